@@ -17,6 +17,26 @@ function mayNotImport(files, group, message) {
 const app = ['@household/app*', '**/../app/**'];
 const server = ['@household/server*', '**/../server/**'];
 
+/** The app's folders, lowest first. Each imports only from those before it. */
+const layers = [
+  'styles',
+  'utils',
+  'storage',
+  'clients',
+  'sync',
+  'data',
+  'notifications',
+  'context',
+  'hooks',
+  'components',
+  'screens',
+];
+const upwards = layers.slice(0, -1).map((layer, index) => ({
+  target: `app/${layer}`,
+  from: layers.slice(index + 1).map(above => `app/${above}`),
+  message: `app/${layer} imports only from the folders below it.`,
+}));
+
 export default [
   { ignores: ['dist', 'data', 'test-results', 'app/android', 'app/ios'] },
   js.configs.recommended,
@@ -46,6 +66,10 @@ export default [
       'import-x/no-extraneous-dependencies': 'off',
       'import-x/extensions': 'off',
       'import-x/no-cycle': ['error', { ignoreExternal: true }],
+      'import-x/no-restricted-paths': [
+        'error',
+        { zones: upwards, basePath: import.meta.dirname },
+      ],
       // Transactions and queues run their steps in order.
       'no-await-in-loop': 'off',
       'no-restricted-syntax': ['error', 'ForInStatement', 'LabeledStatement'],

@@ -2,16 +2,22 @@ import {
   type BottomTabNavigationOptions,
   createBottomTabNavigator,
 } from '@react-navigation/bottom-tabs';
-import { NavigationContainer } from '@react-navigation/native';
+import {
+  DarkTheme,
+  DefaultTheme,
+  NavigationContainer,
+} from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
-import type { ReactNode } from 'react';
-import { KeyboardAvoidingView, StyleSheet } from 'react-native';
+import { setBackgroundColorAsync } from 'expo-system-ui';
+import { type ReactNode, useEffect } from 'react';
+import { KeyboardAvoidingView, useColorScheme } from 'react-native';
 import { SafeAreaProvider, SafeAreaView } from 'react-native-safe-area-context';
+import { NewVersionBanner } from './components/Banners';
 import Overlays from './components/Overlays';
 import TabIcon, { type TabIconName } from './components/TabIcon';
-import CrashBoundary from './context/CrashBoundary';
-import { useHousehold, useRecords } from './context/household';
-import StartupGate from './context/StartupGate';
+import CrashBoundary from './screens/startup/CrashBoundary';
+import { useHousehold, useRecords } from './hooks/household';
+import StartupGate from './screens/startup/StartupGate';
 import { linking } from './screens/addresses';
 import Chores from './screens/chores/Chores';
 import Home from './screens/home/Home';
@@ -20,26 +26,21 @@ import Lists from './screens/lists/Lists';
 import More from './screens/more/More';
 import type { TabRoutes } from './screens/routes';
 import Stuff from './screens/stuff/Stuff';
-import { ink, surface, tones } from './styles/palette';
 import { layout } from './styles/shared';
+import { ThemeContext, themes, themedStyles, useTheme } from './styles/theme';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ surface, ink, tones }) => ({
   app: { flex: 1, backgroundColor: surface.page },
   label: { fontFamily: 'System' },
-  badge: { backgroundColor: tones.red.ink, end: -10, fontFamily: 'System' },
-});
+  badge: {
+    backgroundColor: tones.red.fill,
+    color: ink.onFill,
+    end: -10,
+    fontFamily: 'System',
+  },
+}));
 
 const Tab = createBottomTabNavigator<TabRoutes>();
-
-const tabBar: BottomTabNavigationOptions = {
-  headerShown: false,
-  tabBarHideOnKeyboard: true,
-  tabBarActiveTintColor: tones.blue.ink,
-  tabBarInactiveTintColor: ink.muted,
-  tabBarLabelPosition: 'below-icon',
-  tabBarLabelStyle: styles.label,
-  tabBarBadgeStyle: styles.badge,
-};
 
 function tab(
   name: string,
@@ -56,11 +57,23 @@ function tab(
 }
 
 function Tabs(): ReactNode {
+  const { ink, tones } = useTheme();
+  const styles = useStyles();
   const { userId } = useHousehold();
   const forMe = useRecords(
     records =>
       records.current('buzz').filter(buzz => buzz.assigneeId === userId).length,
   );
+  const tabBar: BottomTabNavigationOptions = {
+    headerShown: false,
+    tabBarHideOnKeyboard: true,
+    tabBarActiveTintColor: tones.blue.ink,
+    tabBarInactiveTintColor: ink.muted,
+    tabBarLabelPosition: 'below-icon',
+    tabBarLabelStyle: styles.label,
+    tabBarBadgeStyle: styles.badge,
+  };
+
   return (
     <Tab.Navigator screenOptions={tabBar}>
       <Tab.Screen
@@ -92,17 +105,32 @@ function Tabs(): ReactNode {
   );
 }
 
-export default function App(): ReactNode {
+function Shell(): ReactNode {
+  const { scheme, surface } = useTheme();
+  const styles = useStyles();
+  const isDark = scheme === 'dark';
+  const base = isDark ? DarkTheme : DefaultTheme;
+  const colors = {
+    ...base.colors,
+    background: surface.page,
+    card: surface.card,
+    border: surface.line,
+  };
+  useEffect(() => {
+    // It shows behind the app while the phone turns or the keyboard moves.
+    setBackgroundColorAsync(surface.page).catch(() => undefined);
+  }, [surface]);
   return (
     <SafeAreaProvider>
-      {/* eslint-disable-next-line react/style-prop-object -- this `style` is the colour of the icons */}
-      <StatusBar style="dark" />
+      <StatusBar style={isDark ? 'light' : 'dark'} />
       <KeyboardAvoidingView behavior="padding" style={layout.fill}>
         <SafeAreaView edges={['top', 'left', 'right']} style={styles.app}>
+          <NewVersionBanner />
           <CrashBoundary>
             <StartupGate>
               <NavigationContainer
                 linking={linking}
+                theme={{ ...base, colors }}
                 documentTitle={{ enabled: false }}
               >
                 <HouseholdStack tabs={Tabs} />
@@ -113,5 +141,14 @@ export default function App(): ReactNode {
       </KeyboardAvoidingView>
       <Overlays />
     </SafeAreaProvider>
+  );
+}
+
+export default function App(): ReactNode {
+  const theme = useColorScheme() === 'dark' ? themes.dark : themes.light;
+  return (
+    <ThemeContext value={theme}>
+      <Shell />
+    </ThemeContext>
   );
 }

@@ -2,13 +2,14 @@ import { registerRootComponent } from 'expo';
 import { Platform } from 'react-native';
 import { enableScreens } from 'react-native-screens';
 import App from './App';
-import { collectInBackground } from './context/backgroundTask';
+import { openedHousehold } from './context/session';
+import { collectInBackground } from './notifications/backgroundTask';
 import { keepAppOffline } from './utils/offlineShell';
 
 // Off by default on the web, where hidden tabs would stay within reach of the keyboard.
 if (Platform.OS === 'web') enableScreens();
 // Where the system forbids background work, email and the next launch still bring each notification.
-collectInBackground().catch(() => undefined);
+collectInBackground(openedHousehold).catch(() => undefined);
 // Private browsing may forbid it; the app then needs a connection to open.
 keepAppOffline().catch(() => undefined);
 registerRootComponent(App);

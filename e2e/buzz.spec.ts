@@ -16,12 +16,13 @@ import { finishBuzz, openSettings, sendBuzz, signInAs } from './support/steps';
 
 const open = (page, title) => button(page, new RegExp(`^${title}`)).click();
 
-/** Keeps toasts from timing out, so that one that goes was ended on purpose. */
-const holdToasts = page =>
-  page.evaluate(() => {
-    const later = window.setTimeout;
-    window.setTimeout = (task, wait) => (wait === 5000 ? 0 : later(task, wait));
-  });
+/** Stops the page's clock once the toast is up, so that one that goes was ended on purpose. */
+async function holdToast(page, words, cause) {
+  await page.clock.install();
+  await cause();
+  await toast(page, words).click({ trial: true });
+  await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 1000);
+}
 
 test('acceptance check 1: buzz accepted', async ({ server, members }) => {
   const [ana, ben] = await members('Ana', 'Ben');
@@ -84,9 +85,9 @@ test('a toast leaves Back and the main button free, and goes once its buzz is an
   });
   await page.goto(`/buzz/${buzz.id}`);
   await expect(card(page, 'Summary')).toContainText('From Ana to Ana');
-  await holdToasts(page);
-  await ana.api.put('buzz', { assigneeId: api.id }, buzz.id);
-  await toast(page, 'Bins').click({ trial: true });
+  await holdToast(page, 'Bins', () =>
+    ana.api.put('buzz', { assigneeId: api.id }, buzz.id),
+  );
   await button(page, 'On it').first().click({ trial: true });
   await button(page, 'Back').click();
   await button(page, 'Buzz').click({ trial: true });
@@ -98,8 +99,9 @@ test('a toast leaves Back and the main button free, and goes once its buzz is an
 test('a buzz’s toast goes with signing out', async ({ members }) => {
   const [{ page, api }] = await members('Ana');
   await openSettings(page);
-  await holdToasts(page);
-  await api.put('buzz', { title: 'Bins', assigneeId: api.id });
+  await holdToast(page, 'Bins', () =>
+    api.put('buzz', { title: 'Bins', assigneeId: api.id }),
+  );
   await expect(toast(page, 'Bins')).toBeVisible();
   await button(page, 'Sign out').press('Enter');
   await expect(field(page, 'Email')).toBeVisible();

@@ -155,3 +155,24 @@ test('a browser whose storage is full says so, and keeps what was typed', async 
   await expect(field(page, 'Title')).toHaveValue('Fix sink');
   expect(await api.all('buzz')).toEqual([]);
 });
+
+test('a server in trouble is not called offline, and unreadable preferences do not stop a launch', async ({
+  members,
+}) => {
+  const [{ page, link, api }] = await members('Ana');
+  await page.evaluate(() =>
+    localStorage.setItem('household/clockOffset', '{"cut'),
+  );
+  await page.reload();
+  link.refusal = { status: 507, message: 'The server’s disk is full.' };
+  await sendBuzz(page, 'Fix sink');
+  await expect(
+    text(page, /^The server’s disk is full. Your changes are kept/),
+  ).toBeVisible();
+  await expect(offlineBanner(page)).toBeHidden();
+  link.refusal = null;
+  await expect
+    .poll(() => titles(api), { timeout: 30_000 })
+    .toEqual(['Fix sink']);
+  await expect(text(page, /disk is full/)).toBeHidden();
+});

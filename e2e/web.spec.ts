@@ -1,4 +1,3 @@
-import { readFileSync } from 'node:fs';
 import {
   button,
   card,
@@ -69,29 +68,4 @@ test('it can be added to a home screen, and asks nothing of any other host', asy
     'image/png',
   );
   expect([...origins]).toEqual([link.url]);
-});
-
-test('what version 1 stored in a browser opens whole, with its unsent writes', async ({
-  browser,
-  server,
-}) => {
-  const sample = readFileSync(
-    new URL('samples/browser-v1.json', import.meta.url),
-    'utf8',
-  );
-  const storageState = JSON.parse(
-    sample.replaceAll('https://home.example.com', server.url),
-  );
-  const page = await browser.newPage({ storageState });
-  // The sample's session is unknown to this server, so the app is kept offline.
-  await page.route('**/*', route =>
-    route.request().resourceType() === 'fetch'
-      ? route.abort()
-      : route.continue(),
-  );
-  await page.goto(`${server.url}/buzzes`);
-  await expect(button(page, /^Buy salt/)).toContainText('Waiting to sync');
-  await expect(button(page, /^Fix sink/)).toContainText('Done');
-  await expect(button(page, 'On it: Bins')).toBeVisible();
-  await page.close();
 });

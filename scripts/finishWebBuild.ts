@@ -6,8 +6,7 @@ import { gzip } from 'node:zlib';
 import { build } from 'esbuild';
 import { root } from './run';
 
-const HEAVY = /\.wasm$/;
-const COMPRESSIBLE = /\.(js|html|json|ttf|wasm)$/;
+const COMPRESSIBLE = /\.(js|html|json|ttf)$/;
 
 async function addressesIn(folder: string): Promise<string[]> {
   const entries = await readdir(folder, {
@@ -49,8 +48,7 @@ export async function finishWebBuild(folder: string): Promise<void> {
     define: {
       BUILD: JSON.stringify({
         id: hash.digest('hex'),
-        shell: files.filter(file => !HEAVY.test(file)),
-        heavy: files.filter(file => HEAVY.test(file)),
+        shell: files,
       }),
     },
   });

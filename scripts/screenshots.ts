@@ -52,7 +52,7 @@ try {
   await shoot('buzz');
 
   await page.goto(`${server.url}/costs`);
-  await page.locator('canvas').waitFor();
+  await page.getByTestId('bar').first().waitFor();
   await shoot('costs');
 } finally {
   await browser.close();

@@ -1,26 +1,39 @@
-import path from 'node:path';
+import { availableParallelism } from 'node:os';
+import concurrently from 'concurrently';
 import { installChromium, installPostgres } from './programs';
-import { root, run } from './run';
-
-const loud = { stdio: 'inherit' } as const;
-const inApp = { ...loud, cwd: path.join(root, 'app') };
+import { expoEnvironment, root, run } from './run';
 
 installChromium();
-const hasPostgres = installPostgres();
+const withPostgres = installPostgres() || Boolean(process.env.CI);
+run('npm run build', { stdio: 'inherit' });
 
-run('npm run build', loud);
-run('npm run lint', loud);
-run('npm run types', loud);
-run('npx vitest run --project sqlite', loud);
-if (hasPostgres || process.env.CI)
-  run('npx vitest run --project postgres', loud);
-run('npx vitest run --project package', loud);
-run('npx jest', inApp);
-run(
-  'npx expo export --platform ios --platform android --no-bytecode --output-dir ../dist/phone',
-  inApp,
+/** Longest first, so that the short ones fill the gaps. */
+const stages = {
+  browser: 'npx playwright test',
+  package: 'npx vitest run --project package',
+  sqlite: 'npx vitest run --project sqlite',
+  ...(withPostgres && { postgres: 'npx vitest run --project postgres' }),
+  jest: 'cd app && npx jest',
+  lint: 'npm run lint',
+  phones:
+    'cd app && npx expo export --platform ios --platform android --no-bytecode --output-dir ../dist/phone',
+  types: 'npm run types',
+};
+
+const { result } = concurrently(
+  Object.entries(stages).map(([name, command]) => ({
+    name,
+    command,
+    env: expoEnvironment,
+  })),
+  {
+    cwd: root,
+    group: true,
+    timings: true,
+    maxProcesses: Math.max(2, availableParallelism() - 1),
+  },
 );
-run('npx playwright test', loud);
-if (!hasPostgres) {
+await result.catch(() => process.exit(1));
+if (!withPostgres) {
   console.log('PostgreSQL is not installed, so its tests were left out.');
 }

@@ -2,7 +2,6 @@ import { setImmediate as nextTurn } from 'node:timers/promises';
 import { DAY, HOUR } from '@household/core/models/time';
 import { SESSION_LIFE } from './accounts/sessions';
 import { removeAbandonedWork } from './backup/archive';
-import { prepared } from './database/prepared';
 import { DROPPED_REPLY } from './http/idempotency';
 import type { Services } from './services';
 
@@ -13,23 +12,20 @@ const NOTIFICATION_LIFE = 90 * DAY;
 /** Small, so that requests get their turn between batches. */
 const BATCH_SIZE = 500;
 
-// Walking the primary key spares every write an index on its age.
-const writesAfter = prepared((db, from: { userId: string; key: string }) =>
-  db
-    .selectFrom('writes')
-    .select(['key', 'createdAt', 'reply'])
-    .where('userId', '=', from.userId)
-    .where('key', '>', from.key)
-    .orderBy('key')
-    .limit(BATCH_SIZE),
-);
-
 async function cleanWrites(
   { database, now }: Services,
   userId: string,
 ): Promise<void> {
-  for (let key: string | undefined = ''; key !== undefined;) {
-    const batch = await writesAfter(database, { userId, key });
+  for (let key = ''; ;) {
+    // Walking the primary key spares every write an index on its age.
+    const batch = await database.db
+      .selectFrom('writes')
+      .select(['key', 'createdAt', 'reply'])
+      .where('userId', '=', userId)
+      .where('key', '>', key)
+      .orderBy('key')
+      .limit(BATCH_SIZE)
+      .execute();
     const due = batch.filter(
       ({ createdAt, reply }) =>
         now() - createdAt > (reply === DROPPED_REPLY ? KEY_LIFE : REPLY_LIFE),
@@ -53,7 +49,9 @@ async function cleanWrites(
       });
     }
     await nextTurn();
-    key = batch[BATCH_SIZE - 1]?.key;
+    const last = batch[BATCH_SIZE - 1];
+    if (!last) return;
+    key = last.key;
   }
 }
 

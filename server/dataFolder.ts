@@ -1,10 +1,10 @@
 import { access, constants, mkdir } from 'node:fs/promises';
 import path from 'node:path';
 import Sqlite from 'better-sqlite3';
-import { blame, SetupError } from './settings';
+import { explainFailure, SetupError } from './settings';
 
 export function prepareDataFolder(folder: string): Promise<void> {
-  return blame(
+  return explainFailure(
     `DATA_DIR ${folder} must be a folder that can be written`,
     async () => {
       await mkdir(folder, { recursive: true, mode: 0o700 });
@@ -19,7 +19,7 @@ export function prepareDataFolder(folder: string): Promise<void> {
  */
 export async function claimDataFolder(folder: string): Promise<() => void> {
   await prepareDataFolder(folder);
-  return blame(`DATA_DIR ${folder} cannot be used`, () => {
+  return explainFailure(`DATA_DIR ${folder} cannot be used`, () => {
     const lock = new Sqlite(path.join(folder, 'lock'), { timeout: 2000 });
     try {
       lock.exec('pragma journal_mode = memory; begin exclusive');

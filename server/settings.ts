@@ -97,8 +97,8 @@ export type Settings = z.infer<typeof environment>;
 /** A fault in how the server was set up. Its message is all that the operator needs to see. */
 export class SetupError extends Error {}
 
-/** Runs a step of starting up, and puts its failure down to a setting. */
-export async function blame<T>(
+/** Runs a step of starting up. If it fails, the error says which setting to look at. */
+export async function explainFailure<T>(
   complaint: string,
   step: () => T | Promise<T>,
 ): Promise<T> {

@@ -11,7 +11,7 @@ import { createLog } from './log';
 import { createLiveGateway } from './notifications/liveGateway';
 import { createMailer } from './notifications/mailer';
 import type { Services } from './services';
-import { blame, type Settings } from './settings';
+import { explainFailure, type Settings } from './settings';
 
 export interface ServerOptions extends AppOptions {
   sqliteFile?: string;
@@ -37,8 +37,9 @@ export async function startServer(
   const { log = createLog(), now = Date.now } = options;
   const certificate = await loadCertificate(settings);
   await prepareDataFolder(DATA_DIR);
-  const secret = await blame(`DATA_DIR ${DATA_DIR} cannot be used`, () =>
-    loadSecret(DATA_DIR),
+  const secret = await explainFailure(
+    `DATA_DIR ${DATA_DIR} cannot be used`,
+    () => loadSecret(DATA_DIR),
   );
   const { database, isNew } = await openDatabase(
     settings,

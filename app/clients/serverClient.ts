@@ -1,20 +1,12 @@
 import { headers } from '@household/core/models/sync';
 import { SECOND } from '@household/core/models/time';
 import { Refusal, type RefusalStatus } from '@household/core/rules/refusal';
+import { ServerFault, Unreachable } from './serverErrors';
 
 const ANSWER_WITHIN = 10 * SECOND;
 /** A first sync is large, so once the server has begun to answer it gets longer. */
 const FINISH_WITHIN = 60 * SECOND;
 const FINAL_STATUSES = [401, 403, 404, 413, 422];
-
-/** The server did not give a final answer, so the request is worth repeating. */
-export class Unreachable extends Error {
-  constructor(
-    message = 'This needs a connection, and the server cannot be reached. Try again in a moment.',
-  ) {
-    super(message);
-  }
-}
 
 export interface RequestOptions {
   body?: unknown;
@@ -52,7 +44,7 @@ export class ServerClient {
     return this.deviceNow() + this.clockOffset;
   }
 
-  /** Gives the reply's body. Throws a `Refusal` or `Unreachable`. */
+  /** Gives the reply's body. Throws a `Refusal`, a `ServerFault` or `Unreachable`. */
   async call<T>(
     method: string,
     path: string,
@@ -77,7 +69,7 @@ export class ServerClient {
     }
     const { message } = body as { message: string };
     if (!FINAL_STATUSES.includes(response.status))
-      throw new Unreachable(message);
+      throw new ServerFault(message);
     if (response.status === 401) this.options.onSessionEnded?.(message);
     throw new Refusal(response.status as RefusalStatus, message);
   }

@@ -8,10 +8,11 @@ import { Refusal } from '@household/core/rules/refusal';
 import {
   type FileStore,
   type ItemFile,
-  NO_ROOM,
   type Transfer,
 } from '../storage/fileStoreTypes';
+import { StorageError } from '../utils/errors';
 import type { ServerClient } from './serverClient';
+import { ServerFault } from './serverErrors';
 
 /** A transfer may take any time, so long as it keeps moving. */
 const STALLED_AFTER = 2 * MINUTE;
@@ -70,11 +71,12 @@ export async function uploadFile(
     const { status, header, body } = await unlessStalled(transfer, watched =>
       store.send(file, onOwnServer(client, uploadUrl), watched),
     );
-    const isOurs = Boolean(header(headers.serverTime));
-    if (isOurs && status === 200) return null;
-    if (isOurs && FINAL_FOR_BYTES.includes(status))
-      return (JSON.parse(body) as { message: string }).message;
-    throw new Error(`The upload was answered with ${status}.`);
+    if (!header(headers.serverTime))
+      throw new Error(`A proxy answered the upload with ${status}.`);
+    if (status === 200) return null;
+    const { message } = JSON.parse(body) as { message: string };
+    if (FINAL_FOR_BYTES.includes(status)) return message;
+    throw status >= 500 ? new ServerFault(message) : new Error(message);
   } catch (error) {
     if (!(error instanceof Refusal) || error.status === 401) throw error;
     return error.message;
@@ -95,7 +97,7 @@ export async function downloadFile(
   return unlessStalled({ signal, onProgress: () => undefined }, watched =>
     store.download(file, onOwnServer(client, url), watched),
   ).catch((cause: Error) => {
-    if (cause.message === NO_ROOM) throw cause;
+    if (cause instanceof StorageError) throw cause;
     throw new Error('The file did not arrive. Check the connection.', {
       cause,
     });

@@ -1,14 +1,14 @@
 import type { ReactNode } from 'react';
 import { Linking, StyleSheet, Text, View } from 'react-native';
-import { useHousehold, useRecords, useSyncState } from '../context/household';
-import {
-  askPermission,
-  usePermission,
-} from '../context/notificationPermission';
-import { expectsAlerts } from '../data/comingReminders';
-import { type Tone, tones } from '../styles/palette';
-import { layout, type } from '../styles/shared';
-import Icon, { type IconName } from './Icon';
+import { useHousehold, useRecords, useSyncState } from '../hooks/household';
+import { askPermission, usePermission } from '../notifications/permission';
+import { expectsAlerts } from '../notifications/comingReminders';
+import { layout } from '../styles/shared';
+import { type Tone, useTheme } from '../styles/theme';
+import { useUploads } from '../hooks/useFiles';
+import { useVersionGap } from '../utils/versionGap';
+import Icon from './Icon';
+import type { IconName } from '../data/looks';
 import Touchable from './Touchable';
 
 const styles = StyleSheet.create({
@@ -27,6 +27,7 @@ interface Props {
 }
 
 function Banner({ icon, tone, text, onPress }: Props): ReactNode {
+  const { tones, type } = useTheme();
   const { ink: color, wash: backgroundColor } = tones[tone];
   const style = [layout.row, styles.banner, { backgroundColor }];
   const content = (
@@ -46,26 +47,55 @@ function Banner({ icon, tone, text, onPress }: Props): ReactNode {
   );
 }
 
-export function OfflineBanner(): ReactNode {
-  const offline = useSyncState(state => state.offline);
-  const storageFailing = useSyncState(state => state.storageFailing);
+/** Says why the app is not in step with the server, whatever screen is open. */
+export function SyncBanners(): ReactNode {
+  const stalled = useSyncState(state => state.stalled);
+  const syncFault = useSyncState(state => state.fault);
+  const uploadFault = useUploads(state => state.fault);
+  const storageFault = useSyncState(state => state.storageFault);
+  const fault = syncFault ?? uploadFault;
   return (
     <>
-      {offline && (
+      {stalled && !syncFault && (
         <Banner
           icon="cloud-off"
           tone="orange"
           text="Offline – changes will sync"
         />
       )}
-      {storageFailing && (
+      {fault && (
         <Banner
-          icon="hard-drive"
+          icon="alert-triangle"
           tone="red"
-          text="This device’s storage is full. Free some space, then reopen the app."
+          text={`${fault} Your changes are kept on this device.`}
         />
       )}
+      {storageFault && (
+        <Banner icon="hard-drive" tone="red" text={storageFault} />
+      )}
     </>
+  );
+}
+
+export function NewVersionBanner(): ReactNode {
+  const gap = useVersionGap();
+  if (gap === 'newer')
+    return (
+      <Banner
+        icon="refresh-cw"
+        tone="orange"
+        text="Reload or close this app’s other tabs to finish updating."
+      />
+    );
+  return (
+    gap && (
+      <Banner
+        icon="refresh-cw"
+        tone="blue"
+        text="A new version is ready. Tap to reload."
+        onPress={() => window.location.reload()}
+      />
+    )
   );
 }
 

@@ -1,16 +1,22 @@
 import { type ReactNode, useRef, useState } from 'react';
 import { StyleSheet, Text } from 'react-native';
-import { ink, tones } from '../styles/palette';
+import { type Theme, useTheme } from '../styles/theme';
 import { layout, TARGET } from '../styles/shared';
-import Icon, { type IconName } from './Icon';
+import Icon from './Icon';
+import type { IconName } from '../data/looks';
 import Touchable from './Touchable';
 
-const looks = {
+type Look = 'main' | 'quiet' | 'link' | 'danger';
+
+const coloursOf = ({
+  tones,
+  ink,
+}: Theme): Record<Look, { backgroundColor: string; color: string }> => ({
   main: { backgroundColor: tones.blue.fill, color: ink.onFill },
   quiet: { backgroundColor: tones.blue.wash, color: tones.blue.ink },
   link: { backgroundColor: 'transparent', color: tones.blue.ink },
   danger: { backgroundColor: tones.red.wash, color: tones.red.ink },
-};
+});
 
 const styles = StyleSheet.create({
   button: {
@@ -31,7 +37,7 @@ interface Props {
   /** For a screen reader, where the label alone does not say what it acts on. */
   name?: string;
   icon?: IconName;
-  look?: keyof typeof looks;
+  look?: Look;
   compact?: boolean;
   disabled?: boolean;
   /** While its promise is pending, further taps do nothing. */
@@ -47,7 +53,7 @@ export default function Button({
   disabled,
   onPress,
 }: Props): ReactNode {
-  const { backgroundColor, color } = looks[look];
+  const { backgroundColor, color } = coloursOf(useTheme())[look];
   const pending = useRef(false);
   const [busy, setBusy] = useState(false);
 

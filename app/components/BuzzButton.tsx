@@ -1,8 +1,8 @@
 import type { Buzz } from '@household/core/models/records';
 import type { ReactNode } from 'react';
 import { showDoneSheet } from '../context/doneSheet';
-import { useHousehold } from '../context/household';
-import { useBuzzSteps } from '../context/useBuzzSteps';
+import { useHousehold } from '../hooks/household';
+import { useBuzzSteps } from '../hooks/useBuzzSteps';
 import { endToastAbout } from '../utils/toasts';
 import Button from './Button';
 

@@ -1,6 +1,6 @@
 import { Children, Fragment, isValidElement, type ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
-import { layout, type } from '../styles/shared';
+import { useTheme } from '../styles/theme';
 import Button from './Button';
 
 const styles = StyleSheet.create({
@@ -24,9 +24,10 @@ export default function Card({
   link,
   children,
 }: Props): ReactNode {
+  const { type, box } = useTheme();
   const rows = Children.toArray(children).filter(isValidElement);
   return (
-    <View role="group" aria-label={title} style={[layout.card, styles.rows]}>
+    <View role="group" aria-label={title} style={[box.card, styles.rows]}>
       {title && (
         <Text
           role="heading"
@@ -41,7 +42,7 @@ export default function Card({
       )}
       {rows.map((row, index) => (
         <Fragment key={row.key}>
-          {index > 0 && <View style={layout.hairline} />}
+          {index > 0 && <View style={box.hairline} />}
           {row}
         </Fragment>
       ))}

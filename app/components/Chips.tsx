@@ -1,11 +1,12 @@
 import type { ReactNode } from 'react';
-import { ScrollView, StyleSheet, Text, View } from 'react-native';
-import { ink, surface, tones } from '../styles/palette';
-import { layout, type } from '../styles/shared';
+import { ScrollView, Text, View } from 'react-native';
+import type { Choice } from '../data/looks';
+import { layout } from '../styles/shared';
+import { themedStyles, useTheme } from '../styles/theme';
 import Icon from './Icon';
 import Touchable from './Touchable';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ surface, tones }) => ({
   chip: {
     flexShrink: 1,
     flexDirection: 'row',
@@ -21,12 +22,7 @@ const styles = StyleSheet.create({
   // It runs to the edges of the page, and leaves room for a focus ring.
   strip: { marginHorizontal: -16, marginVertical: -4, flexGrow: 0 },
   stripContent: { paddingHorizontal: 16, paddingVertical: 4 },
-});
-
-export interface Choice<T> {
-  value: T;
-  label: string;
-}
+}));
 
 interface Props<T> {
   name: string;
@@ -45,6 +41,8 @@ export default function Chips<T>({
   onChange,
   sideways,
 }: Props<T>): ReactNode {
+  const { ink, type } = useTheme();
+  const styles = useStyles();
   const chips = (
     <View
       role="radiogroup"

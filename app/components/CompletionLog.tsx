@@ -1,5 +1,5 @@
 import { type ComponentProps, type ReactNode, useMemo } from 'react';
-import { useMemberName, useRecords, useSyncState } from '../context/household';
+import { useMemberName, useRecords, useSyncState } from '../hooks/household';
 import { formatDay } from '../data/dates';
 import { latestFirst } from '../data/sorting';
 import type Card from './Card';

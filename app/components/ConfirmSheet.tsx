@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { Text } from 'react-native';
 import type { OpenQuestion } from '../context/confirmation';
-import { type } from '../styles/shared';
+import { useTheme } from '../styles/theme';
 import Button from './Button';
 import SheetFrame from './SheetFrame';
 import ToastHost from './ToastHost';
@@ -14,6 +14,7 @@ export default function ConfirmSheet({
   harmless,
   answer,
 }: OpenQuestion): ReactNode {
+  const { type } = useTheme();
   const decline = (): void => answer(false);
   return (
     <SheetFrame

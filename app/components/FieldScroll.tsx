@@ -12,7 +12,7 @@ import {
   type View,
   type ViewStyle,
 } from 'react-native';
-import { useKeyboardShown } from '../utils/keyboard';
+import { useKeyboardShown } from '../hooks/keyboard';
 
 /** For the note or error beneath a field. */
 const ROOM_BELOW = 48;

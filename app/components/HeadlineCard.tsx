@@ -1,11 +1,10 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
-import { tones } from '../styles/palette';
-import { layout, type } from '../styles/shared';
+import { Text, View } from 'react-native';
+import { themedStyles, useTheme } from '../styles/theme';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ tones }) => ({
   card: { backgroundColor: tones.blue.fill, gap: 6 },
-});
+}));
 
 interface Props {
   label: string;
@@ -18,8 +17,10 @@ export default function HeadlineCard({
   figure,
   note,
 }: Props): ReactNode {
+  const { type, box } = useTheme();
+  const styles = useStyles();
   return (
-    <View role="group" aria-label={label} style={[layout.card, styles.card]}>
+    <View role="group" aria-label={label} style={[box.card, styles.card]}>
       <Text style={[type.name, type.onFill]}>{label}</Text>
       <Text style={[type.figure, type.onFill]}>{figure}</Text>
       {note ? <Text style={[type.detail, type.onFill]}>{note}</Text> : null}

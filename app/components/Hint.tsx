@@ -1,8 +1,9 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
-import { ink } from '../styles/palette';
-import { layout, type } from '../styles/shared';
-import Icon, { type IconName } from './Icon';
+import { layout } from '../styles/shared';
+import { useTheme } from '../styles/theme';
+import Icon from './Icon';
+import type { IconName } from '../data/looks';
 
 const styles = StyleSheet.create({
   hint: { alignItems: 'center', paddingVertical: 32, paddingHorizontal: 16 },
@@ -16,6 +17,7 @@ interface Props {
 
 /** Stands where there is nothing to show, and says what to do next. */
 export default function Hint({ icon, text, children }: Props): ReactNode {
+  const { ink, type } = useTheme();
   return (
     <View style={[layout.stack, styles.hint]}>
       <Icon name={icon} color={ink.muted} size={32} />

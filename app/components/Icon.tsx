@@ -1,7 +1,6 @@
 import Feather from '@expo/vector-icons/Feather';
-import { type ComponentProps, memo, type ReactNode } from 'react';
-
-export type IconName = ComponentProps<typeof Feather>['name'];
+import { memo, type ReactNode } from 'react';
+import type { IconName } from '../data/looks';
 
 interface Props {
   name: IconName;

@@ -1,7 +1,8 @@
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
-import { tones } from '../styles/palette';
-import Icon, { type IconName } from './Icon';
+import { useTheme } from '../styles/theme';
+import Icon from './Icon';
+import type { IconName } from '../data/looks';
 import Touchable from './Touchable';
 
 const styles = StyleSheet.create({ button: { alignItems: 'center' } });
@@ -16,12 +17,13 @@ interface Props {
 export default function IconButton({
   icon,
   name,
-  color = tones.blue.ink,
+  color,
   onPress,
 }: Props): ReactNode {
+  const { tones } = useTheme();
   return (
     <Touchable aria-label={name} onPress={onPress} style={styles.button}>
-      <Icon name={icon} color={color} size={22} />
+      <Icon name={icon} color={color ?? tones.blue.ink} size={22} />
     </Touchable>
   );
 }

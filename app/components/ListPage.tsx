@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import Button from './Button';
 import Hint from './Hint';
-import type { IconName } from './Icon';
+import type { IconName } from '../data/looks';
 import Page from './Page';
 import RowList from './RowList';
 

@@ -1,8 +1,8 @@
 import { id as lastingId } from '@household/core/models/fields';
 import type { ReactNode } from 'react';
 import { confirmFirst } from '../context/confirmation';
-import { useHousehold } from '../context/household';
-import { ink } from '../styles/palette';
+import { useHousehold } from '../hooks/household';
+import { useTheme } from '../styles/theme';
 import IconButton from './IconButton';
 import Row from './Row';
 
@@ -26,6 +26,7 @@ interface Props {
 
 /** Something that happened. It can be deleted, but not edited. */
 export default function LogRow({ type, id, title, detail }: Props): ReactNode {
+  const { ink } = useTheme();
   const { remove } = useHousehold();
   const deleteRow = async (): Promise<void> => {
     if (await confirmFirst({ ...questions[type], yes: 'Delete' }))

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { useSyncState } from '../context/household';
+import { useSyncState } from '../hooks/household';
 import Hint from './Hint';
 import Page from './Page';
 

@@ -7,17 +7,17 @@ import {
   useRef,
   useState,
 } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
-import { ink, surface } from '../styles/palette';
+import { Text, View } from 'react-native';
 import { layout, TARGET } from '../styles/shared';
-import { useBottomInset } from '../utils/keyboard';
+import { themedStyles, useTheme } from '../styles/theme';
+import { useBottomInset } from '../hooks/keyboard';
 import { holdFocus } from '../utils/pageFocus';
 import { useToastFloor } from '../utils/toasts';
 import FieldScroll from './FieldScroll';
 import IconButton from './IconButton';
-import { useWhileInFront } from './useWhileInFront';
+import { useWhileInFront } from '../hooks/useWhileInFront';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ surface, ink }) => ({
   page: { flex: 1, backgroundColor: surface.page },
   header: {
     minHeight: TARGET + 16,
@@ -30,7 +30,7 @@ const styles = StyleSheet.create({
   titleWithBack: { fontSize: 22 },
   content: { paddingHorizontal: 16, paddingBottom: 16, gap: 16 },
   footer: { paddingHorizontal: 16, paddingVertical: 12, gap: 8 },
-});
+}));
 
 interface Props {
   title: string;
@@ -50,6 +50,8 @@ export default function Page({
   scroll = true,
   children,
 }: Props): ReactNode {
+  const { ink } = useTheme();
+  const styles = useStyles();
   const navigation = useContext(NavigationContext);
   const bottom = useBottomInset();
   const kind = navigation?.getState().type;

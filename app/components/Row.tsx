@@ -1,9 +1,10 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, useWindowDimensions, View } from 'react-native';
-import { ink, type Tone, tones } from '../styles/palette';
-import { layout, type } from '../styles/shared';
-import Icon, { type IconName } from './Icon';
-import Tag, { type TagProps } from './Tag';
+import { layout } from '../styles/shared';
+import { type Tone, useTheme } from '../styles/theme';
+import Icon from './Icon';
+import type { IconName, TagProps } from '../data/looks';
+import Tag from './Tag';
 import Touchable from './Touchable';
 
 /** With less width than this for its words, a row moves its figure or its controls to a line of their own. */
@@ -58,6 +59,7 @@ export default function Row({
   lines = onPress && 3,
   children,
 }: Props): ReactNode {
+  const { ink, tones, type } = useTheme();
   const shownTags = tags.filter(tag => tag !== null);
   const isOverdue = shownTags.some(tag => tag.tone === 'red');
   const { fontScale } = useWindowDimensions();
@@ -80,7 +82,7 @@ export default function Row({
         >
           <Icon
             name={isOverdue ? 'alert-triangle' : icon}
-            color={tone === 'yellow' ? ink.strong : ink.onFill}
+            color={tone === 'yellow' ? ink.onYellow : ink.onFill}
           />
         </View>
       )}

@@ -1,23 +1,25 @@
 import type { ReactElement, ReactNode } from 'react';
-import { FlatList, StyleSheet, View } from 'react-native';
-import { surface } from '../styles/palette';
+import { FlatList, View } from 'react-native';
 import { layout } from '../styles/shared';
-import { useScreenfulFirst } from './useScreenfulFirst';
+import { themedStyles, useTheme } from '../styles/theme';
+import { useScreenfulFirst } from '../hooks/useScreenfulFirst';
 
-const styles = StyleSheet.create({
-  content: { paddingHorizontal: 16, paddingBottom: 16 },
+const useStyles = themedStyles(({ surface }) => ({
   header: { paddingBottom: 12 },
   cell: { backgroundColor: surface.card, paddingHorizontal: 16 },
   first: { borderTopLeftRadius: 12, borderTopRightRadius: 12 },
   last: { borderBottomLeftRadius: 12, borderBottomRightRadius: 12 },
-});
+}));
 
 /** With `RowCell`, what makes another kind of list look and scroll like this one. */
 export const rowListProps = {
   keyExtractor: (row: { id: string }) => row.id,
   keyboardShouldPersistTaps: 'handled' as const,
   windowSize: 5,
-  contentContainerStyle: [layout.column, styles.content],
+  contentContainerStyle: [
+    layout.column,
+    { paddingHorizontal: 16, paddingBottom: 16 },
+  ],
 };
 
 interface CellProps {
@@ -27,6 +29,8 @@ interface CellProps {
 }
 
 export function RowCell({ index, count, children }: CellProps): ReactNode {
+  const { box } = useTheme();
+  const styles = useStyles();
   return (
     <View
       style={[
@@ -35,7 +39,7 @@ export function RowCell({ index, count, children }: CellProps): ReactNode {
         index === count - 1 && styles.last,
       ]}
     >
-      {index > 0 && <View style={layout.hairline} />}
+      {index > 0 && <View style={box.hairline} />}
       {children}
     </View>
   );
@@ -58,6 +62,7 @@ export default function RowList<T extends { id: string }>({
   header,
   empty,
 }: Props<T>): ReactNode {
+  const styles = useStyles();
   const drawn = useScreenfulFirst(rows, filter);
   return (
     <FlatList

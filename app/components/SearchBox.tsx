@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
 import { TextInput } from 'react-native';
-import { ink } from '../styles/palette';
-import { layout } from '../styles/shared';
+import { useTheme } from '../styles/theme';
 
 interface Props {
   name: string;
@@ -16,6 +15,7 @@ export default function SearchBox({
   onChange,
   autoFocus,
 }: Props): ReactNode {
+  const { ink, box } = useTheme();
   return (
     <TextInput
       role="searchbox"
@@ -29,7 +29,7 @@ export default function SearchBox({
       autoCorrect={false}
       clearButtonMode="while-editing"
       enterKeyHint="search"
-      style={layout.input}
+      style={box.input}
     />
   );
 }

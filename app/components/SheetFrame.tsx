@@ -4,18 +4,17 @@ import {
   KeyboardAvoidingView,
   Modal,
   Pressable,
-  StyleSheet,
   Text,
   View,
 } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { ink, surface } from '../styles/palette';
-import { layout, TARGET, type } from '../styles/shared';
-import { useBottomInset } from '../utils/keyboard';
+import { layout, TARGET } from '../styles/shared';
+import { themedStyles, useTheme } from '../styles/theme';
+import { useBottomInset } from '../hooks/keyboard';
 import FieldScroll from './FieldScroll';
 import IconButton from './IconButton';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ surface, ink }) => ({
   scrim: {
     flex: 1,
     justifyContent: 'flex-end',
@@ -31,7 +30,7 @@ const styles = StyleSheet.create({
   header: { paddingTop: 12, paddingRight: 12, paddingLeft: 12 + TARGET + 8 },
   title: { fontSize: 20, fontWeight: 'bold', color: ink.strong },
   content: { padding: 22, paddingTop: 8 },
-});
+}));
 
 interface Props {
   title: string;
@@ -53,6 +52,8 @@ export default function SheetFrame({
   overlay,
   children,
 }: Props): ReactNode {
+  const { ink, type } = useTheme();
+  const styles = useStyles();
   const { top } = useSafeAreaInsets();
   const bottom = useBottomInset();
   // A KeyboardAvoidingView does not notice a keyboard that was up before it.

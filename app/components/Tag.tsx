@@ -1,7 +1,8 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text } from 'react-native';
-import { type Tone, tones } from '../styles/palette';
+import type { TagProps } from '../data/looks';
 import { layout } from '../styles/shared';
+import { useTheme } from '../styles/theme';
 
 const styles = StyleSheet.create({
   tag: {
@@ -14,12 +15,8 @@ const styles = StyleSheet.create({
   },
 });
 
-export interface TagProps {
-  label: string;
-  tone: Tone;
-}
-
 export default function Tag({ label, tone }: TagProps): ReactNode {
+  const { tones } = useTheme();
   const { ink, wash } = tones[tone];
   return (
     <Text

@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
-import { ink, surface, tones } from '../styles/palette';
-import { layout, type } from '../styles/shared';
+import { Text, View } from 'react-native';
+import { layout } from '../styles/shared';
+import { themedStyles, useTheme } from '../styles/theme';
 import Icon from './Icon';
 import Touchable from './Touchable';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ surface, tones }) => ({
   tick: {
     flexDirection: 'row',
     alignItems: 'center',
@@ -22,7 +22,7 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
   },
   filled: { backgroundColor: tones.blue.fill, borderColor: tones.blue.fill },
-});
+}));
 
 interface Props {
   label: string;
@@ -38,6 +38,8 @@ export default function Tick({
   checked,
   onChange,
 }: Props): ReactNode {
+  const { ink, type } = useTheme();
+  const styles = useStyles();
   return (
     <Touchable
       role="checkbox"

@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, useWindowDimensions, View } from 'react-native';
-import { ink, type Tone, tones } from '../styles/palette';
-import { layout, type } from '../styles/shared';
+import { type Tone, useTheme } from '../styles/theme';
 
 const styles = StyleSheet.create({
   tiles: { flexDirection: 'row', flexWrap: 'wrap', gap: 12 },
@@ -22,6 +21,7 @@ export interface Tile {
 
 /** Small figures, side by side. */
 export default function Tiles({ tiles }: { tiles: Tile[] }): ReactNode {
+  const { ink, tones, type, box } = useTheme();
   const { fontScale } = useWindowDimensions();
   return (
     <View style={styles.tiles}>
@@ -31,7 +31,7 @@ export default function Tiles({ tiles }: { tiles: Tile[] }): ReactNode {
           role="group"
           aria-label={label}
           style={[
-            layout.card,
+            box.card,
             styles.tile,
             { flexBasis: roomFor(figure) * fontScale },
           ]}

@@ -5,9 +5,9 @@ import Toast, {
   type ToastConfig,
   type ToastConfigParams,
 } from 'react-native-toast-message';
-import { ink, tones } from '../styles/palette';
-import { layout, type } from '../styles/shared';
-import { useKeyboardShown } from '../utils/keyboard';
+import { layout } from '../styles/shared';
+import { useTheme } from '../styles/theme';
+import { useKeyboardShown } from '../hooks/keyboard';
 import {
   endToast,
   type ToastContent,
@@ -30,12 +30,15 @@ const styles = StyleSheet.create({
   words: { flexGrow: 1, flexShrink: 1, flexBasis: 140, paddingVertical: 4 },
 });
 
-function renderToast({
-  props,
-  isVisible,
-}: ToastConfigParams<ToastContent>): ReactNode {
-  if (!isVisible) return null;
-  const { tone, title, detail, onPress, action, onDismiss } = props;
+function ToastCard({
+  tone,
+  title,
+  detail,
+  onPress,
+  action,
+  onDismiss,
+}: ToastContent): ReactNode {
+  const { surface, ink, tones, type, box } = useTheme();
   const ending = (next?: () => void) => (): void => {
     endToast();
     next?.();
@@ -55,11 +58,11 @@ function renderToast({
       ) : null}
     </>
   );
-  const backgroundColor = tone === 'problem' ? tones.red.ink : ink.strong;
+  const backgroundColor = tone === 'problem' ? tones.red.fill : surface.toast;
   return (
     <View
       role="alert"
-      style={[layout.card, layout.row, styles.toast, { backgroundColor }]}
+      style={[box.card, layout.row, styles.toast, { backgroundColor }]}
     >
       <View style={[layout.stretch, layout.wrap]}>
         {onPress ? (
@@ -88,7 +91,10 @@ function renderToast({
   );
 }
 
-const config: ToastConfig = { card: renderToast };
+const config: ToastConfig = {
+  card: ({ props, isVisible }: ToastConfigParams<ToastContent>) =>
+    isVisible && <ToastCard {...props} />,
+};
 
 /** Toasts show above a page's pinned buttons, or at the top where a sheet or the keyboard has the bottom. */
 export default function ToastHost({

@@ -1,11 +1,11 @@
 import type { DeviceStore } from '../storage/deviceStoreTypes';
 import { openFileStore } from '../storage/fileStore';
 import { writePreference } from '../storage/preferences';
-import { notifier } from '../utils/notifier';
+import { notifier } from '../notifications/notifier';
 import { fileSharing } from '../utils/shareFile';
-import { surroundings } from '../utils/surroundings';
+import { environment } from '../utils/environment';
 
-async function clearTraces(scope: string): Promise<void> {
+async function clearFilesAndNotifications(scope: string): Promise<void> {
   fileSharing.forgetSharedFiles();
   await openFileStore(scope).erase();
   await notifier.clear();
@@ -14,7 +14,10 @@ async function clearTraces(scope: string): Promise<void> {
 
 /** Someone else signs in after a session expired: the records go, and unsent writes wait for their author. */
 export async function hideFromNewcomer(device: DeviceStore): Promise<void> {
-  await Promise.all([device.claim('nobody'), clearTraces('nobody')]);
+  await Promise.all([
+    device.claim('nobody'),
+    clearFilesAndNotifications('nobody'),
+  ]);
 }
 
 /** Takes all of a household off this device. */
@@ -22,6 +25,6 @@ export async function eraseHousehold(
   device: DeviceStore,
   scope: string,
 ): Promise<void> {
-  surroundings.forgetAddress?.();
-  await Promise.all([device.erase(scope), clearTraces(scope)]);
+  environment.forgetAddress?.();
+  await Promise.all([device.erase(scope), clearFilesAndNotifications(scope)]);
 }

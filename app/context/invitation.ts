@@ -1,8 +1,8 @@
 import { create } from 'zustand';
 import { inviteCodeIn } from '../clients/serverAddress';
-import { surroundings } from '../utils/surroundings';
+import { environment } from '../utils/environment';
 
 /** The code from an invite link that opened the app, or was pasted as the server's address. */
 export const useInvitation = create<{ code?: string }>(() => ({
-  code: inviteCodeIn(surroundings.openedAt),
+  code: inviteCodeIn(environment.openedAt),
 }));

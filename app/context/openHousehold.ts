@@ -1,17 +1,18 @@
 import { randomUUID } from 'expo-crypto';
-import { FileCopies } from '../clients/fileCopies';
-import { HouseholdSync, scopeOf } from '../clients/householdSync';
-import { type HouseholdWrites, writesOf } from '../clients/householdWrites';
-import { NotificationInbox } from '../clients/notificationInbox';
+import { createContext } from 'react';
+import { FileCopies } from '../sync/fileCopies';
+import { HouseholdSync, scopeOf } from '../sync/householdSync';
+import { type HouseholdWrites, writesOf } from '../sync/householdWrites';
+import { NotificationInbox } from '../notifications/inbox';
 import type { ServerClient } from '../clients/serverClient';
-import { UploadQueue } from '../clients/uploadQueue';
+import { UploadQueue } from '../sync/uploadQueue';
 import type { DeviceStore } from '../storage/deviceStoreTypes';
 import { deviceDayAt } from '../utils/deviceTime';
 import { openFileStore } from '../storage/fileStore';
-import { surroundings } from '../utils/surroundings';
+import { environment } from '../utils/environment';
 import { showProblem } from '../utils/toasts';
-import { createNotificationDisplay } from './notificationDisplay';
-import { queueTap } from './notificationTaps';
+import { createNotificationDisplay } from '../notifications/display';
+import { queueTap } from '../notifications/taps';
 
 /** The signed-in member's household, open on this device. */
 export interface OpenHousehold extends HouseholdWrites {
@@ -24,6 +25,8 @@ export interface OpenHousehold extends HouseholdWrites {
   copies: FileCopies;
   close(): void;
 }
+
+export const HouseholdContext = createContext<OpenHousehold | null>(null);
 
 interface Opening {
   client: ServerClient;
@@ -46,6 +49,7 @@ export async function openHousehold({
   const sync = new HouseholdSync({
     ...opening,
     newId: randomUUID,
+    dayAt: deviceDayAt,
     onNotification: notification => inbox.receive(notification),
     onAccessLost: checkAccount,
     onConnected() {
@@ -62,15 +66,15 @@ export async function openHousehold({
   const copies = new FileCopies(sync, files, uploads);
   uploads.start().catch(showProblem);
   const stops = [
-    surroundings.onReturn(() => uploads.wake()),
+    environment.onReturn(() => uploads.wake()),
     () => uploads.close(),
     () => copies.close(),
-    surroundings.onReturn(() => sync.wake()),
-    surroundings.onNetworkChange(() => sync.wake()),
+    environment.onReturn(() => sync.wake()),
+    environment.onNetworkChange(() => sync.wake()),
     () => sync.close(),
   ];
   return {
-    ...writesOf(sync, deviceDayAt),
+    ...writesOf(sync),
     id: householdId,
     userId,
     client,

@@ -6,7 +6,7 @@ import {
 } from '@household/core/models/accounts';
 import { randomUUID } from 'expo-crypto';
 import { create } from 'zustand';
-import { scopeOf } from '../clients/householdSync';
+import { scopeOf } from '../sync/householdSync';
 import { ServerClient } from '../clients/serverClient';
 import { openDeviceStore } from '../storage/deviceStore';
 import type { DeviceStore } from '../storage/deviceStoreTypes';
@@ -14,7 +14,7 @@ import { readPreference, writePreference } from '../storage/preferences';
 import { tokenVault } from '../storage/tokenVault';
 import { deviceTimeZone } from '../utils/deviceLocale';
 import { takeTurns } from '../utils/inTurn';
-import { surroundings } from '../utils/surroundings';
+import { environment } from '../utils/environment';
 import { showNews } from '../utils/toasts';
 import { eraseHousehold, hideFromNewcomer } from './eraseDevice';
 import { type OpenHousehold, openHousehold } from './openHousehold';
@@ -46,29 +46,29 @@ export function signedInClient(): ServerClient {
   return client;
 }
 
-/** Makes the app show this account, and erases a household that it no longer belongs to. */
-async function show(
+/** Takes off this device what the account that it held may no longer see. */
+async function eraseWhatEnded(account: Account | null): Promise<void> {
+  const { account: former, serverUrl } = useSession.getState();
+  if (!former) return;
+  const { user, householdId } = former;
+  if (account && account.user.id !== user.id) {
+    await hideFromNewcomer(device);
+  } else if (householdId && householdId !== account?.householdId) {
+    await eraseHousehold(device, scopeOf(serverUrl, user.id, householdId));
+    if (account) showNews('You are no longer in that household.');
+  }
+}
+
+/** Closes the open household, erases it if access to it has ended, and opens this account's. */
+async function switchAccount(
   client: ServerClient | null,
   account: Account | null,
 ): Promise<void> {
-  const before = useSession.getState();
-  const { household: open, account: former, serverUrl } = before;
+  const { household: open, account: former, serverUrl } = useSession.getState();
   const householdId = client && account?.householdId;
   const staysOpen = open?.client === client && open.id === householdId;
   if (!staysOpen) open?.close();
-  const samePerson = !account || account.user.id === former?.user.id;
-  if (
-    former?.householdId &&
-    samePerson &&
-    former.householdId !== account?.householdId
-  ) {
-    await eraseHousehold(
-      device,
-      scopeOf(serverUrl, former.user.id, former.householdId),
-    );
-    if (account) showNews('You are no longer in that household.');
-  }
-  if (former && !samePerson) await hideFromNewcomer(device);
+  await eraseWhatEnded(account);
   if (account !== former) await writePreference('account', account);
   const userId = account?.user.id ?? '';
   const opened =
@@ -78,7 +78,7 @@ async function show(
           device,
           userId,
           householdId,
-          // eslint-disable-next-line @typescript-eslint/no-use-before-define -- its answer comes back to `show`
+          // eslint-disable-next-line @typescript-eslint/no-use-before-define -- its answer comes back to `switchAccount`
           checkAccount,
         })
       : null;
@@ -111,7 +111,7 @@ export function refreshAccount(update: AccountUpdate = {}): Promise<void> {
         now.account?.householdId !== known?.householdId
       )
         return;
-      await show(client, account);
+      await switchAccount(client, account);
     }),
   );
 }
@@ -132,7 +132,10 @@ async function connect(url: string, token: string): Promise<ServerClient> {
         const session = useSession.getState();
         if (session.client !== client) return;
         // Unless the account is gone, the queue stays on disk and waits for the same person to sign in again.
-        await show(null, reason === ACCOUNT_DELETED ? null : session.account);
+        await switchAccount(
+          null,
+          reason === ACCOUNT_DELETED ? null : session.account,
+        );
         await tokenVault.erase();
         showNews(reason);
       }),
@@ -147,10 +150,10 @@ async function resume(): Promise<void> {
     readPreference('serverUrl'),
   ]);
   const serverUrl =
-    surroundings.ownServer ??
+    environment.ownServer ??
     (chosenUrl || (process.env.EXPO_PUBLIC_SERVER_URL ?? ''));
   useSession.setState({ serverUrl, account });
-  await show(
+  await switchAccount(
     token && account ? await connect(serverUrl, token) : null,
     account,
   );
@@ -165,6 +168,11 @@ export function startSession(): Promise<void> {
     tokenVault.watch?.(() => inTurn(resume));
     await resume();
   });
+}
+
+export async function openedHousehold(): Promise<OpenHousehold | null> {
+  await startSession();
+  return useSession.getState().household;
 }
 
 async function registerInstall(client: ServerClient): Promise<void> {
@@ -184,7 +192,7 @@ export async function signIn(
   const client = await connect(url, token);
   await inTurn(async () => {
     await writePreference('serverUrl', url);
-    await show(client, account);
+    await switchAccount(client, account);
     await tokenVault.save(token);
   });
   // Notifications reach an install over its own connection, so signing in does not depend on this.
@@ -194,7 +202,7 @@ export async function signIn(
 /** Forgets the account and its household on this device, unsent writes included. */
 export function forgetAccount(): Promise<void> {
   return inTurn(async () => {
-    await show(null, null);
+    await switchAccount(null, null);
     await tokenVault.erase();
   });
 }

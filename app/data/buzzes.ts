@@ -5,8 +5,7 @@ import type {
   Membership,
 } from '@household/core/models/records';
 import { DAY } from '@household/core/models/time';
-import type { IconName } from '../components/Icon';
-import type { TagProps } from '../components/Tag';
+import type { IconName, TagProps } from './looks';
 import type { QueuedWrite } from '../storage/deviceStoreTypes';
 import { earliestFirst, latestFirst } from './sorting';
 

@@ -9,7 +9,7 @@ import {
   totalsByYear,
   yearOf,
 } from '@household/core/rules/costTotals';
-import type { PlotBar } from '../components/charts/SpendingPlot';
+import type { PlotBar } from './looks';
 import { formatMonth } from './dates';
 
 const MOST_BARS = 12;

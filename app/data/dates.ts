@@ -1,5 +1,5 @@
 import { addToDay } from '@household/core/rules/days';
-import type { TagProps } from '../components/Tag';
+import type { TagProps } from './looks';
 import { locale } from '../utils/deviceLocale';
 import { deviceDayAt, formatTimeOfDay } from '../utils/deviceTime';
 

@@ -5,9 +5,8 @@ import {
   type ItemCategory,
 } from '@household/core/models/records';
 import { differenceInMonths } from 'date-fns/differenceInMonths';
-import type { Choice } from '../components/Chips';
-import type { IconName } from '../components/Icon';
-import type { Tone } from '../styles/palette';
+import type { Choice, IconName } from './looks';
+import type { Tone } from '../styles/theme';
 import { counted } from './wording';
 
 export interface ItemLook {

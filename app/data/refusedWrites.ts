@@ -1,43 +1,27 @@
-import type { ActionBody, Change } from '@household/core/models/changes';
-import type { Buzz, FieldsOf } from '@household/core/models/records';
-
-const TYPED_FIELDS = [
-  'title',
-  'name',
-  'description',
-  'text',
-  'note',
-  'notes',
-  'make',
-  'modelNumber',
-  'serial',
-  'partNumber',
-];
+import { actions, type Change } from '@household/core/models/changes';
+import {
+  editableFields,
+  type EditableType,
+} from '@household/core/models/records';
+import * as z from 'zod';
 
 /** What its author typed into a write, to hand back when it is refused. */
 export function typedTextOf(
-  { body }: Change,
+  change: Change,
   money: (cents: number) => string,
 ): string {
-  const amount =
-    typeof body.amountCents === 'number' && money(body.amountCents);
-  return [...TYPED_FIELDS.map(field => body[field]), amount]
+  const schema: z.ZodObject | undefined =
+    'type' in change
+      ? editableFields[change.type as EditableType]
+      : actions[change.name].body;
+  return Object.entries(schema?.shape ?? {})
+    .map(([name, field]) => {
+      const value = change.body[name];
+      if (typeof value === 'number' && name.endsWith('Cents'))
+        return money(value);
+      // Ids, days and choices have schemas of other kinds.
+      return field instanceof z.ZodString && value;
+    })
     .filter(Boolean)
     .join('\n');
-}
-
-/** The cost in a Done that was refused. It stays linked, so that erasing the buzz finds its copied title. */
-export function strandedCost(
-  done: ActionBody<'finishBuzz'>,
-  buzz: Buzz | undefined,
-): Partial<FieldsOf<'cost'>> | null {
-  const { costCents: amountCents, itemId = null, date } = done;
-  if (typeof amountCents !== 'number') return null;
-  return {
-    description: buzz?.title ?? 'Repair',
-    amountCents,
-    itemId,
-    date,
-    buzzId: buzz?.id,
-  };
 }

@@ -1,7 +1,7 @@
 import type { OwnContent } from '@household/core/models/accounts';
 import type { FreezeStatus } from '@household/core/models/freeze';
 import type { Household, Membership } from '@household/core/models/records';
-import { byJoinDate } from '@household/core/rules/household';
+import { heirOf } from '@household/core/rules/members';
 import { formatMoment } from './dates';
 import { counted } from './wording';
 
@@ -26,7 +26,7 @@ export function departureNote(
   members: readonly Membership[],
   userId: string,
 ): string {
-  const [heir] = byJoinDate(members).filter(other => other.userId !== userId);
+  const heir = heirOf(members, userId);
   if (!heir)
     return 'You are its only member, so the household and all that it holds will be deleted.';
   const owns = members.some(

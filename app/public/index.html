@@ -6,6 +6,12 @@
       name="viewport"
       content="width=device-width, initial-scale=1, viewport-fit=cover, interactive-widget=resizes-content"
     />
+    <meta name="color-scheme" content="light dark" />
+    <meta
+      name="theme-color"
+      content="#121212"
+      media="(prefers-color-scheme: dark)"
+    />
     <meta name="theme-color" content="#F5F5F5" />
     <title>Household Chore List</title>
     <link rel="manifest" href="/manifest.json" />
@@ -21,6 +27,11 @@
         margin: 0;
         overflow: hidden;
         background: #f5f5f5;
+      }
+      @media (prefers-color-scheme: dark) {
+        body {
+          background: #121212;
+        }
       }
       #root {
         display: flex;

@@ -1,7 +1,9 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { type ComponentType, type ReactNode, useEffect } from 'react';
-import { useNotifications } from '../context/useNotifications';
-import { useRefusalToast } from '../context/useRefusalToast';
+import { useNotifications } from '../notifications/useNotifications';
+import { useToday } from '../hooks/clock';
+import { useHousehold } from '../hooks/household';
+import { useRefusalToast } from '../hooks/useRefusalToast';
 import { endToastAboutAnyRecord } from '../utils/toasts';
 import AttachmentViewer from './attachments/AttachmentViewer';
 import AllBuzzes from './buzzes/AllBuzzes';
@@ -34,13 +36,13 @@ import Settings from './settings/Settings';
 const Stack = createNativeStackNavigator<StackRoutes>();
 
 function Listeners(): ReactNode {
-  useNotifications();
+  useNotifications(useHousehold().sync, useToday());
   useRefusalToast();
   useEffect(() => endToastAboutAnyRecord, []);
   return <DoneSheet />;
 }
 
-/** Beside the navigator and inside it, so that what it listens to re-renders no screen. */
+/** The listeners need the navigator's context. As a sibling of the screens, they re-render none. */
 function withListeners({
   children,
 }: {

@@ -1,3 +1,4 @@
+import { linkedPaths } from '@household/core/models/paths';
 import type { LinkingOptions } from '@react-navigation/native';
 import type { StackRoutes } from './routes';
 
@@ -9,23 +10,23 @@ export const linking: LinkingOptions<StackRoutes> = {
     screens: {
       Tabs: {
         screens: {
-          Home: '',
+          Home: linkedPaths.household,
           Stuff: 'stuff',
-          Chores: 'chores',
+          Chores: linkedPaths.choreRule,
           Lists: 'lists',
           More: 'more',
         },
       },
       AllBuzzes: 'buzzes',
       BuzzEditor: 'edit/buzz',
-      BuzzDetail: 'buzz/:id',
+      BuzzDetail: linkedPaths.buzz,
       ItemEditor: 'edit/item',
       ItemDetail: 'item/:id',
       Costs: 'costs',
       CostEditor: 'edit/cost',
       Checkups: 'checkups',
       CheckupEditor: 'edit/checkup',
-      CheckupDetail: 'checkup/:id',
+      CheckupDetail: linkedPaths.checkup,
       ChoreEditor: 'edit/chore',
       ListEditor: 'edit/list',
       ListDetail: 'list/:id',

@@ -1,14 +1,13 @@
 import type { RecordChange } from '@household/core/models/sync';
-import { isHistory } from '@household/core/rules/recordReader';
-import { type DBSchema, type IDBPTransaction, openDB } from 'idb';
+import { isHistory } from '@household/core/rules/descriptions';
+import type { DBSchema, IDBPTransaction } from 'idb';
+import { type BrowserMigration, openBrowserDatabase } from './browserDatabase';
 import {
   type DeviceStore,
   effectOf,
   HISTORY_CHUNK,
-  NEWER_DATA,
   type Position,
   type QueuedWrite,
-  STORE_VERSION,
 } from './deviceStoreTypes';
 
 /** Records are kept as JSON, which reads back faster than objects do. */
@@ -21,6 +20,13 @@ interface Stores extends DBSchema {
 
 const ALL = ['position', 'current', 'history', 'queue'] as const;
 type Writing = IDBPTransaction<Stores, typeof ALL, 'readwrite'>;
+
+const migrations: BrowserMigration[] = [
+  ({ db }) =>
+    ['position', 'current', 'history', 'queue'].forEach(name =>
+      db.createObjectStore(name),
+    ),
+];
 
 const keyOf = ({ type, id }: RecordChange): string => `${type}/${id}`;
 const parse = (rows: string[]): RecordChange[] =>
@@ -51,11 +57,7 @@ function storeChange(
 }
 
 export async function openDeviceStore(): Promise<DeviceStore> {
-  const db = await openDB<Stores>('household', STORE_VERSION, {
-    upgrade: fresh => ALL.forEach(name => fresh.createObjectStore(name)),
-  }).catch((error: Error) => {
-    throw error.name === 'VersionError' ? new Error(NEWER_DATA) : error;
-  });
+  const db = await openBrowserDatabase<Stores>('household', migrations);
   const otherTabs = new BroadcastChannel('household-queue');
 
   async function transact(

@@ -1,9 +1,6 @@
 import type { Change } from '@household/core/models/changes';
 import type { RecordChange } from '@household/core/models/sync';
 
-/** The version of what a device keeps. Raise it with a migration in both stores. */
-export const STORE_VERSION = 1;
-
 /** Few enough that a tap does not wait long behind one chunk. */
 export const HISTORY_CHUNK = 250;
 

@@ -1,29 +1,16 @@
 import { Directory, File, Paths } from 'expo-file-system';
-import { type FileStore, type ItemFile, NO_ROOM } from './fileStoreTypes';
+import { FILE_NOT_KEPT, StorageError } from '../utils/errors';
+import type { FileStore, ItemFile } from './fileStoreTypes';
+import {
+  bytesName,
+  contentsOf,
+  detailsOf,
+  readUploads,
+  saveDetails,
+} from './uploadFolder';
 
 /** Where Expo's libraries leave what was picked or resized. */
 const PICKER_FOLDERS = ['ImagePicker', 'ImageManipulator', 'DocumentPicker'];
-const UPLOAD_NAME = /^(\d+)_([\w-]{36})_([\w-]{36})_([a-z]+)_([a-z]+)\.(\w+)$/;
-
-// An upload's name holds all its facts, so one rename puts it in the queue whole.
-function uploadName({ createdAt, id, itemId, kind, mime }: ItemFile): string {
-  const facts = [Date.parse(createdAt), id, itemId, kind, mime];
-  return facts.join('_').replace('/', '.');
-}
-
-function uploadIn({ name, size }: File | Directory): ItemFile[] {
-  const [, time, id, itemId, kind, ...mime] = UPLOAD_NAME.exec(name) ?? [];
-  if (!time) return [];
-  const createdAt = new Date(Number(time)).toISOString();
-  const facts = { id, itemId, kind, createdAt, sizeBytes: size };
-  return [{ ...facts, mime: mime.join('/') } as ItemFile];
-}
-
-const copyName = ({ id, mime }: ItemFile): string =>
-  `${id}.${mime.split('/')[1]}`;
-
-const contentsOf = (folder: Directory): (File | Directory)[] =>
-  folder.exists ? folder.list() : [];
 
 function remove(entry: File | Directory): void {
   if (entry.exists) entry.delete();
@@ -46,7 +33,7 @@ async function fillWhole(
   } catch (cause) {
     const isFull = Paths.availableDiskSpace < sizeBytes;
     remove(part);
-    throw isFull ? new Error(NO_ROOM, { cause }) : cause;
+    throw isFull ? new StorageError(FILE_NOT_KEPT, cause, true) : cause;
   }
 }
 
@@ -58,24 +45,27 @@ export function openFileStore(scope: string): FileStore {
     scope.replace(/\W/g, '-'),
   );
   const copies = new Directory(Paths.cache, 'attachments');
-  const uploadOf = (file: ItemFile): File =>
-    new File(uploads, uploadName(file));
-  const copyOf = (file: ItemFile): File => new File(copies, copyName(file));
+  const uploadOf = (file: ItemFile): File => new File(uploads, bytesName(file));
+  const copyOf = (file: ItemFile): File => new File(copies, bytesName(file));
 
   return {
-    readUploads: async () => contentsOf(uploads).flatMap(uploadIn),
+    readUploads: async () => readUploads(uploads),
 
     addUpload: (file, uri) =>
-      fillWhole(uploadOf(file), file.sizeBytes, part =>
-        new File(uri).copy(part),
-      ),
+      fillWhole(uploadOf(file), file.sizeBytes, async part => {
+        saveDetails(uploads, file);
+        await new File(uri).copy(part);
+      }).catch((error: unknown) => {
+        remove(detailsOf(uploads, file.id));
+        throw error;
+      }),
 
     async removeUpload(file, keepCopy) {
       if (keepCopy && uploadOf(file).exists && !copyOf(file).exists) {
         copies.create({ idempotent: true });
         await uploadOf(file).move(copyOf(file));
       }
-      remove(uploadOf(file));
+      [uploadOf(file), detailsOf(uploads, file.id)].forEach(remove);
     },
 
     async send(file, url, { signal, onProgress }) {

@@ -1,11 +1,7 @@
-import { type DBSchema, type IDBPDatabase, openDB } from 'idb';
-import { STORE_VERSION } from './deviceStoreTypes';
-import {
-  type FileStore,
-  type ItemFile,
-  NO_ROOM,
-  type Transfer,
-} from './fileStoreTypes';
+import type { DBSchema, IDBPDatabase } from 'idb';
+import { FILE_NOT_KEPT, StorageError } from '../utils/errors';
+import { type BrowserMigration, openBrowserDatabase } from './browserDatabase';
+import { type FileStore, type ItemFile, type Transfer } from './fileStoreTypes';
 
 type Key = [scope: string, id: string];
 
@@ -18,11 +14,13 @@ interface Stores extends DBSchema {
 const BOTH = ['uploads', 'bytes'] as const;
 const NAME = 'household-uploads';
 
+const migrations: BrowserMigration[] = [
+  ({ db }) => ['uploads', 'bytes'].forEach(name => db.createObjectStore(name)),
+];
+
 let opening: Promise<IDBPDatabase<Stores>> | undefined;
 function database(): Promise<IDBPDatabase<Stores>> {
-  opening ??= openDB<Stores>(NAME, STORE_VERSION, {
-    upgrade: fresh => BOTH.forEach(name => fresh.createObjectStore(name)),
-  });
+  opening ??= openBrowserDatabase<Stores>(NAME, migrations);
   return opening;
 }
 
@@ -98,7 +96,7 @@ export function openFileStore(scope: string): FileStore {
         tx.objectStore('uploads').put(file, [scope, file.id]),
         tx.done,
       ]).catch((cause: unknown) => {
-        throw new Error(NO_ROOM, { cause });
+        throw new StorageError(FILE_NOT_KEPT, cause);
       });
       otherTabs.postMessage(null);
     },

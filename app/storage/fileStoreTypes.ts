@@ -1,8 +1,5 @@
 import type { Attachment } from '@household/core/models/records';
 
-export const NO_ROOM =
-  'That file was not kept, because this device’s storage is full. Free some space and try again.';
-
 /** What an attachment and a file that is waiting to become one have in common. */
 export type ItemFile = Pick<
   Attachment,

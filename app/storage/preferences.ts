@@ -1,6 +1,7 @@
 import { account } from '@household/core/models/accounts';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as z from 'zod';
+import { logError } from '../utils/errors';
 
 /** Small values, each checked on reading. One that is missing or unreadable takes its default. */
 const schemas = {
@@ -23,7 +24,14 @@ export async function readPreference<N extends Name>(
   name: N,
 ): Promise<Value<N>> {
   const stored = await AsyncStorage.getItem(`household/${name}`);
-  return schemas[name].parse(JSON.parse(stored ?? 'null')) as Value<N>;
+  let value: unknown = null;
+  try {
+    value = JSON.parse(stored ?? 'null');
+  } catch {
+    // The parser's own message would quote the value.
+    logError('A preference could not be read', name);
+  }
+  return schemas[name].parse(value) as Value<N>;
 }
 
 export function writePreference<N extends Name>(

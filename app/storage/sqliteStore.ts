@@ -1,30 +1,18 @@
 import type { RecordChange } from '@household/core/models/sync';
-import { isHistory } from '@household/core/rules/recordReader';
+import { isHistory } from '@household/core/rules/descriptions';
 import { takeTurns } from '../utils/inTurn';
 import {
   type DeviceStore,
   effectOf,
   HISTORY_CHUNK,
-  NEWER_DATA,
   type Position,
   type QueuedWrite,
-  STORE_VERSION,
 } from './deviceStoreTypes';
-
-/** The part of expo-sqlite's database that the store uses. */
-export interface SqliteHandle {
-  execAsync(source: string): Promise<void>;
-  runAsync(source: string, params: (string | number)[]): Promise<unknown>;
-  getAllAsync<T>(source: string, params: (string | number)[]): Promise<T[]>;
-  withTransactionAsync(task: () => Promise<void>): Promise<void>;
-}
-
-const SCHEMA = `
-  create table position (scope text not null, epoch text not null, cursor integer not null);
-  create table records (key text primary key, isHistory integer not null, json text not null);
-  create index recordsByAge on records (isHistory, key);
-  create table queue (key text primary key, scope text not null, json text not null);
-  pragma user_version = ${STORE_VERSION};`;
+import {
+  migrateSqlite,
+  migrations,
+  type SqliteHandle,
+} from './sqliteMigrations';
 
 const keyOf = ({ type, id }: RecordChange): string => `${type}/${id}`;
 
@@ -32,11 +20,7 @@ export async function openSqliteStore(db: SqliteHandle): Promise<DeviceStore> {
   await db.execAsync(
     'pragma journal_mode = WAL; pragma synchronous = FULL; pragma secure_delete = ON;',
   );
-  const [{ user_version: version = 0 } = {}] = await db.getAllAsync<{
-    user_version: number;
-  }>('pragma user_version', []);
-  if (version > STORE_VERSION) throw new Error(NEWER_DATA);
-  if (version === 0) await db.withTransactionAsync(() => db.execAsync(SCHEMA));
+  await migrateSqlite(db, migrations);
 
   // expo-sqlite lets any query join an open transaction, so nothing may overlap.
   const inTurn = takeTurns();

@@ -1,5 +1,5 @@
 import { screen, waitFor } from '@testing-library/react-native';
-import { Directory, Paths } from 'expo-file-system';
+import { Directory, File, Paths } from 'expo-file-system';
 import { Linking, Share } from 'react-native';
 import { photoOf, sidesOf } from './support/nativeFiles';
 import {
@@ -97,6 +97,34 @@ test('an upload survives a restart and an emptied cache, and its copy goes when 
   const [{ id }] = await ana.all('attachment');
   await ana.ok('DELETE', `/records/attachment/${id}`);
   await waitFor(() => expect(filesIn(copies)).toEqual([]));
+});
+
+test('an upload that version 1 left waiting is sent', async () => {
+  const ana = await openFurnace();
+  const [{ id: itemId, householdId }] = await ana.all('item');
+  killApp();
+  const scope = [backend.link.url, ana.id, householdId].join(' ');
+  const id = '0b6c0e52-3f0c-4a0e-9d0a-5a1f6c1d2e3f';
+  const name = `1799217024000_${id}_${itemId}_manual_application.pdf`;
+  const file = new File(
+    Paths.document,
+    'uploads',
+    scope.replace(/\W/g, '-'),
+    name,
+  );
+  file.create({ intermediates: true });
+  file.write(new Uint8Array(pdf.bytes));
+  await launch();
+  await synced(ana, 'attachment', [
+    {
+      id,
+      itemId,
+      kind: 'manual',
+      mime: pdf.mimeType,
+      sizeBytes: pdf.bytes.length,
+    },
+  ]);
+  await waitFor(() => expect(filesIn(Paths.document)).toEqual([]));
 });
 
 test('the server’s refusal drops an upload, and says why', async () => {

@@ -35,11 +35,19 @@ test('a cost is typed on the decimal keypad, charted and shared', async () => {
   await happen(() =>
     fireEvent(chart, 'layout', { nativeEvent: { layout: { width: 360 } } }),
   );
-  const [march, june] = screen
-    .UNSAFE_getAllByType('RoundedRect')
-    .map(bar => bar.props.y);
-  // The top line stands for $100, 140 points above zero.
-  expect([march, june]).toEqual([expect.closeTo(14), expect.closeTo(77)]);
+  const colourAt = await globalThis.outside.drawCanvas(
+    screen.UNSAFE_getByType('Canvas').props,
+  );
+  // The top line stands for $100, 140 points above zero. Each month is 30 wide.
+  const [march, april, june] = [75, 105, 165];
+  expect([13, 14, 139].map(y => colourAt(march, y))).toEqual([
+    'clear',
+    '1a73e8',
+    '1a73e8',
+  ]);
+  expect([76, 77].map(y => colourAt(june, y))).toEqual(['clear', '1a73e8']);
+  expect(colourAt(april, 139)).toBe('clear');
+  expect([2, 6].map(x => colourAt(x, 0))).toEqual(['e0e0e0', 'clear']);
   await press('June 2030: $45.00');
   await text('June 2030 only');
 

@@ -75,7 +75,7 @@ test('Costs draws a bar for the month that has a cost', async () => {
   await happen(() =>
     fireEvent(month, 'layout', { nativeEvent: { layout: { width: 340 } } }),
   );
-  const bars = hosts('RoundedRect');
+  const bars = hosts('skRRect');
   expect(bars).toHaveLength(1);
 });
 

@@ -1,6 +1,6 @@
 import { HOUR } from '@household/core/models/time';
 import { locale } from './deviceLocale';
-import { surroundings } from './surroundings';
+import { environment } from './environment';
 
 // Hermes's `Date` keeps the time zone that the app was launched in. A new `Intl` format has the present one.
 function newFormats(): Record<'fields' | 'time', Intl.DateTimeFormat> {
@@ -17,7 +17,7 @@ function newFormats(): Record<'fields' | 'time', Intl.DateTimeFormat> {
 }
 
 let formats = newFormats();
-surroundings.onReturn(() => {
+environment.onReturn(() => {
   formats = newFormats();
 });
 

@@ -9,8 +9,8 @@ import {
   launchImageLibraryAsync,
   requestCameraPermissionsAsync,
 } from 'expo-image-picker';
-import { NO_ROOM } from '../storage/fileStoreTypes';
-import type { LooseFile } from './looseFileTypes';
+import { FILE_NOT_KEPT, StorageError } from './errors';
+import type { PickedFile } from './pickedFileTypes';
 
 export type FileSource = 'camera' | 'library' | 'document';
 
@@ -23,14 +23,14 @@ export class AccessDenied extends Error {
   }
 }
 
-function photoIn({ assets }: ImagePickerResult): LooseFile | null {
+function photoIn({ assets }: ImagePickerResult): PickedFile | null {
   const [photo] = assets ?? [];
   if (!photo) return null;
   const { uri, mimeType, fileSize } = photo;
   return { uri, mime: mimeType ?? 'image/jpeg', sizeBytes: fileSize ?? 0 };
 }
 
-const pickers: Record<FileSource, () => Promise<LooseFile | null>> = {
+const pickers: Record<FileSource, () => Promise<PickedFile | null>> = {
   async camera() {
     const { granted } = await requestCameraPermissionsAsync();
     if (!granted) throw new AccessDenied('camera');
@@ -53,12 +53,12 @@ const pickers: Record<FileSource, () => Promise<LooseFile | null>> = {
 };
 
 /** Gives null if nothing was chosen. */
-export function pickFile(source: FileSource): Promise<LooseFile | null> {
+export function pickFile(source: FileSource): Promise<PickedFile | null> {
   return pickers[source]().catch((error: Error & { code?: string }) => {
     const { code = '', message } = error;
     if (code.includes('PERMISSION')) throw new AccessDenied(source);
     if (code.includes('WRITE') || /ENOSPC|space/.test(message))
-      throw new Error(NO_ROOM, { cause: error });
+      throw new StorageError(FILE_NOT_KEPT, error);
     // A browser's dialog lets any file through.
     if (message.startsWith('Unsupported file type'))
       throw new Error(attachmentProblems.type, { cause: error });

@@ -1,6 +1,7 @@
 import { SECOND } from '@household/core/models/time';
 import { AccessibilityInfo, Platform } from 'react-native';
 import { create } from 'zustand';
+import { messageOf } from './errors';
 import { takeTurns } from './inTurn';
 
 const SHOWN_FOR = 5 * SECOND;
@@ -78,10 +79,6 @@ export function showToast(
 export function pinToast(content: ToastContent | null): void {
   pinned = content;
   if (content || !passing) endToast();
-}
-
-export function messageOf(error: unknown): string {
-  return error instanceof Error ? error.message : String(error);
 }
 
 export function showProblem(error: unknown): void {

@@ -2,8 +2,8 @@
 export {};
 
 declare const self: ServiceWorkerGlobalScope;
-/** Filled in by the build. `heavy` files are kept only once they have been used. */
-declare const BUILD: { id: string; shell: string[]; heavy: string[] };
+/** Filled in by the build. */
+declare const BUILD: { id: string; shell: string[] };
 
 /** What the server answers itself when a browser opens it. */
 const SERVER_PAGES = /^\/(files\/|health$|openapi\.json$)/;
@@ -25,11 +25,7 @@ async function activate(): Promise<void> {
 
 async function fromCache(file: string): Promise<Response> {
   const cache = await caches.open(BUILD.id);
-  const kept = await cache.match(file, { ignoreVary: true });
-  if (kept) return kept;
-  const response = await fetch(file);
-  if (response.ok) cache.put(file, response.clone()).catch(() => undefined);
-  return response;
+  return (await cache.match(file, { ignoreVary: true })) ?? fetch(file);
 }
 
 self.addEventListener('install', event => event.waitUntil(install()));
@@ -38,7 +34,7 @@ self.addEventListener('fetch', event => {
   const { request } = event;
   const file = decodeURI(new URL(request.url).pathname);
   if (request.method !== 'GET') return;
-  if (BUILD.shell.includes(file) || BUILD.heavy.includes(file)) {
+  if (BUILD.shell.includes(file)) {
     event.respondWith(fromCache(file));
   } else if (request.mode === 'navigate' && !SERVER_PAGES.test(file)) {
     event.respondWith(fromCache('/index.html'));

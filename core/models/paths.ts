@@ -1,15 +1,13 @@
 import type { NotificationData } from './notifications';
 
-/** The app's address for what a notification is about. Emails link to it, and taps open it. */
+/** The app's addresses that links from outside it lead to. Its other screens' are in its `addresses.ts`. */
+export const linkedPaths = {
+  household: '',
+  buzz: 'buzz/:id',
+  checkup: 'checkup/:id',
+  choreRule: 'chores',
+} satisfies Record<NotificationData['recordType'], string>;
+
 export function pathOfNotification(data: NotificationData): string {
-  switch (data.recordType) {
-    case 'buzz':
-      return `/buzz/${data.recordId}`;
-    case 'checkup':
-      return `/checkup/${data.recordId}`;
-    case 'choreRule':
-      return '/chores';
-    default:
-      return '/';
-  }
+  return `/${linkedPaths[data.recordType].replace(':id', data.recordId)}`;
 }

@@ -17,7 +17,7 @@ import { deleteRecord } from './deletions';
 import type { Draft, Tap } from './draft';
 import { putRecord } from './edits';
 import { emptyJar, tickKidChore, untickKidChore } from './jar';
-import { requireMember } from './links';
+import { requireMember } from './members';
 import { adjustPart } from './parts';
 import { parseOrRefuse } from './refusal';
 import { completeCheckup, completeChore } from './schedule';

@@ -4,9 +4,24 @@ import {
   MAX_HOUSEHOLD_FILE_BYTES,
 } from '../models/limits';
 import type { Attachment } from '../models/records';
+import { type Description, toMember } from './description';
 import type { Draft } from './draft';
-import { requireMember } from './links';
+import { requireMember } from './members';
 import { Refusal } from './refusal';
+
+export const attachmentRecord: Description<'attachment'> = {
+  type: 'attachment',
+  noun: 'file',
+  nameOf: file => file.kind,
+  defaults: {},
+  links: {
+    itemId: { to: ['item'], whenGone: 'delete' },
+    createdBy: toMember('keep'),
+  },
+  isHistory: () => true,
+  undeletable: null,
+  edits: null,
+};
 
 export const PDF_MIME = 'application/pdf';
 

@@ -1,14 +1,17 @@
 import type { ActionBody } from '../models/changes';
 import type { Buzz } from '../models/records';
-import { type BuzzStep, requireStep } from './buzzAccess';
+import { type BuzzStep, isOpen, requireStep } from './buzzAccess';
 import {
   logBuzzEvent,
   newsOfReassignment,
   tellAboutBuzz,
 } from './buzzAnnouncements';
+import { costOfDone, costRecord } from './costs';
+import { createRecord } from './createRecord';
+import { type Description, type EditRule, toMember } from './description';
 import type { Draft, Tap } from './draft';
-import type { EditRule } from './editRule';
-import { linkItem, linkMember, nameOfMember } from './links';
+import { isPresent } from './links';
+import { nameOfMember } from './members';
 import { Refusal } from './refusal';
 
 function allow(draft: Draft, step: BuzzStep, buzz: Buzz): void {
@@ -21,7 +24,7 @@ function summaryOf({ title, notes }: Buzz): string {
 }
 
 function assign(draft: Draft, buzz: Buzz, kind: 'sent' | 'reassigned'): Buzz {
-  if (!linkMember(draft, buzz.assigneeId)) {
+  if (!isPresent(draft, 'membership', buzz.assigneeId)) {
     throw new Refusal(422, 'That person has left the household.');
   }
   logBuzzEvent(draft, buzz, kind, buzz.updatedAt);
@@ -34,9 +37,27 @@ function assign(draft: Draft, buzz: Buzz, kind: 'sent' | 'reassigned'): Buzz {
   };
 }
 
-export const buzzEdits: EditRule<'buzz'> = {
-  defaults: () => ({ notes: '', itemId: null, dueDate: null }),
+function returnBuzz(draft: Draft, buzz: Buzz): void {
+  const { now } = draft.context;
+  if (buzz.senderId === buzz.assigneeId || !draft.member(buzz.senderId)) {
+    draft.save('buzz', { ...buzz, status: 'cancelled', cancelledAt: now });
+    logBuzzEvent(draft, buzz, 'cancelled', now);
+    return;
+  }
+  const returned: Buzz = {
+    ...buzz,
+    assigneeId: buzz.senderId,
+    assignedAt: now,
+    status: 'sent',
+    acceptedAt: null,
+  };
+  draft.save('buzz', returned);
+  logBuzzEvent(draft, returned, 'returned', now);
+  const reason = 'The person it was for has left the household.';
+  tellAboutBuzz(draft, returned, buzz.senderId, 'returned', reason);
+}
 
+const edits: EditRule<'buzz'> = {
   create: (draft, fields) =>
     assign(
       draft,
@@ -51,15 +72,13 @@ export const buzzEdits: EditRule<'buzz'> = {
         doneAt: null,
         cancelledAt: null,
         ...fields,
-        itemId: linkItem(draft, fields.itemId),
       },
       'sent',
     ),
 
   authorize: (draft, stored) => allow(draft, 'edit', stored),
 
-  update(draft, edited, stored) {
-    const buzz = { ...edited, itemId: linkItem(draft, edited.itemId) };
+  update(draft, buzz, stored) {
     const reworded = (['title', 'notes', 'dueDate', 'itemId'] as const).some(
       field => buzz[field] !== stored[field],
     );
@@ -77,6 +96,36 @@ export const buzzEdits: EditRule<'buzz'> = {
   },
 };
 
+export const buzzRecord: Description<'buzz'> = {
+  type: 'buzz',
+  noun: 'buzz',
+  nameOf: buzz => buzz.title,
+  defaults: { notes: '', itemId: null, dueDate: null },
+  links: {
+    itemId: { to: ['item'], whenGone: 'unlink' },
+    senderId: toMember('keep'),
+    assigneeId: toMember(returnBuzz),
+  },
+  isHistory: buzz => !isOpen(buzz),
+  undeletable: 'A buzz can be cancelled, but not deleted.',
+  edits,
+};
+
+export const buzzEventRecord: Description<'buzzEvent'> = {
+  type: 'buzzEvent',
+  noun: 'reply',
+  nameOf: event => event.text,
+  defaults: {},
+  links: {
+    buzzId: { to: ['buzz'], whenGone: 'delete' },
+    actorId: toMember('keep'),
+    assigneeId: toMember('keep'),
+  },
+  isHistory: () => true,
+  undeletable: 'A buzz’s history cannot be deleted.',
+  edits: null,
+};
+
 export function acceptBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
   allow(draft, 'accept', buzz);
   draft.touch('buzz', { ...buzz, status: 'on_it', acceptedAt: at }, at);
@@ -89,23 +138,17 @@ export function finishBuzz(
   buzz: Buzz,
   done: ActionBody<'finishBuzz'> & Tap,
 ): void {
-  const { at, date, costCents, costId, itemId = buzz.itemId } = done;
+  const { at, costId } = done;
   allow(draft, 'finish', buzz);
   draft.touch('buzz', { ...buzz, status: 'done', doneAt: at }, at);
   logBuzzEvent(draft, buzz, 'done', at);
   tellAboutBuzz(draft, buzz, buzz.senderId, 'done', 'done');
-  if (costCents === undefined || costCents === null) return;
+  const cost = costOfDone(done, buzz);
+  if (!cost) return;
   if (costId && draft.get('cost', costId)) {
     throw new Refusal(422, 'Another cost already has that id.');
   }
-  const cost = {
-    description: done.costDescription ?? buzz.title,
-    amountCents: costCents,
-    date,
-    itemId: linkItem(draft, itemId),
-    buzzId: buzz.id,
-  };
-  draft.add('cost', cost, at, costId);
+  createRecord(draft, costRecord, cost, at, costId);
 }
 
 export function cancelBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {

@@ -1,6 +1,5 @@
 import type { Buzz, Membership } from '../models/records';
 import { HOUR } from '../models/time';
-import { isHistory } from './recordReader';
 import { Refusal } from './refusal';
 
 export type BuzzStep =
@@ -12,8 +11,14 @@ export interface BuzzActor {
   now: string;
 }
 
+/** The final statuses, each with why no step can follow it. */
+const endedBecause: Partial<Record<Buzz['status'], string>> = {
+  done: 'This buzz is already done.',
+  cancelled: 'This buzz was cancelled.',
+};
+
 export function isOpen(buzz: Buzz): boolean {
-  return !isHistory('buzz', buzz);
+  return !endedBecause[buzz.status];
 }
 
 /** The owner stands in for a sender who has left. */
@@ -25,7 +30,11 @@ function speaksForSender(buzz: Buzz, { userId, members }: BuzzActor): boolean {
   );
 }
 
-function wrongMember(step: BuzzStep, buzz: Buzz, actor: BuzzActor): string {
+function whyNotThisMember(
+  step: BuzzStep,
+  buzz: Buzz,
+  actor: BuzzActor,
+): string {
   const isAssignee = buzz.assigneeId === actor.userId;
   const isSender = buzz.senderId === actor.userId;
   switch (step) {
@@ -45,9 +54,9 @@ function wrongMember(step: BuzzStep, buzz: Buzz, actor: BuzzActor): string {
   }
 }
 
-function wrongMoment(step: BuzzStep, buzz: Buzz, actor: BuzzActor): string {
-  if (buzz.status === 'done') return 'This buzz is already done.';
-  if (buzz.status === 'cancelled') return 'This buzz was cancelled.';
+function whyNotNow(step: BuzzStep, buzz: Buzz, actor: BuzzActor): string {
+  const ended = endedBecause[buzz.status];
+  if (ended) return ended;
   if (buzz.status === 'on_it') {
     if (step === 'accept') return 'You are already on it.';
     if (step === 'reassign') {
@@ -62,7 +71,7 @@ function wrongMoment(step: BuzzStep, buzz: Buzz, actor: BuzzActor): string {
 }
 
 export function mayTake(step: BuzzStep, buzz: Buzz, actor: BuzzActor): boolean {
-  return !wrongMember(step, buzz, actor) && !wrongMoment(step, buzz, actor);
+  return !whyNotThisMember(step, buzz, actor) && !whyNotNow(step, buzz, actor);
 }
 
 export function requireStep(
@@ -70,8 +79,8 @@ export function requireStep(
   buzz: Buzz,
   actor: BuzzActor,
 ): void {
-  const notYours = wrongMember(step, buzz, actor);
+  const notYours = whyNotThisMember(step, buzz, actor);
   if (notYours) throw new Refusal(403, notYours);
-  const notNow = wrongMoment(step, buzz, actor);
+  const notNow = whyNotNow(step, buzz, actor);
   if (notNow) throw new Refusal(422, notNow);
 }

@@ -1,7 +1,7 @@
 import type { NotificationData } from '../models/notifications';
 import type { Buzz, BuzzEvent } from '../models/records';
 import type { Draft } from './draft';
-import { nameOfMember } from './links';
+import { nameOfMember } from './members';
 
 export type BuzzNoticeKind = Exclude<
   NotificationData['kind'],

@@ -2,7 +2,7 @@ import type { Cost, ItemCategory } from '../models/records';
 import { addToDay } from './days';
 import type { RecordReader } from './recordReader';
 
-/** How its days begin: `2026` is a year, `2026-03` a month, and the empty string all time. */
+/** A prefix of the dates that it covers: `2026` is a year, `2026-03` a month, and the empty string all time. */
 export type Period = string;
 
 export const ALL_TIME: Period = '';

@@ -1,19 +1,42 @@
-import type { EditRule } from './editRule';
-import { linkItem } from './links';
+import type { ActionBody } from '../models/changes';
+import type { Buzz, FieldsOf } from '../models/records';
+import { type Description, plainEdits } from './description';
 
-export const costEdits: EditRule<'cost'> = {
-  defaults: (draft, { date }, at) => ({
-    date: date ?? draft.context.dayAt(at),
-    itemId: null,
-    buzzId: null,
-  }),
-  create(draft, cost) {
-    if (cost.buzzId) draft.require('buzz', cost.buzzId);
-    return { ...cost, itemId: linkItem(draft, cost.itemId) };
+export const costRecord: Description<'cost'> = {
+  type: 'cost',
+  noun: 'cost',
+  nameOf: cost => cost.description,
+  defaults: { itemId: null, buzzId: null },
+  links: {
+    itemId: { to: ['item'], whenGone: 'unlink' },
+    buzzId: { to: ['buzz'], whenGone: 'keep' },
   },
-  update: (draft, edited, stored) => ({
-    ...edited,
-    itemId: linkItem(draft, edited.itemId),
-    buzzId: stored.buzzId,
-  }),
+  isHistory: () => true,
+  undeletable: null,
+  edits: {
+    ...plainEdits,
+    workedOut: (draft, { date }, at) => ({
+      date: date ?? draft.context.dayAt(at),
+    }),
+    setOnce: ['buzzId'],
+  },
 };
+
+/**
+ * The cost that a Done carries, if any. One that is kept from a refused Done stays linked too,
+ * so that erasing the buzz finds its copied title.
+ */
+export function costOfDone(
+  done: ActionBody<'finishBuzz'>,
+  buzz: Buzz | undefined,
+): Partial<FieldsOf<'cost'>> | null {
+  const { costCents, costDescription, itemId = buzz?.itemId, date } = done;
+  if (typeof costCents !== 'number') return null;
+  return {
+    description: costDescription ?? buzz?.title ?? 'Repair',
+    amountCents: costCents,
+    date,
+    itemId: itemId ?? null,
+    buzzId: buzz?.id ?? null,
+  };
+}

@@ -7,31 +7,12 @@ import {
   type RecordOf,
   type RecordType,
 } from '../models/records';
-import { buzzEdits } from './buzz';
-import { costEdits } from './costs';
+import { createRecord } from './createRecord';
+import { editRuleOf } from './description';
+import { descriptions } from './descriptions';
 import type { Draft } from './draft';
-import type { EditRule } from './editRule';
-import { householdEdits } from './household';
-import { itemEdits } from './items';
-import { kidChoreEdits, kidEdits } from './jar';
-import { listEdits, listEntryEdits } from './lists';
-import { partEdits } from './parts';
+import { withCheckedLinks } from './links';
 import { parseOrRefuse, Refusal } from './refusal';
-import { checkupEdits, choreEdits } from './schedule';
-
-const editRules: { [T in EditableType]: EditRule<T> } = {
-  household: householdEdits,
-  buzz: buzzEdits,
-  item: itemEdits,
-  checkup: checkupEdits,
-  choreRule: choreEdits,
-  part: partEdits,
-  cost: costEdits,
-  list: listEdits,
-  listEntry: listEntryEdits,
-  kid: kidEdits,
-  kidChore: kidChoreEdits,
-};
 
 const envelope = z.object({
   updatedAt: instant,
@@ -42,12 +23,12 @@ const envelope = z.object({
 
 const patchSchemas = new Map<EditableType, z.ZodType>();
 
-function patchSchemaOf<T extends EditableType>(
-  type: T,
-): z.ZodType<Partial<FieldsOf<T>>> {
+type Patch<T extends EditableType> = Partial<FieldsOf<T> & RecordOf<T>>;
+
+function parsePatch<T extends EditableType>(type: T, sent: unknown): Patch<T> {
   const schema = patchSchemas.get(type) ?? editableFields[type].partial();
   patchSchemas.set(type, schema);
-  return schema as z.ZodType<Partial<FieldsOf<T>>>;
+  return parseOrRefuse<unknown>(schema, sent) as Patch<T>;
 }
 
 function putEditable<T extends EditableType>(
@@ -55,42 +36,38 @@ function putEditable<T extends EditableType>(
   type: T,
   id: string,
   body: unknown,
-  stored: RecordOf<T> | undefined,
 ): boolean {
-  const rule: EditRule<T> = editRules[type];
-  const { householdId } = draft.context;
+  const description = descriptions[type];
+  const rule = editRuleOf<T>(description);
+  const stored = draft.get(type, id);
   const sent = parseOrRefuse(envelope, body);
-  if (sent.householdId && sent.householdId !== householdId) {
+  if (sent.householdId && sent.householdId !== draft.context.householdId) {
     throw new Refusal(403, 'That belongs to another household.');
   }
   if (stored) rule.authorize?.(draft, stored);
-  const patch = parseOrRefuse(patchSchemaOf(type), body);
+  const patch = parsePatch(type, body);
   const updatedAt = draft.clamp(sent.updatedAt);
   const deletedAt = stored ? undefined : draft.records.deletedAt(type, id);
   // A tie goes to the later arrival.
   if (updatedAt < (stored?.updatedAt ?? deletedAt ?? '')) return false;
 
   if (stored) {
-    const edited = { ...stored, ...patch, updatedAt };
+    rule.setOnce?.forEach(field => delete patch[field]);
+    const changed = withCheckedLinks<T, Patch<T>>(draft, description, patch);
+    const edited = { ...stored, ...changed, updatedAt };
     draft.save(type, rule.update(draft, edited, stored));
     return true;
   }
-  const known = sent.base
-    ? { ...parseOrRefuse(patchSchemaOf(type), sent.base), ...patch }
-    : patch;
-  const given = { ...rule.defaults?.(draft, known, updatedAt), ...known };
-  const whole: z.ZodType = editableFields[type];
-  if (deletedAt && !whole.safeParse(given).success) draft.require(type, id);
-  const fields = parseOrRefuse(whole, given) as FieldsOf<T>;
-  draft.save(
-    type,
-    rule.create(draft, { id, householdId, updatedAt, ...fields }),
-  );
+  const known = { ...parsePatch(type, sent.base ?? {}), ...patch };
+  const whole = {
+    ...description.defaults,
+    ...rule.workedOut?.(draft, known, updatedAt),
+    ...known,
+  };
+  if (deletedAt && !editableFields[type].safeParse(whole).success)
+    draft.require(type, id);
+  createRecord<T>(draft, description, known, updatedAt, id);
   return true;
-}
-
-function isEditable(type: RecordType): type is EditableType {
-  return type in editRules;
 }
 
 /** Creates or edits a record. Gives false where a newer write stands. */
@@ -100,9 +77,7 @@ export function putRecord(
   id: string,
   body: unknown,
 ): boolean {
-  if (isEditable(type)) {
-    return putEditable(draft, type, id, body, draft.get(type, id));
-  }
-  draft.get(type, id);
-  throw new Refusal(422, 'Records of this type cannot be written directly.');
+  if (!descriptions[type].edits)
+    throw new Refusal(422, 'Records of this type cannot be written directly.');
+  return putEditable(draft, type as EditableType, id, body);
 }

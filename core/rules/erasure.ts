@@ -14,14 +14,10 @@ export interface Authored {
 /** What a data deletion request erases in one household. */
 export function authoredBy(records: RecordReader, userId: string): Authored {
   return {
-    files: records
-      .all('attachment', userId)
-      .filter(file => file.createdBy === userId),
-    buzzes: records
-      .all('buzz', userId)
-      .filter(buzz => buzz.senderId === userId),
+    files: records.all('attachment').filter(file => file.createdBy === userId),
+    buzzes: records.all('buzz').filter(buzz => buzz.senderId === userId),
     replies: records
-      .all('buzzEvent', 'replied')
+      .all('buzzEvent')
       .filter(event => event.kind === 'replied' && event.actorId === userId),
   };
 }
@@ -54,13 +50,4 @@ export function eraseAuthored(draft: Draft, userId: string): Set<string> {
       draft.save('cost', { ...cost, description });
   });
   return new Set(titles.keys());
-}
-
-export function anonymiseCompletions(draft: Draft, userId: string): void {
-  draft.records
-    .all('completion', userId)
-    .filter(completion => completion.doneBy === userId)
-    .forEach(completion =>
-      draft.save('completion', { ...completion, doneBy: null }),
-    );
 }

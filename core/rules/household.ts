@@ -2,17 +2,38 @@ import type { CreateHouseholdRequest } from '../models/accounts';
 import { DEFAULT_CURRENCY } from '../models/currencies';
 import { MAX_MEMBERS } from '../models/limits';
 import type { Membership } from '../models/records';
+import { type Description, plainEdits, toMember } from './description';
 import type { Draft } from './draft';
-import type { EditRule } from './editRule';
-import { requireOwner } from './links';
+import { requireOwner } from './members';
 import { Refusal } from './refusal';
 
-export const householdEdits: EditRule<'household'> = {
-  create() {
-    throw new Refusal(404, 'There is no such household.');
+export const householdRecord: Description<'household'> = {
+  type: 'household',
+  noun: 'household',
+  nameOf: household => household.name,
+  defaults: {},
+  // `removeMember` hands it to the heir before anything falls back to the owner.
+  links: { ownerId: toMember('keep') },
+  isHistory: () => false,
+  undeletable: 'Delete the household from its settings.',
+  edits: {
+    ...plainEdits,
+    create() {
+      throw new Refusal(404, 'There is no such household.');
+    },
+    authorize: requireOwner,
   },
-  authorize: requireOwner,
-  update: (_draft, household) => household,
+};
+
+export const membershipRecord: Description<'membership'> = {
+  type: 'membership',
+  noun: 'member',
+  nameOf: member => member.displayName,
+  defaults: {},
+  links: { userId: toMember('keep') },
+  isHistory: () => false,
+  undeletable: 'Remove a member from the household’s settings.',
+  edits: null,
 };
 
 export function addMember(
@@ -50,10 +71,4 @@ export function renameMember(draft: Draft, displayName: string): void {
   const { actorId, now } = draft.context;
   const member = draft.member(actorId);
   if (member) draft.touch('membership', { ...member, displayName }, now);
-}
-
-export function byJoinDate(members: readonly Membership[]): Membership[] {
-  return [...members].sort(
-    (a, b) => Date.parse(a.joinedAt) - Date.parse(b.joinedAt),
-  );
 }

@@ -1,24 +1,19 @@
-import type { Draft } from './draft';
-import type { EditRule } from './editRule';
+import { type Description, plainEdits } from './description';
 
-export const itemEdits: EditRule<'item'> = {
-  defaults: () => ({
+export const itemRecord: Description<'item'> = {
+  type: 'item',
+  noun: 'item',
+  nameOf: item => item.name,
+  defaults: {
     category: 'other',
     make: '',
     modelNumber: '',
     serial: '',
     purchaseDate: null,
     notes: '',
-  }),
-  create: (_draft, item) => item,
-  update: (_draft, item) => item,
+  },
+  links: {},
+  isHistory: () => false,
+  undeletable: null,
+  edits: plainEdits,
 };
-
-/** Unlinking is no edit, so `updatedAt` stays and a queued edit still wins. */
-export function unlinkFromItem(draft: Draft, itemId: string): void {
-  (['cost', 'part', 'checkup', 'buzz'] as const).forEach(type =>
-    draft.records
-      .children(type, itemId)
-      .forEach(record => draft.save(type, { ...record, itemId: null })),
-  );
-}

@@ -1,32 +1,55 @@
 import type { ActionBody } from '../models/changes';
 import type { Kid, KidChore } from '../models/records';
+import type { Description } from './description';
 import type { Draft, Tap } from './draft';
-import type { EditRule } from './editRule';
 import { Refusal } from './refusal';
 
 /** Enough to recognise a tick that another phone held back for a month. */
 const REMEMBERED_TICKS = 31;
 
-export const kidEdits: EditRule<'kid'> = {
-  defaults: () => ({ color: 'yellow', jarTarget: 10 }),
-  create: (_draft, fields) => ({ ...fields, jarCount: 0, jarRound: 0 }),
-  update: (_draft, kid) => ({
-    ...kid,
-    jarCount: Math.min(kid.jarCount, kid.jarTarget),
-  }),
+export const kidRecord: Description<'kid'> = {
+  type: 'kid',
+  noun: 'kid',
+  nameOf: kid => kid.name,
+  defaults: { color: 'yellow', jarTarget: 10 },
+  links: {},
+  isHistory: () => false,
+  undeletable: null,
+  edits: {
+    create: (_draft, fields) => ({ ...fields, jarCount: 0, jarRound: 0 }),
+    update: (_draft, kid) => ({
+      ...kid,
+      jarCount: Math.min(kid.jarCount, kid.jarTarget),
+    }),
+  },
 };
 
-export const kidChoreEdits: EditRule<'kidChore'> = {
-  defaults: () => ({ repeatDaily: false }),
-  create(draft, fields) {
-    draft.require('kid', fields.kidId);
-    return { ...fields, doneOn: null, ticks: [] };
+export const kidChoreRecord: Description<'kidChore'> = {
+  type: 'kidChore',
+  noun: 'chore',
+  nameOf: chore => chore.title,
+  defaults: { repeatDaily: false },
+  links: { kidId: { to: ['kid'], whenGone: 'delete' } },
+  isHistory: () => false,
+  undeletable: null,
+  edits: {
+    create: (_draft, fields) => ({ ...fields, doneOn: null, ticks: [] }),
+    update: (_draft, edited, stored) =>
+      edited.kidId === stored.kidId
+        ? edited
+        : { ...edited, doneOn: null, ticks: [] },
   },
-  update(draft, edited, stored) {
-    if (edited.kidId === stored.kidId) return edited;
-    draft.require('kid', edited.kidId);
-    return { ...edited, doneOn: null, ticks: [] };
-  },
+};
+
+export const jarRewardRecord: Description<'jarReward'> = {
+  type: 'jarReward',
+  noun: 'reward note',
+  nameOf: reward => reward.note,
+  defaults: {},
+  links: { kidId: { to: ['kid'], whenGone: 'delete' } },
+  isHistory: () => true,
+  undeletable: null,
+  edits: null,
 };
 
 export function isJarFull(kid: Kid): boolean {

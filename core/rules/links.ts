@@ -1,47 +1,33 @@
-import type { Membership } from '../models/records';
+import type { RecordOf, RecordType } from '../models/records';
+import { type Description, linksOf } from './description';
 import type { Draft } from './draft';
 import { Refusal } from './refusal';
 
-export const FORMER_MEMBER = 'Former member';
-
-export function nameOfMember(draft: Draft, userId: string): string {
-  return draft.member(userId)?.displayName ?? FORMER_MEMBER;
+/** False for a record that was deleted, or a member who has left. Refuses an id that was never this household's. */
+export function isPresent(draft: Draft, type: RecordType, id: string): boolean {
+  const isMember = type === 'membership';
+  if (isMember ? draft.member(id) : draft.get(type, id)) return true;
+  if (draft.records.deletedAt(type, id)) return false;
+  throw new Refusal(
+    422,
+    isMember
+      ? 'That person is not in this household.'
+      : `The linked ${type} does not exist.`,
+  );
 }
 
-/** A write that was queued before its item was deleted is saved unlinked. */
-export function linkItem(draft: Draft, itemId: string | null): string | null {
-  if (itemId === null || draft.get('item', itemId)) return itemId;
-  if (draft.records.deletedAt('item', itemId)) return null;
-  throw new Refusal(422, 'The linked item does not exist.');
-}
-
-/** Gives null for someone who has left, and refuses anyone who never belonged. */
-export function linkMember(draft: Draft, userId: string | null): string | null {
-  if (userId === null || draft.member(userId)) return userId;
-  if (draft.records.deletedAt('membership', userId)) return null;
-  throw new Refusal(422, 'That person is not in this household.');
-}
-
-export function notAMember(): Refusal {
-  return new Refusal(403, 'You are not a member of this household.');
-}
-
-export function requireRole(
-  members: readonly Membership[],
-  userId: string,
-  role: Membership['role'],
-): void {
-  const member = members.find(each => each.userId === userId);
-  if (!member) throw notAMember();
-  if (role === 'owner' && member.role !== 'owner') {
-    throw new Refusal(403, 'Only the household’s owner can do that.');
-  }
-}
-
-export function requireMember(draft: Draft): void {
-  requireRole(draft.members, draft.context.actorId, 'member');
-}
-
-export function requireOwner(draft: Draft): void {
-  requireRole(draft.members, draft.context.actorId, 'owner');
+/** Checks the links that a write sets. One that was queued before its target went ends as if it had come first. */
+export function withCheckedLinks<
+  T extends RecordType,
+  Fields extends Partial<RecordOf<T>>,
+>(draft: Draft, description: Description<T>, fields: Fields): Fields {
+  const checked = { ...fields };
+  linksOf(description).forEach(([field, { to, whenGone }]) => {
+    const [type] = to;
+    const id = fields[field];
+    if (!type || typeof id !== 'string' || isPresent(draft, type, id)) return;
+    if (whenGone === 'delete') draft.require(type, id);
+    if (whenGone === 'unlink') Object.assign(checked, { [field]: null });
+  });
+  return checked;
 }

@@ -1,5 +1,5 @@
 import type { ListEntry } from '../models/records';
-import type { EditRule } from './editRule';
+import { type Description, plainEdits } from './description';
 
 /** Room between neighbours, so that a move writes one entry. */
 export const POSITION_GAP = 2 ** 20;
@@ -9,28 +9,34 @@ export function positionAfterLast(entries: readonly ListEntry[]): number {
   return last + POSITION_GAP;
 }
 
-export const listEdits: EditRule<'list'> = {
-  defaults: () => ({ kind: 'shopping' }),
-  create: (_draft, list) => list,
-  update: (_draft, list) => list,
+export const listRecord: Description<'list'> = {
+  type: 'list',
+  noun: 'list',
+  nameOf: list => list.title,
+  defaults: { kind: 'shopping' },
+  links: {},
+  isHistory: () => false,
+  undeletable: null,
+  edits: plainEdits,
 };
 
-export const listEntryEdits: EditRule<'listEntry'> = {
-  defaults: (draft, { listId, position }) => ({
-    checked: false,
-    position:
-      position ??
-      positionAfterLast(
-        listId ? draft.records.children('listEntry', listId) : [],
-      ),
-  }),
-  create(draft, entry) {
-    draft.require('list', entry.listId);
-    return entry;
-  },
-  update(draft, entry) {
-    draft.require('list', entry.listId);
-    return entry;
+export const listEntryRecord: Description<'listEntry'> = {
+  type: 'listEntry',
+  noun: 'entry',
+  nameOf: entry => entry.text,
+  defaults: { checked: false },
+  links: { listId: { to: ['list'], whenGone: 'delete' } },
+  isHistory: entry => entry.checked,
+  undeletable: null,
+  edits: {
+    ...plainEdits,
+    workedOut: (draft, { listId, position }) => ({
+      position:
+        position ??
+        positionAfterLast(
+          listId ? draft.records.children('listEntry', listId) : [],
+        ),
+    }),
   },
 };
 

@@ -1,24 +1,19 @@
 import type { ActionBody } from '../models/changes';
 import { MAX_QUANTITY } from '../models/limits';
 import type { Part } from '../models/records';
+import { type Description, plainEdits } from './description';
 import type { Draft, Tap } from './draft';
-import type { EditRule } from './editRule';
-import { linkItem } from './links';
 import { Refusal } from './refusal';
 
-export const partEdits: EditRule<'part'> = {
-  defaults: () => ({
-    itemId: null,
-    partNumber: '',
-    quantity: 0,
-    minQuantity: 0,
-  }),
-  create: (draft, part) => ({ ...part, itemId: linkItem(draft, part.itemId) }),
-  update: (draft, edited, stored) => ({
-    ...edited,
-    itemId: linkItem(draft, edited.itemId),
-    quantity: stored.quantity,
-  }),
+export const partRecord: Description<'part'> = {
+  type: 'part',
+  noun: 'part',
+  nameOf: part => part.name,
+  defaults: { itemId: null, partNumber: '', quantity: 0, minQuantity: 0 },
+  links: { itemId: { to: ['item'], whenGone: 'unlink' } },
+  isHistory: () => false,
+  undeletable: null,
+  edits: { ...plainEdits, setOnce: ['quantity'] },
 };
 
 export function adjustPart(

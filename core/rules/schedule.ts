@@ -2,9 +2,14 @@ import type { ActionBody } from '../models/changes';
 import { LAST_DAY } from '../models/fields';
 import type { Checkup, ChoreRule, Completion } from '../models/records';
 import { addToDay } from './days';
+import {
+  type Description,
+  type EditRule,
+  plainEdits,
+  toMember,
+} from './description';
 import type { Draft, Tap } from './draft';
-import type { EditRule } from './editRule';
-import { linkItem, linkMember } from './links';
+import { isPresent } from './links';
 import { Refusal } from './refusal';
 import { withRotation } from './rotation';
 
@@ -66,28 +71,41 @@ export function completeChore(
   draft.touch('choreRule', { ...chore, nextDue, turnIndex }, tap.at);
 }
 
-function linkCheckup(draft: Draft, checkup: Checkup): Checkup {
-  return {
-    ...checkup,
-    itemId: linkItem(draft, checkup.itemId),
-    assigneeId: linkMember(draft, checkup.assigneeId),
-  };
-}
-
-export const checkupEdits: EditRule<'checkup'> = {
-  defaults: () => ({ itemId: null, assigneeId: null }),
-  create: (draft, fields) =>
-    linkCheckup(draft, { ...fields, lastDoneAt: null }),
-  update: linkCheckup,
+export const checkupRecord: Description<'checkup'> = {
+  type: 'checkup',
+  noun: 'checkup',
+  nameOf: checkup => checkup.title,
+  defaults: { itemId: null, assigneeId: null },
+  links: {
+    itemId: { to: ['item'], whenGone: 'unlink' },
+    assigneeId: toMember('unlink'),
+  },
+  isHistory: () => false,
+  undeletable: null,
+  edits: {
+    ...plainEdits,
+    create: (_draft, fields) => ({ ...fields, lastDoneAt: null }),
+  },
 };
 
+/** Leaves out those who have gone. A rotation that would be empty falls back to the owner. */
 function presentMembers(draft: Draft, rotation: string[]): string[] {
-  const present = rotation.filter(userId => linkMember(draft, userId));
+  const present = rotation.filter(id => isPresent(draft, 'membership', id));
   if (present.length > 0) return present;
   return [draft.require('household', draft.context.householdId).ownerId];
 }
 
-export const choreEdits: EditRule<'choreRule'> = {
+function dropFromRotation(
+  draft: Draft,
+  chore: ChoreRule,
+  goneId: string,
+): void {
+  const rest = chore.rotation.filter(id => id !== goneId);
+  const turns = withRotation(chore, presentMembers(draft, rest));
+  draft.save('choreRule', { ...chore, ...turns });
+}
+
+const choreEdits: EditRule<'choreRule'> = {
   create: (draft, fields) => ({
     ...fields,
     rotation: presentMembers(draft, fields.rotation),
@@ -105,4 +123,29 @@ export const choreEdits: EditRule<'choreRule'> = {
       nextDue: followsStart ? edited.startDate : edited.nextDue,
     };
   },
+};
+
+export const choreRecord: Description<'choreRule'> = {
+  type: 'choreRule',
+  noun: 'chore',
+  nameOf: chore => chore.title,
+  defaults: {},
+  links: { rotation: toMember(dropFromRotation) },
+  isHistory: () => false,
+  undeletable: null,
+  edits: choreEdits,
+};
+
+export const completionRecord: Description<'completion'> = {
+  type: 'completion',
+  noun: 'log entry',
+  nameOf: completion => completion.date,
+  defaults: {},
+  links: {
+    sourceId: { to: ['checkup', 'choreRule'], whenGone: 'delete' },
+    doneBy: toMember('anonymise'),
+  },
+  isHistory: () => true,
+  undeletable: null,
+  edits: null,
 };

@@ -3,6 +3,7 @@ import NativeEnvironment from '@react-native/jest-preset/jest/react-native-env.j
 import Database from 'better-sqlite3';
 import { tsImport } from 'tsx/esm/api';
 import WebSocket from 'ws';
+import { drawCanvas } from './skiaCanvas.mjs';
 
 let backend;
 
@@ -14,6 +15,7 @@ export default class PhoneEnvironment extends NativeEnvironment {
     this.global.outside = {
       ...backend,
       Database,
+      drawCanvas,
       fetch: globalThis.fetch,
       WebSocket,
       setTimeZone(zone) {

@@ -1,10 +1,11 @@
 import { randomUUID } from 'node:crypto';
-import { HouseholdSync } from '@household/app/clients/householdSync';
-import { writesOf } from '@household/app/clients/householdWrites';
-import { NotificationInbox } from '@household/app/clients/notificationInbox';
+import { HouseholdSync } from '@household/app/sync/householdSync';
+import { writesOf } from '@household/app/sync/householdWrites';
+import { NotificationInbox } from '@household/app/notifications/inbox';
 import { ServerClient } from '@household/app/clients/serverClient';
 import { openSqliteStore } from '@household/app/storage/sqliteStore';
 import { recordTypes } from '@household/core/models/records';
+import { dayOf } from '@household/core/rules/days';
 import { openFaultyLink } from '@household/server/testing/faultyLink';
 import Sqlite from 'better-sqlite3';
 import { expect } from 'vitest';
@@ -75,6 +76,7 @@ export class Phone {
       userId: this.api.id,
       householdId: this.householdId,
       newId: randomUUID,
+      dayAt: instant => dayOf(new Date(instant)),
       onConnected: () => this.inbox.collect(),
       onNotification: notification => this.inbox.receive(notification),
       onAccessLost: () => undefined,
@@ -106,7 +108,7 @@ export class Phone {
     await expect
       .poll(
         () => {
-          if (this.state.offline) this.sync.wake();
+          if (this.state.stalled) this.sync.wake();
           return this.state.unsent;
         },
         { timeout: 40_000, interval: 50 },

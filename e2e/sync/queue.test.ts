@@ -1,4 +1,6 @@
 import { randomUUID } from 'node:crypto';
+import { HouseholdSync } from '@household/app/sync/householdSync';
+import { writesOf } from '@household/app/sync/householdWrites';
 import { SYNC_PAGE_SIZE } from '@household/core/models/limits';
 import { HOUR } from '@household/core/models/time';
 import { writeMeta } from '@household/server/database/migrate';
@@ -11,7 +13,9 @@ import {
   beforeEach,
   describe,
   expect,
+  onTestFinished,
   test,
+  vi,
 } from 'vitest';
 import { Phone } from './phone';
 
@@ -169,11 +173,12 @@ describe('faults', () => {
   ])('%j keeps the write for later', async refusal => {
     ana.link.refusal = { ...refusal, message: 'Not now.' };
     await ana.put('item', randomUUID(), { name: 'Boiler' });
-    await expect.poll(() => ana.state.offline).toBe(true);
+    await expect.poll(() => ana.state.stalled).toBe(true);
+    expect(ana.state.fault).toBe(refusal.foreign ? null : 'Not now.');
     ana.link.refusal = null;
     await converge();
     expect(ben.records.all('item')).toMatchObject([{ name: 'Boiler' }]);
-    await expect.poll(() => ana.state.offline).toBe(false);
+    await expect.poll(() => ana.state.stalled).toBe(false);
   });
 
   test('a full disk says so, shows nothing as saved, and catches up later', async () => {
@@ -185,12 +190,57 @@ describe('faults', () => {
     expect(ana.records.all('item')).toEqual([]);
 
     await ben.put('item', randomUUID(), big);
-    await expect.poll(() => ana.state.storageFailing).toBe(true);
+    await expect.poll(() => ana.state.storageFault).toMatch(/storage is full/);
     await ben.put('item', randomUUID(), { name: 'Kettle' });
     await converge();
     await ana.restart();
     await ana.converge();
     expect(ana.records.all('item')).toHaveLength(2);
+  });
+
+  test('a fault of our own is logged, and is not called being offline or a full disk', async () => {
+    const log = vi.spyOn(console, 'warn').mockReturnValue();
+    onTestFinished(() => log.mockRestore());
+    const bug = new TypeError('x is not a function');
+    vi.spyOn(ana.sync.options.client, 'exchange').mockRejectedValue(bug);
+    ana.sync.wake();
+    await expect
+      .poll(() => ana.state.fault)
+      .toMatch(/fault in the app.*not a function/);
+    expect(log).toHaveBeenCalledWith(expect.any(String), bug);
+
+    ana.disk.exec('drop table queue');
+    await expect(
+      ana.put('item', randomUUID(), { name: 'Boiler' }),
+    ).rejects.toThrow(/storage failed: no such table/);
+  });
+
+  test('a change that comes while history is being read is not overwritten by it', async () => {
+    const id = await shared('cost', { description: 'Pump', amountCents: 4500 });
+    ana.sync.close();
+    await ben.api.put('cost', { amountCents: 9900 }, id);
+    const { device } = ana;
+    const sync = new HouseholdSync({
+      ...ana.sync.options,
+      device: {
+        ...device,
+        async *readHistory() {
+          for await (const chunk of device.readHistory()) {
+            // Sending a write asks for a pull, while this chunk still holds 4500.
+            await writesOf(sync).put('item', randomUUID(), { name: 'Boiler' });
+            await expect.poll(() => sync.state.getState().unsent).toEqual([]);
+            await ben.converge();
+            yield chunk;
+          }
+        },
+      },
+    });
+    ana.sync = sync;
+    await sync.open();
+    await sync.start();
+    await expect
+      .poll(() => sync.records.get('cost', id).amountCents)
+      .toBe(9900);
   });
 
   test('a write never lands in a household that its author joined later', async () => {

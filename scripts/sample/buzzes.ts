@@ -1,13 +1,16 @@
 import type { Buzz, FieldsOf } from '@household/core/models/records';
 import { HOUR, MINUTE } from '@household/core/models/time';
 import { noteDelivery } from '@household/core/rules/buzz';
-import type { Chronicle, Resident } from '@household/server/testing/chronicle';
+import type {
+  PastWriter,
+  Resident,
+} from '@household/server/testing/pastWriter';
 import type { SampleHome } from './sampleHome';
 import type { ItemIds } from './stuff';
 
 export async function addBuzzes(home: SampleHome, ids: ItemIds): Promise<void> {
   const { alex, sam, jordan } = home;
-  const hoursAgo = (hours: number): Chronicle => home.ago(hours * HOUR);
+  const hoursAgo = (hours: number): PastWriter => home.ago(hours * HOUR);
 
   async function send(
     hours: number,

@@ -1,6 +1,9 @@
 import { DAY } from '@household/core/models/time';
 import { addToDay } from '@household/core/rules/days';
-import type { Chronicle, Resident } from '@household/server/testing/chronicle';
+import type {
+  PastWriter,
+  Resident,
+} from '@household/server/testing/pastWriter';
 
 /** The sample's people, and its way of going back from the present. */
 export class SampleHome {
@@ -13,7 +16,7 @@ export class SampleHome {
   readonly today: string;
 
   constructor(
-    private readonly past: Chronicle,
+    private readonly past: PastWriter,
     private readonly now: number,
   ) {
     [this.alex, this.sam, this.jordan] = past.members as [
@@ -25,12 +28,12 @@ export class SampleHome {
   }
 
   /** Sets the clock for what is written next. */
-  ago(milliseconds: number): Chronicle {
+  ago(milliseconds: number): PastWriter {
     this.past.clock.now = this.now - Math.round(milliseconds);
     return this.past;
   }
 
-  daysAgo(days: number): Chronicle {
+  daysAgo(days: number): PastWriter {
     return this.ago(days * DAY);
   }
 

@@ -2,8 +2,8 @@ import { DAY } from '@household/core/models/time';
 import type { Services } from '@household/server/services';
 import {
   type FilledHousehold,
-  writeChronicle,
-} from '@household/server/testing/chronicle';
+  writeHouseholdPast,
+} from '@household/server/testing/pastWriter';
 import { addBuzzes } from './buzzes';
 import { addCheckups, addChores, addKid, addLists } from './routines';
 import { SampleHome } from './sampleHome';
@@ -24,7 +24,7 @@ export function fillSampleHousehold(
     })),
     at: now - 1500 * DAY,
   };
-  return writeChronicle(services, founding, async past => {
+  return writeHouseholdPast(services, founding, async past => {
     const home = new SampleHome(past, now);
     const items = await addItems(home);
     await addParts(home, items);

@@ -1,9 +1,6 @@
 import type { OwnContent } from '@household/core/models/accounts';
-import {
-  anonymiseCompletions,
-  authoredBy,
-  eraseAuthored,
-} from '@household/core/rules/erasure';
+import { anonymise } from '@household/core/rules/dependents';
+import { authoredBy, eraseAuthored } from '@household/core/rules/erasure';
 import type { Connection, Transaction } from '../database/database';
 import { requestScrub } from '../database/scrub';
 import { depart } from '../households/departures';
@@ -57,7 +54,7 @@ export async function deleteAccount(
     // Another transaction may have deleted it while this one waited for its lock.
     if (household.members.length > 0) {
       const erasedBuzzIds = await household.run(caller, draft => {
-        anonymiseCompletions(draft, userId);
+        anonymise(draft, userId);
         return eraseContent ? eraseAuthored(draft, userId) : null;
       });
       if (household.members.some(member => member.userId === userId)) {

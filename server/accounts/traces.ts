@@ -4,7 +4,7 @@ import {
   type BuzzNoticeKind,
   newsOfReassignment,
 } from '@household/core/rules/buzzAnnouncements';
-import { FORMER_MEMBER } from '@household/core/rules/links';
+import { FORMER_MEMBER } from '@household/core/rules/members';
 import type { Transaction } from '../database/database';
 import { DROPPED_REPLY } from '../http/idempotency';
 import { type HouseholdReader, SERVER } from '../records/householdWriter';

@@ -28,6 +28,8 @@ export const attachmentRoutes: Route[] = [
     async handle({ services, request, tx, caller, household, params, body }) {
       const { attachmentId = randomUUID(), kind } = body;
       const upload = { id: attachmentId, itemId: params.id, kind };
+      await household.refuseForeign('item', upload.itemId);
+      await household.refuseForeign('attachment', upload.id);
       const isRepeat = await household.run(caller, draft => {
         draft.require('item', upload.itemId);
         if (hasArrived(draft, upload)) return true;
@@ -51,6 +53,7 @@ export const attachmentRoutes: Route[] = [
     params: z.object({ id }),
     reply: linkReply,
     async handle({ services, request, caller, household, params }) {
+      await household.refuseForeign('attachment', params.id);
       const attachment = await household.read(records =>
         records.get('attachment', params.id),
       );

@@ -11,7 +11,7 @@ import {
   writeMeta,
 } from '../database/migrate';
 import { regenerateInvite } from '../households/invites';
-import { blame, type Settings, SetupError } from '../settings';
+import { explainFailure, type Settings, SetupError } from '../settings';
 import {
   FILES,
   inWorkFolder,
@@ -136,9 +136,9 @@ export async function restoreBackup(
   }
   const failure = `${file} could not be restored, and the data here is as it was`;
   return inWorkFolder(settings.DATA_DIR, async folder => {
-    const contents = await blame(failure, () => unpack(file, folder));
+    const contents = await explainFailure(failure, () => unpack(file, folder));
     const keys = new Set(await readdir(path.join(folder, FILES)));
-    await blame(failure, async () => {
+    await explainFailure(failure, async () => {
       await moveFilesIn(settings, folder, [...keys]);
       await database.write(async tx => {
         const stillOpen = new Set(await sessionsIn(tx));

@@ -7,7 +7,7 @@ import { connect, openDatabase, sqliteFileIn } from '../database/openDatabase';
 import { requireSoleUse } from '../database/postgres';
 import { claimDataFolder, prepareDataFolder } from '../dataFolder';
 import { createLog } from '../log';
-import { blame, type Settings, SetupError } from '../settings';
+import { explainFailure, type Settings, SetupError } from '../settings';
 
 function summary({ rows, files }: Manifest): string {
   return `households: ${rows.households}, accounts: ${rows.users}, files: ${files}`;
@@ -37,7 +37,7 @@ export async function backup(
   }
   // It is not migrated, since an older release may be serving from it.
   const database = await connect(settings, createLog());
-  const taken = await blame(`The backup to ${file} failed`, () =>
+  const taken = await explainFailure(`The backup to ${file} failed`, () =>
     takeBackup(database, settings, file),
   ).finally(() => database.close());
   console.log(`Backed up to ${path.resolve(file)} (${summary(taken)})`);

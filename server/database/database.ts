@@ -25,20 +25,9 @@ export interface Transaction extends Connection {
   afterCommit(task: () => void): void;
 }
 
-export interface WriteOptions {
-  /**
-   * The job refuses only before its first change, so SQLite can spare it a savepoint.
-   * If it does fail later, the writes that share its commit fail with it.
-   */
-  checksFirst?: boolean;
-}
-
 export interface Database extends Connection {
   /** Resolves once the job's changes are on disk. If it throws, none of them are kept. */
-  write<T>(
-    job: (tx: Transaction) => Promise<T>,
-    options?: WriteOptions,
-  ): Promise<T>;
+  write<T>(job: (tx: Transaction) => Promise<T>): Promise<T>;
   onSignal(listener: (signal: Signal) => void): void;
   close(): Promise<void>;
 }

@@ -1,10 +1,11 @@
 import { SetupError } from '../settings';
 import type { Connection, Transaction } from './database';
 import initial from './migrations/001-initial';
+import recordCount from './migrations/002-recordCount';
 import { prepared } from './prepared';
 
 /** A database's version is how many of these it has run. */
-const migrations = [initial];
+const migrations = [initial, recordCount];
 
 const metaByName = prepared((db, { name }: { name: string }) =>
   db.selectFrom('meta').select('value').where('name', '=', name),

@@ -1,6 +1,7 @@
 import path from 'node:path';
 import type { Logger } from 'pino';
-import { blame, type Settings } from '../settings';
+import { upgradeRecords } from '../records/upgradeRecords';
+import { explainFailure, type Settings } from '../settings';
 import type { Database } from './database';
 import { migrate } from './migrate';
 import { openPostgres } from './postgres';
@@ -23,7 +24,7 @@ export function connect(
   sqliteFile: string = sqliteFileIn(settings.DATA_DIR),
 ): Promise<Database> {
   const { DATABASE_URL } = settings;
-  return blame(complaintAbout(settings), () =>
+  return explainFailure(complaintAbout(settings), () =>
     DATABASE_URL ? openPostgres(DATABASE_URL, log) : openSqlite(sqliteFile),
   );
 }
@@ -36,8 +37,12 @@ export async function openDatabase(
 ): Promise<{ database: Database; isNew: boolean }> {
   const database = await connect(settings, log, sqliteFile);
   try {
-    const before = await blame(complaintAbout(settings), () =>
-      database.write(tx => migrate(tx)),
+    const before = await explainFailure(complaintAbout(settings), () =>
+      database.write(async tx => {
+        const version = await migrate(tx);
+        await upgradeRecords(tx);
+        return version;
+      }),
     );
     return { database, isNew: before === 0 };
   } catch (error) {

@@ -27,7 +27,7 @@ function planOf({ sql, parameters }: CompiledQuery): Plan {
 }
 
 /**
- * Builds and compiles a query once, for paths that every request takes.
+ * Builds and compiles a query once, for the queries of every send or sync. Elsewhere it gains too little.
  * `build` must pass its values straight to the query, and not branch or compute on them.
  */
 export function prepared<Values extends object, Row>(

@@ -1,13 +1,13 @@
 import { EventEmitter } from 'node:events';
 import Sqlite from 'better-sqlite3';
 import { Kysely, SqliteDialect } from 'kysely';
-import type { Database, Signal, Transaction, WriteOptions } from './database';
+import type { Database, Signal, Transaction } from './database';
 import type { Tables } from './tables';
 
 const MAX_JOBS_PER_COMMIT = 256;
 const MAX_CACHED_STATEMENTS = 500;
 
-interface Job extends WriteOptions {
+interface Job {
   run(tx: Transaction): Promise<unknown>;
   resolve(value: unknown): void;
   reject(error: unknown): void;
@@ -49,13 +49,10 @@ export function openSqlite(file: string): Database {
   const waiting: Job[] = [];
   let committing: Promise<void> | null = null;
 
-  const changeCount = sqlite.prepare('select total_changes()').pluck();
-
   /** Runs a job so that it can fail alone, and gives what to do once the commit is on disk. */
   async function runJob(held: Kysely<Tables>, job: Job): Promise<() => void> {
     const tasks: (() => void)[] = [];
-    const changesBefore = changeCount.get();
-    if (!job.checksFirst) prepare('savepoint job').run();
+    prepare('savepoint job').run();
     try {
       const value = await job.run({
         dialect: 'sqlite',
@@ -68,7 +65,7 @@ export function openSqlite(file: string): Database {
           tasks.push(() => signals.emit('signal', signal));
         },
       });
-      if (!job.checksFirst) prepare('release job').run();
+      prepare('release job').run();
       return () => {
         job.resolve(value);
         tasks.forEach(task => task());
@@ -76,20 +73,19 @@ export function openSqlite(file: string): Database {
     } catch (error) {
       // A full disk ends the whole transaction, not just this job.
       if (!sqlite.inTransaction) throw error;
-      if (!job.checksFirst) sqlite.exec('rollback to job; release job');
-      else if (changeCount.get() !== changesBefore) throw error;
+      sqlite.exec('rollback to job; release job');
       return () => job.reject(error);
     }
   }
 
   /** Writes that arrive together share one sync to disk. */
   async function commitTogether(jobs: Job[]): Promise<void> {
-    const endings: (() => void)[] = [];
+    const answers: (() => void)[] = [];
     try {
       await db.connection().execute(async held => {
         prepare('begin immediate').run();
         try {
-          for (const job of jobs) endings.push(await runJob(held, job));
+          for (const job of jobs) answers.push(await runJob(held, job));
           prepare('commit').run();
         } finally {
           if (sqlite.inTransaction) prepare('rollback').run();
@@ -99,7 +95,7 @@ export function openSqlite(file: string): Database {
       jobs.forEach(job => job.reject(error));
       return;
     }
-    endings.forEach(ending => ending());
+    answers.forEach(answer => answer());
   }
 
   async function drain(): Promise<void> {
@@ -118,14 +114,9 @@ export function openSqlite(file: string): Database {
       sqlite.inTransaction
         ? db.connection().execute(async () => execute<Row>(sql, parameters))
         : execute<Row>(sql, parameters),
-    write: <T>(run: (tx: Transaction) => Promise<T>, options?: WriteOptions) =>
+    write: <T>(run: (tx: Transaction) => Promise<T>) =>
       new Promise<T>((resolve, reject) => {
-        waiting.push({
-          run,
-          resolve,
-          reject,
-          checksFirst: options?.checksFirst,
-        });
+        waiting.push({ run, resolve, reject });
         committing ??= drain();
       }),
     async signal(signal) {

@@ -34,6 +34,8 @@ export interface Tables {
     id: string;
     /** The stamp of its latest change. */
     stamp: number;
+    /** How many records it has, without the deleted ones. */
+    recordCount: number;
     inviteCode: string;
     inviteExpiresAt: number;
   };

@@ -54,7 +54,7 @@ export const householdRoutes: Route[] = [
       const invite = await freshInvite(tx, services.now());
       await tx.db
         .insertInto('households')
-        .values({ id: householdId, stamp: 0, ...invite })
+        .values({ id: householdId, stamp: 0, recordCount: 0, ...invite })
         .execute();
       const writer = await openHousehold(tx, services, householdId);
       const household = await writer.run(caller, draft => {
@@ -132,6 +132,7 @@ export const householdRoutes: Route[] = [
     access: 'owner',
     params: z.object({ userId: id }),
     async handle({ services, tx, caller, household, params: { userId } }) {
+      await household.refuseForeign('membership', userId);
       if (userId === caller.userId) {
         throw new Refusal(422, 'To go yourself, leave the household.');
       }

@@ -1,5 +1,5 @@
 import { headers } from '@household/core/models/sync';
-import { notAMember, requireRole } from '@household/core/rules/links';
+import { notAMember, requireRole } from '@household/core/rules/members';
 import type { FastifyRequest } from 'fastify';
 import type { Caller } from '../accounts/sessions';
 import type { HouseholdReader } from '../records/householdWriter';

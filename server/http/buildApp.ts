@@ -8,8 +8,10 @@ import type { Certificate } from './certificate';
 import { registerCompression } from './compression';
 import { replyWithError } from './errors';
 import { MAX_BODY_BYTES, registerJsonBodies } from './jsonBodies';
+import { registerOpenApi } from './openApi';
 import { createRateLimits } from './rateLimits';
 import { registerRoutes } from './registerRoutes';
+import { routeTable } from './routeTable';
 import { securityHeaders } from './securityHeaders';
 import { webApp } from './webApp';
 
@@ -48,6 +50,7 @@ export async function buildApp(
   app.setErrorHandler(replyWithError);
 
   const limits = await createRateLimits(app, RATE_LIMIT);
+  await registerOpenApi(app, routeTable);
   await registerCompression(app);
   await registerLiveRoute(app, services, limits);
   registerRoutes(app, services, limits);

@@ -1,6 +1,6 @@
 import { createPrivateKey, X509Certificate } from 'node:crypto';
 import { readFileSync } from 'node:fs';
-import { blame, type Settings, SetupError } from '../settings';
+import { explainFailure, type Settings, SetupError } from '../settings';
 
 export interface Certificate {
   cert: Buffer;
@@ -14,14 +14,14 @@ export async function loadCertificate({
   TLS_KEY,
 }: Settings): Promise<Certificate | null> {
   if (!TLS_CERT || !TLS_KEY) return null;
-  const [cert, issued] = await blame(
+  const [cert, issued] = await explainFailure(
     'TLS_CERT must be a readable certificate file in PEM form',
     () => {
       const pem = readFileSync(TLS_CERT);
       return [pem, new X509Certificate(pem.toString())] as const;
     },
   );
-  const [key, privateKey] = await blame(
+  const [key, privateKey] = await explainFailure(
     'TLS_KEY must be a readable private key file in PEM form, with no passphrase',
     () => {
       const pem = readFileSync(TLS_KEY);

@@ -1,5 +1,5 @@
 import { headers } from '@household/core/models/sync';
-import { notAMember } from '@household/core/rules/links';
+import { notAMember } from '@household/core/rules/members';
 import { Refusal } from '@household/core/rules/refusal';
 import type { FastifyRequest } from 'fastify';
 import { type Caller, signInAgain } from '../accounts/sessions';

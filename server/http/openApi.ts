@@ -1,56 +1,50 @@
+import swagger from '@fastify/swagger';
+import type { FastifyInstance, FastifySchema } from 'fastify';
 import * as z from 'zod';
 import type { Route } from './route';
 
-const errorReply = z.object({ message: z.string() });
+const errorReply = z
+  .object({ message: z.string() })
+  .describe('Refused or failed');
 
-function schemaOf(schema: z.ZodType): z.core.JSONSchema.BaseSchema {
-  return z.toJSONSchema(schema, { io: 'input', unrepresentable: 'any' });
+function jsonSchema(schema: z.ZodType | undefined): object | undefined {
+  return (
+    schema && z.toJSONSchema(schema, { io: 'input', unrepresentable: 'any' })
+  );
 }
 
-function json(schema: z.ZodType): object {
-  return { 'application/json': { schema: schemaOf(schema) } };
-}
-
-function parameters(place: 'path' | 'query', schema?: z.ZodType): object[] {
-  const { properties = {}, required = [] } = schema ? schemaOf(schema) : {};
-  return Object.entries(properties).map(([name, property]) => ({
-    name,
-    in: place,
-    required: required.includes(name),
-    schema: property,
-  }));
-}
-
-function operationOf(route: Route): object {
-  const body = route.documentedBody ?? route.body;
+function schemaOf(route: Route): FastifySchema {
   return {
     summary: route.summary,
     security: route.kind === 'open' ? [] : [{ session: [] }],
-    parameters: [
-      ...parameters('path', route.params),
-      ...parameters('query', route.query),
-    ],
-    requestBody: body && { content: json(body) },
-    responses: {
-      200: { description: 'Done', content: route.reply && json(route.reply) },
-      default: { description: 'Refused or failed', content: json(errorReply) },
+    params: jsonSchema(route.params),
+    querystring: jsonSchema(route.query),
+    body: jsonSchema(route.documentedBody ?? route.body),
+    response: {
+      200: jsonSchema((route.reply ?? z.object()).describe('Done')),
+      default: jsonSchema(errorReply),
     },
   };
 }
 
-export function describeRoutes(routes: Route[]): object {
-  const paths: Record<string, object> = {};
-  routes.forEach(route => {
-    const path = route.url.replace(/:(\w+)/g, '{$1}');
-    const method = route.method.toLowerCase();
-    paths[path] = { ...paths[path], [method]: operationOf(route) };
-  });
-  return {
-    openapi: '3.1.0',
-    info: { title: 'Household Chore List', version: '1' },
-    components: {
-      securitySchemes: { session: { type: 'http', scheme: 'bearer' } },
+/** Describes the routes of the table. It must come before they are registered. */
+export async function registerOpenApi(
+  app: FastifyInstance,
+  routes: Route[],
+): Promise<void> {
+  await app.register(swagger, {
+    openapi: {
+      openapi: '3.1.0',
+      info: { title: 'Household Chore List', version: '1' },
+      components: {
+        securitySchemes: { session: { type: 'http', scheme: 'bearer' } },
+      },
     },
-    paths,
-  };
+    transform({ url, route: { method } }) {
+      const route = routes.find(
+        each => each.url === url && each.method === method,
+      );
+      return { url, schema: route ? schemaOf(route) : { hide: true } };
+    },
+  });
 }

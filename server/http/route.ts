@@ -1,7 +1,7 @@
 import type { FastifyReply, FastifyRequest } from 'fastify';
 import type * as z from 'zod';
 import type { Caller } from '../accounts/sessions';
-import type { Transaction, WriteOptions } from '../database/database';
+import type { Transaction } from '../database/database';
 import type {
   HouseholdReader,
   HouseholdWriter,
@@ -51,8 +51,7 @@ interface ReadRoute<A extends Access, P, Q> extends Description<P, Q, unknown> {
   handle(call: Call<P, Q> & SignedIn<A, HouseholdReader>): Answer;
 }
 
-interface WriteRoute<A extends Access, P, Q, B>
-  extends Description<P, Q, B>, WriteOptions {
+interface WriteRoute<A extends Access, P, Q, B> extends Description<P, Q, B> {
   method: Method;
   access: A;
   /** It can add records, so a full household refuses it. */

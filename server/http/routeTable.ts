@@ -6,10 +6,7 @@ import { freezeRoutes } from '../freeze/freezeRoutes';
 import { householdRoutes } from '../households/householdRoutes';
 import { notificationRoutes } from '../notifications/notificationRoutes';
 import { recordRoutes } from '../records/recordRoutes';
-import { describeRoutes } from './openApi';
 import { openRoute, type Route } from './route';
-
-let openApiDocument: string | undefined;
 
 export const routeTable: Route[] = [
   openRoute({
@@ -25,10 +22,7 @@ export const routeTable: Route[] = [
     method: 'GET',
     url: '/openapi.json',
     summary: 'This document',
-    async handle() {
-      openApiDocument ??= JSON.stringify(describeRoutes(routeTable));
-      return openApiDocument;
-    },
+    handle: async ({ request }) => request.server.swagger(),
   }),
   ...signInRoutes,
   ...accountRoutes,

@@ -1,7 +1,10 @@
 import { Refusal } from '@household/core/rules/refusal';
 import type { FastifyRequest } from 'fastify';
 import type { Caller } from '../accounts/sessions';
-import { openHousehold } from '../records/householdWriter';
+import {
+  type HouseholdWriter,
+  openHousehold,
+} from '../records/householdWriter';
 import type { Services } from '../services';
 import { admit } from './admission';
 import {
@@ -10,11 +13,18 @@ import {
   type Outcome,
   rememberWrite,
 } from './idempotency';
-import { requireRoom } from './recordLimit';
 import type { AnyWriteRoute, Call } from './route';
 
 /** The app sends the same key again after these, once it has signed in or waited. */
 const PASSING = [401, 429];
+
+function requireRoom({ recordCount }: HouseholdWriter, limit: number): void {
+  if (recordCount < limit) return;
+  throw new Refusal(
+    422,
+    `This household has reached its limit of ${limit.toLocaleString('en-US')} records. Delete some, or ask whoever runs the server to raise RECORD_LIMIT.`,
+  );
+}
 
 /** Runs a write route in one transaction with its membership check and its idempotency key. */
 export async function runWrite(
@@ -36,7 +46,7 @@ export async function runWrite(
         openHousehold(tx, services, id),
       );
       if (route.takesRoom && household)
-        await requireRoom(tx, services, household);
+        requireRoom(household, services.settings.RECORD_LIMIT);
       const before = household?.stamp;
       const reply = JSON.stringify(
         await route.handle({ caller, household, tx, ...readCall() }),
@@ -47,7 +57,7 @@ export async function runWrite(
         await rememberWrite(tx, { key, stamp, status: 200, reply, ...write });
       }
       return { status: 200, reply, cursor };
-    }, route);
+    });
   } catch (error) {
     if (key && error instanceof Refusal && !PASSING.includes(error.status)) {
       const { status, message } = error;

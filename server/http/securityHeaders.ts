@@ -8,8 +8,7 @@ const DATA_POLICY = "default-src 'none'; frame-ancestors 'none'; sandbox";
 /** It has no `upgrade-insecure-requests`: every address is our own, and may be plain http on loopback. */
 export const WEB_APP_POLICY = [
   "default-src 'self'",
-  // CanvasKit, which draws the charts, is WebAssembly.
-  "script-src 'self' 'wasm-unsafe-eval'",
+  "script-src 'self'",
   // react-native-web writes its styles into the page.
   "style-src 'self' 'unsafe-inline'",
   "img-src 'self' blob: data:",
@@ -22,7 +21,7 @@ export const WEB_APP_POLICY = [
   "frame-ancestors 'none'",
 ].join('; ');
 
-/** What every reply carries. */
+/** What every reply carries. A plugin's hooks would miss the reply to a malformed address. */
 export function securityHeaders({
   TLS_CERT,
   PUBLIC_URL,

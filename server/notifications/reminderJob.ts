@@ -5,7 +5,6 @@ import {
   remindersOf,
 } from '@household/core/rules/reminders';
 import type { Transaction } from '../database/database';
-import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
 import { openHousehold, SERVER } from '../records/householdWriter';
 import type { Services } from '../services';
@@ -13,41 +12,7 @@ import type { Services } from '../services';
 /** Small, so that requests get their turn between batches. */
 const BATCH_SIZE = 25;
 
-type Row = Tables['reminders'];
-type Key = Pick<Row, 'householdId' | 'recordId' | 'recordType'>;
-
-const keyOf = ({ householdId, recordId, recordType }: Key): Key => ({
-  householdId,
-  recordId,
-  recordType,
-});
-
-const dueKeys = prepared((db, { now }: { now: number }) =>
-  db
-    .selectFrom('reminders')
-    .select(['householdId', 'recordId', 'recordType'])
-    .where('checkAt', '<=', now)
-    .orderBy('checkAt')
-    .limit(BATCH_SIZE),
-);
-const reminderByKey = prepared((db, key: Key) =>
-  db
-    .selectFrom('reminders')
-    .select('remindedIds')
-    .where(row => row.and(keyOf(key))),
-);
-const deleteReminder = prepared((db, key: Key) =>
-  db.deleteFrom('reminders').where(row => row.and(keyOf(key))),
-);
-const updateReminder = prepared((db, values: Omit<Row, 'day'>) =>
-  db
-    .updateTable('reminders')
-    .set({ checkAt: values.checkAt, remindedIds: values.remindedIds })
-    .where(row => row.and(keyOf(values))),
-);
-const zoneOfUser = prepared((db, { userId }: { userId: string }) =>
-  db.selectFrom('users').select('timeZone').where('id', '=', userId),
-);
+type Key = Pick<Tables['reminders'], 'householdId' | 'recordId' | 'recordType'>;
 
 export function reminderTime(day: string, timeZone: string): number {
   const [year = 0, month = 1, date = 1] = day.split('-').map(Number);
@@ -61,14 +26,22 @@ async function remind(
 ): Promise<void> {
   const { householdId, recordType, recordId } = key;
   const household = await openHousehold(tx, services, householdId);
-  const [row] = await reminderByKey(tx, key);
+  const { db } = tx;
+  const row = await db
+    .selectFrom('reminders')
+    .select('remindedIds')
+    .where(each => each.and(key))
+    .executeTakeFirst();
   if (!row) return;
   const record = await household.read(records =>
     records.get(recordType, recordId),
   );
   const due = record && dueOf(recordType, record);
   if (!due) {
-    await deleteReminder(tx, key);
+    await db
+      .deleteFrom('reminders')
+      .where(each => each.and(key))
+      .execute();
     return;
   }
   const reminded = JSON.parse(row.remindedIds) as string[];
@@ -77,7 +50,11 @@ async function remind(
   );
   const later: number[] = [];
   for (const notice of remindersOf(recordType, recordId, due, unreminded)) {
-    const [user] = await zoneOfUser(tx, notice);
+    const user = await db
+      .selectFrom('users')
+      .select('timeZone')
+      .where('id', '=', notice.userId)
+      .executeTakeFirst();
     const at = reminderTime(due.day, user?.timeZone ?? 'UTC');
     if (at > services.now()) later.push(at);
     else if (!due.toldAt || Date.parse(due.toldAt) < at) {
@@ -85,18 +62,27 @@ async function remind(
       reminded.push(notice.userId);
     }
   }
-  await updateReminder(tx, {
-    ...key,
-    checkAt: later.length > 0 ? Math.min(...later) : null,
-    remindedIds: JSON.stringify(reminded),
-  });
+  await db
+    .updateTable('reminders')
+    .set({
+      checkAt: later.length > 0 ? Math.min(...later) : null,
+      remindedIds: JSON.stringify(reminded),
+    })
+    .where(each => each.and(key))
+    .execute();
 }
 
 /** Reminds each member at 09:00 their time, once per due date, and late rather than never. */
 export async function sendDueReminders(services: Services): Promise<void> {
   const { database, now } = services;
   for (;;) {
-    const keys = await dueKeys(database, { now: now() });
+    const keys = await database.db
+      .selectFrom('reminders')
+      .select(['householdId', 'recordId', 'recordType'])
+      .where('checkAt', '<=', now())
+      .orderBy('checkAt')
+      .limit(BATCH_SIZE)
+      .execute();
     await Promise.all(
       keys.map(key => database.write(tx => remind(tx, services, key))),
     );

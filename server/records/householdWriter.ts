@@ -1,23 +1,19 @@
 import { randomUUID } from 'node:crypto';
 import { TZDate } from '@date-fns/tz';
 import { inTimeOrder } from '@household/core/models/ids';
-import type { Membership } from '@household/core/models/records';
-import type { RecordChange } from '@household/core/models/sync';
+import type { Membership, RecordType } from '@household/core/models/records';
 import { dayOf } from '@household/core/rules/days';
 import { Draft } from '@household/core/rules/draft';
-import {
-  isHistory,
-  parentIdOf,
-  type RecordReader,
-} from '@household/core/rules/recordReader';
+import type { RecordReader } from '@household/core/rules/recordReader';
+import { Refusal } from '@household/core/rules/refusal';
 import { discardFileOf } from '../attachments/fileLedger';
 import type { Connection, Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
-import type { Tables } from '../database/tables';
 import { scheduleFreezeCheck } from '../freeze/freezeSchedule';
 import { storeNotice } from '../notifications/outbox';
 import { scheduleReminder } from '../notifications/reminderSchedule';
 import type { Services } from '../services';
+import { saveRecord } from './saveRecord';
 import { StoredRecords } from './storedRecords';
 
 export interface Actor {
@@ -33,48 +29,36 @@ export interface HouseholdReader {
   /** As they were when it was opened. */
   members: readonly Membership[];
   read<T>(reader: (records: RecordReader) => T): Promise<T>;
+  /** Refuses with 403 an id that only another household has. Every route that takes a record's id calls it. */
+  refuseForeign(type: RecordType, id: string): Promise<void>;
 }
 
 export interface HouseholdWriter extends HouseholdReader {
   /** The stamp of its latest change. */
   stamp: number;
+  recordCount: number;
   /** Runs a rule from `core`, then stores its changes and notifications in the transaction. */
   run<T>(actor: Actor, rule: (draft: Draft) => T): Promise<T>;
 }
 
-const stampOf = prepared((db, { id }: { id: string }) =>
-  db.selectFrom('households').select('stamp').where('id', '=', id),
-);
-const setStamp = prepared((db, { id, stamp }: { id: string; stamp: number }) =>
-  db.updateTable('households').set({ stamp }).where('id', '=', id),
-);
-const upsertRecord = prepared((db, row: Tables['records']) => {
-  const { id, type, householdId, stamp, parentId, data, deletedAt } = row;
-  const state = { stamp, parentId, isHistory: row.isHistory, data, deletedAt };
-  return db
-    .insertInto('records')
-    .values({ id, type, householdId, ...state })
-    .onConflict(conflict =>
-      conflict.columns(['id', 'type', 'householdId']).doUpdateSet(state),
-    );
-});
+type Tally = Pick<HouseholdWriter, 'id' | 'stamp' | 'recordCount'>;
 
-function rowOf(
-  householdId: string,
-  stamp: number,
-  { type, id, record, deletedAt }: RecordChange,
-): Tables['records'] {
-  return {
-    id,
-    type,
-    householdId,
-    stamp,
-    parentId: record && parentIdOf(type, record),
-    isHistory: !record || isHistory(type, record) ? 1 : 0,
-    data: record && JSON.stringify(record),
-    deletedAt: deletedAt ?? null,
-  };
-}
+const readTally = prepared((db, { id }: { id: string }) =>
+  db
+    .selectFrom('households')
+    .select(['stamp', 'recordCount'])
+    .where('id', '=', id),
+);
+const saveTally = prepared((db, { id, stamp, recordCount }: Tally) =>
+  db.updateTable('households').set({ stamp, recordCount }).where('id', '=', id),
+);
+const holdersOf = prepared(
+  (db, { id, type }: { id: string; type: RecordType }) =>
+    db
+      .selectFrom('records')
+      .select('householdId')
+      .where(row => row.and({ id, type })),
+);
 
 export async function readHousehold(
   connection: Connection,
@@ -85,6 +69,11 @@ export async function readHousehold(
     id,
     members: await records.read(stored => stored.current('membership')),
     read: reader => records.read(reader),
+    async refuseForeign(type, recordId) {
+      const holders = await holdersOf(connection, { id: recordId, type });
+      if (holders.length > 0 && holders.every(row => row.householdId !== id))
+        throw new Refusal(403, 'That belongs to another household.');
+    },
   };
 }
 
@@ -96,12 +85,10 @@ export async function openHousehold(
 ): Promise<HouseholdWriter> {
   await tx.lock(id);
   const records = new StoredRecords(tx, id);
-  const { members, read } = await readHousehold(tx, id, records);
+  const [tally = { stamp: 0, recordCount: 0 }] = await readTally(tx, { id });
   const household: HouseholdWriter = {
-    id,
-    members,
-    read,
-    stamp: (await stampOf(tx, { id }))[0]?.stamp ?? 0,
+    ...(await readHousehold(tx, id, records)),
+    ...tally,
     async run({ userId, timeZone }, rule) {
       const now = services.now();
       const [result, { changes, notices }] = await records.read(stored => {
@@ -117,14 +104,17 @@ export async function openHousehold(
       const since = household.stamp;
       for (const change of changes) {
         household.stamp = Math.max(now, household.stamp + 1);
-        await upsertRecord(tx, rowOf(id, household.stamp, change));
+        if (change.record) household.recordCount += 1;
+        if (records.wasLoaded(change.type, change.id))
+          household.recordCount -= 1;
+        await saveRecord(tx, id, household.stamp, change);
         await scheduleReminder(tx, change);
         await scheduleFreezeCheck(tx, change);
         await discardFileOf(tx, services, id, change);
       }
       if (changes.length > 0) {
         records.forget();
-        await setStamp(tx, household);
+        await saveTally(tx, household);
         await tx.signal({ kind: 'changed', householdId: id, since });
       }
       for (const notice of notices) {

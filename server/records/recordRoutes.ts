@@ -22,14 +22,16 @@ const outcome = z.object({
   applied: z.boolean(),
 });
 
-function apply(
+async function apply(
   household: HouseholdWriter,
   actor: Actor,
   change: Change,
 ): Promise<z.infer<typeof outcome>> {
+  const type = typeChangedBy(change);
+  await household.refuseForeign(type, change.id);
   return household.run(actor, draft => {
     const applied = applyChange(draft, change);
-    const record = draft.get(typeChangedBy(change), change.id) ?? null;
+    const record = draft.get(type, change.id) ?? null;
     return { record, applied };
   });
 }
@@ -55,6 +57,7 @@ export const recordRoutes: Route[] = [
     params: recordAddress,
     reply: z.object({ record: anyRecord }),
     async handle({ household, params }) {
+      await household.refuseForeign(params.type, params.id);
       const record = await household.read(records =>
         records.get(params.type, params.id),
       );
@@ -69,7 +72,6 @@ export const recordRoutes: Route[] = [
     summary: 'Create or edit a record; the last write wins',
     access: 'member',
     takesRoom: true,
-    checksFirst: true,
     params: recordAddress,
     body: checkedByRules,
     documentedBody: z.union(
@@ -106,7 +108,6 @@ export const recordRoutes: Route[] = [
       summary: `Action: ${name}`,
       access: 'member',
       takesRoom: true,
-      checksFirst: true,
       params: z.object({ id }),
       body: checkedByRules,
       documentedBody: actions[name].body,

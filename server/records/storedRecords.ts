@@ -1,18 +1,19 @@
-import type { RecordOf, RecordType } from '@household/core/models/records';
+import type {
+  AnyRecord,
+  RecordOf,
+  RecordType,
+} from '@household/core/models/records';
 import type { RecordReader } from '@household/core/rules/recordReader';
-import { Refusal } from '@household/core/rules/refusal';
 import type { Kysely, SelectQueryBuilder } from 'kysely';
 import type { Connection } from '../database/database';
 import { prepared } from '../database/prepared';
-import type { Flag, Tables } from '../database/tables';
+import type { Tables } from '../database/tables';
 
 interface Group {
   householdId: string;
   type: RecordType;
 }
-interface DataRow {
-  data: string | null;
-}
+type DataRow = Pick<Tables['records'], 'data'>;
 
 function group(
   db: Kysely<Tables>,
@@ -26,28 +27,15 @@ function group(
     .where('data', 'is not', null);
 }
 
-const rowsById = prepared((db, values: { id: string; type: RecordType }) =>
-  db
-    .selectFrom('records')
-    .select(['householdId', 'data', 'deletedAt'])
-    .where('id', '=', values.id)
-    .where('type', '=', values.type),
+const rowById = prepared(
+  (db, { id, type, householdId }: Group & { id: string }) =>
+    db
+      .selectFrom('records')
+      .select(['data', 'deletedAt'])
+      .where(row => row.and({ id, type, householdId })),
 );
-const allRows = prepared(group);
 const currentRows = prepared((db, values: Group) =>
   group(db, values).where('isHistory', '=', 0),
-);
-const rowsLike = prepared(
-  (db, values: Group & { withHistory: Flag; pattern: string }) =>
-    group(db, values)
-      .where('isHistory', '<=', values.withHistory)
-      .where('data', 'like', values.pattern),
-);
-const childRows = prepared((db, values: Group & { parentId: string }) =>
-  group(db, values)
-    // Naming both values lets the index reach its `parentId` column.
-    .where('isHistory', 'in', [0, 1])
-    .where('parentId', '=', values.parentId),
 );
 
 const NOT_LOADED = new Error('A rule read a record that is not loaded yet');
@@ -58,6 +46,9 @@ const NOT_LOADED = new Error('A rule read a record that is not loaded yet');
  */
 export class StoredRecords implements RecordReader {
   private readonly loaded = new Map<string, unknown>();
+
+  /** Of every record that has been loaded, alone or in a list. */
+  private readonly keys = new Set<string>();
 
   private wanted: (() => Promise<void>) | null = null;
 
@@ -79,6 +70,12 @@ export class StoredRecords implements RecordReader {
 
   forget(): void {
     this.loaded.clear();
+    this.keys.clear();
+  }
+
+  /** A rule reads what it changes, so a changed record that was never loaded is a new one. */
+  wasLoaded(type: RecordType, id: string): boolean {
+    return this.keys.has(`${type}/${id}`);
   }
 
   get<T extends RecordType>(type: T, id: string): RecordOf<T> | undefined {
@@ -89,26 +86,23 @@ export class StoredRecords implements RecordReader {
     return this.find(type, id).deletedAt;
   }
 
-  all<T extends RecordType>(type: T, mentioning?: string): RecordOf<T>[] {
-    if (mentioning) return this.search(type, mentioning, 1);
-    const { connection, householdId } = this;
-    return this.list(`all/${type}`, () =>
-      allRows(connection, { householdId, type }),
+  all<T extends RecordType>(type: T): RecordOf<T>[] {
+    return this.list(type, 'all', of =>
+      group(this.connection.db, of).execute(),
     );
   }
 
-  current<T extends RecordType>(type: T, mentioning?: string): RecordOf<T>[] {
-    if (mentioning) return this.search(type, mentioning, 0);
-    const { connection, householdId } = this;
-    return this.list(`current/${type}`, () =>
-      currentRows(connection, { householdId, type }),
-    );
+  current<T extends RecordType>(type: T): RecordOf<T>[] {
+    return this.list(type, 'current', of => currentRows(this.connection, of));
   }
 
   children<T extends RecordType>(type: T, parentId: string): RecordOf<T>[] {
-    const { connection, householdId } = this;
-    return this.list(`children/${type}/${parentId}`, () =>
-      childRows(connection, { householdId, type, parentId }),
+    return this.list(type, `children/${parentId}`, of =>
+      group(this.connection.db, of)
+        // Naming both values lets the index reach its `parentId` column.
+        .where('isHistory', 'in', [0, 1])
+        .where('parentId', '=', parentId)
+        .execute(),
     );
   }
 
@@ -116,30 +110,31 @@ export class StoredRecords implements RecordReader {
     type: T,
     id: string,
   ): { record?: RecordOf<T>; deletedAt?: string } {
+    const { connection, householdId } = this;
     return this.need(`${type}/${id}`, async () => {
-      const rows = await rowsById(this.connection, { id, type });
-      const own = rows.find(row => row.householdId === this.householdId);
-      if (!own && rows.length > 0) {
-        throw new Refusal(403, 'That belongs to another household.');
-      }
-      return own?.data
-        ? { record: JSON.parse(own.data) as RecordOf<T> }
-        : { deletedAt: own?.deletedAt ?? undefined };
+      const [row] = await rowById(connection, { id, type, householdId });
+      return row?.data
+        ? { record: this.parse(type, row) }
+        : { deletedAt: row?.deletedAt ?? undefined };
     });
   }
 
-  private search<R>(type: RecordType, text: string, withHistory: Flag): R[] {
-    const { connection, householdId } = this;
-    const pattern = `%${text}%`;
-    return this.list(`search/${type}/${withHistory}/${text}`, () =>
-      rowsLike(connection, { householdId, type, withHistory, pattern }),
+  private list<T extends RecordType>(
+    type: T,
+    name: string,
+    query: (of: Group) => Promise<DataRow[]>,
+  ): RecordOf<T>[] {
+    return this.need(`${name}/${type}`, async () =>
+      (await query({ householdId: this.householdId, type })).map(row =>
+        this.parse(type, row),
+      ),
     );
   }
 
-  private list<R>(key: string, query: () => Promise<DataRow[]>): R[] {
-    return this.need(key, async () =>
-      (await query()).map(row => JSON.parse(row.data as string) as R),
-    );
+  private parse<T extends RecordType>(type: T, { data }: DataRow): RecordOf<T> {
+    const record = JSON.parse(data as string) as AnyRecord;
+    this.keys.add(`${type}/${record.id}`);
+    return record as RecordOf<T>;
   }
 
   private need<T>(key: string, load: () => Promise<T>): T {

@@ -50,6 +50,25 @@ function fieldsOf(route, path) {
 const escaped = value =>
   encodeURIComponent(String(JSON.stringify(value)).replace(/^"|"$/g, ''));
 
+async function expectTrueRecordCounts() {
+  const { db } = server.services.database;
+  const households = await db
+    .selectFrom('households')
+    .select(row => [
+      'recordCount',
+      row
+        .selectFrom('records')
+        .select(row.fn.countAll().as('count'))
+        .whereRef('householdId', '=', 'households.id')
+        .where('data', 'is not', null)
+        .as('counted'),
+    ])
+    .execute();
+  expect(households.map(row => row.recordCount)).toEqual(
+    households.map(row => row.counted),
+  );
+}
+
 let home = await createFullHousehold(server);
 
 test.each(routeTable.map(route => [nameOf(route), route]))(
@@ -93,10 +112,17 @@ test.each(routeTable.map(route => [nameOf(route), route]))(
       });
     }
     // Whatever was accepted must still be something that the app can read.
-    const { body } = await owner.call('GET', '/sync');
-    body.changes
-      ?.filter(change => change.record)
-      .forEach(({ type, record }) => recordSchemas[type].parse(record));
+    if (name !== 'DELETE /households') {
+      const reader = /account\/delete|leave|sign-out/.test(name)
+        ? home.member
+        : owner;
+      const { changes } = await reader.ok('GET', '/sync');
+      const kept = changes.filter(change => change.record);
+      expect(kept.length).toBeGreaterThan(1);
+      kept.forEach(({ type, record }) => recordSchemas[type].parse(record));
+      await expectTrueRecordCounts();
+    }
+    expect(server.logLines).toEqual([]);
     if (/delete|leave|sign-out|done|cancel/i.test(name)) {
       home = await createFullHousehold(server);
     }
@@ -122,9 +148,6 @@ test.each([
     body,
   });
   expect(reply.status).toBe(422);
-});
-
-test('none of that was logged as a fault', () => {
   expect(server.logLines).toEqual([]);
 });
 
@@ -133,12 +156,14 @@ test('any typed amount gives whole cents in range, or an error', () => {
     unit: fc.constantFrom(..."0123456789.,' -+$€e٣٫٬０\u00a0\u200f"),
     maxLength: 20,
   });
+  let accepted = 0;
   fc.assert(
     fc.property(
       fc.oneof(moneyLike, fc.string({ unit: 'binary' })),
       fc.constantFrom('en-US', 'de-DE', 'fr-FR', 'de-CH', 'en-IN', 'ar-EG'),
       (text, locale) => {
         const { cents, error } = parseAmount(text, locale);
+        if (!error) accepted += 1;
         return error
           ? cents === undefined
           : Number.isInteger(cents) && cents >= 0 && cents <= MAX_AMOUNT_CENTS;
@@ -146,4 +171,5 @@ test('any typed amount gives whole cents in range, or an error', () => {
     ),
     { seed, numRuns: 50 * runsPerSample },
   );
+  expect(accepted).toBeGreaterThan(50);
 });

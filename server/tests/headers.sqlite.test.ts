@@ -2,7 +2,9 @@ import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { afterAll, expect, test } from 'vitest';
+import { routeTable } from '../http/routeTable';
 import { createHousehold } from '../testing/apiUser';
+import { nameOf } from '../testing/sampleRequests';
 import { scratchHost } from '../testing/scratchHost';
 import { startTestServer } from '../testing/testServer';
 
@@ -23,7 +25,7 @@ test.each(['/', '/buzz/1', '/worker.js'])(
   async address => {
     const headers = await headersOf(address);
     const policy = headers.get('content-security-policy').split('; ');
-    expect(policy).toContain("script-src 'self' 'wasm-unsafe-eval'");
+    expect(policy).toContain("script-src 'self'");
     expect(policy).toContain("frame-ancestors 'none'");
     expect(policy).not.toContain('upgrade-insecure-requests');
     expect(headers.get('strict-transport-security')).toBeNull();
@@ -64,4 +66,20 @@ test('a large sync page is compressed for clients that accept it', async () => {
     expect(packed.headers.get('content-encoding')).toBe(encoding);
     expect(packed.body).toEqual(plain.body);
   }
+});
+
+test('/openapi.json describes every route of the table, with its fields', async () => {
+  const { paths } = await (await fetch(`${server.url}/openapi.json`)).json();
+  const described = Object.entries(paths).flatMap(([url, methods]) =>
+    Object.keys(methods).map(
+      method => `${method.toUpperCase()} ${url.replace(/{(\w+)}/g, ':$1')}`,
+    ),
+  );
+  expect(described.sort()).toEqual(routeTable.map(nameOf).sort());
+  const { parameters, requestBody, security } = paths['/buzzes/{id}/done'].post;
+  expect(parameters).toMatchObject([{ name: 'id', in: 'path' }]);
+  expect(
+    requestBody.content['application/json'].schema.properties,
+  ).toHaveProperty('costCents');
+  expect(security).toEqual([{ session: [] }]);
 });

@@ -1,7 +1,10 @@
+import { randomUUID } from 'node:crypto';
 import { subscribe } from 'node:diagnostics_channel';
+import { once } from 'node:events';
 import { recordTypes } from '@household/core/models/records';
 import { DAY, MINUTE } from '@household/core/models/time';
 import { afterAll, describe, expect, test } from 'vitest';
+import { signedLink } from '../attachments/signedLinks';
 import { readRows, tablesAt } from '../backup/tableRows';
 import { LATEST_VERSION } from '../database/migrate';
 import { routeTable } from '../http/routeTable';
@@ -84,16 +87,18 @@ describe('the walk', () => {
   });
 
   test('leaves out only the routes that are meant to need no session', () => {
-    const walked = guarded.map(nameOf);
+    const walked = [
+      ...guarded.map(nameOf),
+      'GET /files/:id',
+      'PUT /files/:id',
+      'GET /live',
+    ];
     const others = served.filter(route => route.method !== 'HEAD').map(nameOf);
     expect(others.filter(name => !walked.includes(name)).sort()).toEqual([
-      'GET /files/:id',
       'GET /health',
-      'GET /live',
       'GET /openapi.json',
       'POST /auth/start',
       'POST /auth/verify',
-      'PUT /files/:id',
     ]);
   });
 
@@ -153,12 +158,52 @@ describe.each(outsiders)('%s', (_who, refusal, arrive) => {
     expect(await owner.ok('GET', '/sync')).toEqual(before);
   });
 
-  test('hears nothing on the live connection', async () => {
+  test('gets no file, even by a link that was signed for them', async () => {
+    const outsider = await arrive();
+    const before = await wholeDatabase();
+    const request = {
+      headers: {},
+      protocol: 'http',
+      host: new URL(server.url).host,
+    };
+    const grant = {
+      householdId: ids.household,
+      userId: outsider.id || randomUUID(),
+    };
+    const file = { id: randomUUID(), itemId: ids.item, kind: 'manual' };
+    const tryAs = userId =>
+      Promise.all(
+        [
+          ['GET', { id: ids.attachment }],
+          ['PUT', file],
+        ].map(async ([method, target]) => {
+          const url = signedLink(server.services, request, method, {
+            ...grant,
+            ...target,
+            userId,
+          });
+          const body = method === 'PUT' ? pdfOfSize(100) : null;
+          return (await fetch(url, { method, body })).status;
+        }),
+      );
+    expect(await tryAs(grant.userId)).toEqual([403, 403]);
+    expect(await wholeDatabase()).toEqual(before);
+    expect(await tryAs(owner.id)).toEqual([200, 200]);
+  });
+
+  test('hears nothing of the household on the live connection', async () => {
     const { socket, messages } = await openLiveSocket(await arrive());
     const insider = await openLiveSocket(owner);
-    await owner.put('item', { name: PRIVATE_TEXT }, ids.item);
-    await expect.poll(() => insider.messages.at(-1).kind).toBe('changes');
-    expect(messages.filter(({ kind }) => kind === 'changes')).toEqual([]);
+    await owner.put('buzz', { title: PRIVATE_TEXT, assigneeId: owner.id });
+    await expect
+      .poll(() => JSON.stringify(insider.messages))
+      .toContain(PRIVATE_TEXT);
+    // The server answers in order, so whatever it sent before has arrived by the time that this has.
+    if (socket.readyState === socket.OPEN) {
+      socket.ping();
+      await Promise.race([once(socket, 'pong'), once(socket, 'close')]);
+    }
+    expect(messages.filter(({ kind }) => kind !== 'ready')).toEqual([]);
     [socket, insider.socket].forEach(each => each.close());
   });
 });
@@ -187,13 +232,13 @@ test('a member of another household cannot link to this one’s records or peopl
 });
 
 describe('when access ends', () => {
-  const endings = [
+  const waysToEnd = [
     ['removal', 403, remove],
     ['signing out', 401, who => who.ok('POST', '/auth/sign-out')],
     ['account deletion', 401, who => who.ok('POST', '/account/delete')],
   ];
 
-  test.each(endings)(
+  test.each(waysToEnd)(
     '%s closes the live connection',
     async (_how, _status, end) => {
       const eve = await newMember();
@@ -204,7 +249,7 @@ describe('when access ends', () => {
     },
   );
 
-  test.each(endings)(
+  test.each(waysToEnd)(
     '%s refuses a write that was under way',
     async (_how, status, end) => {
       const eve = await newMember();

@@ -1,13 +1,16 @@
 import { mkdirSync, readdirSync, readFileSync } from 'node:fs';
 import path from 'node:path';
 import { fileURLToPath } from 'node:url';
+import { recordSchemas } from '@household/core/models/records';
 import Sqlite from 'better-sqlite3';
 import { extract } from 'tar';
-import { describe, expect, test } from 'vitest';
-import { LATEST_VERSION } from '../database/migrate';
+import { describe, expect, onTestFinished, test } from 'vitest';
+import { LATEST_VERSION, writeMeta } from '../database/migrate';
 import { sqliteFileIn } from '../database/openDatabase';
-import { signIn } from '../testing/apiUser';
+import { upgradeRecords } from '../records/upgradeRecords';
+import { createHousehold, signIn } from '../testing/apiUser';
 import { scratchHost } from '../testing/scratchHost';
+import { startTestServer } from '../testing/testServer';
 
 const samples = fileURLToPath(new URL('samples', import.meta.url));
 const versions = readdirSync(samples);
@@ -25,6 +28,30 @@ test('today’s format has a sample (npm run sample makes it)', () => {
   expect(versions).toContain(`v${LATEST_VERSION}`);
 });
 
+test('records from before a field was added get its default at start-up, and keep their stamps', async () => {
+  const server = await startTestServer();
+  onTestFinished(() => server.close());
+  const [ana] = await createHousehold(server, 'Ana');
+  await ana.put('item', { name: 'Boiler' });
+  await ana.put('item', { name: 'Mower' });
+  const before = await ana.ok('GET', '/sync');
+  await server.services.database.write(async tx => {
+    for (const { id, record } of before.changes) {
+      const data = JSON.stringify({ ...record, serial: undefined });
+      await tx.db
+        .updateTable('records')
+        .set({ data })
+        .where('type', '=', 'item')
+        .where('id', '=', id)
+        .execute();
+    }
+    await writeMeta(tx, 'fields/item', 'fewer');
+  });
+  expect(await ana.ok('GET', '/sync')).not.toEqual(before);
+  await server.services.database.write(upgradeRecords);
+  expect(await ana.ok('GET', '/sync')).toEqual(before);
+});
+
 describe.each(versions)('from %s', version => {
   const fileOf = name => path.join(samples, version, name);
 
@@ -33,7 +60,13 @@ describe.each(versions)('from %s', version => {
       readFileSync(fileOf('contents.json')),
     );
     const ana = await signIn(await host.serve(), 'Ana', email);
-    expect((await ana.ok('GET', '/sync')).changes).toMatchObject(changes);
+    const synced = (await ana.ok('GET', '/sync')).changes;
+    expect(synced).toMatchObject(changes);
+    synced
+      .filter(change => change.record)
+      .forEach(({ type, record }) =>
+        expect(recordSchemas[type].parse(record)).toEqual(record),
+      );
     const [{ id }] = await ana.all('attachment');
     const { url } = await ana.ok('GET', `/attachments/${id}/link`);
     expect(await (await fetch(url)).text()).toMatch(/^%PDF/);

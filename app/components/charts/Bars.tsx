@@ -1,4 +1,37 @@
-import SkiaBars from './SkiaBars';
+import {
+  Canvas,
+  DashPathEffect,
+  Line,
+  RoundedRect,
+} from '@shopify/react-native-skia';
+import type { ReactNode } from 'react';
+import { useTheme } from '../../styles/theme';
+import { BAR_RADIUS, type Drawing, PLOT_HEIGHT } from './plot';
 
-// A phone has Skia built in. The web's twin of this file has to load it.
-export default SkiaBars;
+export default function Bars({ width, shapes, gridLines }: Drawing): ReactNode {
+  const { surface } = useTheme();
+  return (
+    <Canvas style={{ width, height: PLOT_HEIGHT }}>
+      {gridLines.map(y => (
+        <Line
+          key={y}
+          p1={{ x: 0, y }}
+          p2={{ x: width, y }}
+          color={surface.line}
+          strokeWidth={1}
+        >
+          <DashPathEffect intervals={[4, 4]} />
+        </Line>
+      ))}
+      {shapes.map(({ key, height, ...shape }) => (
+        // It runs past the canvas's edge, so only its top corners are round.
+        <RoundedRect
+          key={key}
+          {...shape}
+          height={height + BAR_RADIUS * 2}
+          r={BAR_RADIUS}
+        />
+      ))}
+    </Canvas>
+  );
+}

@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { type Tone, tones } from '../../styles/palette';
+import { View } from 'react-native';
+import { type Tone, themedStyles, useTheme } from '../../styles/theme';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ tones }) => ({
   track: {
     height: 6,
     borderRadius: 3,
@@ -10,7 +10,7 @@ const styles = StyleSheet.create({
     backgroundColor: tones.grey.wash,
   },
   fill: { height: 6, borderRadius: 3 },
-});
+}));
 
 interface Props {
   part: number;
@@ -24,6 +24,8 @@ export default function ShareBar({
   whole,
   tone = 'blue',
 }: Props): ReactNode {
+  const { tones } = useTheme();
+  const styles = useStyles();
   const percent = part && Math.max(1, (part / whole) * 100);
   return (
     <View aria-hidden style={styles.track}>

@@ -1,17 +1,17 @@
 import { formatAmount } from '@household/core/rules/money';
 import { type ReactNode, useState } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
-import { useHouseholdRecord, useMoney } from '../../context/household';
-import { ink, surface, tones } from '../../styles/palette';
+import { Text, View } from 'react-native';
+import { useHouseholdRecord, useMoney } from '../../hooks/household';
+import type { PlotBar } from '../../data/looks';
+import { themedStyles, useTheme } from '../../styles/theme';
 import { locale } from '../../utils/deviceLocale';
 import Touchable from '../Touchable';
 import Bars from './Bars';
 import { drawingOf, PLOT_HEIGHT, scaleTop } from './plot';
 
 const SCALE_HEIGHT = 18;
-const FADED = `${tones.blue.fill}66`;
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ surface, ink, tones }) => ({
   chart: { paddingTop: SCALE_HEIGHT, marginHorizontal: -8 },
   plot: {
     position: 'absolute',
@@ -34,16 +34,7 @@ const styles = StyleSheet.create({
     color: ink.muted,
   },
   chosenTick: { fontWeight: 'bold', color: tones.navy.ink },
-});
-
-export interface PlotBar {
-  key: string;
-  /** In full, such as "March 2026". */
-  name: string;
-  /** The few characters under the bar. */
-  tick: string;
-  cents: number;
-}
+}));
 
 interface Props {
   name: string;
@@ -59,13 +50,15 @@ export default function SpendingPlot({
   chosen,
   onChoose,
 }: Props): ReactNode {
+  const { tones } = useTheme();
+  const styles = useStyles();
   const money = useMoney();
   const { currency } = useHouseholdRecord();
   const [width, setWidth] = useState(0);
   const top = scaleTop(Math.max(...bars.map(bar => bar.cents)));
   const colorOf = (key: string): string => {
     if (!chosen) return tones.blue.fill;
-    return key === chosen ? tones.navy.fill : FADED;
+    return key === chosen ? tones.navy.ink : `${tones.blue.fill}66`;
   };
   const drawing = drawingOf(
     bars.map(bar => ({ ...bar, color: colorOf(bar.key) })),

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import type { TextInputProps } from 'react-native';
 import * as z from 'zod';
-import { useHouseholdRecord, useMoney } from '../../context/household';
+import { useHouseholdRecord, useMoney } from '../../hooks/household';
 import { locale } from '../../utils/deviceLocale';
 import type { FieldProps } from './Field';
 import TextField from './TextField';

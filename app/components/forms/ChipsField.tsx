@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { useController } from 'react-hook-form';
-import Chips, { type Choice } from '../Chips';
+import Chips from '../Chips';
+import type { Choice } from '../../data/looks';
 import Field, { type FieldProps } from './Field';
 
 interface Props extends FieldProps {

@@ -1,9 +1,10 @@
 import type { ReactNode } from 'react';
 import { useController } from 'react-hook-form';
 import { View } from 'react-native';
-import { ink } from '../../styles/palette';
 import { layout } from '../../styles/shared';
-import Chips, { type Choice } from '../Chips';
+import { useTheme } from '../../styles/theme';
+import Chips from '../Chips';
+import type { Choice } from '../../data/looks';
 import IconButton from '../IconButton';
 import DayInput from './DayInput';
 import Field, { type FieldProps } from './Field';
@@ -21,6 +22,7 @@ export default function DayField({
   optional,
   shortcuts,
 }: Props): ReactNode {
+  const { ink } = useTheme();
   const { field, fieldState } = useController<Record<string, string | null>>({
     name,
   });

@@ -3,7 +3,7 @@ import DateTimePicker, {
 } from '@react-native-community/datetimepicker';
 import { type ReactNode, useState } from 'react';
 import { Platform, StyleSheet } from 'react-native';
-import { today } from '../../context/clock';
+import { today } from '../../hooks/clock';
 import { formatDay } from '../../data/dates';
 import { deviceDayAt, deviceInstantOf } from '../../utils/deviceTime';
 import Button from '../Button';
@@ -47,7 +47,6 @@ export default function DayInput({
           <DateTimePicker
             mode="date"
             display="inline"
-            themeVariant="light"
             style={styles.calendar}
             value={picked}
             onValueChange={(_event, date) => setPicked(date)}

@@ -1,6 +1,6 @@
 import { FIRST_DAY, LAST_DAY } from '@household/core/models/fields';
 import type { CSSProperties, ReactNode } from 'react';
-import { ink, surface } from '../../styles/palette';
+import { useTheme } from '../../styles/theme';
 import type { DayInputProps } from './dayInputProps';
 
 const style: CSSProperties = {
@@ -9,9 +9,6 @@ const style: CSSProperties = {
   minHeight: 48,
   padding: 12,
   borderRadius: 12,
-  border: `1px solid ${surface.outline}`,
-  background: surface.card,
-  color: ink.strong,
   font: '16px -apple-system, BlinkMacSystemFont, "Segoe UI", Roboto, sans-serif',
 };
 
@@ -20,6 +17,7 @@ export default function DayInput({
   value,
   onChange,
 }: DayInputProps): ReactNode {
+  const { surface, ink } = useTheme();
   // A half-typed date has no value either. Passing it on as '' makes the form say so, rather than save no date.
   const report = ({ value: day, validity }: HTMLInputElement): void =>
     onChange(day || (validity.badInput ? '' : null));
@@ -32,7 +30,12 @@ export default function DayInput({
       value={value ?? ''}
       onChange={event => report(event.target)}
       onBlur={event => report(event.target)}
-      style={style}
+      style={{
+        ...style,
+        border: `1px solid ${surface.outline}`,
+        background: surface.card,
+        color: ink.strong,
+      }}
     />
   );
 }

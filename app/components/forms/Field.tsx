@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
-import { type } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 
 const styles = StyleSheet.create({ field: { gap: 6 } });
 
@@ -23,6 +23,7 @@ export default function Field({
   problem,
   children,
 }: Props): ReactNode {
+  const { type } = useTheme();
   return (
     <View style={styles.field}>
       <Text style={type.label}>{label}</Text>

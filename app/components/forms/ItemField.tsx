@@ -1,6 +1,6 @@
 import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useMemo } from 'react';
-import { useHousehold, useRecords } from '../../context/household';
+import { useHousehold, useRecords } from '../../hooks/household';
 import { sortedByText } from '../../data/sorting';
 import PickerField from './PickerField';
 

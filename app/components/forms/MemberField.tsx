@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { useMemberName, useMembers } from '../../context/household';
+import { useMemberName, useMembers } from '../../hooks/household';
 import ChipsField from './ChipsField';
 import type { FieldProps } from './Field';
 

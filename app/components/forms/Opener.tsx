@@ -1,8 +1,9 @@
 import type { ReactNode } from 'react';
 import { Keyboard, Text } from 'react-native';
-import { ink } from '../../styles/palette';
-import { layout, type } from '../../styles/shared';
-import Icon, { type IconName } from '../Icon';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
+import Icon from '../Icon';
+import type { IconName } from '../../data/looks';
 import Touchable from '../Touchable';
 
 interface Props {
@@ -19,6 +20,7 @@ export default function Opener({
   icon,
   onPress,
 }: Props): ReactNode {
+  const { ink, type, box } = useTheme();
   const open = (): void => {
     Keyboard.dismiss();
     onPress();
@@ -27,7 +29,7 @@ export default function Opener({
     <Touchable
       aria-label={`${label}: ${value}`}
       onPress={open}
-      style={[layout.input, layout.row]}
+      style={[box.input, layout.row]}
     >
       <Text style={[layout.stretch, type.body]}>{value}</Text>
       <Icon name={icon} color={ink.muted} />

@@ -2,13 +2,13 @@ import { type ReactNode, useMemo, useState } from 'react';
 import { useController } from 'react-hook-form';
 import { Text } from 'react-native';
 import { search } from '../../data/search';
-import { type } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 import Button from '../Button';
-import type { Choice } from '../Chips';
+import type { Choice } from '../../data/looks';
 import SearchBox from '../SearchBox';
 import Sheet from '../Sheet';
 import Tick from '../Tick';
-import { useScreenfulFirst } from '../useScreenfulFirst';
+import { useScreenfulFirst } from '../../hooks/useScreenfulFirst';
 import Field, { type FieldProps } from './Field';
 import Opener from './Opener';
 
@@ -32,6 +32,7 @@ export default function PickerField({
   none,
   onAdd,
 }: Props): ReactNode {
+  const { type } = useTheme();
   const { field, fieldState } = useController<Record<string, string | null>>({
     name,
   });

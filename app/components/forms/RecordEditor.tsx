@@ -3,6 +3,7 @@ import type {
   FieldsOf,
   RecordOf,
 } from '@household/core/models/records';
+import { descriptions } from '@household/core/rules/descriptions';
 import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useState } from 'react';
 import {
@@ -12,7 +13,7 @@ import {
 } from 'react-hook-form';
 import type * as z from 'zod';
 import { confirmFirst } from '../../context/confirmation';
-import { useHousehold, useRecord } from '../../context/household';
+import { useHousehold, useRecord } from '../../hooks/household';
 import Button from '../Button';
 import MissingRecord from '../MissingRecord';
 import Page from '../Page';
@@ -24,15 +25,13 @@ interface Props<T extends EditableType, Typed extends FieldValues> {
   type: T;
   /** Left out for a new record. */
   id?: string;
-  /** What it is called in "New item", "Edit item" and "Delete item". */
-  noun: string;
   schema: z.ZodType<Partial<FieldsOf<T>>, Typed>;
   /** What the form starts with, given the record if there is one. */
   initial: (record?: RecordOf<T>) => NoInfer<Typed>;
   saveLabel?: string;
   /** Says what deleting does. Without it, the record cannot be deleted here. */
   deleteWarning?: string;
-  /** Saves what an edit cannot carry, given the fields that changed. */
+  /** Runs after an edit, for a field that only an action can change, such as a part's quantity. */
   alsoSave?: (changed: Partial<FieldsOf<T>>) => Promise<void>;
   /** Where to go instead of back. */
   afterSave?: (id: string) => void;
@@ -57,7 +56,6 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
 }: Props<T, Typed> & { record?: RecordOf<T> }): ReactNode {
   const {
     type,
-    noun,
     schema,
     initial,
     saveLabel = 'Save',
@@ -67,6 +65,7 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     afterDelete,
     children,
   } = props;
+  const { noun } = descriptions[type];
   const { put, remove } = useHousehold();
   // One id for the life of the form, so that a double tap makes one record.
   const [{ id, start }] = useState(() => ({
@@ -133,11 +132,12 @@ export default function RecordEditor<
   T extends EditableType,
   Typed extends FieldValues,
 >(props: Props<T, Typed>): ReactNode {
-  const { type, id, noun } = props;
+  const { type, id } = props;
   const stored = useRecord(type, id);
   // The form stays, with what was typed, even if the record is deleted meanwhile.
   const [record, setRecord] = useState(stored);
   if (stored && !record) setRecord(stored);
-  if (id && !record) return <MissingRecord title={`Edit ${noun}`} />;
+  if (id && !record)
+    return <MissingRecord title={`Edit ${descriptions[type].noun}`} />;
   return <OpenEditor {...props} record={record} />;
 }

@@ -1,8 +1,7 @@
 import type { ReactNode } from 'react';
 import { useController } from 'react-hook-form';
 import { StyleSheet, TextInput, type TextInputProps } from 'react-native';
-import { ink } from '../../styles/palette';
-import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 import Field, { type FieldProps } from './Field';
 
 const styles = StyleSheet.create({
@@ -15,6 +14,7 @@ export default function TextField({
   note,
   ...input
 }: FieldProps & TextInputProps): ReactNode {
+  const { ink, box } = useTheme();
   const {
     field: { ref, value, onChange, onBlur },
     fieldState: { error },
@@ -29,9 +29,9 @@ export default function TextField({
         onBlur={onBlur}
         placeholderTextColor={ink.muted}
         style={[
-          layout.input,
+          box.input,
           input.multiline && styles.paragraph,
-          error && layout.invalid,
+          error && box.invalid,
         ]}
         {...input}
       />

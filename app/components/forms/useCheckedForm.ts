@@ -6,14 +6,14 @@ import {
   type UseFormReturn,
 } from 'react-hook-form';
 import type * as z from 'zod';
-import { messageOf } from '../../utils/toasts';
+import { messageOf } from '../../utils/errors';
 
 export interface CheckedForm<Typed extends FieldValues, Checked> {
   methods: UseFormReturn<Typed, unknown, Checked>;
   /** Checks the fields, then runs the task. If that fails, the form shows why and keeps what was typed. */
   submit(
     task: (values: Checked) => Promise<unknown>,
-    blame?: keyof Typed & string,
+    errorField?: keyof Typed & string,
   ): Promise<void>;
 }
 
@@ -28,10 +28,10 @@ export function useCheckedForm<Typed extends FieldValues, Checked>(
   });
   return {
     methods,
-    submit: (task, blame) =>
+    submit: (task, errorField) =>
       methods.handleSubmit(async values => {
         await task(values).catch((error: unknown) =>
-          methods.setError((blame ?? 'root') as 'root', {
+          methods.setError((errorField ?? 'root') as 'root', {
             message: messageOf(error),
           }),
         );

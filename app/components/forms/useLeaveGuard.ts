@@ -1,7 +1,7 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { useEffect, useRef } from 'react';
 import { confirmDiscard } from '../../context/confirmation';
-import { surroundings } from '../../utils/surroundings';
+import { environment } from '../../utils/environment';
 
 /** Asks before the screen is left with unsaved text. Gives a function that leaves without asking. */
 export function useLeaveGuard(unsaved: boolean): (how?: () => void) => void {
@@ -14,10 +14,7 @@ export function useLeaveGuard(unsaved: boolean): (how?: () => void) => void {
       isStaying.current = false;
     };
   }, []);
-  useEffect(
-    () => (unsaved ? surroundings.guardPage?.() : undefined),
-    [unsaved],
-  );
+  useEffect(() => (unsaved ? environment.guardPage?.() : undefined), [unsaved]);
   usePreventRemove(unsaved, async ({ data }) => {
     if (!isStaying.current || (await confirmDiscard()))
       navigation.dispatch(data.action);

@@ -6,7 +6,7 @@ import {
   askToDeleteHousehold,
   askToEraseData,
   askToLeave,
-} from '../../context/endings';
+} from './accountActions';
 import type { OpenHousehold } from '../../context/openHousehold';
 
 interface Props {

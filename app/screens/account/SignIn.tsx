@@ -17,13 +17,13 @@ import HeadlineCard from '../../components/HeadlineCard';
 import Page from '../../components/Page';
 import { useInvitation } from '../../context/invitation';
 import { signIn, useSession } from '../../context/session';
-import { type } from '../../styles/shared';
-import { surroundings } from '../../utils/surroundings';
+import { useTheme } from '../../styles/theme';
+import { environment } from '../../utils/environment';
 import { showNews } from '../../utils/toasts';
 
 const addressForm = startSignInRequest.extend({
   url: z.string().transform((typed, context) => {
-    if (surroundings.ownServer) return surroundings.ownServer;
+    if (environment.ownServer) return environment.ownServer;
     const parsed = parseServerAddress(typed, __DEV__);
     if ('url' in parsed) return parsed.url;
     context.addIssue(parsed.error);
@@ -50,9 +50,10 @@ function CodeStep({
   sent: Sent;
   onBack: () => void;
 }): ReactNode {
+  const { type } = useTheme();
   const { url, email, sentBy } = sent;
   const { methods, submit } = useCheckedForm(codeForm, { code: '' });
-  useEffect(() => surroundings.onBackButton?.(onBack), [onBack]);
+  useEffect(() => environment.onBackButton?.(onBack), [onBack]);
   const verify = (): Promise<void> =>
     submit(({ code }) => signIn(url, email, code), 'code');
   const sendAgain = (): Promise<void> =>
@@ -134,7 +135,7 @@ export default function SignIn(): ReactNode {
           autoCorrect={false}
           onSubmitEditing={start}
         />
-        {!surroundings.ownServer && (
+        {!environment.ownServer && (
           <TextField
             name="url"
             label="Server address"

@@ -6,12 +6,12 @@ import Button from '../../components/Button';
 import Chips from '../../components/Chips';
 import Field from '../../components/forms/Field';
 import Sheet from '../../components/Sheet';
-import { attachFile } from '../../context/attachFile';
-import { useHousehold } from '../../context/household';
+import { attachFile } from './attachFile';
+import { useHousehold } from '../../hooks/household';
 import { kindNames } from '../../data/itemFiles';
-import { type } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 import { AccessDenied, type FileSource } from '../../utils/pickFile';
-import { messageOf } from '../../utils/toasts';
+import { messageOf } from '../../utils/errors';
 
 const kinds = attachmentKind.options.map(value => ({
   value,
@@ -31,6 +31,7 @@ interface Props {
 
 /** It stays open beneath the picker, since iOS presents nothing over a sheet that is closing. */
 export default function AttachSheet({ itemId, onClose }: Props): ReactNode {
+  const { type } = useTheme();
   const household = useHousehold();
   const [kind, setKind] = useState<AttachmentKind>('photo');
   const [problem, setProblem] = useState<unknown>(null);

@@ -7,23 +7,15 @@ import Hint from '../../components/Hint';
 import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
-import { useToday } from '../../context/clock';
+import { useToday } from '../../hooks/clock';
 import { confirmFirst } from '../../context/confirmation';
-import {
-  useHousehold,
-  useMemberName,
-  useRecord,
-} from '../../context/household';
-import {
-  usePicture,
-  useUploads,
-  useUploadStatus,
-} from '../../context/useFiles';
+import { useHousehold, useMemberName, useRecord } from '../../hooks/household';
+import { usePicture, useUploads, useUploadStatus } from '../../hooks/useFiles';
 import { formatMoment } from '../../data/dates';
 import { formatSize, kindNames } from '../../data/itemFiles';
 import type { ItemFile } from '../../storage/fileStoreTypes';
-import { tones } from '../../styles/palette';
-import { layout, type } from '../../styles/shared';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 import { fileSharing } from '../../utils/shareFile';
 import type { ScreenProps } from '../routes';
 
@@ -61,6 +53,7 @@ interface Props {
 }
 
 function Viewer({ file, onDeleted }: Props): ReactNode {
+  const { tones, type } = useTheme();
   const { id, itemId, kind, mime, sizeBytes, createdAt } = file;
   const { copies, uploads, sync, remove } = useHousehold();
   const itemName = useRecord('item', itemId)?.name ?? '';

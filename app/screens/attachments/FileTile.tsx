@@ -5,16 +5,15 @@ import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import Icon from '../../components/Icon';
 import Touchable from '../../components/Touchable';
-import { useToday } from '../../context/clock';
-import { usePicture, useUploadStatus } from '../../context/useFiles';
+import { useToday } from '../../hooks/clock';
+import { usePicture, useUploadStatus } from '../../hooks/useFiles';
 import { formatDay } from '../../data/dates';
 import { kindNames } from '../../data/itemFiles';
 import type { ItemFile } from '../../storage/fileStoreTypes';
-import { tones } from '../../styles/palette';
-import { type } from '../../styles/shared';
+import { themedStyles, useTheme } from '../../styles/theme';
 import { deviceDayAt } from '../../utils/deviceTime';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ tones }) => ({
   tile: { width: '33.33%', padding: 4, justifyContent: 'flex-start' },
   frame: {
     aspectRatio: 1,
@@ -26,9 +25,10 @@ const styles = StyleSheet.create({
     backgroundColor: tones.blue.wash,
   },
   unsent: { color: tones.orange.ink },
-});
+}));
 
 function Thumbnail({ file }: { file: ItemFile }): ReactNode {
+  const { tones } = useTheme();
   const { uri } = usePicture(file, 'inTurn');
   if (!uri) return <Icon name="image" color={tones.blue.ink} size={32} />;
   return (
@@ -42,6 +42,8 @@ function Thumbnail({ file }: { file: ItemFile }): ReactNode {
 }
 
 export default function FileTile({ file }: { file: ItemFile }): ReactNode {
+  const { tones, type } = useTheme();
+  const styles = useStyles();
   const navigation = useNavigation();
   const status = useUploadStatus(file);
   const added = formatDay(deviceDayAt(Date.parse(file.createdAt)), useToday());

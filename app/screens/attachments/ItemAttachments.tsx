@@ -1,8 +1,8 @@
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Card from '../../components/Card';
-import { useRecords, useSyncState } from '../../context/household';
-import { useUploads } from '../../context/useFiles';
+import { useRecords, useSyncState } from '../../hooks/household';
+import { useUploads } from '../../hooks/useFiles';
 import { filesOfItem } from '../../data/itemFiles';
 import AttachSheet from './AttachSheet';
 import FileTile from './FileTile';

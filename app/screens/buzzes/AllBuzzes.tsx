@@ -9,7 +9,7 @@ import Page from '../../components/Page';
 import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
 import Tick from '../../components/Tick';
-import { useHousehold, useRecords } from '../../context/household';
+import { useHousehold, useRecords } from '../../hooks/household';
 import { withoutOldHistory } from '../../data/buzzes';
 import { search } from '../../data/search';
 import { latestFirst } from '../../data/sorting';

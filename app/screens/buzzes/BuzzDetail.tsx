@@ -5,14 +5,10 @@ import BuzzButton from '../../components/BuzzButton';
 import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
-import { useMinute } from '../../context/clock';
+import { useMinute } from '../../hooks/clock';
 import { confirmFirst } from '../../context/confirmation';
-import {
-  useHousehold,
-  useMemberName,
-  useRecord,
-} from '../../context/household';
-import { useBuzzSteps } from '../../context/useBuzzSteps';
+import { useHousehold, useMemberName, useRecord } from '../../hooks/household';
+import { useBuzzSteps } from '../../hooks/useBuzzSteps';
 import BuzzCosts from '../costs/BuzzCosts';
 import type { ScreenProps } from '../routes';
 import LinkedItem from '../stuff/LinkedItem';
@@ -29,7 +25,7 @@ export default function BuzzDetail({
   const buzz = useRecord('buzz', id);
   const may = useBuzzSteps(buzz);
   const nameOf = useMemberName();
-  // The next nudge becomes allowed with time alone.
+  // Renders each minute, so that Nudge comes back after its hour.
   useMinute();
   if (!buzz) return <MissingRecord title="Buzz" />;
 

@@ -11,8 +11,8 @@ import MemberField from '../../components/forms/MemberField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import MissingRecord from '../../components/MissingRecord';
-import { useToday } from '../../context/clock';
-import { useHousehold, useMembers, useRecord } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useHousehold, useMembers, useRecord } from '../../hooks/household';
 import { likelyAssignee } from '../../data/buzzes';
 import type { ScreenProps } from '../routes';
 
@@ -52,7 +52,6 @@ export default function BuzzEditor({
     <RecordEditor
       type="buzz"
       id={id}
-      noun="buzz"
       schema={editableFields.buzz}
       initial={initial}
       saveLabel={id ? 'Save' : 'Send'}

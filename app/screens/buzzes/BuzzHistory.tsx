@@ -1,15 +1,15 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
+import { Text, View } from 'react-native';
 import Card from '../../components/Card';
-import { useToday } from '../../context/clock';
-import { useMemberName, useRecords } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useMemberName, useRecords } from '../../hooks/household';
 import { describeEvent } from '../../data/buzzes';
 import { formatMoment } from '../../data/dates';
 import { earliestFirst } from '../../data/sorting';
-import { tones } from '../../styles/palette';
-import { layout, type } from '../../styles/shared';
+import { layout } from '../../styles/shared';
+import { themedStyles, useTheme } from '../../styles/theme';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ tones }) => ({
   event: { paddingVertical: 10, gap: 6 },
   line: { justifyContent: 'space-between', rowGap: 0 },
   reply: {
@@ -19,13 +19,15 @@ const styles = StyleSheet.create({
     borderRadius: 12,
     backgroundColor: tones.blue.wash,
   },
-});
+}));
 
 export default function BuzzHistory({ buzzId }: { buzzId: string }): ReactNode {
+  const { type } = useTheme();
+  const styles = useStyles();
   const events = useRecords(records => records.children('buzzEvent', buzzId));
   const nameOf = useMemberName();
   const today = useToday();
-  // Whatever two phones' clocks said, it was sent first.
+  // The "sent" event always comes first, even if two phones' clocks disagree.
   const inOrder = earliestFirst(events, event =>
     event.kind === 'sent' ? '' : event.at,
   );

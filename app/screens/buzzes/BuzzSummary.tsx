@@ -2,16 +2,18 @@ import type { Buzz } from '@household/core/models/records';
 import type { ReactNode } from 'react';
 import { Text, View } from 'react-native';
 import Tag from '../../components/Tag';
-import { useMemberName } from '../../context/household';
-import { useBuzzTags } from '../../context/useBuzzTags';
-import { layout, type } from '../../styles/shared';
+import { useMemberName } from '../../hooks/household';
+import { useBuzzTags } from '../../hooks/useBuzzTags';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 
 export default function BuzzSummary({ buzz }: { buzz: Buzz }): ReactNode {
+  const { type, box } = useTheme();
   const nameOf = useMemberName();
   const tags = useBuzzTags(buzz);
   const self = buzz.senderId === buzz.assigneeId ? 'yourself' : 'you';
   return (
-    <View role="group" aria-label="Summary" style={[layout.card, layout.stack]}>
+    <View role="group" aria-label="Summary" style={[box.card, layout.stack]}>
       <View style={layout.wrap}>
         {tags.map(tag => (
           <Tag key={tag.label} {...tag} />

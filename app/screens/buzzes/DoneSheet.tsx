@@ -1,3 +1,4 @@
+import { costOfDone } from '@household/core/rules/costs';
 import { type Buzz, editableFields } from '@household/core/models/records';
 import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useState } from 'react';
@@ -12,7 +13,7 @@ import FormProblem from '../../components/forms/FormProblem';
 import ItemField from '../../components/forms/ItemField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import Sheet from '../../components/Sheet';
-import { today } from '../../context/clock';
+import { today } from '../../hooks/clock';
 import { showDoneSheet, useDoneSheet } from '../../context/doneSheet';
 import {
   useHousehold,
@@ -20,10 +21,9 @@ import {
   useMembers,
   useMoney,
   useRecord,
-} from '../../context/household';
-import { useBuzzSteps } from '../../context/useBuzzSteps';
-import { strandedCost } from '../../data/refusedWrites';
-import { type } from '../../styles/shared';
+} from '../../hooks/household';
+import { useBuzzSteps } from '../../hooks/useBuzzSteps';
+import { useTheme } from '../../styles/theme';
 import { showToast } from '../../utils/toasts';
 
 const doneForm = z.object({
@@ -34,6 +34,7 @@ const doneForm = z.object({
 const close = (): void => showDoneSheet(null);
 
 function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
+  const { type } = useTheme();
   const { userId, act, put } = useHousehold();
   const nameOf = useMemberName();
   const money = useMoney();
@@ -68,7 +69,7 @@ function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
     });
   const keepCost = (): Promise<void> =>
     submit(async values => {
-      const cost = strandedCost({ ...values, date: today() }, buzz);
+      const cost = costOfDone({ ...values, date: today() }, buzz);
       if (cost) await put('cost', costId, cost);
       close();
     });

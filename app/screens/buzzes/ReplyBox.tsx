@@ -6,7 +6,7 @@ import Button from '../../components/Button';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import { useLeaveGuard } from '../../components/forms/useLeaveGuard';
-import { useHousehold } from '../../context/household';
+import { useHousehold } from '../../hooks/household';
 import { layout } from '../../styles/shared';
 
 const replyForm = actions.replyToBuzz.body.pick({ text: true });

@@ -8,7 +8,7 @@ import ItemField from '../../components/forms/ItemField';
 import MemberField from '../../components/forms/MemberField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
-import { today } from '../../context/clock';
+import { today } from '../../hooks/clock';
 import { leavePagesOf } from '../leavePagesOf';
 import type { ScreenProps } from '../routes';
 
@@ -23,7 +23,6 @@ export default function CheckupEditor({
     <RecordEditor
       type="checkup"
       id={id}
-      noun="checkup"
       schema={checkupForm}
       initial={checkup => ({
         title: checkup?.title ?? '',

@@ -3,14 +3,14 @@ import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import CompleteButton from '../../components/CompleteButton';
 import Row from '../../components/Row';
-import { useToday } from '../../context/clock';
-import { useMemberName, useRecord } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useMemberName, useRecord } from '../../hooks/household';
 import { dueTag } from '../../data/dates';
 import { intervalOf } from '../../data/repeating';
 
 interface Props {
   checkup: Checkup;
-  /** On its item's page, which need not be named again. */
+  /** Leaves out the item's name, for rows on that item's page. */
   underItem?: boolean;
 }
 

@@ -1,6 +1,6 @@
 import { type ReactNode, useMemo } from 'react';
 import ListPage from '../../components/ListPage';
-import { useRecords } from '../../context/household';
+import { useRecords } from '../../hooks/household';
 import { soonestFirst } from '../../data/repeating';
 import type { ScreenProps } from '../routes';
 import CheckupRow from './CheckupRow';

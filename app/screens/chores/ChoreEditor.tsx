@@ -8,8 +8,8 @@ import IntervalField, {
 } from '../../components/forms/IntervalField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
-import { today } from '../../context/clock';
-import { useHousehold } from '../../context/household';
+import { today } from '../../hooks/clock';
+import { useHousehold } from '../../hooks/household';
 import type { ScreenProps } from '../routes';
 import RotationField from './RotationField';
 
@@ -34,7 +34,6 @@ export default function ChoreEditor({
     <RecordEditor
       type="choreRule"
       id={id}
-      noun="chore"
       schema={choreForm}
       initial={chore => ({
         title: chore?.title ?? '',

@@ -4,8 +4,8 @@ import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import CompleteButton from '../../components/CompleteButton';
 import Row from '../../components/Row';
-import { useToday } from '../../context/clock';
-import { useHousehold, useMemberName } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useHousehold, useMemberName } from '../../hooks/household';
 import { dueTag } from '../../data/dates';
 import { intervalOf } from '../../data/repeating';
 

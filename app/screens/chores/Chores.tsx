@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo } from 'react';
 import ListPage from '../../components/ListPage';
-import { useRecords } from '../../context/household';
+import { useRecords } from '../../hooks/household';
 import { soonestFirst } from '../../data/repeating';
 import ChoreRow from './ChoreRow';
 

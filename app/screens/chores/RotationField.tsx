@@ -4,7 +4,7 @@ import Card from '../../components/Card';
 import Field from '../../components/forms/Field';
 import IconButton from '../../components/IconButton';
 import TickRow from '../../components/TickRow';
-import { useMemberName, useMembers } from '../../context/household';
+import { useMemberName, useMembers } from '../../hooks/household';
 
 /** Who takes turns, in order, above the members who do not. */
 export default function RotationField(): ReactNode {

@@ -3,8 +3,8 @@ import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo } from 'react';
 import Card from '../../components/Card';
 import Row from '../../components/Row';
-import { useMoney } from '../../context/household';
-import { useCosts } from '../../context/useCosts';
+import { useMoney } from '../../hooks/household';
+import { useCosts } from '../../hooks/useCosts';
 import { newestFirst } from '../../data/costs';
 import CostRow from './CostRow';
 

@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
-import SpendingPlot, {
-  type PlotBar,
-} from '../../components/charts/SpendingPlot';
+import SpendingPlot from '../../components/charts/SpendingPlot';
+import type { PlotBar } from '../../data/looks';
 import IconButton from '../../components/IconButton';
-import { useMoney } from '../../context/household';
-import { layout, type } from '../../styles/shared';
+import { useMoney } from '../../hooks/household';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 
 const styles = StyleSheet.create({
   card: { gap: 12, paddingTop: 12, paddingBottom: 8 },
@@ -25,6 +25,7 @@ export default function CostChart({
   chosen,
   onChoose,
 }: Props): ReactNode {
+  const { type, box } = useTheme();
   const money = useMoney();
   const highest = bars.reduce((a, b) => (b.cents > a.cents ? b : a));
   const summary =
@@ -38,7 +39,7 @@ export default function CostChart({
   };
 
   return (
-    <View style={[layout.card, styles.card]}>
+    <View style={[box.card, styles.card]}>
       <View style={layout.row}>
         <View aria-live="polite" style={layout.stretch}>
           <Text role="heading" aria-level={2} style={type.heading}>

@@ -12,8 +12,8 @@ import ItemField from '../../components/forms/ItemField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import MissingRecord from '../../components/MissingRecord';
-import { today } from '../../context/clock';
-import { useRecord } from '../../context/household';
+import { today } from '../../hooks/clock';
+import { useRecord } from '../../hooks/household';
 import type { ScreenProps } from '../routes';
 
 const costForm = editableFields.cost.extend({ amountCents: typedAmount });
@@ -47,7 +47,6 @@ export default function CostEditor({
     <RecordEditor
       type="cost"
       id={id}
-      noun="cost"
       schema={costForm}
       initial={initial}
       deleteWarning="It will be taken out of every total, for everyone in the household."

@@ -12,8 +12,8 @@ import {
 import { memo, type ReactNode } from 'react';
 import HeadlineCard from '../../components/HeadlineCard';
 import Tiles, { type Tile } from '../../components/Tiles';
-import { useToday } from '../../context/clock';
-import { useMoney } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useMoney } from '../../hooks/household';
 import { percentOf } from '../../data/costs';
 
 type Money = (cents: number) => string;

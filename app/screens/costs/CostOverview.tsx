@@ -9,11 +9,12 @@ import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Button from '../../components/Button';
-import Chips, { type Choice } from '../../components/Chips';
+import Chips from '../../components/Chips';
+import type { Choice } from '../../data/looks';
 import Hint from '../../components/Hint';
 import RowList from '../../components/RowList';
-import { useToday } from '../../context/clock';
-import { useHousehold, useRecords } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useHousehold, useRecords } from '../../hooks/household';
 import {
   type CostLine,
   costLines,

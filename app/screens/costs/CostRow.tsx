@@ -2,12 +2,12 @@ import type { Cost } from '@household/core/models/records';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import Row from '../../components/Row';
-import { useMoney, useRecord } from '../../context/household';
+import { useMoney, useRecord } from '../../hooks/household';
 import { formatDay } from '../../data/dates';
 
 interface Props {
   cost: Cost;
-  /** Where the screen does not already say which item it is. */
+  /** Names the item too, for screens that are not about one item. */
   withItem?: boolean;
 }
 

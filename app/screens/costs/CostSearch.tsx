@@ -10,11 +10,11 @@ import { Text } from 'react-native';
 import Hint from '../../components/Hint';
 import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
-import { useMoney, useRecords } from '../../context/household';
+import { useMoney, useRecords } from '../../hooks/household';
 import { newestFirst } from '../../data/costs';
 import { search } from '../../data/search';
 import { counted } from '../../data/wording';
-import { type } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 import { locale } from '../../utils/deviceLocale';
 import CostRow from './CostRow';
 
@@ -32,6 +32,7 @@ export default function CostSearch({
   period,
   periodSwitch,
 }: Props): ReactNode {
+  const { type } = useTheme();
   const money = useMoney();
   const items = useRecords(records => records.all('item'));
   const [query, setQuery] = useState('');

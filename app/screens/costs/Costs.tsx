@@ -9,9 +9,9 @@ import Button from '../../components/Button';
 import Hint from '../../components/Hint';
 import IconButton from '../../components/IconButton';
 import Page from '../../components/Page';
-import { useToday } from '../../context/clock';
-import { useCostExport } from '../../context/useCostExport';
-import { useCosts } from '../../context/useCosts';
+import { useToday } from '../../hooks/clock';
+import { useCostExport } from '../../hooks/useCostExport';
+import { useCosts } from '../../hooks/useCosts';
 import { nameOfPeriod, yearsOf } from '../../data/costs';
 import type { ScreenProps } from '../routes';
 import CostOverview from './CostOverview';
@@ -25,7 +25,7 @@ export default function Costs({ navigation }: ScreenProps<'Costs'>): ReactNode {
   const [chosen, setChosen] = useState<Period>();
   const [searching, setSearching] = useState(false);
   const years = useMemo(() => yearsOf(all ?? [], today), [all, today]);
-  // A year whose last cost is deleted leaves the switch.
+  // The chosen year is no longer offered once its last cost is deleted.
   const period =
     [ALL_TIME, ...years].find(offered => offered === chosen) ?? yearOf(today);
   const addButton = (

@@ -3,12 +3,12 @@ import { StyleSheet, Text, useWindowDimensions, View } from 'react-native';
 import ShareBar from '../../components/charts/ShareBar';
 import Icon from '../../components/Icon';
 import Touchable from '../../components/Touchable';
-import { useMoney } from '../../context/household';
+import { useMoney } from '../../hooks/household';
 import type { CostGroup } from '../../data/costLines';
 import { percentOf } from '../../data/costs';
 import { counted } from '../../data/wording';
-import { ink } from '../../styles/palette';
-import { layout, type } from '../../styles/shared';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 
 const styles = StyleSheet.create({
   row: { gap: 6, paddingVertical: 12 },
@@ -18,7 +18,7 @@ const styles = StyleSheet.create({
 
 interface Props {
   group: CostGroup;
-  /** What the group's share is a share of. */
+  /** The total of all groups, for this one's percentage. */
   totalCents: number;
   isOpen: boolean;
   onPress: () => void;
@@ -30,6 +30,7 @@ export default function GroupRow({
   isOpen,
   onPress,
 }: Props): ReactNode {
+  const { ink, type } = useTheme();
   const money = useMoney();
   const { fontScale } = useWindowDimensions();
   const { label, cents, costs, tone } = group;

@@ -1,12 +1,11 @@
 import { ALL_TIME, type Period } from '@household/core/rules/costTotals';
 import type { ReactNode } from 'react';
-import { ScrollView, StyleSheet, Text, View } from 'react-native';
+import { ScrollView, Text, View } from 'react-native';
 import Touchable from '../../components/Touchable';
 import { nameOfPeriod } from '../../data/costs';
-import { tones } from '../../styles/palette';
-import { type } from '../../styles/shared';
+import { themedStyles, useTheme } from '../../styles/theme';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ tones }) => ({
   track: {
     borderRadius: 12,
     overflow: 'hidden',
@@ -16,7 +15,7 @@ const styles = StyleSheet.create({
   period: { flexGrow: 1, paddingHorizontal: 20, borderRadius: 10 },
   chosen: { backgroundColor: tones.navy.fill },
   other: { fontWeight: '400' },
-});
+}));
 
 interface Props {
   years: readonly Period[];
@@ -29,6 +28,8 @@ export default function PeriodSwitch({
   value,
   onChange,
 }: Props): ReactNode {
+  const { type } = useTheme();
+  const styles = useStyles();
   return (
     <View role="radiogroup" aria-label="Period" style={styles.track}>
       <ScrollView

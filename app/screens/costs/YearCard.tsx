@@ -3,9 +3,9 @@ import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo } from 'react';
 import Card from '../../components/Card';
 import Row from '../../components/Row';
-import { useToday } from '../../context/clock';
-import { useMoney } from '../../context/household';
-import { useCosts } from '../../context/useCosts';
+import { useToday } from '../../hooks/clock';
+import { useMoney } from '../../hooks/household';
+import { useCosts } from '../../hooks/useCosts';
 import { counted } from '../../data/wording';
 
 export default function YearCard(): ReactNode {

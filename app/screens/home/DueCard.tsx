@@ -1,7 +1,7 @@
 import { type ReactNode, useMemo } from 'react';
 import PagedCard from '../../components/PagedCard';
-import { useToday } from '../../context/clock';
-import { useRecords } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useRecords } from '../../hooks/household';
 import { isChore, type Repeating, soonestFirst } from '../../data/repeating';
 import CheckupRow from '../checkups/CheckupRow';
 import ChoreRow from '../chores/ChoreRow';

@@ -6,13 +6,13 @@ import BuzzRow from '../../components/BuzzRow';
 import Card from '../../components/Card';
 import HeadlineCard from '../../components/HeadlineCard';
 import Page from '../../components/Page';
-import { useToday } from '../../context/clock';
+import { useToday } from '../../hooks/clock';
 import {
   useHousehold,
   useHouseholdRecord,
   useMembers,
   useRecords,
-} from '../../context/household';
+} from '../../hooks/household';
 import { byUrgency } from '../../data/buzzes';
 import { isChore } from '../../data/repeating';
 import { counted, unbroken } from '../../data/wording';

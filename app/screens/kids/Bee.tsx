@@ -1,9 +1,9 @@
 import type { Kid } from '@household/core/models/records';
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { ink, surface, tones } from '../../styles/palette';
+import { View } from 'react-native';
+import { themedStyles, useTheme } from '../../styles/theme';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ ink }) => ({
   badge: { width: 64, height: 64, borderRadius: 32 },
   wing: {
     position: 'absolute',
@@ -12,8 +12,8 @@ const styles = StyleSheet.create({
     height: 20,
     borderRadius: 10,
     borderWidth: 2,
-    borderColor: ink.strong,
-    backgroundColor: surface.card,
+    borderColor: ink.onYellow,
+    backgroundColor: ink.onFill,
   },
   backWing: { left: 18, transform: [{ rotate: '-25deg' }] },
   frontWing: { left: 29, transform: [{ rotate: '15deg' }] },
@@ -25,23 +25,25 @@ const styles = StyleSheet.create({
     height: 26,
     borderRadius: 13,
     borderWidth: 2,
-    borderColor: ink.strong,
+    borderColor: ink.onYellow,
     flexDirection: 'row',
     gap: 5,
     paddingLeft: 8,
     overflow: 'hidden',
   },
-  stripe: { width: 5, backgroundColor: ink.strong },
+  stripe: { width: 5, backgroundColor: ink.onYellow },
   eye: {
     width: 4,
     height: 4,
     borderRadius: 2,
     marginTop: 7,
-    backgroundColor: ink.strong,
+    backgroundColor: ink.onYellow,
   },
-});
+}));
 
 export default function Bee({ color }: Pick<Kid, 'color'>): ReactNode {
+  const { tones } = useTheme();
+  const styles = useStyles();
   const { fill, wash } = tones[color];
   return (
     <View aria-hidden style={[styles.badge, { backgroundColor: wash }]}>

@@ -8,8 +8,8 @@ import FormProblem from '../../components/forms/FormProblem';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import Sheet from '../../components/Sheet';
-import { useHousehold } from '../../context/household';
-import { type } from '../../styles/shared';
+import { useHousehold } from '../../hooks/household';
+import { useTheme } from '../../styles/theme';
 
 const rewardForm = actions.emptyJar.body.pick({ note: true });
 
@@ -19,8 +19,9 @@ interface Props {
 }
 
 export default function EmptyJarSheet({ kid, onClose }: Props): ReactNode {
+  const { type } = useTheme();
   const { act } = useHousehold();
-  // The jar that was full when the sheet opened, and not the next one.
+  // Read once, so that a jar which someone else empties meanwhile is not emptied again.
   const [jarRound] = useState(kid.jarRound);
   const { methods, submit } = useCheckedForm(rewardForm, { note: '' });
   const { isDirty, isSubmitting } = methods.formState;

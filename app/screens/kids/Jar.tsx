@@ -1,12 +1,12 @@
 import type { Kid } from '@household/core/models/records';
 import { isJarFull } from '@household/core/rules/jar';
 import type { ReactNode } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
-import { ink, surface, tones } from '../../styles/palette';
-import { layout, type } from '../../styles/shared';
+import { Text, View } from 'react-native';
+import { layout } from '../../styles/shared';
+import { themedStyles, useTheme } from '../../styles/theme';
 import Bee from './Bee';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ surface, ink }) => ({
   card: { gap: 20 },
   jar: { alignItems: 'center' },
   lid: { width: 76, height: 14, borderRadius: 5, backgroundColor: ink.soft },
@@ -34,19 +34,21 @@ const styles = StyleSheet.create({
     width: 8,
     height: 52,
     borderRadius: 4,
-    opacity: 0.7,
-    backgroundColor: surface.card,
+    opacity: 0.5,
+    backgroundColor: ink.onFill,
   },
   words: { gap: 2 },
-});
+}));
 
 export default function Jar({ kid }: { kid: Kid }): ReactNode {
+  const { tones, type, box } = useTheme();
+  const styles = useStyles();
   const { color, jarCount, jarTarget } = kid;
   return (
     <View
       role="group"
       aria-label="Jar"
-      style={[layout.card, layout.row, styles.card]}
+      style={[box.card, layout.row, styles.card]}
     >
       <View aria-hidden style={styles.jar}>
         <View style={styles.lid} />

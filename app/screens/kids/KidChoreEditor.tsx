@@ -15,7 +15,6 @@ export default function KidChoreEditor({
     <RecordEditor
       type="kidChore"
       id={id}
-      noun="chore"
       schema={editableFields.kidChore}
       initial={chore => ({
         kidId: chore?.kidId ?? kidId,

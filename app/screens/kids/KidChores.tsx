@@ -5,13 +5,14 @@ import { memo, type ReactNode, useMemo } from 'react';
 import IconButton from '../../components/IconButton';
 import PagedCard from '../../components/PagedCard';
 import TickRow from '../../components/TickRow';
-import { useToday } from '../../context/clock';
-import { useHousehold, useRecords } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useHousehold, useRecords } from '../../hooks/household';
 import { formatDay } from '../../data/dates';
 import { latestFirst, sortedByText } from '../../data/sorting';
-import { ink } from '../../styles/palette';
+import { useTheme } from '../../styles/theme';
 
 function KidChoreRow({ chore }: { chore: KidChore }): ReactNode {
+  const { ink } = useTheme();
   const navigation = useNavigation();
   const { act } = useHousehold();
   const today = useToday();

@@ -4,7 +4,7 @@ import Button from '../../components/Button';
 import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
-import { useRecord } from '../../context/household';
+import { useRecord } from '../../hooks/household';
 import type { ScreenProps } from '../routes';
 import EmptyJarSheet from './EmptyJarSheet';
 import Jar from './Jar';

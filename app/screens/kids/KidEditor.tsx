@@ -37,7 +37,6 @@ export default function KidEditor({
     <RecordEditor
       type="kid"
       id={id}
-      noun="kid"
       schema={kidForm}
       initial={kid => ({
         name: kid?.name ?? '',

@@ -1,19 +1,19 @@
 import type { Kid } from '@household/core/models/records';
 import { isJarFull } from '@household/core/rules/jar';
 import type { ReactNode } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
+import { Text, View } from 'react-native';
 import Button from '../../components/Button';
 import Hint from '../../components/Hint';
 import Page from '../../components/Page';
 import Touchable from '../../components/Touchable';
-import { useRecords } from '../../context/household';
+import { useRecords } from '../../hooks/household';
 import { sortedByText } from '../../data/sorting';
-import { surface, tones } from '../../styles/palette';
-import { layout, type } from '../../styles/shared';
+import { layout } from '../../styles/shared';
+import { themedStyles, useTheme } from '../../styles/theme';
 import type { ScreenProps } from '../routes';
 import Bee from './Bee';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ surface }) => ({
   card: { gap: 16 },
   words: { gap: 6 },
   track: {
@@ -23,7 +23,7 @@ const styles = StyleSheet.create({
     overflow: 'hidden',
     backgroundColor: surface.line,
   },
-});
+}));
 
 function KidCard({
   kid,
@@ -32,9 +32,11 @@ function KidCard({
   kid: Kid;
   onPress: () => void;
 }): ReactNode {
+  const { tones, type, box } = useTheme();
+  const styles = useStyles();
   const { name, color, jarCount, jarTarget } = kid;
   return (
-    <Touchable onPress={onPress} style={[layout.card, layout.row, styles.card]}>
+    <Touchable onPress={onPress} style={[box.card, layout.row, styles.card]}>
       <Bee color={color} />
       <View style={[layout.stretch, styles.words]}>
         <Text style={type.heading}>{name}</Text>

@@ -1,8 +1,8 @@
 import { type ReactNode, useMemo } from 'react';
 import LogRow from '../../components/LogRow';
 import PagedCard from '../../components/PagedCard';
-import { useToday } from '../../context/clock';
-import { useRecords, useSyncState } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useRecords, useSyncState } from '../../hooks/household';
 import { formatMoment } from '../../data/dates';
 import { latestFirst } from '../../data/sorting';
 

@@ -9,8 +9,8 @@ import ReorderableList, {
 } from 'react-native-reorderable-list';
 import Icon from '../../components/Icon';
 import { RowCell, rowListProps } from '../../components/RowList';
-import { ink } from '../../styles/palette';
 import { layout, TARGET } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 import { showProblem } from '../../utils/toasts';
 import EntryRow from './EntryRow';
 import type { EntriesProps } from './PlainEntries';
@@ -25,13 +25,14 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     justifyContent: 'center',
     cursor: 'pointer',
-    // Or a browser takes the drag for a scroll.
+    // Stops a browser from taking the drag for a scroll.
     ...({ touchAction: 'none' } as ViewStyle),
   },
 });
 
 /** Hidden from screen readers, which move an entry from its editor. */
 function DragHandle(): ReactNode {
+  const { ink } = useTheme();
   const drag = useReorderableDrag();
   return (
     <View

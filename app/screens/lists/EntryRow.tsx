@@ -3,8 +3,8 @@ import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import IconButton from '../../components/IconButton';
 import TickRow from '../../components/TickRow';
-import { useHousehold } from '../../context/household';
-import { ink } from '../../styles/palette';
+import { useHousehold } from '../../hooks/household';
+import { useTheme } from '../../styles/theme';
 
 interface Props {
   entry: ListEntry;
@@ -12,6 +12,7 @@ interface Props {
 }
 
 function EntryRow({ entry, handle }: Props): ReactNode {
+  const { ink } = useTheme();
   const navigation = useNavigation();
   const { put } = useHousehold();
   const { id, text } = entry;

@@ -16,7 +16,7 @@ import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
 import PagedCard from '../../components/PagedCard';
-import { useHousehold, useRecord, useRecords } from '../../context/household';
+import { useHousehold, useRecord, useRecords } from '../../hooks/household';
 import { latestFirst } from '../../data/sorting';
 import type { ScreenProps } from '../routes';
 import EntryRow from './EntryRow';

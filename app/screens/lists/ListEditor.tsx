@@ -21,7 +21,6 @@ export default function ListEditor({
     <RecordEditor
       type="list"
       id={id}
-      noun="list"
       schema={editableFields.list}
       initial={list => ({
         title: list?.title ?? '',

@@ -7,7 +7,7 @@ import Field from '../../components/forms/Field';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import MissingRecord from '../../components/MissingRecord';
-import { useRecord, useRecords } from '../../context/household';
+import { useRecord, useRecords } from '../../hooks/household';
 import { layout } from '../../styles/shared';
 import type { ScreenProps } from '../routes';
 import { useMoveEntry } from './useMoveEntry';
@@ -57,7 +57,6 @@ export default function ListEntryEditor({
     <RecordEditor
       type="listEntry"
       id={id}
-      noun="entry"
       schema={entryForm}
       initial={stored => ({ text: stored?.text ?? '' })}
       deleteWarning="It goes from the list for everyone."

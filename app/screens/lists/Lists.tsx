@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo } from 'react';
 import ListPage from '../../components/ListPage';
 import Row from '../../components/Row';
-import { useRecords } from '../../context/household';
+import { useRecords } from '../../hooks/household';
 import { sortedByText } from '../../data/sorting';
 
 const looks = {

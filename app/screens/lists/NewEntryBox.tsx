@@ -5,9 +5,10 @@ import { TextInput, View } from 'react-native';
 import Button from '../../components/Button';
 import Field from '../../components/forms/Field';
 import { useLeaveGuard } from '../../components/forms/useLeaveGuard';
-import { useHousehold } from '../../context/household';
+import { useHousehold } from '../../hooks/household';
 import { layout } from '../../styles/shared';
-import { messageOf } from '../../utils/toasts';
+import { useTheme } from '../../styles/theme';
+import { messageOf } from '../../utils/errors';
 
 interface Props {
   listId: string;
@@ -16,6 +17,7 @@ interface Props {
 
 /** It empties the moment an entry is sent, so that the next can be typed without a pause. */
 export default function NewEntryBox({ listId, onAdded }: Props): ReactNode {
+  const { box } = useTheme();
   const { put } = useHousehold();
   const [typed, setTyped] = useState('');
   const [problem, setProblem] = useState<string>();
@@ -50,11 +52,7 @@ export default function NewEntryBox({ listId, onAdded }: Props): ReactNode {
           // Unlike `submitBehavior`, this keeps the keyboard up on the web too.
           blurOnSubmit={false}
           enterKeyHint="next"
-          style={[
-            layout.input,
-            layout.stretch,
-            problem ? layout.invalid : null,
-          ]}
+          style={[box.input, layout.stretch, problem ? box.invalid : null]}
         />
         <Button label="Add" name="Add entry" onPress={add} />
       </View>

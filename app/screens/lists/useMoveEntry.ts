@@ -1,6 +1,6 @@
 import type { ListEntry } from '@household/core/models/records';
 import { positionsAfterMove } from '@household/core/rules/lists';
-import { useHousehold } from '../../context/household';
+import { useHousehold } from '../../hooks/household';
 
 /** Gives a function that moves one of these entries, which are in order, to another index. */
 export function useMoveEntry(

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import PagedCard from '../../components/PagedCard';
-import { useRecords } from '../../context/household';
+import { useRecords } from '../../hooks/household';
 import { sortedByText } from '../../data/sorting';
 import PartRow from './PartRow';
 

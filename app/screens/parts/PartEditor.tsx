@@ -6,7 +6,7 @@ import TextField from '../../components/forms/TextField';
 import WholeNumberField, {
   typedWholeNumber,
 } from '../../components/forms/WholeNumberField';
-import { useHousehold } from '../../context/household';
+import { useHousehold } from '../../hooks/household';
 import type { ScreenProps } from '../routes';
 
 const { shape } = editableFields.part;
@@ -32,7 +32,6 @@ export default function PartEditor({
     <RecordEditor
       type="part"
       id={id}
-      noun="part"
       schema={partForm}
       initial={part => ({
         name: part?.name ?? '',

@@ -5,10 +5,11 @@ import { memo, type ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import IconButton from '../../components/IconButton';
 import Row from '../../components/Row';
-import type { TagProps } from '../../components/Tag';
-import { useHousehold, useRecord } from '../../context/household';
+import type { TagProps } from '../../data/looks';
+import { useHousehold, useRecord } from '../../hooks/household';
 import { unbroken } from '../../data/wording';
-import { layout, type } from '../../styles/shared';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 import RestockButton from './RestockButton';
 
 const styles = StyleSheet.create({
@@ -22,11 +23,12 @@ const NONE_LEFT: TagProps = { label: 'None left', tone: 'red' };
 
 interface Props {
   part: Part;
-  /** On its item's page, which need not be named again. */
+  /** Leaves out the item's name, for rows on that item's page. */
   underItem?: boolean;
 }
 
 function PartRow({ part, underItem }: Props): ReactNode {
+  const { type } = useTheme();
   const navigation = useNavigation();
   const { act } = useHousehold();
   const { id, name, partNumber, itemId, quantity, minQuantity } = part;

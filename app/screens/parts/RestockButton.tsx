@@ -6,7 +6,7 @@ import {
 import { randomUUID } from 'expo-crypto';
 import type { ReactNode } from 'react';
 import Button from '../../components/Button';
-import { useHousehold, useRecords } from '../../context/household';
+import { useHousehold, useRecords } from '../../hooks/household';
 import { showNews } from '../../utils/toasts';
 
 /** It stays once it has been tapped, so that no other row moves up under a second tap. */

@@ -4,7 +4,7 @@ import Card from '../../components/Card';
 import IconButton from '../../components/IconButton';
 import Row from '../../components/Row';
 import Tick from '../../components/Tick';
-import { askToSignOut } from '../../context/endings';
+import { askToSignOut } from '../account/accountActions';
 import { refreshAccount, useSession } from '../../context/session';
 
 export default function AccountCard(): ReactNode {

@@ -4,13 +4,13 @@ import type { ReactNode } from 'react';
 import Card from '../../components/Card';
 import Row from '../../components/Row';
 import Tick from '../../components/Tick';
-import { useToday } from '../../context/clock';
+import { useToday } from '../../hooks/clock';
 import {
   useHousehold,
   useHouseholdRecord,
   useSyncState,
-} from '../../context/household';
-import { useServerAnswer } from '../../context/useServerAnswer';
+} from '../../hooks/household';
+import { useServerAnswer } from '../../hooks/useServerAnswer';
 import { freezeNote } from '../../data/settingsWording';
 
 export default function HouseholdCard({

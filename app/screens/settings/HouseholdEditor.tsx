@@ -4,7 +4,7 @@ import { editableFields } from '@household/core/models/records';
 import type { ReactNode } from 'react';
 import PickerField from '../../components/forms/PickerField';
 import RecordEditor from '../../components/forms/RecordEditor';
-import { useHouseholdRecord } from '../../context/household';
+import { useHouseholdRecord } from '../../hooks/household';
 import HouseholdFields from '../account/HouseholdFields';
 
 const householdForm = editableFields.household
@@ -22,7 +22,6 @@ export default function HouseholdEditor(): ReactNode {
     <RecordEditor
       type="household"
       id={id}
-      noun="household"
       schema={householdForm}
       initial={() => ({ name, zip: zip ?? '', currency })}
     >

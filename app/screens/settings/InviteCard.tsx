@@ -1,31 +1,31 @@
 import type { InviteReply } from '@household/core/models/accounts';
 import { setStringAsync } from 'expo-clipboard';
 import { type ReactNode, useState } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
+import { Text, View } from 'react-native';
 import { inviteLink } from '../../clients/serverAddress';
 import Button from '../../components/Button';
-import { useToday } from '../../context/clock';
+import { useToday } from '../../hooks/clock';
 import { confirmFirst } from '../../context/confirmation';
 import {
   useHousehold,
   useHouseholdRecord,
   useMembers,
-} from '../../context/household';
-import { useServerAnswer } from '../../context/useServerAnswer';
+} from '../../hooks/household';
+import { useServerAnswer } from '../../hooks/useServerAnswer';
 import { formatMoment } from '../../data/dates';
-import { tones } from '../../styles/palette';
-import { layout, type } from '../../styles/shared';
+import { layout } from '../../styles/shared';
+import { themedStyles, useTheme } from '../../styles/theme';
 import { shareText } from '../../utils/shareText';
 import { showNews } from '../../utils/toasts';
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ tones }) => ({
   card: { padding: 0, overflow: 'hidden' },
   band: { backgroundColor: tones.blue.fill, padding: 16, gap: 4 },
-  expiredBand: { backgroundColor: tones.grey.ink },
+  expiredBand: { backgroundColor: tones.grey.fill },
   code: { letterSpacing: 4 },
   expiredCode: { textDecorationLine: 'line-through' },
   body: { padding: 16, gap: 8 },
-});
+}));
 
 async function copy(text: string, news: string): Promise<void> {
   if (!(await setStringAsync(text))) throw new Error('That was not copied.');
@@ -33,6 +33,8 @@ async function copy(text: string, news: string): Promise<void> {
 }
 
 export default function InviteCard(): ReactNode {
+  const { type, box } = useTheme();
+  const styles = useStyles();
   const { client, id: householdId } = useHousehold();
   const { name } = useHouseholdRecord();
   const today = useToday();
@@ -65,11 +67,7 @@ export default function InviteCard(): ReactNode {
   };
 
   return (
-    <View
-      role="group"
-      aria-label="Invite code"
-      style={[layout.card, styles.card]}
-    >
+    <View role="group" aria-label="Invite code" style={[box.card, styles.card]}>
       <View style={[styles.band, expired && styles.expiredBand]}>
         <Text role="heading" aria-level={2} style={[type.heading, type.onFill]}>
           Invite code

@@ -2,15 +2,16 @@ import type { ReactNode } from 'react';
 import Card from '../../components/Card';
 import IconButton from '../../components/IconButton';
 import Row from '../../components/Row';
-import { askToRemove } from '../../context/endings';
-import { useHousehold, useMembers } from '../../context/household';
-import { tones } from '../../styles/palette';
+import { askToRemove } from '../account/accountActions';
+import { useHousehold, useMembers } from '../../hooks/household';
+import { useTheme } from '../../styles/theme';
 
 export default function MembersCard({
   isOwner,
 }: {
   isOwner: boolean;
 }): ReactNode {
+  const { tones } = useTheme();
   const household = useHousehold();
   return (
     <Card title="Members">

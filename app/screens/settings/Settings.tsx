@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import Page from '../../components/Page';
-import { useHousehold, useHouseholdRecord } from '../../context/household';
+import { useHousehold, useHouseholdRecord } from '../../hooks/household';
 import DeletionCard from '../account/DeletionCard';
 import AccountCard from './AccountCard';
 import HouseholdCard from './HouseholdCard';

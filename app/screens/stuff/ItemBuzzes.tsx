@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import BuzzRow from '../../components/BuzzRow';
 import Card from '../../components/Card';
-import { useRecords } from '../../context/household';
+import { useRecords } from '../../hooks/household';
 import { byUrgency } from '../../data/buzzes';
 
 export default function ItemBuzzes({ itemId }: { itemId: string }): ReactNode {

@@ -8,7 +8,7 @@ import ChipsField from '../../components/forms/ChipsField';
 import DayField from '../../components/forms/DayField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
-import { useRecords, useSyncState } from '../../context/household';
+import { useRecords, useSyncState } from '../../hooks/household';
 import { categoryChoices } from '../../data/items';
 import { counted } from '../../data/wording';
 import type { ScreenProps } from '../routes';
@@ -46,7 +46,6 @@ export default function ItemEditor({
     <RecordEditor
       type="item"
       id={id}
-      noun="item"
       schema={editableFields.item}
       initial={initial}
       deleteWarning={canCount ? deleteWarning(attachments) : undefined}

@@ -3,13 +3,15 @@ import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import Card from '../../components/Card';
 import { categoryLooks } from '../../data/items';
-import { layout, type } from '../../styles/shared';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 
 const styles = StyleSheet.create({
   fact: { paddingVertical: 12, justifyContent: 'space-between', rowGap: 2 },
 });
 
 export default function ItemFacts({ item }: { item: Item }): ReactNode {
+  const { type } = useTheme();
   const facts = [
     ['Category', categoryLooks[item.category].label],
     ['Make', item.make],

@@ -3,8 +3,8 @@ import { totalOf } from '@household/core/rules/costTotals';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import Row from '../../components/Row';
-import { useMoney } from '../../context/household';
-import { useCosts } from '../../context/useCosts';
+import { useMoney } from '../../hooks/household';
+import { useCosts } from '../../hooks/useCosts';
 import { categoryLooks, describeItem } from '../../data/items';
 
 interface Props {

@@ -4,10 +4,11 @@ import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import Card from '../../components/Card';
 import ShareBar from '../../components/charts/ShareBar';
-import { useToday } from '../../context/clock';
-import { useMoney } from '../../context/household';
+import { useToday } from '../../hooks/clock';
+import { useMoney } from '../../hooks/household';
 import { counted } from '../../data/wording';
-import { layout, type } from '../../styles/shared';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 
 const styles = StyleSheet.create({ year: { gap: 6, paddingVertical: 12 } });
 
@@ -17,6 +18,7 @@ export default function ItemYears({
 }: {
   costs: readonly Cost[];
 }): ReactNode {
+  const { type } = useTheme();
   const money = useMoney();
   const today = useToday();
   const years = totalsByYear(costs, today)

@@ -1,9 +1,9 @@
 import type { ReactNode } from 'react';
 import Card from '../../components/Card';
-import { useRecord } from '../../context/household';
+import { useRecord } from '../../hooks/household';
 import ItemRow from './ItemRow';
 
-/** The way from a record to the item that it is about. */
+/** A row that opens the item a record is linked to. */
 export default function LinkedItem({
   itemId,
 }: {

@@ -2,8 +2,9 @@ import type { Cost, Item } from '@household/core/models/records';
 import type { ReactNode } from 'react';
 import { Text, View } from 'react-native';
 import Button from '../../components/Button';
-import { useCostExport } from '../../context/useCostExport';
-import { layout, type } from '../../styles/shared';
+import { useCostExport } from '../../hooks/useCostExport';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
 
 interface Props {
   item: Item;
@@ -11,6 +12,7 @@ interface Props {
 }
 
 export default function RepairsHeading({ item, costs }: Props): ReactNode {
+  const { type } = useTheme();
   const exportCosts = useCostExport();
   return (
     <View style={layout.row}>

@@ -7,7 +7,7 @@ import Hint from '../../components/Hint';
 import Page from '../../components/Page';
 import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
-import { useRecords } from '../../context/household';
+import { useRecords } from '../../hooks/household';
 import { categoryChoices } from '../../data/items';
 import { search } from '../../data/search';
 import { sortedByText } from '../../data/sorting';

@@ -64,10 +64,13 @@ jest.mock('expo/src/launch/registerRootComponent', () => jest.fn());
 jest.mock('react-native-worklets', () =>
   jest.requireActual('react-native-worklets/lib/module/mock'),
 );
-// Skia draws in C++. Here its elements stay in the tree under their own names.
+// Skia's own elements, in a canvas that a test can hand to its WebAssembly build to be drawn.
 jest.mock('@shopify/react-native-skia', () => ({
+  ...jest.requireActual(
+    '@shopify/react-native-skia/lib/commonjs/renderer/components/shapes',
+  ),
+  ...jest.requireActual(
+    '@shopify/react-native-skia/lib/commonjs/renderer/components/pathEffects',
+  ),
   Canvas: 'Canvas',
-  DashPathEffect: 'DashPathEffect',
-  Line: 'Line',
-  RoundedRect: 'RoundedRect',
 }));

@@ -1,0 +1,32 @@
+import type { Buzz } from '@household/core/models/records';
+import { isOpen } from '@household/core/rules/buzzAccess';
+import type { TagProps } from '../data/looks';
+import {
+  deliveryTag,
+  hasUnsentWrite,
+  statusLooks,
+  WAITING_TO_SYNC,
+} from '../data/buzzes';
+import { dueTag } from '../data/dates';
+import { useToday } from './clock';
+import { useHousehold, useSyncState } from './household';
+
+/** Its status, whether it has arrived, and when it is due. */
+export function useBuzzTags(buzz: Buzz): TagProps[] {
+  const { userId } = useHousehold();
+  const today = useToday();
+  // Online, a write is on its way in a moment, and saying so would only flicker.
+  const waiting = useSyncState(
+    state => state.stalled && hasUnsentWrite(state.unsent, buzz.id),
+  );
+  const { label, tone } = statusLooks[buzz.status];
+  const isNewToMe = buzz.status === 'sent' && buzz.assigneeId === userId;
+  const progress = waiting ? WAITING_TO_SYNC : deliveryTag(buzz, userId);
+  return [
+    buzz.status === 'sent' && progress
+      ? null
+      : { label: isNewToMe ? 'New' : label, tone },
+    progress,
+    buzz.dueDate && isOpen(buzz) ? dueTag(buzz.dueDate, today) : null,
+  ].filter(tag => tag !== null);
+}

@@ -1,0 +1,47 @@
+import type { Notification } from '@household/core/models/notifications';
+import { logError } from '../utils/errors';
+import { takeTurns } from '../utils/inTurn';
+import type { ServerClient } from '../clients/serverClient';
+
+export interface NotificationDisplay {
+  wasShown(notification: Notification): Promise<boolean>;
+  /** Gives false where nobody could have seen it. */
+  show(notification: Notification): Promise<boolean>;
+}
+
+/**
+ * Shows each notification once, then confirms it. One that cannot be shown or confirmed stays
+ * on the server, which offers it again at the next `collect`, or emails it.
+ */
+export class NotificationInbox {
+  private readonly inTurn = takeTurns();
+
+  constructor(
+    private readonly client: ServerClient,
+    private readonly display: NotificationDisplay,
+  ) {}
+
+  async receive(notification: Notification): Promise<void> {
+    const { client, display } = this;
+    const shown = await this.inTurn(
+      async () =>
+        (await display.wasShown(notification)) || display.show(notification),
+    ).catch((error: unknown) =>
+      logError('A notification was not shown', error),
+    );
+    if (!shown) return;
+    const path = `/notifications/${notification.id}/received`;
+    await client.call('POST', path).catch(() => undefined);
+  }
+
+  /** Gives false if the server could not be asked. */
+  async collect(): Promise<boolean> {
+    const reply = await this.client
+      .call<{ notifications: Notification[] }>('GET', '/notifications')
+      .catch(() => null);
+    await Promise.all(
+      reply?.notifications.map(each => this.receive(each)) ?? [],
+    );
+    return reply !== null;
+  }
+}

@@ -1,0 +1,54 @@
+import { DAY, SECOND } from '@household/core/models/time';
+import type { RecordReader } from '@household/core/rules/recordReader';
+import { comingReminders } from './comingReminders';
+import { readPreference, writePreference } from '../storage/preferences';
+import { takeTurns } from '../utils/inTurn';
+import { notifier } from './notifier';
+
+const REMEMBERED_FOR = 90 * DAY;
+/** iOS refuses a time that has passed when the request reaches it. The server sends those. */
+const TOO_CLOSE = 2 * SECOND;
+
+const inTurn = takeTurns();
+
+/** Android can hold a reminder past its time, and one that it still holds has not been shown. */
+async function goneOff(): Promise<[key: string, at: number][]> {
+  const planned = await readPreference('scheduledReminders');
+  const waiting = await notifier.scheduledKeys();
+  const now = Date.now();
+  return Object.entries(planned).filter(
+    ([key, at]) =>
+      at <= now && at > now - REMEMBERED_FOR && !waiting.includes(key),
+  );
+}
+
+/** Whether the phone has shown this reminder by itself, so that the server's copy is not needed. */
+export function hasGoneOff(key: string): Promise<boolean> {
+  return inTurn(async () => (await goneOff()).some(([gone]) => gone === key));
+}
+
+/** Has the phone itself remind me at 09:00, which works with the app closed and with no signal. */
+export function scheduleReminders(
+  records: RecordReader,
+  userId: string,
+): Promise<void> {
+  return inTurn(async () => {
+    const allowed = (await notifier.permission()) === 'granted';
+    const past = await goneOff();
+    const shown = new Set([
+      ...(await readPreference('shownNotifications')),
+      ...past.map(([key]) => key),
+    ]);
+    const wanted = comingReminders(
+      records,
+      userId,
+      Date.now() + TOO_CLOSE,
+    ).filter(({ key }) => allowed && !shown.has(key));
+    await notifier.schedule(wanted);
+    const planned = wanted.map(({ key, at }) => [key, at] as const);
+    await writePreference(
+      'scheduledReminders',
+      Object.fromEntries([...past, ...planned]),
+    );
+  });
+}

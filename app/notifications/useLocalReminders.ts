@@ -1,0 +1,36 @@
+import { useEffect, useState } from 'react';
+import { useStore } from 'zustand';
+import { deviceTimeZone } from '../utils/deviceLocale';
+import { environment } from '../utils/environment';
+import { showProblem } from '../utils/toasts';
+import type { HouseholdSync } from '../sync/householdSync';
+import { scheduleReminders } from './localReminders';
+import { usePermission } from './permission';
+
+/** Waits for a burst of changes to end, and keeps the work away from the tap. */
+const SETTLE_MS = 300;
+
+/** Keeps the phone's scheduled reminders in step with the records. */
+export function useLocalReminders(sync: HouseholdSync, today: string): void {
+  const { userId } = sync.options;
+  const permission = usePermission(state => state.permission);
+  const buzzes = useStore(sync.state, () => sync.records.current('buzz'));
+  const checkups = useStore(sync.state, () => sync.records.current('checkup'));
+  const chores = useStore(sync.state, () => sync.records.current('choreRule'));
+  // Asking for the zone is slow, and this renders at every buzz.
+  const [zone, setZone] = useState(deviceTimeZone);
+  useEffect(() => environment.onReturn(() => setZone(deviceTimeZone())), []);
+
+  useEffect(() => {
+    if (permission === 'unavailable') return undefined;
+    const schedule = (): unknown =>
+      scheduleReminders(sync.records, userId).catch(showProblem);
+    // Android stops timers while the app is in the background.
+    if (!environment.isWatched()) {
+      schedule();
+      return undefined;
+    }
+    const timer = setTimeout(schedule, SETTLE_MS);
+    return () => clearTimeout(timer);
+  }, [permission, buzzes, checkups, chores, today, zone, sync, userId]);
+}

@@ -1,0 +1,77 @@
+import { pathOfNotification } from '@household/core/models/paths';
+import { useLinkTo } from '@react-navigation/native';
+import { useEffect } from 'react';
+import { useStore } from 'zustand';
+import { caughtUp } from '../sync/caughtUp';
+import { notifier } from './notifier';
+import { environment } from '../utils/environment';
+import { showProblem } from '../utils/toasts';
+import type { HouseholdSync } from '../sync/householdSync';
+import { writesOf } from '../sync/householdWrites';
+import { askPermission, refreshPermission, usePermission } from './permission';
+import { queueTap, useWaitingTap } from './taps';
+import { useLocalReminders } from './useLocalReminders';
+
+/** Asks once there is a first buzz from me or to me, when the reason is plain. */
+function usePermissionPrompt(sync: HouseholdSync): void {
+  const { userId } = sync.options;
+  const unasked = usePermission(state => state.permission === 'unasked');
+  const hasReason = useStore(
+    sync.state,
+    () =>
+      unasked &&
+      sync.records
+        .current('buzz')
+        .some(buzz => [buzz.senderId, buzz.assigneeId].includes(userId)),
+  );
+  useEffect(() => {
+    const refresh = (): unknown => refreshPermission().catch(showProblem);
+    refresh();
+    return environment.onReturn(refresh);
+  }, []);
+  useEffect(() => {
+    if (!hasReason) return undefined;
+    let asked = false;
+    // A buzz can arrive in the background, where no question shows. Answering is itself a return to the app.
+    const ask = (): void => {
+      if (asked || !environment.isWatched()) return;
+      asked = true;
+      askPermission().catch(showProblem);
+    };
+    ask();
+    return environment.onReturn(ask);
+  }, [hasReason]);
+}
+
+/** A notification can be ahead of the cache, so "On it" waits for a sync before it gives up. */
+async function acceptWhenSynced(
+  sync: HouseholdSync,
+  id: string,
+): Promise<void> {
+  const { userId } = sync.options;
+  const isMineToAccept = (): boolean => {
+    const buzz = sync.records.get('buzz', id);
+    return buzz?.status === 'sent' && buzz.assigneeId === userId;
+  };
+  if (!isMineToAccept()) await caughtUp(sync);
+  if (isMineToAccept()) await writesOf(sync).act('acceptBuzz', id);
+}
+
+function useTaps(sync: HouseholdSync): void {
+  const linkTo = useLinkTo();
+  const tap = useWaitingTap(state => state.tap);
+
+  useEffect(() => notifier.onTap(queueTap), []);
+  useEffect(() => {
+    if (!tap) return;
+    useWaitingTap.setState({ tap: null });
+    linkTo(pathOfNotification(tap.data));
+    if (tap.onIt) acceptWhenSynced(sync, tap.data.recordId).catch(showProblem);
+  }, [tap, linkTo, sync]);
+}
+
+export function useNotifications(sync: HouseholdSync, today: string): void {
+  usePermissionPrompt(sync);
+  useTaps(sync);
+  useLocalReminders(sync, today);
+}

@@ -1,0 +1,126 @@
+import type { OwnContent } from '@household/core/models/accounts';
+import type { Membership } from '@household/core/models/records';
+import {
+  departureNote,
+  erasureNote,
+  unsentNote,
+} from '../../data/settingsWording';
+import { showNews } from '../../utils/toasts';
+import { confirmFirst } from '../../context/confirmation';
+import type { OpenHousehold } from '../../context/openHousehold';
+import {
+  forgetAccount,
+  refreshAccount,
+  signedInClient,
+  signOut,
+  useSession,
+} from '../../context/session';
+
+// The steps that cannot be taken back. Each asks first.
+
+const FINAL = 'This cannot be undone.';
+
+function ask(title: string, yes: string, ...notes: string[]): Promise<boolean> {
+  return confirmFirst({ title, yes, message: notes.filter(Boolean).join(' ') });
+}
+
+function unsentWork(): string {
+  const { household } = useSession.getState();
+  if (!household) return '';
+  return unsentNote(
+    household.sync.state.getState().unsent.length,
+    household.uploads.unsent.length,
+  );
+}
+
+function whatMyLeavingDoes(): string {
+  const { household } = useSession.getState();
+  if (!household) return '';
+  const members = household.sync.records.current('membership');
+  return departureNote(members, household.userId);
+}
+
+export async function askToSignOut(): Promise<void> {
+  const unsent = unsentWork();
+  if (!unsent || (await ask('Sign out now?', 'Sign out anyway', unsent)))
+    await signOut();
+}
+
+export async function askToRemove(
+  { client, id: householdId }: OpenHousehold,
+  { userId, displayName }: Membership,
+): Promise<void> {
+  const sure = await ask(
+    `Remove ${displayName}?`,
+    'Remove',
+    'They lose access at once, and their open buzzes go back to their senders. The invite code changes too.',
+  );
+  if (!sure) return;
+  await client.call('DELETE', `/households/members/${userId}`, { householdId });
+}
+
+export async function askToLeave({
+  client,
+  id: householdId,
+}: OpenHousehold): Promise<void> {
+  const sure = await ask(
+    'Leave this household?',
+    'Leave',
+    whatMyLeavingDoes(),
+    'You keep your account.',
+    unsentWork(),
+  );
+  if (!sure) return;
+  await client.call('POST', '/households/leave', { householdId });
+  await refreshAccount();
+}
+
+export async function askToDeleteHousehold({
+  client,
+  id: householdId,
+}: OpenHousehold): Promise<void> {
+  const sure = await ask(
+    'Delete this household?',
+    'Delete for everyone',
+    'All its buzzes, items, files, costs, chores and lists are deleted for every member.',
+    FINAL,
+  );
+  if (!sure) return;
+  await client.call('DELETE', '/households', { householdId });
+  await refreshAccount();
+}
+
+async function deleteAccount(eraseContent: boolean): Promise<void> {
+  await signedInClient().call('POST', '/account/delete', {
+    body: { eraseContent },
+  });
+  await forgetAccount();
+  showNews('Your account was deleted.');
+}
+
+export async function askToDeleteAccount(): Promise<void> {
+  const sure = await ask(
+    'Delete your account?',
+    'Delete account',
+    'What you added stays in a household that goes on, without your name.',
+    whatMyLeavingDoes(),
+    unsentWork(),
+    FINAL,
+  );
+  if (sure) await deleteAccount(false);
+}
+
+export async function askToEraseData(): Promise<void> {
+  const content = await signedInClient().call<OwnContent>(
+    'GET',
+    '/account/content',
+  );
+  const sure = await ask(
+    'Delete your account and data?',
+    'Delete account and data',
+    erasureNote(content),
+    whatMyLeavingDoes(),
+    FINAL,
+  );
+  if (sure) await deleteAccount(true);
+}

@@ -1,0 +1,46 @@
+import {
+  type DBSchema,
+  type IDBPDatabase,
+  type IDBPTransaction,
+  openDB,
+} from 'idb';
+import { useVersionGap } from '../utils/versionGap';
+import { NEWER_DATA } from './deviceStoreTypes';
+
+/** It may change the stores and rewrite their rows, but must wait on nothing else. */
+export type BrowserMigration = (
+  tx: IDBPTransaction<unknown, string[], 'versionchange'>,
+) => unknown;
+
+/**
+ * Opens a database whose version is how many migrations it has run. They run in one transaction, once
+ * every older tab has let go. A tab of 0.1.0 never does, so the member is asked to reload it.
+ */
+export async function openBrowserDatabase<Stores extends DBSchema>(
+  name: string,
+  migrations: BrowserMigration[],
+): Promise<IDBPDatabase<Stores>> {
+  let failure: Error | undefined;
+  const db: IDBPDatabase = await openDB(name, migrations.length, {
+    async upgrade(_db, version, _wanted, tx) {
+      try {
+        for (const migrate of migrations.slice(version)) await migrate(tx);
+      } catch (error) {
+        failure = error as Error;
+        tx.done.catch(() => undefined);
+        tx.abort();
+      }
+    },
+    blocked: () => useVersionGap.setState('newer'),
+    blocking() {
+      db.close();
+      useVersionGap.setState('older');
+    },
+  }).catch((error: Error) => {
+    throw error.name === 'VersionError'
+      ? new Error(NEWER_DATA)
+      : (failure ?? error);
+  });
+  useVersionGap.setState(gap => (gap === 'newer' ? null : gap));
+  return db as unknown as IDBPDatabase<Stores>;
+}

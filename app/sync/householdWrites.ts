@@ -1,0 +1,61 @@
+import type { ActionBody, ActionName } from '@household/core/models/changes';
+import {
+  type AnyRecord,
+  editableFields,
+  type EditableType,
+  type FieldsOf,
+  type RecordType,
+} from '@household/core/models/records';
+import type { HouseholdSync } from './householdSync';
+
+/** Each resolves once its write is on disk and shown, and throws if it was not saved. */
+export interface HouseholdWrites {
+  /** For an edit, give only the fields that changed. */
+  put<T extends EditableType>(
+    type: T,
+    id: string,
+    fields: Partial<FieldsOf<T>>,
+  ): Promise<void>;
+  remove(type: RecordType, id: string): Promise<void>;
+  act<N extends ActionName>(
+    name: N,
+    id: string,
+    body?: Omit<ActionBody<N>, 'at' | 'date'>,
+  ): Promise<void>;
+}
+
+/** Whatever the clocks say, a write is later than the version that it edits. */
+function stampAfter(record: AnyRecord | undefined, at: string): string {
+  if (!record || record.updatedAt < at) return at;
+  return new Date(Date.parse(record.updatedAt) + 1).toISOString();
+}
+
+function editablePartOf(type: EditableType, record: AnyRecord): object {
+  const { shape } = editableFields[type];
+  return Object.fromEntries(
+    Object.entries(record).filter(([name]) => name in shape),
+  );
+}
+
+export function writesOf(sync: HouseholdSync): HouseholdWrites {
+  return {
+    put: (type, id, fields) =>
+      sync.write(at => {
+        const stored: AnyRecord | undefined = sync.records.get(type, id);
+        const base = stored && editablePartOf(type, stored);
+        const body = { ...fields, base, updatedAt: stampAfter(stored, at) };
+        return { name: 'put', type, id, body };
+      }),
+
+    remove: (type, id) =>
+      sync.write(at => {
+        const updatedAt = stampAfter(sync.records.get(type, id), at);
+        return { name: 'delete', type, id, body: { updatedAt } };
+      }),
+
+    act(name, id, body) {
+      const date = sync.options.dayAt(sync.options.client.deviceNow());
+      return sync.write(at => ({ name, id, body: { ...body, at, date } }));
+    },
+  };
+}

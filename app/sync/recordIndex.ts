@@ -1,0 +1,84 @@
+import type {
+  AnyRecord,
+  RecordOf,
+  RecordType,
+} from '@household/core/models/records';
+import type { RecordChange } from '@household/core/models/sync';
+import { isHistory, parentIdOf } from '@household/core/rules/descriptions';
+import type { RecordReader } from '@household/core/rules/recordReader';
+
+const NONE: readonly never[] = [];
+
+interface Group {
+  records: Map<string, AnyRecord>;
+  list: readonly AnyRecord[] | null;
+}
+
+function groupsOf(type: RecordType, record: AnyRecord): string[] {
+  const parentId = parentIdOf(type, record);
+  const groups: string[] = [type];
+  if (!isHistory(type, record)) groups.push(`${type}/current`);
+  if (parentId) groups.push(`${type}/${parentId}`);
+  return groups;
+}
+
+/** Records in memory. A list keeps its identity until one of its records changes, so screens can memoise on it. */
+export class RecordIndex implements RecordReader {
+  private readonly groups = new Map<string, Group>();
+
+  private readonly deletions = new Map<string, string | undefined>();
+
+  get<T extends RecordType>(type: T, id: string): RecordOf<T> | undefined {
+    return this.groups.get(type)?.records.get(id) as RecordOf<T> | undefined;
+  }
+
+  deletedAt(type: RecordType, id: string): string | undefined {
+    return this.get(type, id) ? undefined : this.deletions.get(`${type}/${id}`);
+  }
+
+  all<T extends RecordType>(type: T): readonly RecordOf<T>[] {
+    return this.list(type);
+  }
+
+  current<T extends RecordType>(type: T): readonly RecordOf<T>[] {
+    return this.list(`${type}/current`);
+  }
+
+  children<T extends RecordType>(
+    type: T,
+    parentId: string,
+  ): readonly RecordOf<T>[] {
+    return this.list(`${type}/${parentId}`);
+  }
+
+  apply({ type, id, record, deletedAt }: RecordChange): void {
+    const before = this.get(type, id);
+    const joined = record ? groupsOf(type, record) : [];
+    // An edited record keeps its place, or rows that sort alike would swap under a thumb.
+    const left = before ? groupsOf(type, before) : [];
+    left
+      .filter(name => !joined.includes(name))
+      .forEach(name => this.edit(name).delete(id));
+    if (record) joined.forEach(name => this.edit(name).set(id, record));
+    else this.deletions.set(`${type}/${id}`, deletedAt);
+  }
+
+  clear(): void {
+    this.groups.clear();
+    this.deletions.clear();
+  }
+
+  private edit(name: string): Group['records'] {
+    const group = this.groups.get(name) ?? { records: new Map(), list: null };
+    this.groups.set(name, group);
+    group.list = null;
+    return group.records;
+  }
+
+  private list<R>(name: string): readonly R[] {
+    const group = this.groups.get(name);
+    if (!group) return NONE;
+    group.list ??= [...group.records.values()];
+    return group.list as readonly R[];
+  }
+}

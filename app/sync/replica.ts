@@ -1,0 +1,70 @@
+import type { RecordChange } from '@household/core/models/sync';
+import { applyChange } from '@household/core/rules/applyChange';
+import { changeUpToDate } from '@household/core/rules/descriptions';
+import { Draft } from '@household/core/rules/draft';
+import { Refusal } from '@household/core/rules/refusal';
+import type { QueuedWrite } from '../storage/deviceStoreTypes';
+import { RecordIndex } from './recordIndex';
+
+/** The server's last known records, with this device's queued writes applied on top. */
+export class Replica {
+  readonly records = new RecordIndex();
+
+  /** The server's version of each record that a queued write has changed. Applied in reverse, they undo the queue. */
+  private undo: RecordChange[] = [];
+
+  constructor(
+    private readonly householdId: string,
+    private readonly actorId: string,
+  ) {}
+
+  /** What a write would change. Throws the `Refusal` that the server would give. */
+  preview({ key, at, change }: QueuedWrite): RecordChange[] {
+    let made = 0;
+    const draft = new Draft(this.records, {
+      householdId: this.householdId,
+      actorId: this.actorId,
+      now: at,
+      dayAt: instant => instant.slice(0, 10),
+      // The server issues the lasting ids; these need only stay the same from one replay to the next.
+      newId() {
+        made += 1;
+        return `${key}/${made}`;
+      },
+    });
+    applyChange(draft, change);
+    return draft.changes;
+  }
+
+  /** A write that no longer fits is not shown; the server's answer to it will say why. */
+  overlay(write: QueuedWrite): void {
+    try {
+      this.preview(write).forEach(change => {
+        const { type, id } = change;
+        const record = this.records.get(type, id) ?? null;
+        this.undo.push({
+          type,
+          id,
+          record,
+          deletedAt: this.records.deletedAt(type, id),
+        });
+        this.records.apply(change);
+      });
+    } catch (error) {
+      if (!(error instanceof Refusal)) throw error;
+    }
+  }
+
+  /** Applies the server's changes, then the queued writes again on top. */
+  rebase(changes: RecordChange[], writes: readonly QueuedWrite[]): void {
+    this.undo.reverse().forEach(change => this.records.apply(change));
+    this.undo = [];
+    changes.forEach(change => this.records.apply(changeUpToDate(change)));
+    writes.forEach(write => this.overlay(write));
+  }
+
+  clear(): void {
+    this.undo = [];
+    this.records.clear();
+  }
+}

@@ -1,0 +1,42 @@
+import { actions, type Change } from '@household/core/models/changes';
+import { Refusal } from '@household/core/rules/refusal';
+import type { QueuedWrite } from '../storage/deviceStoreTypes';
+import type { ServerClient } from '../clients/serverClient';
+
+const OUTRANKED =
+  'Someone changed this after you did, so their version stands.';
+
+function requestFor(
+  change: Change,
+): [method: string, path: string, body?: object] {
+  if (!('type' in change)) {
+    return [
+      'POST',
+      actions[change.name].path.replace(':id', change.id),
+      change.body,
+    ];
+  }
+  const path = `/records/${change.type}/${change.id}`;
+  if (change.name === 'put') return ['PUT', path, change.body];
+  return ['DELETE', `${path}?updatedAt=${String(change.body.updatedAt)}`];
+}
+
+/** Gives the cursor at which a sync includes the write, or why it was dropped. Throws if it must be sent again. */
+export async function sendWrite(
+  client: ServerClient,
+  householdId: string,
+  { key, change }: QueuedWrite,
+): Promise<{ cursor: number } | { refusal: string }> {
+  const [method, path, body] = requestFor(change);
+  try {
+    const reply = await client.exchange<{ applied?: boolean }>(method, path, {
+      body,
+      householdId,
+      idempotencyKey: key,
+    });
+    return reply.body.applied === false ? { refusal: OUTRANKED } : reply;
+  } catch (error) {
+    if (!(error instanceof Refusal) || error.status === 401) throw error;
+    return { refusal: error.message };
+  }
+}

@@ -1,0 +1,30 @@
+import { MAX_IMAGE_EDGE } from '@household/core/models/limits';
+
+export const PHOTO_QUALITY = 0.85;
+
+/** A file that a picker or the resizer has left on this device for the moment. */
+export interface PickedFile {
+  uri: string;
+  mime: string;
+  sizeBytes: number;
+}
+
+export interface Size {
+  width: number;
+  height: number;
+}
+
+export interface PickedFiles {
+  /** Draws the photo anew, upright and within the size limit. Only pixels carry over, so its location does not. */
+  shrinkPhoto(photo: PickedFile): Promise<PickedFile>;
+  /** Android's picker gives the size that the file's provider claims, or none. */
+  measure(file: PickedFile): PickedFile;
+  release(file: PickedFile): void;
+}
+
+export function withinLimit({ width, height }: Size): Size {
+  const scale = Math.min(1, MAX_IMAGE_EDGE / Math.max(width, height));
+  const scaled = (edge: number): number =>
+    Math.max(1, Math.round(edge * scale));
+  return { width: scaled(width), height: scaled(height) };
+}

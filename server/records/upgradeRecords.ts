@@ -1,0 +1,57 @@
+import {
+  type AnyRecord,
+  type RecordType,
+  recordTypes,
+} from '@household/core/models/records';
+import { descriptions, upToDate } from '@household/core/rules/descriptions';
+import type { Transaction } from '../database/database';
+import { readMeta, writeMeta } from '../database/migrate';
+import { saveRecord } from './saveRecord';
+
+const BATCH_SIZE = 1000;
+
+async function upgradeType(tx: Transaction, type: RecordType): Promise<void> {
+  for (let after = { id: '', householdId: '' }; ;) {
+    const { id: afterId, householdId: afterHousehold } = after;
+    const rows = await tx.db
+      .selectFrom('records')
+      .select(['id', 'householdId', 'stamp', 'data'])
+      .where('id', '>=', afterId)
+      .where(row =>
+        row.or([
+          row('id', '>', afterId),
+          row('householdId', '>', afterHousehold),
+        ]),
+      )
+      .where('type', '=', type)
+      .where('data', 'is not', null)
+      .orderBy('id')
+      .orderBy('householdId')
+      .limit(BATCH_SIZE)
+      .execute();
+    for (const { id, householdId, stamp, data } of rows) {
+      const stored = JSON.parse(data as string) as AnyRecord;
+      const record = upToDate(type, stored);
+      // The stamp stays, since each device brings its own copy up to date.
+      if (record !== stored)
+        await saveRecord(tx, householdId, stamp, { type, id, record });
+    }
+    const last = rows[BATCH_SIZE - 1];
+    if (!last) return;
+    after = last;
+  }
+}
+
+/**
+ * Rewrites the records of each type that has gained a field since the last start.
+ * Sync pages are joined from stored JSON unread, so it cannot wait until a record is used.
+ */
+export async function upgradeRecords(tx: Transaction): Promise<void> {
+  for (const type of recordTypes) {
+    const fields = Object.keys(descriptions[type].defaults).sort().join();
+    if (fields !== ((await readMeta(tx, `fields/${type}`)) ?? '')) {
+      await upgradeType(tx, type);
+      await writeMeta(tx, `fields/${type}`, fields);
+    }
+  }
+}
