@@ -42,10 +42,18 @@ const useStyles = themedStyles(({ surface, ink, tones }) => ({
 
 const Tab = createBottomTabNavigator<TabRoutes>();
 
-function tab(
+const tabs = [
+  ['Home', Home, 'house'],
+  ['Stuff', Stuff, 'toolbox'],
+  ['Chores', Chores, 'broom'],
+  ['Lists', Lists, 'list-check'],
+  ['More', More, 'ellipsis'],
+] as const;
+
+function optionsOf(
   name: string,
   icon: TabIconName,
-  count = 0,
+  count: number,
 ): BottomTabNavigationOptions {
   return {
     tabBarBadge: count || undefined,
@@ -76,31 +84,14 @@ function Tabs(): ReactNode {
 
   return (
     <Tab.Navigator screenOptions={tabBar}>
-      <Tab.Screen
-        name="Home"
-        component={Home}
-        options={tab('Home', 'house', forMe)}
-      />
-      <Tab.Screen
-        name="Stuff"
-        component={Stuff}
-        options={tab('Stuff', 'toolbox')}
-      />
-      <Tab.Screen
-        name="Chores"
-        component={Chores}
-        options={tab('Chores', 'broom')}
-      />
-      <Tab.Screen
-        name="Lists"
-        component={Lists}
-        options={tab('Lists', 'list-check')}
-      />
-      <Tab.Screen
-        name="More"
-        component={More}
-        options={tab('More', 'ellipsis')}
-      />
+      {tabs.map(([name, screen, icon]) => (
+        <Tab.Screen
+          key={name}
+          name={name}
+          component={screen}
+          options={optionsOf(name, icon, name === 'Home' ? forMe : 0)}
+        />
+      ))}
     </Tab.Navigator>
   );
 }

@@ -1,11 +1,11 @@
 import { SetupError } from '../settings';
 import type { Connection, Transaction } from './database';
 import initial from './migrations/001-initial';
-import recordCount from './migrations/002-recordCount';
+import recordCount from './migrations/002/recordCount';
 import { prepared } from './prepared';
 
-/** A database's version is how many of these it has run. */
-const migrations = [initial, recordCount];
+/** The steps to each version, from 1 on. */
+const migrations = [[initial], [recordCount]];
 
 const metaByName = prepared((db, { name }: { name: string }) =>
   db.selectFrom('meta').select('value').where('name', '=', name),
@@ -56,7 +56,8 @@ export async function migrate(
     .execute();
   const version = Number((await readMeta(tx, 'version')) ?? 0);
   requireKnownVersion('The database', version);
-  for (const step of migrations.slice(version, target)) await step(tx.db);
+  for (const step of migrations.slice(version, target).flat())
+    await step(tx.db);
   // Writing nothing otherwise lets a server start on a full disk.
   if (version < target) await writeMeta(tx, 'version', String(target));
   return version;
