@@ -4,6 +4,7 @@ import { layout } from '../styles/shared';
 import { type Tone, useTheme } from '../styles/theme';
 import Icon from './Icon';
 import type { IconName, TagProps } from '../data/looks';
+import MemberInitial from './MemberInitial';
 import Tag from './Tag';
 import Touchable from './Touchable';
 
@@ -38,6 +39,8 @@ interface Props {
   detail?: string;
   icon?: IconName;
   tone?: Tone;
+  /** The member that the row is about. Their initial takes the icon's place, unless the row is overdue. */
+  memberId?: string | null;
   tags?: (TagProps | null)[];
   /** A figure at the end of the row. */
   value?: string;
@@ -53,6 +56,7 @@ export default function Row({
   detail,
   icon,
   tone = 'blue',
+  memberId,
   tags = [],
   value,
   onPress,
@@ -62,6 +66,7 @@ export default function Row({
   const { ink, tones, type } = useTheme();
   const shownTags = tags.filter(tag => tag !== null);
   const isOverdue = shownTags.some(tag => tag.tone === 'red');
+  const showsMember = memberId && !isOverdue;
   const { fontScale } = useWindowDimensions();
   const room = (width: number): { flexBasis: number } => ({
     flexBasis: width * fontScale,
@@ -73,7 +78,8 @@ export default function Row({
   ];
   const content = (
     <>
-      {icon && (
+      {showsMember ? <MemberInitial userId={memberId} /> : null}
+      {icon && !showsMember && (
         <View
           style={[
             styles.circle,

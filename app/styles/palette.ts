@@ -10,9 +10,26 @@ const fills = {
   grey: '#757575',
 };
 
+/** One for each place in a full household. None is red, which means overdue. */
+const memberFills = [
+  '#00796B',
+  '#8E24AA',
+  '#B45309',
+  '#3949AB',
+  '#C2185B',
+  '#33691E',
+  '#0277BD',
+  '#795548',
+  '#6234E0',
+  '#735F00',
+  '#546E7A',
+  '#880E4F',
+];
+
 const onFills = { onFill: '#FFFFFF', onYellow: '#212121' };
 
 export const light = {
+  memberFills,
   surface: {
     page: '#F5F5F5',
     card: '#FFFFFF',
@@ -38,6 +55,7 @@ export const light = {
 export type Palette = typeof light;
 
 export const dark: Palette = {
+  memberFills,
   surface: {
     page: '#121212',
     card: '#1F1F1F',
