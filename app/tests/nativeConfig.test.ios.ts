@@ -106,3 +106,22 @@ test('iOS explains each permission, and has neither push nor cleartext', () => {
   ]);
   expect(ios.infoPlist.UIBackgroundModes).toContain('processing');
 });
+
+test('iOS has the scene life cycle, without which a build from Xcode 27 stops at launch', () => {
+  expect(JSON.stringify(ios.infoPlist.UIApplicationSceneManifest)).toContain(
+    'EXExpoAppSceneDelegate',
+  );
+});
+
+test('an Android release takes its key from the environment, however often it is prebuilt', async () => {
+  const withReleaseKey = jest.requireActual('../plugins/withReleaseKey');
+  const { appBuildGradle } = withReleaseKey({}).mods.android;
+  const prebuild = async contents =>
+    (await appBuildGradle({ modResults: { contents }, modRequest: {} }))
+      .modResults.contents;
+  const gradle = await prebuild('signingConfig signingConfigs.debug');
+  expect(gradle).toMatch(
+    /signingConfigs.debug[^]*ANDROID_KEYSTORE[^]*release.signingConfig =[^]*GradleException/,
+  );
+  expect(await prebuild(gradle)).toBe(gradle);
+});
