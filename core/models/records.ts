@@ -54,6 +54,9 @@ export const editableFields = {
     modelNumber: optionalLine('model number', 80),
     serial: optionalLine('serial number', 80),
     purchaseDate: day.nullable(),
+    priceCents: amountCents.nullable(),
+    warrantyEnds: day.nullable(),
+    retiredOn: day.nullable(),
     notes: paragraph('notes', 4000),
   }),
   checkup: z.object({
@@ -90,6 +93,10 @@ export const editableFields = {
     date: day,
     itemId,
     buzzId: id.nullable(),
+    paidBy: id.nullable(),
+    provider: optionalLine('name of who did the work', 80),
+    providerPhone: optionalLine('phone number', 40),
+    notes: paragraph('notes', 4000),
   }),
   list: z.object({
     title: line('title', 80),
