@@ -1,15 +1,23 @@
 import type { ActionBody } from '../models/changes';
 import type { Buzz, FieldsOf } from '../models/records';
-import { type Description, plainEdits } from './description';
+import { type Description, plainEdits, toMember } from './description';
 
 export const costRecord: Description<'cost'> = {
   type: 'cost',
   noun: 'cost',
   nameOf: cost => cost.description,
-  defaults: { itemId: null, buzzId: null },
+  defaults: {
+    itemId: null,
+    buzzId: null,
+    paidBy: null,
+    provider: '',
+    providerPhone: '',
+    notes: '',
+  },
   links: {
     itemId: { to: ['item'], whenGone: 'unlink' },
     buzzId: { to: ['buzz'], whenGone: 'keep' },
+    paidBy: toMember('anonymise'),
   },
   isHistory: () => true,
   undeletable: null,
@@ -17,6 +25,7 @@ export const costRecord: Description<'cost'> = {
     ...plainEdits,
     workedOut: (draft, { date }, at) => ({
       date: date ?? draft.context.dayAt(at),
+      paidBy: draft.context.actorId,
     }),
     setOnce: ['buzzId'],
   },

@@ -1,49 +1,44 @@
-import { currencyCodes } from '../models/currencies';
 import { MAX_AMOUNT_CENTS } from '../models/limits';
+import { canMeanCurrency, isCurrencyWord } from './currencyWords';
+import { DIRECTION_MARKS, numberFormat } from './numberFormats';
 
 export type ParsedAmount = { cents: number } | { error: string };
 
 const MAX_TYPED_LENGTH = 64;
-const DIRECTION_MARKS = /[\u061c\u200e\u200f\u202a-\u202e\u2066-\u2069]/g;
-const CURRENCY_SIGN = /^[a-z]{0,3} ?\p{Sc} ?[a-z]{0,3}$/iu;
-/** Ignoring these as part of a symbol would read “5k €” as 5 and “50¢” as 50. */
-const OTHER_UNIT = /¢|\b(?:k|m|mn|mil|mio|tsd|bn)\b/i;
-/** Currency symbols that are written with letters. */
-const LETTER_SYMBOL =
-  /^(?:kr|zł|kč|ft|fr|lei|лв|руб|грн|r|rs|rp|rm|tl|cg|f ?cfa|cfpf|s\/|円|元|원|[ء-ي]\.[ء-ي])\.?$/iu;
 /** As in “45,-”. */
 const NO_CENTS_DASH = /(\d[.,])[-–]{1,2}(?=\D*$)/;
+/** As in “¥12,000-”, where the dash closes the figure. */
+const CLOSING_DASH = /^(¥ ?[\d,]+\.?)[-–―ー]$/;
 const GROUPED =
   /^[1-9](?:\d{0,2}([., '])\d{3}(?:\1\d{3})*|\d?([., '])(?:\d{2}\2)+\d{3})$/;
 
-const formats = new Map<string, Intl.NumberFormat>();
+const localDigits = new Map<string, string[]>();
 
-function numberFormat(
-  locale: string,
-  options: Intl.NumberFormatOptions = {},
-): Intl.NumberFormat {
-  const key = `${locale}/${options.currency}/${options.maximumFractionDigits}`;
-  const format = formats.get(key) ?? new Intl.NumberFormat(locale, options);
-  formats.set(key, format);
-  return format;
+function digitsOf(locale: string): string[] {
+  const digits =
+    localDigits.get(locale) ??
+    [...numberFormat(locale).format(9876543210)]
+      .filter(character => /\p{Nd}/u.test(character))
+      .reverse();
+  localDigits.set(locale, digits);
+  return digits;
 }
 
 /** Turns wide, local and typographic characters into their plain forms. */
 function normalise(text: string, locale: string): string {
-  const localDigits = [...numberFormat(locale).format(9876543210)]
-    .filter(character => /\p{Nd}/u.test(character))
-    .reverse();
+  const digits = digitsOf(locale);
   return text
     .normalize('NFKC')
     .replace(DIRECTION_MARKS, '')
     .replace(/\p{Nd}/gu, digit =>
-      localDigits.includes(digit) ? String(localDigits.indexOf(digit)) : digit,
+      digits.includes(digit) ? String(digits.indexOf(digit)) : digit,
     )
     .replace(/\s+/g, ' ')
     .replace(/[‘’٬]/g, "'")
     .replace(/٫/g, '.')
     .replace(NO_CENTS_DASH, '$1')
-    .trim();
+    .trim()
+    .replace(CLOSING_DASH, '$1');
 }
 
 /** Of money, since Austria groups that with a point and other numbers with a space. */
@@ -52,34 +47,51 @@ function groupingMarkOf(locale: string): string | undefined {
   return /\d(\D)\d/.exec(normalise(format.format(1e7), locale))?.[1];
 }
 
-function isCurrency(text: string): boolean {
-  return (
-    text === '' ||
-    (CURRENCY_SIGN.test(text) && !OTHER_UNIT.test(text)) ||
-    LETTER_SYMBOL.test(text) ||
-    currencyCodes.has(text.toUpperCase())
+export function decimalMarkOf(locale: string): '.' | ',' {
+  return numberFormat(locale).format(0.5).includes(',') ? ',' : '.';
+}
+
+function isWithoutCents(currency: string, locale: string): boolean {
+  const usual = numberFormat(locale, { style: 'currency', currency });
+  return usual.resolvedOptions().maximumFractionDigits === 0;
+}
+
+/** An amount to show in an error, as this member would type it. */
+function example(units: number, locale: string, currency?: string): string {
+  return currency && isWithoutCents(currency, locale)
+    ? String(units)
+    : `${units}${decimalMarkOf(locale)}50`;
+}
+
+/** The digits and marks, and any text on either side of them. */
+function takeApart(text: string): { figure: string; sides: string[] } {
+  const before = /^\D*/.exec(text)?.[0] ?? '';
+  const after = /\D*$/.exec(text)?.[0] ?? '';
+  // A mark beside the digits is decimal (".5", "45."), unless it ends a symbol ("kr.45").
+  const start = before.replace(/(^|\P{L})[.,]$/u, '$1').length;
+  const end = text.length - after.replace(/^[.,]/, '').length;
+  return {
+    figure: /\d/.test(text) ? text.slice(start, end) : '',
+    sides: [text.slice(0, start), text.slice(end)]
+      .map(side => side.trim())
+      .filter(Boolean),
+  };
+}
+
+/** In yen, “12,00” is more likely twelve thousand with a digit missing than twelve. */
+function mayBeShortGroup(figure: string, locale: string): boolean {
+  const [, mark] = /^[1-9]\d{0,2}([.,])\d{1,2}$/.exec(figure) ?? [];
+  return Boolean(
+    mark && (mark === groupingMarkOf(locale) || /,0+$/.test(figure)),
   );
 }
 
-function withoutCurrency(text: string): string | null {
-  const first = text.search(/\d/);
-  if (first < 0) return null;
-  const before = text.slice(0, first);
-  const after = /\D*$/.exec(text)?.[0] ?? '';
-  // A mark beside the digits is decimal (".5", "45."), unless it ends a symbol ("kr.45").
-  const leadingMark = LETTER_SYMBOL.test(before)
-    ? ''
-    : (/[.,]$/.exec(before)?.[0] ?? '');
-  const start = first - leadingMark.length;
-  const end = text.length - after.replace(/^[.,]/, '').length;
-  const sides = [text.slice(0, start), text.slice(end)];
-  const figure = text.slice(start, end);
-  const isAmount =
-    sides.every(side => isCurrency(side.trim())) && /^[\d., ']+$/.test(figure);
-  return isAmount ? figure : null;
-}
-
-function groupingError(figure: string, whole: string, locale: string): string {
+function groupingError(
+  figure: string,
+  whole: string,
+  locale: string,
+  currency?: string,
+): string {
   const lone = /^(\d{1,3})([.,])(\d{3})$/.exec(figure);
   if (lone && GROUPED.test(figure) && lone[2] !== groupingMarkOf(locale)) {
     const [, units, mark, rest] = lone;
@@ -91,11 +103,15 @@ function groupingError(figure: string, whole: string, locale: string): string {
   if (/^\d*$/.test(whole) || wellGrouped) return '';
   return /^[^.]*\.\d{3,}$|^[^,]*,\d{3,}$/.test(figure)
     ? 'Use at most two decimal places, and group digits in threes.'
-    : 'The digit grouping is broken. Try it without separators, like 1234.50.';
+    : `The digit grouping is broken. Try it without separators, like ${example(1234, locale, currency)}.`;
 }
 
-/** Reads an amount as people type it, in hundredths of the main unit. */
-export function parseAmount(text: string, locale: string): ParsedAmount {
+/** Reads an amount as people type it, in hundredths of the main unit. Given a currency, it refuses any other. */
+export function parseAmount(
+  text: string,
+  locale: string,
+  currency?: string,
+): ParsedAmount {
   const trimmed = text.trim();
   if (trimmed.length > MAX_TYPED_LENGTH) {
     return { error: 'That is too long to be an amount.' };
@@ -105,13 +121,32 @@ export function parseAmount(text: string, locale: string): ParsedAmount {
   if (/^\D*[-−–].*\d|\d ?[-−–]\D*$|^\(.*\d.*\)$/.test(typed)) {
     return { error: 'The amount cannot be negative.' };
   }
-  const figure = withoutCurrency(typed);
-  if (figure === null) {
-    return { error: 'That is not a number. Use digits, like 45.00.' };
+  const { figure, sides } = takeApart(typed);
+  const strangers = sides.filter(side =>
+    currency ? !canMeanCurrency(side, currency, locale) : !isCurrencyWord(side),
+  );
+  if (!/^[\d., ']+$/.test(figure) || !strangers.every(isCurrencyWord)) {
+    return {
+      error: `That is not a number. Use digits, like ${example(45, locale, currency)}.`,
+    };
+  }
+  if (strangers.length > 0) {
+    return {
+      error: `“${strangers[0]}” is another currency. This household’s amounts are in ${currency}.`,
+    };
+  }
+  if (
+    currency &&
+    mayBeShortGroup(figure, locale) &&
+    isWithoutCents(currency, locale)
+  ) {
+    return {
+      error: `${currency} has no decimals. Type the whole amount, like 12000.`,
+    };
   }
   const [, whole = figure, fraction = ''] =
     /^(.*)[.,](\d{0,2})$/.exec(figure) ?? [];
-  const error = groupingError(figure, whole, locale);
+  const error = groupingError(figure, whole, locale, currency);
   if (error) return { error };
   const cents = Number(whole.replace(/\D/g, '') + fraction.padEnd(2, '0'));
   if (cents > MAX_AMOUNT_CENTS) return { error: 'That amount is too large.' };
@@ -120,11 +155,7 @@ export function parseAmount(text: string, locale: string): ParsedAmount {
 
 /** Whole yen or won show no decimals; any hundredths that were typed always show. */
 function decimalsOf(cents: number, currency: string, locale: string): 0 | 2 {
-  const usual = numberFormat(locale, { style: 'currency', currency });
-  return cents % 100 === 0 &&
-    usual.resolvedOptions().maximumFractionDigits === 0
-    ? 0
-    : 2;
+  return cents % 100 === 0 && isWithoutCents(currency, locale) ? 0 : 2;
 }
 
 export function formatAmount(
@@ -147,10 +178,6 @@ export function formatAmount(
 export function plainAmount(cents: number, decimalMark = '.'): string {
   const digits = String(cents).padStart(3, '0');
   return digits.slice(0, -2) + decimalMark + digits.slice(-2);
-}
-
-export function decimalMarkOf(locale: string): '.' | ',' {
-  return numberFormat(locale).format(0.5).includes(',') ? ',' : '.';
 }
 
 /** An amount as its owner would have typed it. */

@@ -98,6 +98,49 @@ test.each([
 });
 
 test.each([
+  ['ja-JP', 'JPY', '¥12,000-', 1200000],
+  ['ja-JP', 'JPY', '12000.00', 1200000],
+  ['en-US', 'JPY', '500円', 50000],
+  ['en-US', 'JPY', '500 yen', 50000],
+  ['ko-KR', 'KRW', '500000', 50000000],
+  ['de-DE', 'EUR', '45 Euro', 4500],
+  ['de-DE', 'USD', '45 Dollar', 4500],
+  ['en-US', 'EUR', '45 euros', 4500],
+  ['en-US', 'USD', 'US$45', 4500],
+  ['en-US', 'USD', '$45 USD', 4500],
+  ['en-US', 'CAD', '$45', 4500],
+  ['en-US', 'CAD', 'C$45', 4500],
+  ['en-US', 'DKK', 'kr.45', 4500],
+  ['de-CH', 'CHF', 'Fr. 45.–', 4500],
+])('in %s with %s, "%s" is %i cents', (locale, currency, typed, cents) => {
+  expect(parseAmount(typed, locale, currency)).toEqual({ cents });
+});
+
+test.each([
+  ['de-DE', 'EUR', '$45', '“$” is another currency'],
+  ['en-US', 'USD', '45 EUR', '“EUR” is another currency'],
+  ['en-US', 'USD', '45 Euro', '“Euro” is another currency'],
+  ['en-US', 'USD', 'CA$45', '“CA$” is another currency'],
+  ['en-US', 'USD', '45 kr', '“kr” is another currency'],
+  ['en-US', 'USD', '$5k', 'not a number'],
+  ['en-US', 'KWD', '5k', 'not a number'],
+  ['en-US', 'MMK', '5k', 'not a number'],
+  ['en-US', 'MXN', '5m$', 'not a number'],
+  ['ja-JP', 'JPY', '12,00', 'JPY has no decimals'],
+  ['de-DE', 'JPY', '12,00', 'JPY has no decimals'],
+  ['ja-JP', 'JPY', '12,50', 'JPY has no decimals'],
+  ['ja-JP', 'JPY', '-¥500', 'negative'],
+  ['en-US', 'USD', 'abc', 'like 45.50.'],
+  ['de-DE', 'EUR', 'abc', 'like 45,50.'],
+  ['de-DE', 'EUR', '12,34,5', 'like 1234,50.'],
+  ['ja-JP', 'JPY', 'abc', 'like 45.'],
+])('in %s with %s, "%s" is refused: %s', (locale, currency, typed, cause) => {
+  expect(parseAmount(typed, locale, currency)).toEqual({
+    error: expect.stringContaining(cause),
+  });
+});
+
+test.each([
   [105500, 'USD', 'en-US', '$1,055.00'],
   [123456, 'EUR', 'de-DE', '1.234,56\u00a0€'],
   [50000000, 'KRW', 'ko-KR', '₩500,000'],
@@ -116,10 +159,18 @@ test.each(Object.entries(homes))(
         fc.constantFrom(own, 'USD', 'EUR', 'JPY'),
         (cents, currency) => {
           expect(
-            parseAmount(formatAmount(cents, currency, locale), locale),
+            parseAmount(
+              formatAmount(cents, currency, locale),
+              locale,
+              currency,
+            ),
           ).toEqual({ cents });
           expect(
-            parseAmount(editableAmount(cents, currency, locale), locale),
+            parseAmount(
+              editableAmount(cents, currency, locale),
+              locale,
+              currency,
+            ),
           ).toEqual({ cents });
         },
       ),
@@ -129,9 +180,10 @@ test.each(Object.entries(homes))(
 );
 
 test('every currency, as English shows it, reads back', () => {
-  const misread = [...currencyCodes]
-    .map(currency => formatAmount(123400, currency, 'en-US'))
-    .filter(shown => parseAmount(shown, 'en-US').cents !== 123400);
+  const misread = [...currencyCodes].filter(currency => {
+    const shown = formatAmount(123400, currency, 'en-US');
+    return parseAmount(shown, 'en-US', currency).cents !== 123400;
+  });
   expect(misread).toEqual([]);
 });
 

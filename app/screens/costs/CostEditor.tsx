@@ -16,7 +16,9 @@ import { today } from '../../hooks/clock';
 import { useRecord } from '../../hooks/household';
 import type { ScreenProps } from '../routes';
 
-const costForm = editableFields.cost.extend({ amountCents: typedAmount });
+const costForm = editableFields.cost
+  .omit({ paidBy: true, provider: true, providerPhone: true, notes: true })
+  .extend({ amountCents: typedAmount });
 
 export default function CostEditor({
   route,

@@ -20,6 +20,9 @@ const initial = (item?: Item): FieldsOf<'item'> => ({
   modelNumber: item?.modelNumber ?? '',
   serial: item?.serial ?? '',
   purchaseDate: item?.purchaseDate ?? null,
+  priceCents: item?.priceCents ?? null,
+  warrantyEnds: item?.warrantyEnds ?? null,
+  retiredOn: item?.retiredOn ?? null,
   notes: item?.notes ?? '',
 });
 
