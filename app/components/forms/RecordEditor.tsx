@@ -31,6 +31,10 @@ interface Props<T extends EditableType, Typed extends FieldValues> {
   saveLabel?: string;
   /** Says what deleting does. Without it, the record cannot be deleted here. */
   deleteWarning?: string;
+  /** Asks about the changed fields. False keeps the form open. */
+  confirmSave?: (changed: Partial<FieldsOf<T>>) => Promise<boolean>;
+  /** Picked in the form, and attached once the record is saved. */
+  files?: { picked: readonly unknown[]; attachTo(id: string): Promise<void> };
   /** Runs after an edit, for a field that only an action can change, such as a part's quantity. */
   alsoSave?: (changed: Partial<FieldsOf<T>>) => Promise<void>;
   /** Where to go instead of back. */
@@ -60,6 +64,8 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     initial,
     saveLabel = 'Save',
     deleteWarning,
+    confirmSave,
+    files,
     alsoSave,
     afterSave,
     afterDelete,
@@ -76,7 +82,9 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     schema,
     start as DefaultValues<Typed>,
   );
-  const leave = useLeaveGuard(methods.formState.isDirty);
+  const leave = useLeaveGuard(
+    methods.formState.isDirty || Boolean(files?.picked.length),
+  );
 
   const save = (): Promise<void> =>
     submit(async fields => {
@@ -84,8 +92,10 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
       const changed = record
         ? changedPart(fields, schema.safeParse(start).data)
         : fields;
+      if (confirmSave && !(await confirmSave(changed))) return;
       if (Object.keys(changed).length > 0) await put(type, id, changed);
       if (record) await alsoSave?.(changed);
+      await files?.attachTo(id);
       leave(afterSave && (() => afterSave(id)));
     });
 
