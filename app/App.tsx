@@ -14,6 +14,7 @@ import { KeyboardAvoidingView, useColorScheme } from 'react-native';
 import { SafeAreaProvider, SafeAreaView } from 'react-native-safe-area-context';
 import { NewVersionBanner } from './components/Banners';
 import Overlays from './components/Overlays';
+import TabButton from './components/TabButton';
 import TabIcon, { type TabIconName } from './components/TabIcon';
 import CrashBoundary from './screens/startup/CrashBoundary';
 import { useHousehold, useRecords } from './hooks/household';
@@ -57,6 +58,7 @@ function optionsOf(
 ): BottomTabNavigationOptions {
   return {
     tabBarBadge: count || undefined,
+    tabBarButton: props => <TabButton {...props} />,
     tabBarAccessibilityLabel: count ? `${name}, ${count} for you` : name,
     tabBarIcon: ({ color }) => (
       <TabIcon aria-hidden name={icon} color={color} size={20} />
