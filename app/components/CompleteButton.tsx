@@ -1,18 +1,12 @@
 import { dueAfter } from '@household/core/rules/schedule';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
-import { create } from 'zustand';
 import { today } from '../hooks/clock';
 import { useHousehold } from '../hooks/household';
 import { formatDay } from '../data/dates';
 import { isChore, type Repeating } from '../data/repeating';
 import { showToast } from '../utils/toasts';
 import Button from './Button';
-
-const DOUBLE_TAP_MS = 500;
-
-/** All these buttons rest after a tap, because a second would meet the next due date, or the row that moved up. */
-const useResting = create(() => false);
 
 interface Props {
   repeating: Repeating;
@@ -22,17 +16,13 @@ interface Props {
 export default function CompleteButton({ repeating, inRow }: Props): ReactNode {
   const navigation = useNavigation();
   const { act } = useHousehold();
-  const resting = useResting();
   const { id, title, nextDue: dueDate } = repeating;
   const chore = isChore(repeating);
 
   const complete = async (): Promise<void> => {
-    useResting.setState(true);
     await act(chore ? 'completeChore' : 'completeCheckup', id, {
       dueDate,
-    }).finally(() =>
-      setTimeout(() => useResting.setState(false), DOUBLE_TAP_MS),
-    );
+    });
     const addCost = {
       label: 'Add cost',
       onPress: () => navigation.navigate('CostEditor', { checkupId: id }),
@@ -54,15 +44,9 @@ export default function CompleteButton({ repeating, inRow }: Props): ReactNode {
       look="quiet"
       label="Done"
       name={`Done: ${title}`}
-      disabled={resting}
       onPress={complete}
     />
   ) : (
-    <Button
-      icon="check"
-      label="Mark done"
-      disabled={resting}
-      onPress={complete}
-    />
+    <Button icon="check" label="Mark done" onPress={complete} />
   );
 }

@@ -1,8 +1,9 @@
-import type { ReactNode } from 'react';
-import { Text } from 'react-native';
+import { type ReactNode, useState } from 'react';
+import { Text, TextInput } from 'react-native';
 import type { OpenQuestion } from '../context/confirmation';
 import { useTheme } from '../styles/theme';
 import Button from './Button';
+import Field from './forms/Field';
 import SheetFrame from './SheetFrame';
 import ToastHost from './ToastHost';
 
@@ -12,9 +13,16 @@ export default function ConfirmSheet({
   yes,
   no = 'Cancel',
   harmless,
+  typedWord,
+  instead,
   answer,
 }: OpenQuestion): ReactNode {
-  const { type } = useTheme();
+  const { type, box } = useTheme();
+  const [typed, setTyped] = useState('');
+  const prompt = `Type ${typedWord} to confirm`;
+  const isLocked =
+    typedWord !== undefined &&
+    typed.trim().toLowerCase() !== typedWord.toLowerCase();
   const decline = (): void => answer(false);
   return (
     <SheetFrame
@@ -24,8 +32,30 @@ export default function ConfirmSheet({
       overlay={<ToastHost overSheet />}
     >
       <Text style={[type.body, type.centred]}>{message}</Text>
+      {instead && (
+        <Button
+          label={instead.label}
+          onPress={() => {
+            decline();
+            return instead.onPress();
+          }}
+        />
+      )}
+      {typedWord !== undefined && (
+        <Field label={prompt}>
+          <TextInput
+            aria-label={prompt}
+            value={typed}
+            onChangeText={setTyped}
+            autoCapitalize="none"
+            autoCorrect={false}
+            style={box.input}
+          />
+        </Field>
+      )}
       <Button
         label={yes}
+        disabled={isLocked}
         look={harmless ? 'main' : 'danger'}
         onPress={() => answer(true)}
       />

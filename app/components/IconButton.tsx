@@ -11,6 +11,7 @@ interface Props {
   icon: IconName;
   name: string;
   color?: string;
+  repeats?: boolean;
   onPress: () => unknown;
 }
 
@@ -18,11 +19,11 @@ export default function IconButton({
   icon,
   name,
   color,
-  onPress,
+  ...press
 }: Props): ReactNode {
   const { tones } = useTheme();
   return (
-    <Touchable aria-label={name} onPress={onPress} style={styles.button}>
+    <Touchable aria-label={name} {...press} style={styles.button}>
       <Icon name={icon} color={color ?? tones.blue.ink} size={22} />
     </Touchable>
   );

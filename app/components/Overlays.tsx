@@ -17,7 +17,7 @@ export default function Overlays({
   const asked = useConfirmation(state => state.asked);
   if (!isTop) return null;
   return asked ? (
-    <ConfirmSheet {...asked} />
+    <ConfirmSheet key={asked.message} {...asked} />
   ) : (
     <ToastHost overSheet={overSheet} />
   );

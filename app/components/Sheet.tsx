@@ -6,7 +6,7 @@ import SheetFrame from './SheetFrame';
 interface Props {
   title: string;
   onClose: () => void;
-  /** True while it holds typed text, which a stray tap outside or the back button must not throw away. */
+  /** True while it holds typed text, which closing must not throw away unasked. */
   holdOpen?: boolean;
   children: ReactNode;
 }
@@ -20,7 +20,7 @@ export default function Sheet({ holdOpen, ...props }: Props): ReactNode {
   return (
     <SheetFrame
       {...props}
-      onBack={holdOpen ? askFirst : onClose}
+      onClose={holdOpen ? askFirst : onClose}
       onTapOutside={holdOpen ? undefined : onClose}
       overlay={<Overlays overSheet />}
     />

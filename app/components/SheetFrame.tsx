@@ -1,4 +1,4 @@
-import { type ReactNode, useLayoutEffect } from 'react';
+import { type ReactNode, useLayoutEffect, useRef } from 'react';
 import {
   Keyboard,
   KeyboardAvoidingView,
@@ -11,6 +11,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { layout, TARGET } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
 import { useBottomInset } from '../hooks/keyboard';
+import { acceptTap } from '../utils/tapGuard';
 import FieldScroll from './FieldScroll';
 import IconButton from './IconButton';
 
@@ -34,9 +35,8 @@ const useStyles = themedStyles(({ surface, ink }) => ({
 
 interface Props {
   title: string;
+  /** Its own button, Android's back button, or Escape. */
   onClose: () => void;
-  /** Android's back button, or Escape. */
-  onBack?: () => void;
   onTapOutside?: () => void;
   /** Drawn over the sheet. */
   overlay: ReactNode;
@@ -47,7 +47,6 @@ interface Props {
 export default function SheetFrame({
   title,
   onClose,
-  onBack = onClose,
   onTapOutside,
   overlay,
   children,
@@ -56,6 +55,7 @@ export default function SheetFrame({
   const styles = useStyles();
   const { top } = useSafeAreaInsets();
   const bottom = useBottomInset();
+  const outside = useRef(null);
   // A KeyboardAvoidingView does not notice a keyboard that was up before it.
   useLayoutEffect(() => {
     if (Keyboard.isVisible()) Keyboard.dismiss();
@@ -66,7 +66,9 @@ export default function SheetFrame({
       statusBarTranslucent
       navigationBarTranslucent
       aria-label={title}
-      onRequestClose={onBack}
+      // Left alone, an iPhone's modal is portrait only.
+      supportedOrientations={['portrait', 'portrait-upside-down', 'landscape']}
+      onRequestClose={onClose}
     >
       <KeyboardAvoidingView
         behavior="padding"
@@ -76,7 +78,7 @@ export default function SheetFrame({
           aria-hidden
           // With any number here, a browser would give the scrim the sheet's first focus.
           tabIndex={null as never}
-          onPress={onTapOutside}
+          onPress={event => acceptTap(event, outside) && onTapOutside?.()}
           style={styles.outside}
         />
         <View style={[layout.column, styles.sheet, { paddingBottom: bottom }]}>

@@ -27,6 +27,8 @@ const useStyles = themedStyles(({ surface, tones }) => ({
 interface Props {
   label: string;
   detail?: string;
+  /** For a screen reader, where the label alone does not tell it from another. */
+  name?: string;
   checked: boolean;
   onChange: (checked: boolean) => unknown;
 }
@@ -35,6 +37,7 @@ interface Props {
 export default function Tick({
   label,
   detail,
+  name = label,
   checked,
   onChange,
 }: Props): ReactNode {
@@ -44,7 +47,7 @@ export default function Tick({
     <Touchable
       role="checkbox"
       aria-checked={checked}
-      aria-label={label}
+      aria-label={name}
       onPress={() => onChange(!checked)}
       style={styles.tick}
     >

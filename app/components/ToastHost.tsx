@@ -16,6 +16,7 @@ import {
 } from '../utils/toasts';
 import Button from './Button';
 import IconButton from './IconButton';
+import Shield from './Shield';
 import Touchable from './Touchable';
 
 const styles = StyleSheet.create({
@@ -87,13 +88,15 @@ function ToastCard({
         color={ink.onFill}
         onPress={ending(onDismiss)}
       />
+      <Shield />
     </View>
   );
 }
 
 const config: ToastConfig = {
   card: ({ props, isVisible }: ToastConfigParams<ToastContent>) =>
-    isVisible && <ToastCard {...props} />,
+    // The key keeps a finger that is down on one toast from lifting on the next.
+    isVisible && <ToastCard key={`${props.about} ${props.title}`} {...props} />,
 };
 
 /** Toasts show above a page's pinned buttons, or at the top where a sheet or the keyboard has the bottom. */

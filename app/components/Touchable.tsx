@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, useRef } from 'react';
 import {
   Platform,
   Pressable,
@@ -8,6 +8,7 @@ import {
   type ViewStyle,
 } from 'react-native';
 import { TARGET } from '../styles/shared';
+import { acceptTap } from '../utils/tapGuard';
 import { showProblem } from '../utils/toasts';
 
 const styles = StyleSheet.create({
@@ -17,17 +18,21 @@ const styles = StyleSheet.create({
 
 interface Props extends Omit<PressableProps, 'style' | 'onPress'> {
   style?: StyleProp<ViewStyle>;
+  /** For a control such as + and −, where each of several quick taps counts. */
+  repeats?: boolean;
   /** If it throws or rejects, a toast shows why. */
   onPress: () => unknown;
 }
 
-/** What every control is built on: a role, a thumb-sized target and a pressed look. */
+/** What every control is built on: a role, a thumb-sized target, a pressed look and the tap guard. */
 export default function Touchable({
   style,
   onPress,
   disabled,
+  repeats,
   ...rest
 }: Props): ReactNode {
+  const control = useRef(null);
   const press = async (): Promise<unknown> => onPress();
   // A browser gives Space only to buttons.
   const onKeyDown = (event: KeyboardEvent): void => {
@@ -42,7 +47,9 @@ export default function Touchable({
       {...rest}
       {...(isChoice && Platform.OS === 'web' && ({ onKeyDown } as object))}
       disabled={disabled}
-      onPress={() => press().catch(showProblem)}
+      onPress={event => {
+        if (acceptTap(event, control, repeats)) press().catch(showProblem);
+      }}
       style={({ pressed }) => [
         styles.target,
         style,

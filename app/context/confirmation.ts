@@ -7,6 +7,10 @@ export interface Question {
   no?: string;
   /** For a question whose yes destroys nothing. */
   harmless?: boolean;
+  /** A word to be typed before its yes works, for what can never be had back. */
+  typedWord?: string;
+  /** A gentler way out, offered first. Taking it answers no. */
+  instead?: { label: string; onPress: () => unknown };
 }
 
 export interface OpenQuestion extends Question {

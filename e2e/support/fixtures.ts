@@ -21,6 +21,7 @@ import {
   expect,
   type Page,
 } from '@playwright/test';
+import { tapAtHumanPace } from './pace';
 
 const webFolder = fileURLToPath(new URL('../../dist/web', import.meta.url));
 
@@ -87,6 +88,7 @@ export const test = base.extend<Fixtures>({
         if (crash.error().name !== 'NetworkError') crashes.push(crash.error());
       });
       const page = await context.newPage();
+      tapAtHumanPace(page);
       devices.push({ page, link });
       await page.goto('/');
       if (user)

@@ -51,6 +51,7 @@ function PartRow({ part, underItem }: Props): ReactNode {
       >
         <View style={[layout.row, styles.stepper]}>
           <IconButton
+            repeats
             icon="minus-circle"
             name={`One fewer: ${name}`}
             onPress={() => quantity > 0 && act('adjustPart', id, { delta: -1 })}
@@ -62,6 +63,7 @@ function PartRow({ part, underItem }: Props): ReactNode {
             {quantity}
           </Text>
           <IconButton
+            repeats
             icon="plus-circle"
             name={`One more: ${name}`}
             onPress={() => act('adjustPart', id, { delta: 1 })}
