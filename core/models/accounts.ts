@@ -61,6 +61,12 @@ export const ownContent = z.object({
   replies: z.int(),
 });
 
+/** What becomes of the household when a member goes. `heirId` is who takes over from an owner. */
+export const ending = z.object({
+  deletesHousehold: z.boolean(),
+  heirId: id.nullable(),
+});
+
 export const createHouseholdRequest = z.object({
   name: editableFields.household.shape.name,
   zip: optionalZip.optional(),
@@ -86,6 +92,7 @@ export type User = z.infer<typeof user>;
 export type Account = z.infer<typeof account>;
 export type AccountUpdate = z.infer<typeof accountUpdate>;
 export type OwnContent = z.infer<typeof ownContent>;
+export type Ending = z.infer<typeof ending>;
 export type StartSignInReply = z.infer<typeof startSignInReply>;
 export type VerifySignInReply = z.infer<typeof verifySignInReply>;
 export type CreateHouseholdRequest = z.infer<typeof createHouseholdRequest>;

@@ -14,6 +14,7 @@ export const notificationData = z.object({
     'cancelled',
     'due',
     'freeze',
+    'inherited',
   ]),
   recordType: z.enum(['buzz', 'checkup', 'choreRule', 'household']),
   recordId: id,

@@ -39,6 +39,15 @@ export interface Tables {
     inviteCode: string;
     inviteExpiresAt: number;
   };
+  /** What is left to do of a departure, an erasure or a household's deletion. */
+  removals: {
+    id: string;
+    householdId: string | null;
+    /** A JSON list. */
+    steps: string;
+  };
+  /** Tells a restore whom to keep out. */
+  deletedAccounts: { idHash: string; erased: Flag };
   /** A deleted record keeps its row, with `deletedAt` in place of `data`. */
   records: {
     id: string;
