@@ -7,6 +7,9 @@ export type Signal =
   | { kind: 'changed'; householdId: string; since: number }
   | { kind: 'notified'; userId: string; notification: Notification }
   | { kind: 'accessChanged'; userId: string }
+  | { kind: 'alertWithdrawn'; userId: string }
+  | { kind: 'presence'; userId: string; appIsOpen: boolean }
+  | { kind: 'rollCall' }
   | { kind: 'signalsMissed' };
 
 export interface Connection {

@@ -5,7 +5,7 @@ export default async function removals(db: Kysely<Tables>): Promise<void> {
   await db.schema
     .createTable('removals')
     .addColumn('id', 'text', column => column.notNull().primaryKey())
-    .addColumn('householdId', 'text')
+    .addColumn('householdId', 'text', column => column.notNull())
     .addColumn('steps', 'text', column => column.notNull())
     .execute();
   await db.schema
