@@ -121,7 +121,16 @@ export const editableFields = {
 };
 
 const moment = z.string();
-const stored = { id, householdId: id, updatedAt: moment };
+const fieldStamp = z.object({ at: moment, by: id.optional() });
+const stored = {
+  id,
+  householdId: id,
+  updatedAt: moment,
+  /** When each editable field was last set, and by whom; `since` dates the rest. Left out until the record first changes. */
+  stamps: z
+    .object({ since: moment, fields: z.record(z.string(), fieldStamp) })
+    .optional(),
+};
 
 export const recordSchemas = {
   household: editableFields.household.extend({
@@ -233,6 +242,7 @@ export type FieldsOf<T extends EditableType> = {
   [K in EditableType]: z.infer<(typeof editableFields)[K]>;
 }[T];
 export type AnyRecord = RecordOf<RecordType>;
+export type FieldStamp = z.infer<typeof fieldStamp>;
 
 export const recordTypes = Object.keys(recordSchemas) as RecordType[];
 export const recordType = z.enum(recordTypes, 'There is no such record type.');

@@ -21,6 +21,7 @@ const recordChange = z.object({
   id,
   record: anyRecord.nullable(),
   deletedAt: z.string().optional(),
+  deletedBy: id.optional(),
 });
 
 export const syncPage = z.object({
@@ -33,6 +34,10 @@ export const syncPage = z.object({
   writes: z.array(z.string()),
 });
 
+/** A field that an edit did not get to set, and why. */
+export const lostField = z.object({ field: z.string(), message: z.string() });
+
+export type LostField = z.infer<typeof lostField>;
 export type RecordChange = z.infer<typeof recordChange>;
 export type SyncPage = z.infer<typeof syncPage>;
 

@@ -1,12 +1,13 @@
 import { SetupError } from '../settings';
 import type { Connection, Transaction } from './database';
 import initial from './migrations/001-initial';
+import deletedBy from './migrations/002/deletedBy';
 import recordCount from './migrations/002/recordCount';
 import removals from './migrations/002/removals';
 import { prepared } from './prepared';
 
 /** The steps to each version, from 1 on. */
-const migrations = [[initial], [recordCount, removals]];
+const migrations = [[initial], [recordCount, removals, deletedBy]];
 
 const metaByName = prepared((db, { name }: { name: string }) =>
   db.selectFrom('meta').select('value').where('name', '=', name),

@@ -58,6 +58,7 @@ export interface Tables {
     isHistory: Flag;
     data: string | null;
     deletedAt: string | null;
+    deletedBy: string | null;
   };
   /** Idempotency keys. `stamp` is 0 for a write that changed no record. */
   writes: {
