@@ -1,11 +1,12 @@
 import type { ActionBody, ActionName } from '@household/core/models/changes';
-import {
-  type AnyRecord,
-  editableFields,
-  type EditableType,
-  type FieldsOf,
-  type RecordType,
+import type {
+  AnyRecord,
+  EditableType,
+  FieldsOf,
+  RecordType,
 } from '@household/core/models/records';
+import { recordsUnder } from '@household/core/rules/dependents';
+import { editableNamesOf } from '@household/core/rules/fieldStamps';
 import type { HouseholdSync } from './householdSync';
 
 /** Each resolves once its write is on disk and shown, and throws if it was not saved. */
@@ -20,7 +21,7 @@ export interface HouseholdWrites {
   act<N extends ActionName>(
     name: N,
     id: string,
-    body?: Omit<ActionBody<N>, 'at' | 'date'>,
+    body?: Omit<ActionBody<N>, 'at'>,
   ): Promise<void>;
 }
 
@@ -31,9 +32,9 @@ function stampAfter(record: AnyRecord | undefined, at: string): string {
 }
 
 function editablePartOf(type: EditableType, record: AnyRecord): object {
-  const { shape } = editableFields[type];
+  const names = editableNamesOf(type);
   return Object.fromEntries(
-    Object.entries(record).filter(([name]) => name in shape),
+    Object.entries(record).filter(([name]) => names.includes(name)),
   );
 }
 
@@ -49,13 +50,18 @@ export function writesOf(sync: HouseholdSync): HouseholdWrites {
 
     remove: (type, id) =>
       sync.write(at => {
-        const updatedAt = stampAfter(sync.records.get(type, id), at);
+        const record = sync.records.get(type, id);
+        const seen = record ? recordsUnder(sync.records, { type, record }) : [];
+        const updatedAt = seen.reduce(
+          (latest, each) => stampAfter(each.record, latest),
+          at,
+        );
         return { name: 'delete', type, id, body: { updatedAt } };
       }),
 
     act(name, id, body) {
       const date = sync.options.dayAt(sync.options.client.deviceNow());
-      return sync.write(at => ({ name, id, body: { ...body, at, date } }));
+      return sync.write(at => ({ name, id, body: { date, ...body, at } }));
     },
   };
 }

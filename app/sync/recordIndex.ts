@@ -36,6 +36,12 @@ export class RecordIndex implements RecordReader {
     return this.get(type, id) ? undefined : this.deletions.get(`${type}/${id}`);
   }
 
+  /** This device links only to what it has seen, so what is missing now was lost. */
+  // eslint-disable-next-line class-methods-use-this
+  mayBeLost(): boolean {
+    return true;
+  }
+
   all<T extends RecordType>(type: T): readonly RecordOf<T>[] {
     return this.list(type);
   }

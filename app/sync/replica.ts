@@ -1,3 +1,4 @@
+import { typeChangedBy } from '@household/core/models/changes';
 import type { RecordChange } from '@household/core/models/sync';
 import { applyChange } from '@household/core/rules/applyChange';
 import { changeUpToDate } from '@household/core/rules/descriptions';
@@ -21,10 +22,13 @@ export class Replica {
   /** What a write would change. Throws the `Refusal` that the server would give. */
   preview({ key, at, change }: QueuedWrite): RecordChange[] {
     let made = 0;
+    // Only the server can tell that a stored time is in the future.
+    const { updatedAt = at } =
+      this.records.get(typeChangedBy(change), change.id) ?? {};
     const draft = new Draft(this.records, {
       householdId: this.householdId,
       actorId: this.actorId,
-      now: at,
+      now: updatedAt > at ? updatedAt : at,
       dayAt: instant => instant.slice(0, 10),
       // The server issues the lasting ids; these need only stay the same from one replay to the next.
       newId() {

@@ -1,33 +1,41 @@
 import * as z from 'zod';
 import { instant } from '../models/fields';
 import type { RecordType } from '../models/records';
-import { removeWithDependents } from './dependents';
+import { recordsUnder, removeWithDependents } from './dependents';
 import { descriptions } from './descriptions';
 import type { Draft } from './draft';
+import { believedTime } from './fieldStamps';
 import { parseOrRefuse, Refusal } from './refusal';
 
 const deletion = z.object({ updatedAt: instant.optional() });
 
-/** Deletes a record and what belongs to it. Gives false where a newer write stands. */
+/** Deletes a record and what belongs to it. Gives false where later work on it, or under it, stands. */
 export function deleteRecord(
   draft: Draft,
   type: RecordType,
   id: string,
   body: unknown,
 ): boolean {
-  const stored = draft.get(type, id);
+  const { records, context } = draft;
   const reason = descriptions[type].undeletable;
   if (reason) throw new Refusal(422, reason);
   const at = draft.clamp(parseOrRefuse(deletion, body).updatedAt);
+  const isLater = (time: string): boolean =>
+    believedTime(time, context.now) > at;
 
-  const deletedAt = stored ? undefined : draft.records.deletedAt(type, id);
+  const deletedAt = records.deletedAt(type, id);
   if (deletedAt) {
-    // The later delete must also outrank any edit made between the two.
-    if (at > deletedAt) draft.remove(type, id, at);
+    // The later delete must also outrank any PUT made between the two.
+    if (!isLater(deletedAt)) draft.remove(type, id, at, context.actorId);
     return true;
   }
-  if (at < draft.require(type, id).updatedAt) return false;
+  const under = recordsUnder(records, {
+    type,
+    record: draft.require(type, id),
+  });
+  if (under.some(({ record }) => isLater(record.updatedAt))) return false;
 
-  removeWithDependents(draft, type, id, at);
+  removeWithDependents(draft, type, id);
+  draft.remove(type, id, at, context.actorId);
   return true;
 }

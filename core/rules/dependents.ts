@@ -1,45 +1,77 @@
-import { type RecordOf, type RecordType, recordTypes } from '../models/records';
-import { linksOf } from './description';
+import {
+  type AnyRecord,
+  type RecordOf,
+  type RecordType,
+  recordTypes,
+} from '../models/records';
+import { linksOf, type WhenGone } from './description';
 import { descriptions } from './descriptions';
 import type { Draft } from './draft';
+import type { RecordReader } from './recordReader';
 
-function releaseFrom<T extends RecordType>(
-  draft: Draft,
-  type: T,
+export interface TypedRecord {
+  type: RecordType;
+  record: AnyRecord;
+}
+
+interface Dependent extends TypedRecord {
+  field: string;
+  whenGone: Exclude<WhenGone<AnyRecord>, 'keep' | 'anonymise'>;
+}
+
+/** The records that change when this one is deleted, or this member leaves. */
+function dependentsOf(
+  records: RecordReader,
   goneType: RecordType,
   goneId: string,
-): void {
-  linksOf<T>(descriptions[type]).forEach(([field, { to, whenGone }]) => {
-    if (!to.includes(goneType)) return;
-    if (whenGone === 'keep' || whenGone === 'anonymise') return;
-    // History stays as it was when a member leaves.
-    const candidates: readonly RecordOf<T>[] =
-      goneType === 'membership'
-        ? draft.records.current(type)
-        : draft.records.children(type, goneId);
-    candidates
-      .filter(record => [record[field]].flat().includes(goneId as never))
-      .forEach(record => {
-        if (whenGone === 'delete') {
-          // eslint-disable-next-line @typescript-eslint/no-use-before-define -- a dependent can have its own
-          removeWithDependents(draft, type, record.id);
-        } else if (whenGone === 'unlink') {
-          // This is no edit, so `updatedAt` stays and a queued edit still wins.
-          draft.save(type, { ...record, [field]: null });
-        } else whenGone(draft, record, goneId);
-      });
-  });
+): Dependent[] {
+  return recordTypes.flatMap(<T extends RecordType>(type: T) =>
+    linksOf<T>(descriptions[type]).flatMap(([field, { to, whenGone }]) => {
+      if (!to.includes(goneType)) return [];
+      if (whenGone === 'keep' || whenGone === 'anonymise') return [];
+      // History stays as it was when a member leaves.
+      const candidates: readonly RecordOf<T>[] =
+        goneType === 'membership'
+          ? records.current(type)
+          : records.children(type, goneId);
+      return candidates
+        .filter(record => [record[field]].flat().includes(goneId as never))
+        .map(record => ({ type, record, field, whenGone }) as Dependent);
+    }),
+  );
+}
+
+/** A record, and all that deleting it would destroy or unlink. */
+export function recordsUnder(
+  records: RecordReader,
+  top: TypedRecord,
+): TypedRecord[] {
+  return [
+    top,
+    ...dependentsOf(records, top.type, top.record.id).flatMap(dependent =>
+      dependent.whenGone === 'delete'
+        ? recordsUnder(records, dependent)
+        : [dependent],
+    ),
+  ];
 }
 
 /** Removes a record or a member, and does to all that links to it what its description says. */
 export function removeWithDependents(
   draft: Draft,
-  type: RecordType,
-  id: string,
-  at?: string,
+  goneType: RecordType,
+  goneId: string,
 ): void {
-  draft.remove(type, id, at);
-  recordTypes.forEach(other => releaseFrom(draft, other, type, id));
+  draft.remove(goneType, goneId);
+  dependentsOf(draft.records, goneType, goneId).forEach(
+    ({ type, record, field, whenGone }) => {
+      if (whenGone === 'delete') removeWithDependents(draft, type, record.id);
+      // This is no edit, so it is not stamped and a queued edit still wins.
+      else if (whenGone === 'unlink')
+        draft.save(type, { ...record, [field]: null });
+      else whenGone(draft, record, goneId);
+    },
+  );
 }
 
 /** Takes a deleted account out of the records that kept its name when it left. */

@@ -23,8 +23,15 @@ export interface EditRule<T extends EditableType> {
   /** Fields that a new record takes and an edit leaves alone. */
   setOnce?: readonly (keyof FieldsOf<T> & string)[];
   create(draft: Draft, fields: FieldsOf<T> & Stamped): RecordOf<T>;
-  /** Refuses a member who may not edit this record, whether or not their edit is the newest. */
-  authorize?(draft: Draft, stored: RecordOf<T>): void;
+  /** Refuses a member who may not edit this record, whether or not their edit is the newest. `at` is when it was made. */
+  authorize?(draft: Draft, stored: RecordOf<T>, at: string): void;
+  /** Each refuses a change of one field. The rest of an edit is still saved. */
+  checks?: Partial<
+    Record<
+      keyof FieldsOf<T>,
+      (draft: Draft, edited: RecordOf<T>, stored: RecordOf<T>) => void
+    >
+  >;
   /** `edited` is the stored record with the new fields laid over it. */
   update(draft: Draft, edited: RecordOf<T>, stored: RecordOf<T>): RecordOf<T>;
 }

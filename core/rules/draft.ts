@@ -1,6 +1,12 @@
 import type { Notice } from '../models/notifications';
 import type { Membership, RecordOf, RecordType } from '../models/records';
-import type { RecordChange } from '../models/sync';
+import type { LostField, RecordChange } from '../models/sync';
+import {
+  editableNamesOf,
+  sameValue,
+  stampsAfter,
+  valueOf,
+} from './fieldStamps';
 import type { RecordReader } from './recordReader';
 import { Refusal } from './refusal';
 
@@ -28,6 +34,9 @@ type NewRecord<T extends RecordType> = Omit<
 /** Gathers what a rule changes and who it tells. Nothing is stored until the rule has finished. */
 export class Draft {
   readonly notices: Notice[] = [];
+
+  /** The fields that an edit did not get to set. */
+  readonly lost: LostField[] = [];
 
   private readonly staged = new Map<string, RecordChange>();
 
@@ -75,20 +84,28 @@ export class Draft {
     this.save(type, { id, householdId, updatedAt, ...fields } as RecordOf<T>);
   }
 
-  /** Saves an action's result. `updatedAt` moves forward to the tap, and never back. */
+  /** Saves an action's result. Only the fields that it changed are stamped, so an older edit of any other still stands. */
   touch<T extends RecordType>(type: T, record: RecordOf<T>, at: string): void {
-    this.save(
-      type,
-      at > record.updatedAt ? { ...record, updatedAt: at } : record,
+    const before = this.require(type, record.id);
+    if (sameValue(record, before)) return;
+    const { actorId: by, now } = this.context;
+    const changed = editableNamesOf(type).filter(
+      field => !sameValue(valueOf(record, field), valueOf(before, field)),
     );
+    this.save(type, {
+      ...record,
+      ...stampsAfter(before, changed, { at, by }, now),
+    });
   }
 
   remove(
     type: RecordType,
     id: string,
     deletedAt: string = this.context.now,
+    deletedBy?: string,
   ): void {
-    this.staged.set(`${type}/${id}`, { type, id, record: null, deletedAt });
+    const change = { type, id, record: null, deletedAt, deletedBy };
+    this.staged.set(`${type}/${id}`, change);
   }
 
   /** A device clock that runs ahead must not outrank later writes. */

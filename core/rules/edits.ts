@@ -1,6 +1,7 @@
 import * as z from 'zod';
 import { id as idField, instant } from '../models/fields';
 import {
+  type AnyRecord,
   editableFields,
   type EditableType,
   type FieldsOf,
@@ -11,13 +12,22 @@ import { createRecord } from './createRecord';
 import { editRuleOf } from './description';
 import { descriptions } from './descriptions';
 import type { Draft } from './draft';
+import {
+  believedTime,
+  sameValue,
+  stampOf,
+  stampsAfter,
+  valueOf,
+} from './fieldStamps';
 import { withCheckedLinks } from './links';
 import { parseOrRefuse, Refusal } from './refusal';
+
+export const OUTRANKED = 'Someone changed it after you did.';
 
 const envelope = z.object({
   updatedAt: instant,
   householdId: idField.optional(),
-  /** The fields as the editor saw them, so that an edit which outranks a delete can bring the record back. */
+  /** The fields as the editor saw them. With it a PUT is an edit, which is weighed field by field. */
   base: z.unknown().optional(),
 });
 
@@ -25,10 +35,119 @@ const patchSchemas = new Map<EditableType, z.ZodType>();
 
 type Patch<T extends EditableType> = Partial<FieldsOf<T> & RecordOf<T>>;
 
+interface Put<T extends EditableType> {
+  type: T;
+  id: string;
+  patch: Patch<T>;
+  at: string;
+  base: unknown;
+}
+
 function parsePatch<T extends EditableType>(type: T, sent: unknown): Patch<T> {
   const schema = patchSchemas.get(type) ?? editableFields[type].partial();
   patchSchemas.set(type, schema);
   return parseOrRefuse<unknown>(schema, sent) as Patch<T>;
+}
+
+/** A tie goes to the later arrival. */
+function isOutranked(
+  stored: AnyRecord,
+  field: string,
+  { at, base }: Pick<Put<EditableType>, 'at' | 'base'>,
+  now: string,
+): boolean {
+  // Version 1 dated only whole records. A field that is still as its editor saw it has no rival.
+  const isUntouched =
+    !stored.stamps?.fields[field] &&
+    sameValue(valueOf(base, field), valueOf(stored, field));
+  return !isUntouched && at < stampOf(stored, field, now).at;
+}
+
+function refusalFrom(check: () => void): Refusal | undefined {
+  try {
+    check();
+    return undefined;
+  } catch (error) {
+    if (error instanceof Refusal) return error;
+    throw error;
+  }
+}
+
+/** Gives the fields that an edit may set, and notes in the draft those that it loses. */
+function fieldsThatStand<T extends EditableType>(
+  draft: Draft,
+  put: Put<T>,
+  stored: RecordOf<T>,
+): string[] {
+  const { type, patch, base } = put;
+  const { checks } = editRuleOf<T>(descriptions[type]);
+  const refusals: Refusal[] = [];
+  const standing = Object.keys(patch).filter(field => {
+    const differs = !sameValue(valueOf(patch, field), valueOf(stored, field));
+    if (base && isOutranked(stored, field, put, draft.context.now)) {
+      if (differs) draft.lost.push({ field, message: OUTRANKED });
+      return false;
+    }
+    const check = differs && checks?.[field as keyof FieldsOf<T>];
+    const refusal =
+      check && refusalFrom(() => check(draft, { ...stored, ...patch }, stored));
+    if (!refusal) return true;
+    refusals.push(refusal);
+    draft.lost.push({ field, message: refusal.message });
+    return false;
+  });
+  const [refusal] = refusals;
+  if (refusal && (!base || standing.length === 0)) throw refusal;
+  return standing;
+}
+
+function updateRecord<T extends EditableType>(
+  draft: Draft,
+  put: Put<T>,
+  stored: RecordOf<T>,
+): boolean {
+  const { type, at, base } = put;
+  const { now, actorId } = draft.context;
+  if (!base && at < believedTime(stored.updatedAt, now)) return false;
+
+  const description = descriptions[type];
+  const rule = editRuleOf<T>(description);
+  const patch = withCheckedLinks<T, Patch<T>>(draft, description, put.patch);
+  rule.setOnce?.forEach(field => delete patch[field]);
+  const fields = fieldsThatStand(draft, { ...put, patch }, stored);
+  if (base && fields.length === 0) return draft.lost.length === 0;
+
+  const edited = {
+    ...stored,
+    ...Object.fromEntries(fields.map(field => [field, valueOf(patch, field)])),
+    updatedAt: at,
+  };
+  draft.save(type, {
+    ...rule.update(draft, edited, stored),
+    ...stampsAfter(stored, fields, { at, by: actorId }, now),
+  });
+  return true;
+}
+
+function putMissing<T extends EditableType>(
+  draft: Draft,
+  { type, id, patch, at, base }: Put<T>,
+): boolean {
+  const description = descriptions[type];
+  const deletedAt = draft.records.deletedAt(type, id);
+  if (deletedAt) {
+    if (base || at < believedTime(deletedAt, draft.context.now)) return false;
+    const whole = {
+      ...description.defaults,
+      ...editRuleOf<T>(description).workedOut?.(draft, patch, at),
+      ...patch,
+    };
+    if (!editableFields[type].safeParse(whole).success) draft.require(type, id);
+  }
+  // An edit of a record that a restore has lost makes it again from `base`.
+  const known = base ? { ...parsePatch(type, base), ...patch } : patch;
+  createRecord<T>(draft, description, known, at, id);
+  return true;
 }
 
 function putEditable<T extends EditableType>(
@@ -37,40 +156,18 @@ function putEditable<T extends EditableType>(
   id: string,
   body: unknown,
 ): boolean {
-  const description = descriptions[type];
-  const rule = editRuleOf<T>(description);
   const stored = draft.get(type, id);
-  const sent = parseOrRefuse(envelope, body);
-  if (sent.householdId && sent.householdId !== draft.context.householdId) {
+  const { updatedAt, householdId, base } = parseOrRefuse(envelope, body);
+  if (householdId && householdId !== draft.context.householdId) {
     throw new Refusal(403, 'That belongs to another household.');
   }
-  if (stored) rule.authorize?.(draft, stored);
-  const patch = parsePatch(type, body);
-  const updatedAt = draft.clamp(sent.updatedAt);
-  const deletedAt = stored ? undefined : draft.records.deletedAt(type, id);
-  // A tie goes to the later arrival.
-  if (updatedAt < (stored?.updatedAt ?? deletedAt ?? '')) return false;
-
-  if (stored) {
-    rule.setOnce?.forEach(field => delete patch[field]);
-    const changed = withCheckedLinks<T, Patch<T>>(draft, description, patch);
-    const edited = { ...stored, ...changed, updatedAt };
-    draft.save(type, rule.update(draft, edited, stored));
-    return true;
-  }
-  const known = { ...parsePatch(type, sent.base ?? {}), ...patch };
-  const whole = {
-    ...description.defaults,
-    ...rule.workedOut?.(draft, known, updatedAt),
-    ...known,
-  };
-  if (deletedAt && !editableFields[type].safeParse(whole).success)
-    draft.require(type, id);
-  createRecord<T>(draft, description, known, updatedAt, id);
-  return true;
+  const at = draft.clamp(updatedAt);
+  if (stored) editRuleOf<T>(descriptions[type]).authorize?.(draft, stored, at);
+  const put = { type, id, patch: parsePatch(type, body), at, base };
+  return stored ? updateRecord(draft, put, stored) : putMissing(draft, put);
 }
 
-/** Creates or edits a record. Gives false where a newer write stands. */
+/** Creates or edits a record. Gives false where none of it stands. */
 export function putRecord(
   draft: Draft,
   type: RecordType,

@@ -3,11 +3,12 @@ import { type Description, linksOf } from './description';
 import type { Draft } from './draft';
 import { Refusal } from './refusal';
 
-/** False for a record that was deleted, or a member who has left. Refuses an id that was never this household's. */
+/** False for a record that was deleted or lost in a restore, or a member who has left. Refuses an id that was never this household's. */
 export function isPresent(draft: Draft, type: RecordType, id: string): boolean {
   const isMember = type === 'membership';
   if (isMember ? draft.member(id) : draft.get(type, id)) return true;
   if (draft.records.deletedAt(type, id)) return false;
+  if (draft.records.mayBeLost?.(type, id)) return false;
   throw new Refusal(
     422,
     isMember
@@ -27,7 +28,10 @@ export function withCheckedLinks<
     const id = fields[field];
     if (!type || typeof id !== 'string' || isPresent(draft, type, id)) return;
     if (whenGone === 'delete') draft.require(type, id);
-    if (whenGone === 'unlink') Object.assign(checked, { [field]: null });
+    if (typeof whenGone === 'function') return;
+    // A link is kept only to what the household once had.
+    if (whenGone === 'unlink' || !draft.records.deletedAt(type, id))
+      Object.assign(checked, { [field]: null });
   });
   return checked;
 }

@@ -4,6 +4,8 @@ import type { RecordOf, RecordType } from '../models/records';
 export interface RecordReader {
   get<T extends RecordType>(type: T, id: string): RecordOf<T> | undefined;
   deletedAt(type: RecordType, id: string): string | undefined;
+  /** For an id that is unknown here: whether a restore from a backup may have lost its record. */
+  mayBeLost?(type: RecordType, id: string): boolean;
   all<T extends RecordType>(type: T): readonly RecordOf<T>[];
   /** All but the history (see `isHistory`), so it stays small however old the household is. */
   current<T extends RecordType>(type: T): readonly RecordOf<T>[];

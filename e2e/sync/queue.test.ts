@@ -135,7 +135,7 @@ describe('races', () => {
     });
   });
 
-  test('an edit made after a delete brings the record back whole', async () => {
+  test('an edit made after a delete does not bring the record back', async () => {
     const id = await shared('item', { name: 'Boiler', make: 'Vaillant' });
     ben.setOffline(true);
     await ana.remove('item', id);
@@ -144,11 +144,8 @@ describe('races', () => {
     await ben.put('item', id, { serial: 'X1' });
     ben.setOffline(false);
     await converge();
-    expect(ana.records.get('item', id)).toMatchObject({
-      name: 'Boiler',
-      make: 'Vaillant',
-      serial: 'X1',
-    });
+    expect(ana.records.get('item', id)).toBeUndefined();
+    expect(ben.state.refused).toHaveLength(1);
   });
 });
 

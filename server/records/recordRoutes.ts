@@ -6,7 +6,7 @@ import {
 } from '@household/core/models/changes';
 import { id, instant } from '@household/core/models/fields';
 import { editableFields, recordType } from '@household/core/models/records';
-import { anyRecord, syncPage } from '@household/core/models/sync';
+import { anyRecord, lostField, syncPage } from '@household/core/models/sync';
 import { applyChange } from '@household/core/rules/applyChange';
 import { Refusal } from '@household/core/rules/refusal';
 import * as z from 'zod';
@@ -20,6 +20,7 @@ const checkedByRules = z.record(z.string(), z.unknown());
 const outcome = z.object({
   record: anyRecord.nullable(),
   applied: z.boolean(),
+  lost: z.array(lostField).optional(),
 });
 
 async function apply(
@@ -32,7 +33,8 @@ async function apply(
   return household.run(actor, draft => {
     const applied = applyChange(draft, change);
     const record = draft.get(type, change.id) ?? null;
-    return { record, applied };
+    const { lost } = draft;
+    return { record, applied, lost: lost.length > 0 ? lost : undefined };
   });
 }
 
@@ -78,7 +80,7 @@ export const recordRoutes: Route[] = [
       Object.entries(editableFields).map(([title, fields]) =>
         (fields as z.ZodObject)
           .partial()
-          .extend({ updatedAt: instant })
+          .extend({ updatedAt: instant, base: z.looseObject({}).optional() })
           .meta({ title }),
       ),
     ),

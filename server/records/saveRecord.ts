@@ -5,8 +5,15 @@ import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
 
 const upsertRecord = prepared((db, row: Tables['records']) => {
-  const { id, type, householdId, stamp, parentId, data, deletedAt } = row;
-  const state = { stamp, parentId, isHistory: row.isHistory, data, deletedAt };
+  const { id, type, householdId, stamp, parentId, data } = row;
+  const deletion = { deletedAt: row.deletedAt, deletedBy: row.deletedBy };
+  const state = {
+    stamp,
+    parentId,
+    isHistory: row.isHistory,
+    data,
+    ...deletion,
+  };
   return db
     .insertInto('records')
     .values({ id, type, householdId, ...state })
@@ -19,7 +26,7 @@ export async function saveRecord(
   tx: Transaction,
   householdId: string,
   stamp: number,
-  { type, id, record, deletedAt }: RecordChange,
+  { type, id, record, deletedAt, deletedBy }: RecordChange,
 ): Promise<void> {
   await upsertRecord(tx, {
     id,
@@ -30,5 +37,6 @@ export async function saveRecord(
     isHistory: !record || isHistory(type, record) ? 1 : 0,
     data: record && JSON.stringify(record),
     deletedAt: deletedAt ?? null,
+    deletedBy: deletedBy ?? null,
   });
 }

@@ -6,6 +6,7 @@ import type {
 import type { RecordReader } from '@household/core/rules/recordReader';
 import type { Kysely, SelectQueryBuilder } from 'kysely';
 import type { Connection } from '../database/database';
+import { readMeta } from '../database/migrate';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
 
@@ -36,6 +37,14 @@ const rowById = prepared(
 );
 const currentRows = prepared((db, values: Group) =>
   group(db, values).where('isHistory', '=', 0),
+);
+
+export const holdersOf = prepared(
+  (db, { id, type }: { id: string; type: RecordType }) =>
+    db
+      .selectFrom('records')
+      .select('householdId')
+      .where(row => row.and({ id, type })),
 );
 
 const NOT_LOADED = new Error('A rule read a record that is not loaded yet');
@@ -84,6 +93,16 @@ export class StoredRecords implements RecordReader {
 
   deletedAt(type: RecordType, id: string): string | undefined {
     return this.find(type, id).deletedAt;
+  }
+
+  mayBeLost(type: RecordType, id: string): boolean {
+    const { connection } = this;
+    return this.need(
+      `lost/${type}/${id}`,
+      async () =>
+        Boolean(await readMeta(connection, 'restored')) &&
+        (await holdersOf(connection, { id, type })).length === 0,
+    );
   }
 
   all<T extends RecordType>(type: T): RecordOf<T>[] {
