@@ -5,5 +5,7 @@ export const MAX_FILE_BYTES = 20 * 1024 * 1024;
 export const MAX_FILES_PER_ITEM = 50;
 export const MAX_HOUSEHOLD_FILE_BYTES = 20 * 1024 ** 3;
 export const MAX_IMAGE_EDGE = 2048;
+export const MAX_SHEET_BYTES = 5 * 1024 * 1024;
+export const MAX_SHEET_ROWS = 10_000;
 export const SYNC_PAGE_SIZE = 5000;
 export const SYNC_PAGE_BYTES = 1024 * 1024;

@@ -59,6 +59,7 @@ export const editableFields = {
     retiredOn: day.nullable(),
     notes: paragraph('notes', 4000),
   }),
+  attachment: z.object({ name: optionalLine('file name', 255) }),
   checkup: z.object({
     title: line('title', 120),
     itemId,
@@ -180,9 +181,12 @@ export const recordSchemas = {
     at: moment,
   }),
   item: editableFields.item.extend(stored),
-  attachment: z.object({
+  /** It belongs to exactly one of an item, a cost and a buzz. */
+  attachment: editableFields.attachment.extend({
     ...stored,
-    itemId: id,
+    itemId,
+    costId: id.nullable(),
+    buzzId: id.nullable(),
     kind: attachmentKind,
     mime: z.string(),
     sizeBytes: z.int(),

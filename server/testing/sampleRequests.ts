@@ -24,6 +24,7 @@ export function sampleRequests(
   const action = Object.values(actions).find(({ path }) => path === route.url);
   if (action) return at(ids[action.type], { text: 'Soon', delta: 1, note: '' });
 
+  const file = { kind: 'manual', mime: 'application/pdf', sizeBytes: 100 };
   const samples: Record<string, SampleRequest[]> = {
     'GET /health': plain,
     'GET /openapi.json': plain,
@@ -52,11 +53,9 @@ export function sampleRequests(
     'DELETE /records/:type/:id': records.map(path => [
       `${path}?updatedAt=${updatedAt}`,
     ]),
-    'POST /items/:id/attachments': at(ids.item, {
-      kind: 'manual',
-      mime: 'application/pdf',
-      sizeBytes: 100,
-    }),
+    'POST /items/:id/attachments': at(ids.item, file),
+    'POST /costs/:id/attachments': at(ids.cost, file),
+    'POST /buzzes/:id/attachments': at(ids.buzz, file),
     'GET /attachments/:id/link': at(ids.attachment),
     'GET /notifications': plain,
     'POST /notifications/:id/received': at(notificationId),
