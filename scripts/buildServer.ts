@@ -2,7 +2,7 @@ import path from 'node:path';
 import { build } from 'esbuild';
 import { root } from './run';
 
-/** One file, so that the installed package depends on nothing but SQLite. */
+/** One file, so that the installed package depends on nothing but its two native modules. */
 export async function buildServer(outFolder: string): Promise<void> {
   await build({
     entryPoints: [path.join(root, 'server/cli.ts')],
@@ -11,7 +11,7 @@ export async function buildServer(outFolder: string): Promise<void> {
     platform: 'node',
     target: 'node20',
     format: 'esm',
-    external: ['better-sqlite3', 'pg-native'],
+    external: ['better-sqlite3', 'sharp', 'pg-native'],
     banner: {
       js: "import { createRequire as requireFrom } from 'node:module'; const require = requireFrom(import.meta.url);",
     },

@@ -1,13 +1,16 @@
-import type {
-  LinkReply,
-  UploadReply,
+import {
+  type FileSize,
+  holders,
+  type LinkReply,
+  type UploadReply,
 } from '@household/core/models/attachments';
 import { headers } from '@household/core/models/sync';
 import { MINUTE } from '@household/core/models/time';
+import { holderOf } from '@household/core/rules/attachments';
 import { Refusal } from '@household/core/rules/refusal';
 import {
   type FileStore,
-  type ItemFile,
+  type FileDetails,
   type Transfer,
 } from '../storage/fileStoreTypes';
 import { StorageError } from '../utils/errors';
@@ -58,15 +61,16 @@ async function unlessStalled<T>(
 /** Gives null once the file has arrived, or why our own server turned it down. Throws if it must be sent again. */
 export async function uploadFile(
   { client, store, householdId }: FileRoute,
-  file: ItemFile,
+  file: FileDetails,
   transfer: Transfer,
 ): Promise<string | null> {
-  const { id: attachmentId, itemId, kind, mime, sizeBytes } = file;
+  const { id: attachmentId, name, kind, mime, sizeBytes } = file;
+  const holder = holderOf(file);
   try {
     const { uploadUrl } = await client.call<UploadReply>(
       'POST',
-      `/items/${itemId}/attachments`,
-      { body: { attachmentId, kind, mime, sizeBytes }, householdId },
+      `${holders[holder.type].path}/${holder.id}/attachments`,
+      { body: { attachmentId, name, kind, mime, sizeBytes }, householdId },
     );
     const { status, header, body } = await unlessStalled(transfer, watched =>
       store.send(file, onOwnServer(client, uploadUrl), watched),
@@ -86,16 +90,17 @@ export async function uploadFile(
 /** Gives the address of the copy on this device. */
 export async function downloadFile(
   { client, store, householdId }: FileRoute,
-  file: ItemFile,
+  file: FileDetails,
+  size: FileSize,
   signal: AbortSignal,
 ): Promise<string> {
   const { url } = await client.call<LinkReply>(
     'GET',
-    `/attachments/${file.id}/link`,
+    `/attachments/${file.id}/link?size=${size}`,
     { householdId },
   );
   return unlessStalled({ signal, onProgress: () => undefined }, watched =>
-    store.download(file, onOwnServer(client, url), watched),
+    store.download(file, size, onOwnServer(client, url), watched),
   ).catch((cause: Error) => {
     if (cause instanceof StorageError) throw cause;
     throw new Error('The file did not arrive. Check the connection.', {

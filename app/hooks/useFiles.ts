@@ -1,18 +1,31 @@
+import type { FileSize } from '@household/core/models/attachments';
 import { useEffect, useState } from 'react';
 import { useStore } from 'zustand';
-import type { UploadState } from '../sync/uploadQueue';
-import type { ItemFile } from '../storage/fileStoreTypes';
+import { filesOf } from '../data/files';
+import { findUpload, type UploadState } from '../sync/uploadQueue';
+import type { FileDetails } from '../storage/fileStoreTypes';
 import { messageOf } from '../utils/errors';
-import { useHousehold, useSyncState } from './household';
+import { useHousehold, useRecords, useSyncState } from './household';
 
 export function useUploads<T>(select: (state: UploadState) => T): T {
   return useStore(useHousehold().uploads.state, select);
 }
 
+/** A record's files, those still on this device included. */
+export function useFilesOf(holderId: string): FileDetails[] {
+  const queued = useUploads(state => state.queued);
+  const refused = useUploads(state => state.refused);
+  const attachments = useRecords(records =>
+    records.children('attachment', holderId),
+  );
+  return filesOf(holderId, attachments, [...queued, ...refused]);
+}
+
 /** How far along a file is, or null once it is an attachment. */
-export function useUploadStatus(file: ItemFile): string | null {
+export function useUploadStatus(file: FileDetails): string | null {
   const percent = useUploads(state => state.percent[file.id]);
   if ('storageKey' in file) return null;
+  if ('refusal' in file && file.refusal) return 'Not saved';
   return percent === undefined ? 'Waiting' : `Sending ${percent}%`;
 }
 
@@ -23,24 +36,20 @@ interface Picture {
 
 /** Where a photo lies on this device, once it does. A failed fetch is tried again on reconnecting. */
 export function usePicture(
-  file: ItemFile,
-  pace: 'now' | 'inTurn',
+  file: FileDetails,
+  size: FileSize,
 ): Picture & { retry: () => void } {
   const { copies } = useHousehold();
   const stalled = useSyncState(state => state.stalled);
   // A phone moves the bytes when they leave the queue.
-  const isQueued = useUploads(({ queued }) =>
-    queued.some(({ id }) => id === file.id),
-  );
+  const isQueued = useUploads(state => Boolean(findUpload(state, file.id)));
   const [tries, setTries] = useState(0);
   const [picture, setPicture] = useState<Picture>({});
 
   useEffect(() => {
     let wanted = true;
     const opening =
-      pace === 'now'
-        ? copies.open(file)
-        : copies.openInTurn(file, () => wanted);
+      size === 'full' ? copies.open(file) : copies.openTile(file, () => wanted);
     opening.then(
       uri => wanted && setPicture({ uri }),
       (error: unknown) => wanted && setPicture({ problem: messageOf(error) }),
@@ -48,7 +57,7 @@ export function usePicture(
     return () => {
       wanted = false;
     };
-  }, [copies, file, pace, isQueued, stalled, tries]);
+  }, [copies, file, size, isQueued, stalled, tries]);
 
   const retry = (): void => {
     setPicture({});

@@ -1,6 +1,7 @@
+import type { FileSize } from '@household/core/models/attachments';
 import { Directory, File, Paths } from 'expo-file-system';
 import { FILE_NOT_KEPT, StorageError } from '../utils/errors';
-import type { FileStore, ItemFile } from './fileStoreTypes';
+import type { FileStore, FileDetails } from './fileStoreTypes';
 import {
   bytesName,
   contentsOf,
@@ -16,10 +17,10 @@ function remove(entry: File | Directory): void {
   if (entry.exists) entry.delete();
 }
 
-/** Gives the file its name only once all its bytes are there. */
+/** Gives the file its name only once all its bytes are there. A tile's size is not known beforehand. */
 async function fillWhole(
   target: File,
-  sizeBytes: number,
+  sizeBytes: number | null,
   fill: (part: File) => Promise<unknown>,
 ): Promise<void> {
   const part = new File(`${target.uri}.part`);
@@ -27,11 +28,11 @@ async function fillWhole(
     target.parentDirectory.create({ intermediates: true, idempotent: true });
     remove(part);
     await fill(part);
-    if (part.size !== sizeBytes)
+    if (sizeBytes !== null && part.size !== sizeBytes)
       throw new Error('Part of the file is missing.');
     part.rename(target.name);
   } catch (cause) {
-    const isFull = Paths.availableDiskSpace < sizeBytes;
+    const isFull = Paths.availableDiskSpace < (sizeBytes ?? 1);
     remove(part);
     throw isFull ? new StorageError(FILE_NOT_KEPT, cause, true) : cause;
   }
@@ -45,8 +46,10 @@ export function openFileStore(scope: string): FileStore {
     scope.replace(/\W/g, '-'),
   );
   const copies = new Directory(Paths.cache, 'attachments');
-  const uploadOf = (file: ItemFile): File => new File(uploads, bytesName(file));
-  const copyOf = (file: ItemFile): File => new File(copies, bytesName(file));
+  const uploadOf = (file: FileDetails): File =>
+    new File(uploads, bytesName(file));
+  const copyOf = (file: FileDetails, size: FileSize = 'full'): File =>
+    new File(copies, size === 'tile' ? `${file.id}.tile.jpg` : bytesName(file));
 
   return {
     readUploads: async () => readUploads(uploads),
@@ -59,6 +62,11 @@ export function openFileStore(scope: string): FileStore {
         remove(detailsOf(uploads, file.id));
         throw error;
       }),
+
+    async amendUpload(id, changed) {
+      const file = readUploads(uploads).find(each => each.id === id);
+      if (file) saveDetails(uploads, { ...file, ...changed });
+    },
 
     async removeUpload(file, keepCopy) {
       if (keepCopy && uploadOf(file).exists && !copyOf(file).exists) {
@@ -83,17 +91,20 @@ export function openFileStore(scope: string): FileStore {
       return { ...answer, header };
     },
 
-    find: async file =>
-      [copyOf(file), uploadOf(file)].find(found => found.exists)?.uri,
+    find: async (file, size) =>
+      [copyOf(file, size), copyOf(file), uploadOf(file)].find(
+        found => found.exists,
+      )?.uri,
 
-    async download(file, url, { signal, onProgress }) {
-      await fillWhole(copyOf(file), file.sizeBytes, part =>
+    async download(file, size, url, { signal, onProgress }) {
+      const sizeBytes = size === 'full' ? file.sizeBytes : null;
+      await fillWhole(copyOf(file, size), sizeBytes, part =>
         File.downloadFileAsync(url, part, {
           signal,
           onProgress: ({ bytesWritten }) => onProgress(bytesWritten),
         }),
       );
-      return copyOf(file).uri;
+      return copyOf(file, size).uri;
     },
 
     dropCopies: unwanted =>

@@ -1,13 +1,19 @@
+import type { FileSize } from '@household/core/models/attachments';
 import type { DBSchema, IDBPDatabase } from 'idb';
 import { FILE_NOT_KEPT, StorageError } from '../utils/errors';
 import { type BrowserMigration, openBrowserDatabase } from './browserDatabase';
-import { type FileStore, type ItemFile, type Transfer } from './fileStoreTypes';
+import {
+  type FileStore,
+  type FileDetails,
+  type KeptUpload,
+  type Transfer,
+} from './fileStoreTypes';
 
 type Key = [scope: string, id: string];
 
 /** The bytes lie apart, so that listing the queue reads none. Safari's private windows store no Blob. */
 interface Stores extends DBSchema {
-  uploads: { key: Key; value: ItemFile };
+  uploads: { key: Key; value: KeptUpload };
   bytes: { key: Key; value: ArrayBuffer };
 }
 
@@ -27,21 +33,25 @@ function database(): Promise<IDBPDatabase<Stores>> {
 const otherTabs = new BroadcastChannel(NAME);
 
 /** Copies last as long as the tab. On disk they would use up the room that unsent work needs. */
-const copies = new Map<string, string>();
+const copies: Record<FileSize, Map<string, string>> = {
+  full: new Map(),
+  tile: new Map(),
+};
 
-function holdCopy({ id, mime }: ItemFile, bytes: BlobPart): string {
-  const uri =
-    copies.get(id) ?? URL.createObjectURL(new Blob([bytes], { type: mime }));
-  copies.set(id, uri);
+function holdCopy(id: string, size: FileSize, bytes: Blob): string {
+  const uri = copies[size].get(id) ?? URL.createObjectURL(bytes);
+  copies[size].set(id, uri);
   return uri;
 }
 
 function dropCopies(unwanted: (id: string) => boolean): void {
-  copies.forEach((uri, id) => {
-    if (!unwanted(id)) return;
-    URL.revokeObjectURL(uri);
-    copies.delete(id);
-  });
+  Object.values(copies).forEach(held =>
+    held.forEach((uri, id) => {
+      if (!unwanted(id)) return;
+      URL.revokeObjectURL(uri);
+      held.delete(id);
+    }),
+  );
 }
 
 async function removeUploads(keys: Key | IDBKeyRange): Promise<void> {
@@ -74,13 +84,21 @@ function request(
 
 export function openFileStore(scope: string): FileStore {
   const wholeScope = IDBKeyRange.bound([scope], [scope, []]);
-  const bytesOf = async ({ id }: ItemFile): Promise<ArrayBuffer | undefined> =>
+  const bytesOf = async ({
+    id,
+  }: FileDetails): Promise<ArrayBuffer | undefined> =>
     (await database()).get('bytes', [scope, id]);
 
-  async function find(file: ItemFile): Promise<string | undefined> {
-    if (copies.has(file.id)) return copies.get(file.id);
+  async function find(
+    file: FileDetails,
+    size: FileSize,
+  ): Promise<string | undefined> {
+    const held = copies[size].get(file.id) ?? copies.full.get(file.id);
+    if (held) return held;
     const bytes = await bytesOf(file);
-    return bytes && holdCopy(file, bytes);
+    return (
+      bytes && holdCopy(file.id, 'full', new Blob([bytes], { type: file.mime }))
+    );
   }
 
   return {
@@ -101,8 +119,16 @@ export function openFileStore(scope: string): FileStore {
       otherTabs.postMessage(null);
     },
 
+    async amendUpload(id, changed) {
+      const tx = (await database()).transaction('uploads', 'readwrite');
+      const file = await tx.store.get([scope, id]);
+      if (file) await tx.store.put({ ...file, ...changed }, [scope, id]);
+      await tx.done;
+      otherTabs.postMessage(null);
+    },
+
     async removeUpload(file, keepCopy) {
-      if (keepCopy) await find(file);
+      if (keepCopy) await find(file, 'full');
       else dropCopies(id => id === file.id);
       await removeUploads([scope, file.id]);
     },
@@ -121,18 +147,23 @@ export function openFileStore(scope: string): FileStore {
 
     find,
 
-    async download(file, url, transfer) {
+    async download(file, size, url, transfer) {
       const xhr = await request(url, transfer);
       const bytes = xhr.response as Blob;
-      if (xhr.status !== 200 || bytes.size !== file.sizeBytes)
+      if (
+        xhr.status !== 200 ||
+        (size === 'full' && bytes.size !== file.sizeBytes)
+      )
         throw new Error('Part of the file is missing.');
-      return holdCopy(file, bytes);
+      return holdCopy(file.id, size, bytes);
     },
 
     dropCopies,
 
     async alone(task) {
-      await navigator.locks.request(`${NAME} ${scope}`, task);
+      // Plain http has no locks. Two tabs may then send one file, and the server keeps it once.
+      if (!navigator.locks) await task();
+      else await navigator.locks.request(`${NAME} ${scope}`, task);
     },
 
     watch(listener) {

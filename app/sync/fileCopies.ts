@@ -1,9 +1,10 @@
+import type { FileSize } from '@household/core/models/attachments';
 import type { Attachment } from '@household/core/models/records';
-import type { FileStore, ItemFile } from '../storage/fileStoreTypes';
+import type { FileStore, FileDetails } from '../storage/fileStoreTypes';
 import { takeTurns } from '../utils/inTurn';
 import type { HouseholdSync } from './householdSync';
 import { downloadFile } from '../clients/transfers';
-import type { UploadQueue } from './uploadQueue';
+import { findUpload, type UploadQueue } from './uploadQueue';
 
 /** Brings attachments to this device to be shown, and keeps none that has been deleted. */
 export class FileCopies {
@@ -28,23 +29,23 @@ export class FileCopies {
   }
 
   /** Gives the address of the file on this device, fetching it if need be. */
-  open(file: ItemFile): Promise<string> {
-    const { id } = file;
+  open(file: FileDetails, size: FileSize = 'full'): Promise<string> {
+    const key = `${file.id} ${size}`;
     const fetching =
-      this.fetching.get(id) ??
-      this.fetch(file).finally(() => this.fetching.delete(id));
-    this.fetching.set(id, fetching);
+      this.fetching.get(key) ??
+      this.fetch(file, size).finally(() => this.fetching.delete(key));
+    this.fetching.set(key, fetching);
     return fetching;
   }
 
-  /** For a page of pictures, which must leave the connection free for sync. Skips one no longer `wanted`. */
-  async openInTurn(
-    file: ItemFile,
+  /** For a page of tiles, which must leave the connection free for sync. Skips one no longer `wanted`. */
+  async openTile(
+    file: FileDetails,
     wanted: () => boolean,
   ): Promise<string | undefined> {
     return (
-      (await this.store.find(file)) ??
-      this.inTurn(async () => (wanted() ? this.open(file) : undefined))
+      (await this.store.find(file, 'tile')) ??
+      this.inTurn(async () => (wanted() ? this.open(file, 'tile') : undefined))
     );
   }
 
@@ -54,12 +55,12 @@ export class FileCopies {
     this.store.dropCopies(() => true);
   }
 
-  private async fetch(file: ItemFile): Promise<string> {
+  private async fetch(file: FileDetails, size: FileSize): Promise<string> {
     const { store, sync, closing } = this;
     const { client, householdId } = sync.options;
     return (
-      (await store.find(file)) ??
-      downloadFile({ client, store, householdId }, file, closing.signal)
+      (await store.find(file, size)) ??
+      downloadFile({ client, store, householdId }, file, size, closing.signal)
     );
   }
 
@@ -68,10 +69,10 @@ export class FileCopies {
     const attachments = records.all('attachment');
     if (attachments === this.known) return;
     this.known = attachments;
-    const { queued } = this.uploads.state.getState();
     this.store.dropCopies(
       id =>
-        !records.get('attachment', id) && !queued.some(file => file.id === id),
+        !records.get('attachment', id) &&
+        !findUpload(this.uploads.state.getState(), id),
     );
   }
 }

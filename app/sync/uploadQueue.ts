@@ -1,26 +1,44 @@
+import { holderOf } from '@household/core/rules/attachments';
 import { upToDate } from '@household/core/rules/descriptions';
 import { createStore } from 'zustand/vanilla';
-import type { FileStore, ItemFile } from '../storage/fileStoreTypes';
+import type {
+  FileDetails,
+  FileStore,
+  KeptUpload,
+} from '../storage/fileStoreTypes';
 import { logError } from '../utils/errors';
 import { takeTurns } from '../utils/inTurn';
 import { type HouseholdSync, scopeOf } from './householdSync';
+import { writesOf } from './householdWrites';
 import { RetryLoop } from './retryLoop';
 import { ServerFault, Unreachable } from '../clients/serverErrors';
 import { uploadFile } from '../clients/transfers';
 
+export type RefusedUpload = KeptUpload & { refusal: string };
+
 export interface UploadState {
   /** Oldest first. One stays until its attachment has synced, so that it is never missing from view. */
-  queued: readonly ItemFile[];
+  queued: readonly KeptUpload[];
+  /** Those that the server turned down. One stays on this device until it is removed or tried again. */
+  refused: readonly RefusedUpload[];
   /** From 0 to 100, for those that are on their way or have arrived. */
   percent: Readonly<Record<string, number | undefined>>;
   /** Why they are not going, unless it is for want of a connection. */
   fault: string | null;
 }
 
+export function findUpload(
+  { queued, refused }: UploadState,
+  id: string,
+): KeptUpload | undefined {
+  return [...queued, ...refused].find(file => file.id === id);
+}
+
 /** Sends this household's picked files one at a time, until the server has each or refuses it. */
 export class UploadQueue {
   readonly state = createStore<UploadState>(() => ({
     queued: [],
+    refused: [],
     percent: {},
     fault: null,
   }));
@@ -34,6 +52,9 @@ export class UploadQueue {
 
   private readonly arrived = new Set<string>();
 
+  /** Refused uploads whose record is not here, such as the receipts of a Done that was turned down. */
+  private readonly homeless = new Set<string>();
+
   private sending: { id: string; controller: AbortController } | undefined;
 
   private stops: ((() => void) | undefined)[] = [];
@@ -43,10 +64,10 @@ export class UploadQueue {
   constructor(
     private readonly sync: HouseholdSync,
     private readonly store: FileStore,
-    private readonly onRefused: (file: ItemFile, reason: string) => void,
+    private readonly onRefused: (file: FileDetails, reason: string) => void,
   ) {}
 
-  get unsent(): ItemFile[] {
+  get unsent(): FileDetails[] {
     const { queued } = this.state.getState();
     return queued.filter(({ id }) => !this.arrived.has(id));
   }
@@ -61,6 +82,7 @@ export class UploadQueue {
           (before.stalled && !now.stalled) ||
           queued.some(file => this.hasSynced(file));
         if (mayHelp) this.wake();
+        this.retryRehomed();
       }),
     ];
     await this.load();
@@ -73,16 +95,28 @@ export class UploadQueue {
   }
 
   /** Resolves once the file at `uri` is safe on this device. */
-  async add(file: ItemFile, uri: string): Promise<void> {
+  async add(file: FileDetails, uri: string): Promise<void> {
     if (this.closed) throw new Error('Please sign in again.');
     await this.store.addUpload(file, uri);
     await this.load();
     this.wake();
   }
 
-  async remove(file: ItemFile, keepCopy = false): Promise<void> {
+  async remove(file: FileDetails, keepCopy = false): Promise<void> {
     await this.store.removeUpload(file, keepCopy);
     await this.load();
+  }
+
+  async rename({ id }: FileDetails, name: string): Promise<void> {
+    await this.store.amendUpload(id, { name, renamed: true });
+    await this.load();
+  }
+
+  /** Puts a refused upload back in the queue. */
+  async retry({ id }: FileDetails): Promise<void> {
+    await this.store.amendUpload(id, { refusal: undefined });
+    await this.load();
+    this.wake();
   }
 
   close(): void {
@@ -94,12 +128,17 @@ export class UploadQueue {
 
   private load(): Promise<void> {
     return this.inTurn(async () => {
-      const queued = (await this.store.readUploads())
+      const kept = (await this.store.readUploads())
         .map(file => upToDate('attachment', file))
         .sort((a, b) => Date.parse(a.createdAt) - Date.parse(b.createdAt));
+      const queued = kept.filter(file => !file.refusal);
+      const refused = kept.filter((file): file is RefusedUpload =>
+        Boolean(file.refusal),
+      );
       if (!queued.some(({ id }) => id === this.sending?.id))
         this.sending?.controller.abort();
-      this.state.setState({ queued });
+      this.state.setState({ queued, refused });
+      this.retryRehomed();
     });
   }
 
@@ -109,21 +148,52 @@ export class UploadQueue {
       this.state.setState({ percent: { ...percent, [id]: value } });
   }
 
-  private hasSynced({ id }: ItemFile): boolean {
+  private hasSynced({ id }: FileDetails): boolean {
     const { records } = this.sync;
     return Boolean(
       records.get('attachment', id) ?? records.deletedAt('attachment', id),
     );
   }
 
-  /** Another tab may have made the item a moment ago, so one that is unknown here is looked for on disk. */
-  private async awaitsItsItem({ itemId }: ItemFile): Promise<boolean> {
-    const { state, records, options } = this.sync;
+  private hasHolder(file: FileDetails): boolean {
+    const { type, id } = holderOf(file);
+    return Boolean(this.sync.records.get(type, id));
+  }
+
+  private retryRehomed(): void {
+    if (!this.sync.state.getState().historyLoaded) return;
+    this.state.getState().refused.forEach(file => {
+      if (!this.hasHolder(file)) this.homeless.add(file.id);
+      else if (this.homeless.delete(file.id))
+        this.retry(file).catch(error =>
+          logError('An upload stayed refused', error),
+        );
+    });
+  }
+
+  /** Another tab may have made the record a moment ago, so one that is unknown here is looked for on disk. */
+  private async awaitsItsHolder(file: FileDetails): Promise<boolean> {
+    const { state, options } = this.sync;
     const { device, client, userId, householdId } = options;
-    const writes = records.get('item', itemId)
+    const { id } = holderOf(file);
+    const writes = this.hasHolder(file)
       ? state.getState().unsent
       : await device.readQueue(scopeOf(client.url, userId, householdId));
-    return writes.some(write => write.change.id === itemId && !write.refusal);
+    // A Done makes its cost.
+    return writes.some(
+      ({ change, refusal }) =>
+        !refusal && (change.id === id || change.body.costId === id),
+    );
+  }
+
+  /** Takes a file out of the queue now that it is an attachment. */
+  private async finish({ id }: FileDetails): Promise<void> {
+    const file = findUpload(this.state.getState(), id);
+    if (!file) return;
+    const attachment = this.sync.records.get('attachment', id);
+    if (file.renamed && attachment && attachment.name !== file.name)
+      await writesOf(this.sync).put('attachment', id, { name: file.name });
+    await this.remove(file, true);
   }
 
   private async sendAll(): Promise<void> {
@@ -131,15 +201,15 @@ export class UploadQueue {
     let someWait = false;
     for (const file of this.state.getState().queued) {
       if (this.closed) return;
-      if (this.hasSynced(file)) await this.remove(file, true);
-      else if (await this.awaitsItsItem(file)) someWait = true;
+      if (this.hasSynced(file)) await this.finish(file);
+      else if (await this.awaitsItsHolder(file)) someWait = true;
       else if (!(await this.send(file))) someWait = true;
     }
     if (someWait) throw new Unreachable();
   }
 
   /** Gives false if this one must be tried again, and throws if all must. */
-  private async send(file: ItemFile): Promise<boolean> {
+  private async send(file: FileDetails): Promise<boolean> {
     const { id, sizeBytes } = file;
     if (this.closed || !this.unsent.some(other => other.id === id)) return true;
     const { client, householdId } = this.sync.options;
@@ -161,7 +231,9 @@ export class UploadQueue {
         this.showPercent(id, 100);
         if (!this.hasSynced(file)) this.sync.wake();
       } else {
-        await this.remove(file);
+        this.showPercent(id, undefined);
+        await this.store.amendUpload(id, { refusal });
+        await this.load();
         this.onRefused(file, refusal);
       }
       return true;

@@ -1,7 +1,7 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Directory, File, Paths } from 'expo-file-system';
 import { Linking, Share } from 'react-native';
-import { photoOf, sidesOf } from './support/nativeFiles';
+import { photoOf, pickerState, sidesOf } from './support/nativeFiles';
 import {
   backend,
   button,
@@ -48,6 +48,9 @@ async function attach(source, picked) {
   await press('Add attachment');
   await press(source);
 }
+
+const sheetClosed = () =>
+  waitFor(() => expect(screen.queryByText('Take a photo')).toBeNull());
 
 test('a photo is resized, shows its progress, and is shared from the viewer', async () => {
   const ana = await openFurnace();
@@ -127,11 +130,49 @@ test('an upload that version 1 left waiting is sent', async () => {
   await waitFor(() => expect(filesIn(Paths.document)).toEqual([]));
 });
 
-test('the server’s refusal drops an upload, and says why', async () => {
+test('a refused upload says why, and is kept through a restart until it is deleted', async () => {
   await openFurnace();
-  await attach('Choose a PDF', { ...pdf, bytes: Buffer.from('Just words') });
+  const bytes = Buffer.from('Just words');
+  await attach('Choose a PDF', { ...pdf, bytes });
   await text('A manual was not added. Only photos and PDFs');
-  expect(filesIn(Paths.document)).toEqual([]);
+  killApp();
+  await launch();
+  await showFurnace();
+  await press('Manual, Not saved');
+  await text('Only photos and PDFs');
+  await press('Open or share');
+  await waitFor(() => expect(system.shared).toMatchObject([{ bytes }]));
+  await press('Delete manual');
+  await press('Delete');
+  await waitFor(() => expect(filesIn(Paths.document)).toEqual([]));
+});
+
+test('several files keep their names, and one is renamed while it is on its way', async () => {
+  const ana = await openFurnace();
+  let letGo;
+  system.transfersWaitFor = new Promise(resolve => {
+    letGo = resolve;
+  });
+  await attach('Choose a PDF', [
+    { ...pdf, name: 'scan0001.pdf' },
+    { ...pdf, name: 'Install guide.pdf' },
+  ]);
+  await sheetClosed();
+  expect(performance.now()).toBeGreaterThan(pickerState.goneAt);
+  await press(/^scan0001.pdf, /);
+  await press('Rename');
+  fireEvent.changeText(screen.getByLabelText('Name'), 'Boiler manual');
+  await press('Save');
+  await text('Boiler manual');
+  letGo();
+  await waitFor(async () =>
+    expect((await ana.all('attachment')).map(file => file.name).sort()).toEqual(
+      ['Boiler manual', 'Install guide.pdf'],
+    ),
+  );
+  await press('Open or share');
+  await waitFor(() => expect(system.shared).toHaveLength(1));
+  expect(decodeURI(system.shared[0].uri)).toMatch(/\/Boiler manual\.pdf$/);
 });
 
 test('denied access and full storage say so', async () => {
@@ -158,12 +199,14 @@ test('the invite goes to the share sheet, and signing out leaves no file behind'
   const sharing = jest.spyOn(Share, 'share').mockResolvedValue({});
   const ana = await openFurnace();
   await attach('Choose a PDF', pdf);
+  await sheetClosed();
   await press(SENT_MANUAL);
   await press('Open or share');
   await waitFor(() => expect(system.shared).toHaveLength(1));
   await press('Back');
   system.transfersWaitFor = new Promise(() => {});
   await attach('Choose a PDF', pdf);
+  await sheetClosed();
   await button('Manual, Sending 50%');
 
   await press('Back');

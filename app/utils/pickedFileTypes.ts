@@ -5,6 +5,8 @@ export const PHOTO_QUALITY = 0.85;
 /** A file that a picker or the resizer has left on this device for the moment. */
 export interface PickedFile {
   uri: string;
+  /** Empty for a photo from the camera. */
+  name: string;
   mime: string;
   sizeBytes: number;
 }
@@ -16,10 +18,11 @@ export interface Size {
 
 export interface PickedFiles {
   /** Draws the photo anew, upright and within the size limit. Only pixels carry over, so its location does not. */
-  shrinkPhoto(photo: PickedFile): Promise<PickedFile>;
+  shrinkPhoto(photo: PickedFile): Promise<Omit<PickedFile, 'name'>>;
   /** Android's picker gives the size that the file's provider claims, or none. */
   measure(file: PickedFile): PickedFile;
-  release(file: PickedFile): void;
+  readBytes(file: PickedFile): Promise<Uint8Array<ArrayBuffer>>;
+  release(file: Pick<PickedFile, 'uri'>): void;
 }
 
 export function withinLimit({ width, height }: Size): Size {

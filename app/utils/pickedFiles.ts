@@ -33,6 +33,8 @@ export const pickedFiles: PickedFiles = {
 
   measure: file => ({ ...file, sizeBytes: new File(file.uri).size }),
 
+  readBytes: ({ uri }) => new File(uri).bytes(),
+
   release({ uri }) {
     // Anything outside our cache is the user's own.
     if (uri.startsWith(Paths.cache.uri) && new File(uri).exists)

@@ -26,5 +26,8 @@ export const pickedFiles = {
 
   measure: file => file,
 
+  readBytes: async ({ uri }) =>
+    new Uint8Array(await (await fetch(uri)).arrayBuffer()),
+
   release: ({ uri }) => URL.revokeObjectURL(uri),
 } satisfies PickedFiles;

@@ -1,5 +1,9 @@
 import { randomUUID } from 'node:crypto';
 import {
+  fileSize,
+  holders,
+  type HolderType,
+  holderTypes,
   linkReply,
   uploadReply,
   uploadRequest,
@@ -15,10 +19,10 @@ import { requireSpace } from './fileLedger';
 import { noSuchFile } from './fileRoutes';
 import { signedLink } from './signedLinks';
 
-export const attachmentRoutes: Route[] = [
+const uploadRoute = (type: HolderType): Route =>
   writeRoute({
     method: 'POST',
-    url: '/items/:id/attachments',
+    url: `${holders[type].path}/:id/attachments`,
     summary: 'Get an address to PUT a file’s bytes to, good for five minutes',
     access: 'member',
     params: z.object({ id }),
@@ -26,14 +30,20 @@ export const attachmentRoutes: Route[] = [
     body: uploadRequest,
     reply: uploadReply,
     async handle({ services, request, tx, caller, household, params, body }) {
-      const { attachmentId = randomUUID(), kind } = body;
-      const upload = { id: attachmentId, itemId: params.id, kind };
-      await household.refuseForeign('item', upload.itemId);
+      const { attachmentId = randomUUID(), kind, name } = body;
+      const holder = { type, id: params.id };
+      const upload = {
+        id: attachmentId,
+        [holders[type].field]: holder.id,
+        kind,
+        name,
+      };
+      await household.refuseForeign(type, holder.id);
       await household.refuseForeign('attachment', upload.id);
       const isRepeat = await household.run(caller, draft => {
-        draft.require('item', upload.itemId);
+        draft.require(type, holder.id);
         if (hasArrived(draft, upload)) return true;
-        requireAcceptable(draft, upload.itemId, body);
+        requireAcceptable(draft, holder, body);
         return false;
       });
       if (!isRepeat) await requireSpace(tx, household.id, body.sizeBytes);
@@ -44,21 +54,26 @@ export const attachmentRoutes: Route[] = [
       });
       return { attachmentId, uploadUrl };
     },
-  }),
+  });
+
+export const attachmentRoutes: Route[] = [
+  ...holderTypes.map(uploadRoute),
 
   readRoute({
     url: '/attachments/:id/link',
     summary: 'Get an address to read a file from, good for five minutes',
     access: 'member',
     params: z.object({ id }),
+    query: z.object({ size: fileSize.optional() }),
     reply: linkReply,
-    async handle({ services, request, caller, household, params }) {
+    async handle({ services, request, caller, household, params, query }) {
       await household.refuseForeign('attachment', params.id);
       const attachment = await household.read(records =>
         records.get('attachment', params.id),
       );
       if (!attachment) throw noSuchFile();
       const url = signedLink(services, request, 'GET', {
+        ...query,
         id: attachment.id,
         householdId: household.id,
         userId: caller.userId,

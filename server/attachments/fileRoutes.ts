@@ -3,12 +3,14 @@ import type { UploadedReply } from '@household/core/models/attachments';
 import type { Attachment } from '@household/core/models/records';
 import { fileNameOf, PDF_MIME } from '@household/core/rules/attachments';
 import { Refusal } from '@household/core/rules/refusal';
+import contentDisposition from 'content-disposition';
 import type { FastifyInstance, onRequestAsyncHookHandler } from 'fastify';
 import { readHousehold } from '../records/householdWriter';
 import type { Services } from '../services';
 import { pathOfFile } from './fileStore';
 import { receiveUpload } from './receiveUpload';
 import { deadLink, FILE_ROUTE, type Grant, readGrant } from './signedLinks';
+import { tileOf } from './tiles';
 
 export function noSuchFile(): Refusal {
   return new Refusal(404, 'That file no longer exists.');
@@ -27,12 +29,11 @@ async function attachmentFor(
 
 /** Every reply is sandboxed and marked nosniff. A browser shows no PDF in a sandbox, so it saves those. */
 function headersFor(attachment: Attachment): Record<string, string | number> {
-  const disposition = attachment.mime === PDF_MIME ? 'attachment' : 'inline';
+  const type = attachment.mime === PDF_MIME ? 'attachment' : 'inline';
   return {
     'content-type': attachment.mime,
     'content-length': attachment.sizeBytes,
-    'content-disposition': `${disposition}; filename="${fileNameOf(attachment)}"`,
-    'cache-control': 'no-store',
+    'content-disposition': contentDisposition(fileNameOf(attachment), { type }),
   };
 }
 
@@ -60,9 +61,13 @@ export async function registerFileRoutes(
       const grant = readGrant(services, request, 'GET');
       const attachment = await attachmentFor(services, grant);
       if (!attachment) throw noSuchFile();
-      const file = await open(
-        pathOfFile(services.settings, attachment.storageKey),
-      ).catch((error: NodeJS.ErrnoException) => {
+      const path = pathOfFile(services.settings, attachment.storageKey);
+      reply.header('cache-control', 'no-store');
+      if (grant.size === 'tile') {
+        const tile = await tileOf(path);
+        return reply.type('image/jpeg').send(tile);
+      }
+      const file = await open(path).catch((error: NodeJS.ErrnoException) => {
         throw error.code === 'ENOENT' ? noSuchFile() : error;
       });
       return reply

@@ -1,8 +1,13 @@
+import { createReadStream } from 'node:fs';
 import { mkdir, open, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import type { Readable } from 'node:stream';
+import { buffer } from 'node:stream/consumers';
 import { MAX_FILE_BYTES } from '@household/core/models/limits';
-import { attachmentProblems } from '@household/core/rules/attachments';
+import {
+  attachmentProblems,
+  PDF_MIME,
+} from '@household/core/rules/attachments';
 import { Refusal } from '@household/core/rules/refusal';
 import { fileTypeFromFile } from 'file-type';
 import type { Settings } from '../settings';
@@ -16,6 +21,18 @@ export async function syncFolder(folder: string): Promise<void> {
   if (process.platform === 'win32') return;
   const handle = await open(folder);
   await handle.sync().finally(() => handle.close());
+}
+
+/** PDF readers allow this many other bytes before the header, and real invoices have some. */
+const PDF_PREAMBLE = 1024;
+const PDF_HEADER = '%PDF-';
+
+async function mimeOf(file: string): Promise<string> {
+  const known = await fileTypeFromFile(file);
+  if (known) return known.mime;
+  const end = PDF_PREAMBLE + PDF_HEADER.length - 1;
+  const start = await buffer(createReadStream(file, { end }));
+  return start.includes(PDF_HEADER) ? PDF_MIME : '';
 }
 
 /** Streams a file to disk, and tells what its bytes really are. */
@@ -42,7 +59,7 @@ export async function storeFile(
   }
   await writeFile(file, withinLimit(), { mode: 0o600, flush: true });
   await syncFolder(folder);
-  return { mime: (await fileTypeFromFile(file))?.mime ?? '', sizeBytes };
+  return { mime: await mimeOf(file), sizeBytes };
 }
 
 export async function removeFiles(

@@ -1,4 +1,5 @@
 import { timingSafeEqual } from 'node:crypto';
+import { fileSize } from '@household/core/models/attachments';
 import { id } from '@household/core/models/fields';
 import { attachmentKind } from '@household/core/models/records';
 import { MINUTE } from '@household/core/models/time';
@@ -12,11 +13,17 @@ const LINK_LIFE = 5 * MINUTE;
 
 export const FILE_ROUTE = '/files/:id';
 
-const download = z.object({ id, householdId: id, userId: id });
+const signer = z.object({ id, householdId: id, userId: id });
 /** What a link allows, for each method. */
 const grants = {
-  GET: download,
-  PUT: download.extend({ itemId: id, kind: attachmentKind }),
+  GET: signer.extend({ size: fileSize.optional() }),
+  PUT: signer.extend({
+    itemId: id.optional(),
+    costId: id.optional(),
+    buzzId: id.optional(),
+    kind: attachmentKind,
+    name: z.string().optional(),
+  }),
 };
 const proof = z.object({ expires: z.string(), signature: z.string() });
 

@@ -1,84 +1,83 @@
-import type { AttachmentKind } from '@household/core/models/attachments';
+import type {
+  AttachmentKind,
+  Holder,
+} from '@household/core/models/attachments';
 import { attachmentKind } from '@household/core/models/records';
+import { kindNames } from '@household/core/rules/attachments';
 import { type ReactNode, useState } from 'react';
-import { Linking, Text } from 'react-native';
 import Button from '../../components/Button';
 import Chips from '../../components/Chips';
 import Field from '../../components/forms/Field';
 import Sheet from '../../components/Sheet';
-import { attachFile } from './attachFile';
 import { useHousehold } from '../../hooks/household';
-import { kindNames } from '../../data/itemFiles';
-import { useTheme } from '../../styles/theme';
-import { AccessDenied, type FileSource } from '../../utils/pickFile';
-import { messageOf } from '../../utils/errors';
+import { useFilesOf } from '../../hooks/useFiles';
+import { pickedFiles } from '../../utils/pickedFiles';
+import { type FileSource, pickerGone } from '../../utils/pickFile';
+import { chooseFiles, prepareEach, queueFile } from './attachFiles';
+import { holderLooks, sourcesFor } from './holderLooks';
+import PickProblem from './PickProblem';
 
 const kinds = attachmentKind.options.map(value => ({
   value,
   label: kindNames[value],
 }));
 
-const sources = [
-  { source: 'camera', icon: 'camera', label: 'Take a photo' },
-  { source: 'library', icon: 'image', label: 'Choose a photo' },
-  { source: 'document', icon: 'file-text', label: 'Choose a PDF' },
-] as const;
-
 interface Props {
-  itemId: string;
+  holder: Holder;
   onClose: () => void;
 }
 
 /** It stays open beneath the picker, since iOS presents nothing over a sheet that is closing. */
-export default function AttachSheet({ itemId, onClose }: Props): ReactNode {
-  const { type } = useTheme();
+export default function AttachSheet({ holder, onClose }: Props): ReactNode {
   const household = useHousehold();
-  const [kind, setKind] = useState<AttachmentKind>('photo');
+  const look = holderLooks[holder.type];
+  const held = useFilesOf(holder.id).length;
+  const [kind, setKind] = useState<AttachmentKind>(look.kind ?? 'photo');
   const [problem, setProblem] = useState<unknown>(null);
 
   const add = async (source: FileSource): Promise<void> => {
     setProblem(null);
     // A PDF is no photo, so one that was left as such is filed as a manual.
     const filedAs = source === 'document' && kind === 'photo' ? 'manual' : kind;
-    const added = await attachFile(
-      household,
-      { itemId, kind: filedAs },
-      source,
-    ).catch(setProblem);
-    if (added) onClose();
+    const shelf = { type: holder.type, held };
+    try {
+      const chosen = await chooseFiles(source, shelf);
+      if (chosen.length === 0) return;
+      const gone = pickerGone();
+      await prepareEach(chosen, shelf, file =>
+        queueFile(household, holder, filedAs, file).finally(() =>
+          pickedFiles.release(file),
+        ),
+      );
+      await gone;
+      onClose();
+    } catch (error) {
+      setProblem(error);
+    }
   };
 
   return (
-    <Sheet title="Add attachment" onClose={onClose}>
-      <Field label="Keep it as">
-        <Chips
-          name="Keep it as"
-          choices={kinds}
-          value={kind}
-          onChange={setKind}
-        />
-      </Field>
-      {sources.map(({ source, ...look }) => (
+    <Sheet title={look.add} onClose={onClose}>
+      {!look.kind && (
+        <Field label="Keep it as">
+          <Chips
+            name="Keep it as"
+            choices={kinds}
+            value={kind}
+            onChange={setKind}
+          />
+        </Field>
+      )}
+      {sourcesFor(holder.type).map(({ source, icon, label }) => (
         <Button
           key={source}
           look="quiet"
-          {...look}
+          icon={icon}
+          label={label}
           onPress={() => add(source)}
         />
       ))}
-      {problem ? (
-        <Text role="alert" style={[type.problem, type.centred]}>
-          {messageOf(problem)}
-        </Text>
-      ) : null}
-      {problem instanceof AccessDenied && (
-        <Button
-          compact
-          look="link"
-          label="Open settings"
-          onPress={() => Linking.openSettings()}
-        />
-      )}
+      <PickProblem problem={problem} />
     </Sheet>
   );
 }

@@ -1,6 +1,12 @@
-import { fileNameOf, PDF_MIME } from '@household/core/rules/attachments';
-import { Image } from 'expo-image';
-import type { ReactNode } from 'react';
+import type { RecordOf, RecordType } from '@household/core/models/records';
+import {
+  fileNameOf,
+  holderOf,
+  nameOfFile,
+  PDF_MIME,
+} from '@household/core/rules/attachments';
+import { descriptions } from '@household/core/rules/descriptions';
+import { lazy, type ReactNode, Suspense, useState } from 'react';
 import { Platform, StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';
 import Hint from '../../components/Hint';
@@ -12,12 +18,14 @@ import { confirmFirst } from '../../context/confirmation';
 import { useHousehold, useMemberName, useRecord } from '../../hooks/household';
 import { usePicture, useUploads, useUploadStatus } from '../../hooks/useFiles';
 import { formatMoment } from '../../data/dates';
-import { formatSize, kindNames } from '../../data/itemFiles';
-import type { ItemFile } from '../../storage/fileStoreTypes';
-import { layout } from '../../styles/shared';
+import { formatSize } from '../../data/files';
+import type { FileDetails } from '../../storage/fileStoreTypes';
 import { useTheme } from '../../styles/theme';
+import { findUpload } from '../../sync/uploadQueue';
 import { fileSharing } from '../../utils/shareFile';
 import type { ScreenProps } from '../routes';
+import PlainPhoto from './PlainPhoto';
+import RenameSheet from './RenameSheet';
 
 const styles = StyleSheet.create({
   stage: { flex: 1, justifyContent: 'center' },
@@ -25,8 +33,17 @@ const styles = StyleSheet.create({
 
 const downloads = Platform.OS === 'web';
 
-function Photo({ file, alt }: { file: ItemFile; alt: string }): ReactNode {
-  const { uri, problem, retry } = usePicture(file, 'now');
+// The gesture libraries are too large for the web's first download. A browser that went offline without them still shows the photo.
+const ZoomablePhoto = lazy(async () => {
+  try {
+    return { default: (await import('./ZoomablePhoto')).default };
+  } catch {
+    return { default: PlainPhoto };
+  }
+});
+
+function Photo({ file, alt }: { file: FileDetails; alt: string }): ReactNode {
+  const { uri, problem, retry } = usePicture(file, 'full');
   if (problem) {
     return (
       <Hint icon="cloud-off" text={problem}>
@@ -36,27 +53,33 @@ function Photo({ file, alt }: { file: ItemFile; alt: string }): ReactNode {
   }
   if (!uri) return <Hint icon="loader" text="Loading…" />;
   return (
-    <Image
-      source={{ uri }}
-      accessible
-      accessibilityLabel={alt}
-      cachePolicy="none"
-      contentFit="contain"
-      style={layout.fill}
-    />
+    <Suspense fallback={<PlainPhoto uri={uri} alt={alt} />}>
+      <ZoomablePhoto uri={uri} alt={alt} />
+    </Suspense>
   );
 }
 
+function nameOfRecord<T extends RecordType>(
+  type: T,
+  record: RecordOf<T>,
+): string {
+  return descriptions[type].nameOf(record);
+}
+
 interface Props {
-  file: ItemFile;
+  file: FileDetails;
   onDeleted: () => void;
 }
 
 function Viewer({ file, onDeleted }: Props): ReactNode {
   const { tones, type } = useTheme();
-  const { id, itemId, kind, mime, sizeBytes, createdAt } = file;
+  const { id, kind, mime, sizeBytes, createdAt } = file;
   const { copies, uploads, sync, remove } = useHousehold();
-  const itemName = useRecord('item', itemId)?.name ?? '';
+  const [renaming, setRenaming] = useState(false);
+  const holder = holderOf(file);
+  const record = useRecord(holder.type, holder.id);
+  const holderName = record ? nameOfRecord(holder.type, record) : '';
+  const refusal = useUploads(state => findUpload(state, id)?.refusal);
   const author = useMemberName()(useRecord('attachment', id)?.createdBy, 'you');
   const added = formatMoment(createdAt, useToday());
   const status = useUploadStatus(file);
@@ -72,7 +95,9 @@ function Viewer({ file, onDeleted }: Props): ReactNode {
   const deleteFile = async (): Promise<void> => {
     const sure = await confirmFirst({
       title: `Delete this ${kind}?`,
-      message: 'It is deleted for everyone in the household.',
+      message: refusal
+        ? 'This device has the only copy.'
+        : 'It is deleted for everyone in the household.',
       yes: 'Delete',
     });
     if (!sure) return;
@@ -83,25 +108,42 @@ function Viewer({ file, onDeleted }: Props): ReactNode {
 
   return (
     <Page
-      title={kindNames[kind]}
+      title={nameOfFile(file)}
       scroll={false}
       actions={
-        <IconButton
-          icon="trash-2"
-          name={`Delete ${kind}`}
-          color={tones.red.ink}
-          onPress={deleteFile}
-        />
+        <>
+          <IconButton
+            icon="edit-2"
+            name="Rename"
+            onPress={() => setRenaming(true)}
+          />
+          <IconButton
+            icon="trash-2"
+            name={`Delete ${kind}`}
+            color={tones.red.ink}
+            onPress={deleteFile}
+          />
+        </>
       }
       footer={
         <>
           <Text numberOfLines={2} style={[type.name, type.centred]}>
-            {itemName}
+            {holderName}
           </Text>
           <Text style={[type.detail, type.centred]}>
             {status ?? `Added by ${author} · ${added}`} ·{' '}
             {formatSize(sizeBytes)}
           </Text>
+          {refusal ? (
+            <>
+              <Text style={[type.problem, type.centred]}>{refusal}</Text>
+              <Button
+                look="quiet"
+                label="Try again"
+                onPress={() => uploads.retry(file)}
+              />
+            </>
+          ) : null}
           <Button
             icon={downloads ? 'download' : 'share-2'}
             label={downloads ? 'Download' : shareLabel}
@@ -117,10 +159,13 @@ function Viewer({ file, onDeleted }: Props): ReactNode {
           <Photo
             key={id}
             file={file}
-            alt={`${kindNames[kind]} of ${itemName}`}
+            alt={`${nameOfFile(file)} of ${holderName}`}
           />
         )}
       </View>
+      {renaming && (
+        <RenameSheet file={file} onClose={() => setRenaming(false)} />
+      )}
     </Page>
   );
 }
@@ -130,8 +175,8 @@ export default function AttachmentViewer({
   navigation,
 }: ScreenProps<'AttachmentViewer'>): ReactNode {
   const { id } = route.params;
-  const queued = useUploads(state => state.queued.find(file => file.id === id));
-  const file = useRecord('attachment', id) ?? queued;
+  const upload = useUploads(state => findUpload(state, id));
+  const file = useRecord('attachment', id) ?? upload;
   if (!file) return <MissingRecord title="Attachment" />;
   return <Viewer file={file} onDeleted={() => navigation.goBack()} />;
 }

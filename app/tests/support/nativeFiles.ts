@@ -8,6 +8,12 @@ const disk = jest.requireActual(
 // eslint-disable-next-line no-underscore-dangle -- Expo's name
 export const emptyDisk = disk.__resetMockFileSystem;
 
+const OUT_OF_BOUNDS = 'file:///expo-go/cache/DocumentPicker/';
+const SLIDE_MS = 500;
+
+/** On iOS a picker answers first, and then slides away. */
+export const pickerState = { goneAt: 0 };
+
 const JPEG_START = [0xff, 0xd8, 0xff, 0xe0];
 
 /** Stands for a photo by its sides once upright, which is how both systems load one. */
@@ -23,21 +29,44 @@ export const sidesOf = photo =>
 export function fileModules() {
   const fileAt = uri => new disk.FileSystemFile(uri);
 
-  function saveInCache(folder, bytes) {
-    const file = fileAt(`${disk.cacheDirectory}${folder}/${randomUUID()}`);
+  function saveIn(folder, bytes) {
+    const file = fileAt(folder + randomUUID());
     file.create({ intermediates: true });
     file.write(new Uint8Array(bytes));
     return file.uri;
   }
+  const saveInCache = (folder, bytes) =>
+    saveIn(`${disk.cacheDirectory}${folder}/`, bytes);
+
+  /** Where the document picker leaves a file. Android's copy goes to the cache of Expo Go itself, not the project's. */
+  function documentAt(bytes, { copyToCacheDirectory }) {
+    if (!copyToCacheDirectory) return saveIn('content://documents/', bytes);
+    return Platform.OS === 'android' &&
+      jest.requireActual('expo').isRunningInExpoGo()
+      ? saveIn(OUT_OF_BOUNDS, bytes)
+      : saveInCache('DocumentPicker', bytes);
+  }
 
   // Android's providers need not give a size, so none is given.
-  const picker = folder => async () => {
+  const picker = save => async options => {
     if (!system.picked) return { canceled: true, assets: null };
     if (system.picked instanceof Error) throw system.picked;
-    const { bytes, mimeType } = system.picked;
-    const assets = [{ uri: saveInCache(folder, bytes), mimeType }];
+    const most =
+      options.multiple || options.allowsMultipleSelection ? Infinity : 1;
+    const assets = [system.picked]
+      .flat()
+      .slice(0, most)
+      .map(({ bytes, mimeType, name = '' }) => ({
+        uri: save(bytes, options),
+        mimeType,
+        name,
+        fileName: name,
+      }));
+    if (Platform.OS === 'ios')
+      pickerState.goneAt = performance.now() + SLIDE_MS;
     return { canceled: false, assets };
   };
+  const photoPicker = picker(bytes => saveInCache('ImagePicker', bytes));
 
   function manipulate(uri) {
     let sides = sidesOf(fileAt(uri).bytesSync());
@@ -61,6 +90,8 @@ export function fileModules() {
 
   class FileSystemFile extends disk.FileSystemFile {
     async copy(to) {
+      if (this.uri.startsWith(OUT_OF_BOUNDS))
+        throw new Error('Missing READ permission for accessing the file');
       if (this.size > system.freeBytes) throw new Error('Unable to copy');
       return super.copy(to);
     }
@@ -101,10 +132,10 @@ export function fileModules() {
       requestCameraPermissionsAsync: async () => ({
         granted: system.cameraAllowed,
       }),
-      launchCameraAsync: picker('ImagePicker'),
-      launchImageLibraryAsync: picker('ImagePicker'),
+      launchCameraAsync: photoPicker,
+      launchImageLibraryAsync: photoPicker,
     },
-    ExpoDocumentPicker: { getDocumentAsync: picker('DocumentPicker') },
+    ExpoDocumentPicker: { getDocumentAsync: picker(documentAt) },
     ExpoImageManipulator: { manipulate },
     ExpoSharing: {
       async shareAsync(uri, { mimeType }) {

@@ -1,0 +1,25 @@
+import { holderOf } from '@household/core/rules/attachments';
+import type { FileDetails } from '../storage/fileStoreTypes';
+import { locale } from '../utils/deviceLocale';
+
+/** A record's attachments and its uploads, each once, newest first. */
+export function filesOf(
+  holderId: string,
+  attachments: readonly FileDetails[],
+  uploads: readonly FileDetails[],
+): FileDetails[] {
+  const waiting = uploads.filter(
+    file =>
+      holderOf(file).id === holderId &&
+      !attachments.some(({ id }) => id === file.id),
+  );
+  const newestFirst = (a: FileDetails, b: FileDetails): number =>
+    Date.parse(b.createdAt) - Date.parse(a.createdAt);
+  return [...waiting.sort(newestFirst), ...[...attachments].sort(newestFirst)];
+}
+
+export function formatSize(bytes: number): string {
+  const kilobytes = Math.ceil(bytes / 1024);
+  if (kilobytes < 1000) return `${kilobytes} KB`;
+  return `${(kilobytes / 1024).toLocaleString(locale, { maximumFractionDigits: 1 })} MB`;
+}

@@ -1,0 +1,57 @@
+import type { Holder } from '@household/core/models/attachments';
+import { type ReactNode, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import Card from '../../components/Card';
+import { useSyncState } from '../../hooks/household';
+import { useFilesOf } from '../../hooks/useFiles';
+import AttachSheet from './AttachSheet';
+import FileTile from './FileTile';
+import { holderLooks } from './holderLooks';
+
+const styles = StyleSheet.create({
+  grid: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    marginHorizontal: -4,
+    paddingBottom: 4,
+  },
+});
+
+interface Props extends Holder {
+  /** Offers no way to add one, and shows nothing if there are none. */
+  readOnly?: boolean;
+}
+
+/** Lists and adds the files of an item, a cost or a buzz. */
+export default function FilesCard({ readOnly, ...holder }: Props): ReactNode {
+  const { title, hint, add } = holderLooks[holder.type];
+  const [adding, setAdding] = useState(false);
+  const loaded = useSyncState(state => state.historyLoaded);
+  const files = useFilesOf(holder.id);
+  return (
+    <>
+      {(!readOnly || files.length > 0) && (
+        <Card
+          title={title}
+          hint={loaded ? hint : 'Loading…'}
+          link={
+            readOnly
+              ? undefined
+              : { label: add, onPress: () => setAdding(true) }
+          }
+        >
+          {files.length > 0 && (
+            <View style={styles.grid}>
+              {files.map(file => (
+                <FileTile key={file.id} file={file} />
+              ))}
+            </View>
+          )}
+        </Card>
+      )}
+      {adding && (
+        <AttachSheet holder={holder} onClose={() => setAdding(false)} />
+      )}
+    </>
+  );
+}

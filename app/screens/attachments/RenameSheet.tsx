@@ -1,0 +1,48 @@
+import { editableFields } from '@household/core/models/records';
+import type { ReactNode } from 'react';
+import { FormProvider } from 'react-hook-form';
+import Button from '../../components/Button';
+import FormProblem from '../../components/forms/FormProblem';
+import TextField from '../../components/forms/TextField';
+import { useCheckedForm } from '../../components/forms/useCheckedForm';
+import Sheet from '../../components/Sheet';
+import { useHousehold } from '../../hooks/household';
+import type { FileDetails } from '../../storage/fileStoreTypes';
+
+interface Props {
+  file: FileDetails;
+  onClose: () => void;
+}
+
+export default function RenameSheet({ file, onClose }: Props): ReactNode {
+  const { sync, uploads, put } = useHousehold();
+  const { methods, submit } = useCheckedForm(editableFields.attachment, {
+    name: file.name,
+  });
+  const save = (): Promise<void> =>
+    submit(async ({ name }) => {
+      if (sync.records.get('attachment', file.id))
+        await put('attachment', file.id, { name });
+      else await uploads.rename(file, name);
+      onClose();
+    });
+  return (
+    <Sheet
+      title="Rename"
+      onClose={onClose}
+      holdOpen={methods.formState.isDirty}
+    >
+      <FormProvider {...methods}>
+        <TextField
+          name="name"
+          label="Name"
+          autoFocus
+          selectTextOnFocus
+          onSubmitEditing={save}
+        />
+        <FormProblem />
+        <Button label="Save" onPress={save} />
+      </FormProvider>
+    </Sheet>
+  );
+}

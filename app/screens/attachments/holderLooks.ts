@@ -1,0 +1,55 @@
+import type {
+  AttachmentKind,
+  HolderType,
+} from '@household/core/models/attachments';
+
+interface HolderLook {
+  title: string;
+  add: string;
+  hint: string;
+  /** What its files are kept as. Without one, the user is asked. */
+  kind?: AttachmentKind;
+}
+
+export const holderLooks = {
+  item: {
+    title: 'Attachments',
+    add: 'Add attachment',
+    hint: 'Keep its photos, receipts and manuals here.',
+    kind: undefined,
+  },
+  cost: {
+    title: 'Receipts',
+    add: 'Add receipt',
+    hint: 'Keep the receipt or invoice with the repair.',
+    kind: 'receipt',
+  },
+  buzz: {
+    title: 'Photos',
+    add: 'Add photo',
+    hint: 'A photo shows what needs doing.',
+    kind: 'photo',
+  },
+} satisfies Record<HolderType, HolderLook>;
+
+const sources = [
+  { source: 'camera', icon: 'camera', label: 'Take a photo', short: 'Take' },
+  {
+    source: 'library',
+    icon: 'image',
+    label: 'Choose a photo',
+    short: 'Choose',
+  },
+  {
+    source: 'document',
+    icon: 'file-text',
+    label: 'Choose a PDF',
+    short: 'PDF',
+  },
+] as const;
+
+export function sourcesFor(type: HolderType): (typeof sources)[number][] {
+  return sources.filter(
+    ({ source }) => type !== 'buzz' || source !== 'document',
+  );
+}

@@ -1,0 +1,67 @@
+import { useEffect, useRef, useState } from 'react';
+import { useHousehold } from '../../hooks/household';
+import { useFilesOf } from '../../hooks/useFiles';
+import { takeTurns } from '../../utils/inTurn';
+import { pickedFiles } from '../../utils/pickedFiles';
+import type { PickedFile } from '../../utils/pickedFileTypes';
+import type { FileSource } from '../../utils/pickFile';
+import { chooseFiles, prepareEach, queueFile } from './attachFiles';
+import { holderLooks } from './holderLooks';
+
+export interface FormFiles {
+  type: 'cost' | 'buzz';
+  /** How many the record has from before. */
+  saved: number;
+  picked: readonly PickedFile[];
+  pick(source: FileSource): Promise<void>;
+  drop(file: PickedFile): void;
+  /** Call it once the record's write is queued. If it throws, those not yet attached stay picked. */
+  attachTo(id: string): Promise<void>;
+}
+
+/** Holds the files picked in a form until its record is saved. `id` is the record's, if it exists already. */
+export function usePickedFiles(type: FormFiles['type'], id = ''): FormFiles {
+  const household = useHousehold();
+  const saved = useFilesOf(id).length;
+  const [picked, setPicked] = useState<readonly PickedFile[]>([]);
+  const held = useRef(picked);
+  // A save waits for photos that are still being resized.
+  const [inTurn] = useState(takeTurns);
+
+  function hold(files: readonly PickedFile[]): void {
+    held.current = files;
+    setPicked(files);
+  }
+
+  function drop(file: PickedFile): void {
+    hold(held.current.filter(other => other !== file));
+    pickedFiles.release(file);
+  }
+
+  useEffect(
+    () => () => held.current.forEach(file => pickedFiles.release(file)),
+    [],
+  );
+
+  return {
+    type,
+    saved,
+    picked,
+    drop,
+    async pick(source) {
+      const shelf = { type, held: saved + picked.length };
+      const chosen = await chooseFiles(source, shelf);
+      await inTurn(() =>
+        prepareEach(chosen, shelf, file => hold([...held.current, file])),
+      );
+    },
+    attachTo: holderId =>
+      inTurn(async () => {
+        const holder = { type, id: holderId };
+        for (const file of held.current) {
+          await queueFile(household, holder, holderLooks[type].kind, file);
+          drop(file);
+        }
+      }),
+  };
+}
