@@ -1,7 +1,6 @@
-import type { OwnContent } from '@household/core/models/accounts';
+import type { Ending, OwnContent } from '@household/core/models/accounts';
 import type { FreezeStatus } from '@household/core/models/freeze';
 import type { Household, Membership } from '@household/core/models/records';
-import { heirOf } from '@household/core/rules/members';
 import { formatMoment } from './dates';
 import { counted } from './wording';
 
@@ -24,21 +23,18 @@ export function freezeNote(
 /** What becomes of the household when this member goes. */
 export function departureNote(
   members: readonly Membership[],
-  userId: string,
+  { deletesHousehold, heirId }: Ending,
 ): string {
-  const heir = heirOf(members, userId);
-  if (!heir)
+  if (deletesHousehold)
     return 'You are its only member, so the household and all that it holds will be deleted.';
-  const owns = members.some(
-    member => member.userId === userId && member.role === 'owner',
-  );
-  return owns
+  const heir = members.find(member => member.userId === heirId);
+  return heir
     ? `${heir.displayName} will become the owner.`
     : 'Your open buzzes go back to their senders.';
 }
 
 export function erasureNote({ files, buzzes, replies }: OwnContent): string {
-  return `This deletes your account now, with ${counted(files, 'file')} that you uploaded and the text of ${counted(buzzes, 'buzz', 'buzzes')} and ${counted(replies, 'reply', 'replies')} that you wrote.`;
+  return `This deletes your account now, with ${counted(files, 'file')} that you uploaded and the text of ${counted(buzzes, 'buzz', 'buzzes')} and ${counted(replies, 'reply', 'replies')} that you wrote. Buzzes of yours that are still open are cancelled.`;
 }
 
 /** Empty when everything has been sent. */

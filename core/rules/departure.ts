@@ -1,15 +1,92 @@
-import { removeWithDependents } from './dependents';
+import type { Ending } from '../models/accounts';
+import {
+  type Membership,
+  type RecordOf,
+  type RecordType,
+  recordTypes,
+} from '../models/records';
+import { linksOf } from './description';
+import { descriptions } from './descriptions';
 import type { Draft } from './draft';
 import { heirOf } from './members';
+import { Refusal } from './refusal';
 
-/** Takes a member out and hands on their work. The last member leaves by deleting the household. */
+/** What would become of the household if this member went now. */
+export function endingFor(
+  members: readonly Membership[],
+  userId: string,
+): Ending {
+  const member = members.find(each => each.userId === userId);
+  const heir = member?.role === 'owner' ? heirOf(members, userId) : undefined;
+  return {
+    deletesHousehold: Boolean(member) && members.length === 1,
+    heirId: heir?.userId ?? null,
+  };
+}
+
+/** Members may have come or gone while the question was on the screen. */
+export function requireEnding(
+  members: readonly Membership[],
+  userId: string,
+  confirmed: Ending | undefined,
+): void {
+  if (!confirmed) return;
+  const { deletesHousehold, heirId } = endingFor(members, userId);
+  if (
+    confirmed.deletesHousehold === deletesHousehold &&
+    confirmed.heirId === heirId
+  )
+    return;
+  throw new Refusal(
+    422,
+    'The household’s members have changed, so nothing was done. Try again to see what would happen now.',
+  );
+}
+
+/** Takes a member out; `handOn` then deals with their work. The last member leaves by deleting the household. */
 export function removeMember(draft: Draft, userId: string): void {
   const { householdId, now } = draft.context;
-  const household = draft.require('household', householdId);
-  const heir = heirOf(draft.members, userId);
-  if (heir && household.ownerId === userId) {
-    draft.save('household', { ...household, ownerId: heir.userId });
+  const { heirId } = endingFor(draft.members, userId);
+  const heir = heirId && draft.member(heirId);
+  if (heir) {
+    const household = draft.require('household', householdId);
+    draft.save('household', { ...household, ownerId: heirId });
     draft.touch('membership', { ...heir, role: 'owner' }, now);
+    draft.notices.push({
+      userId: heirId,
+      title: `You are now the owner of ${household.name}`,
+      body: 'Its owner has left. The new invite code is in Settings.',
+      data: {
+        kind: 'inherited',
+        recordType: 'household',
+        recordId: householdId,
+      },
+    });
   }
-  removeWithDependents(draft, 'membership', userId);
+  draft.remove('membership', userId);
+}
+
+/** The types whose records can be a member's open work. */
+export const workTypes = recordTypes.filter(<T extends RecordType>(type: T) =>
+  linksOf<T>(descriptions[type]).some(
+    ([, { to, whenGone }]) =>
+      to.includes('membership') &&
+      whenGone !== 'keep' &&
+      whenGone !== 'anonymise',
+  ),
+);
+
+/** Does to a record that is not yet history what its description says for a member who has left. */
+export function handOn<T extends RecordType>(
+  draft: Draft,
+  type: T,
+  id: string,
+  userId: string,
+): void {
+  linksOf<T>(descriptions[type]).forEach(([field, { whenGone }]) => {
+    const record: RecordOf<T> = draft.require(type, id);
+    if (![record[field]].flat().includes(userId as never)) return;
+    if (whenGone === 'unlink') draft.save(type, { ...record, [field]: null });
+    else if (typeof whenGone === 'function') whenGone(draft, record, userId);
+  });
 }

@@ -1,6 +1,7 @@
 import {
   account,
   accountUpdate,
+  ending,
   ownContent,
 } from '@household/core/models/accounts';
 import { renameMember } from '@household/core/rules/household';
@@ -66,9 +67,9 @@ export const accountRoutes: Route[] = [
     summary: 'Delete my account',
     access: 'user',
     endsAccount: true,
-    body: z.object({ eraseContent: z.boolean().default(false) }),
+    body: z.object({ eraseContent: z.boolean().default(false), ending: ending.optional() }),
     async handle({ services, tx, caller, body }) {
-      await deleteAccount(tx, services, caller, body.eraseContent);
+      await deleteAccount(tx, services, caller.userId, body);
       return {};
     },
   }),

@@ -1,14 +1,29 @@
-import type { OwnContent } from '@household/core/models/accounts';
-import { anonymise } from '@household/core/rules/dependents';
-import { authoredBy, eraseAuthored } from '@household/core/rules/erasure';
+import { setImmediate as nextTurn } from 'node:timers/promises';
+import type { Ending, OwnContent } from '@household/core/models/accounts';
+import type { AnyRecord } from '@household/core/models/records';
+import { requireEnding } from '@household/core/rules/departure';
+import { ownContentKind } from '@household/core/rules/erasure';
 import type { Connection, Transaction } from '../database/database';
 import { requestScrub } from '../database/scrub';
-import { depart } from '../households/departures';
-import { openHousehold, readHousehold } from '../records/householdWriter';
+import { deleteHousehold, takeOut } from '../households/departures';
+import {
+  type HouseholdWriter,
+  openHousehold,
+} from '../records/householdWriter';
+import { recordsSince } from '../records/recordsSince';
+import {
+  beginRemoval,
+  type PlannedStep,
+  ROWS_PER_BATCH,
+} from '../removals/removals';
 import type { Services } from '../services';
-import { type Caller, orphanSessions } from './sessions';
-import { clearTraces } from './traces';
+import { hashToken, orphanSessions } from './sessions';
 import { readAccount } from './users';
+
+export interface Deletion {
+  eraseContent: boolean;
+  ending?: Ending;
+}
 
 /** A membership leaves a marker behind, so this finds the households that they once left too. */
 async function householdsEverOf(
@@ -30,43 +45,76 @@ export async function countOwnContent(
   userId: string,
 ): Promise<OwnContent> {
   const counts = { files: 0, buzzes: 0, replies: 0 };
-  for (const householdId of await householdsEverOf(connection, userId)) {
-    const household = await readHousehold(connection, householdId);
-    const own = await household.read(records => authoredBy(records, userId));
-    counts.files += own.files.length;
-    counts.buzzes += own.buzzes.length;
-    counts.replies += own.replies.length;
+  for (const id of await householdsEverOf(connection, userId)) {
+    for (let since: number | undefined = 0; since !== undefined;) {
+      const rows = await recordsSince(connection, id, since, ROWS_PER_BATCH);
+      for (const { type, data } of rows) {
+        const kind =
+          data?.includes(userId) &&
+          ownContentKind(type, JSON.parse(data) as AnyRecord, userId);
+        if (kind) counts[kind] += 1;
+      }
+      since = rows[ROWS_PER_BATCH - 1]?.stamp;
+      await nextTurn();
+    }
   }
   return counts;
+}
+
+async function forgetIn(
+  tx: Transaction,
+  services: Services,
+  household: HouseholdWriter,
+  who: Pick<PlannedStep, 'userId' | 'displayName' | 'erase'>,
+): Promise<void> {
+  const { userId, erase } = who;
+  const { members } = household;
+  const others = members.filter(member => member.userId !== userId);
+  if (others.length === 0) {
+    // With no members at all, it has been deleted already.
+    if (members.length > 0) await deleteHousehold(tx, services, household);
+    return;
+  }
+  const plan: PlannedStep[] = [{ name: 'handOnWork', userId, erase }];
+  if (others.length < members.length)
+    plan.push(...(await takeOut(tx, services, household, userId)));
+  if (erase) plan.push({ name: 'eraseCopiedTitles', userId });
+  plan.push({ name: 'forgetAuthor', userId, erase });
+  plan.push({ name: 'clearNotifications', ...who });
+  for (const { userId: readerId } of others)
+    plan.push({ name: 'dropRepliesAboutThem', userId, erase, readerId });
+  await beginRemoval(tx, services, household, plan);
 }
 
 export async function deleteAccount(
   tx: Transaction,
   services: Services,
-  caller: Caller,
-  eraseContent: boolean,
+  userId: string,
+  { eraseContent: erase, ending }: Deletion,
 ): Promise<void> {
   const { db } = tx;
-  const { userId } = caller;
   const { email, displayName } = (await readAccount(tx, userId)).user;
-  for (const householdId of await householdsEverOf(tx, userId)) {
-    const household = await openHousehold(tx, services, householdId);
-    // Another transaction may have deleted it while this one waited for its lock.
-    if (household.members.length > 0) {
-      const erasedBuzzIds = await household.run(caller, draft => {
-        anonymise(draft, userId);
-        return eraseContent ? eraseAuthored(draft, userId) : null;
-      });
-      if (household.members.some(member => member.userId === userId)) {
-        await depart(tx, services, household, caller, userId);
-      }
-      await clearTraces(tx, household, { userId, displayName, erasedBuzzIds });
-    }
-  }
-  await db.deleteFrom('writes').where('userId', '=', userId).execute();
+  const households: HouseholdWriter[] = [];
+  for (const id of await householdsEverOf(tx, userId))
+    households.push(await openHousehold(tx, services, id));
+  const home = households.find(({ members }) =>
+    members.some(member => member.userId === userId),
+  );
+  requireEnding(home?.members ?? [], userId, ending);
+  for (const household of households)
+    await forgetIn(tx, services, household, { userId, displayName, erase });
+  // Keys belong to no one household, so the account's own id stands in for one.
+  await beginRemoval(tx, services, await openHousehold(tx, services, userId), [
+    { name: 'deleteKeys', userId },
+  ]);
   await orphanSessions(tx, userId);
   await db.deleteFrom('signInCodes').where('email', '=', email).execute();
   await db.deleteFrom('users').where('id', '=', userId).execute();
-  await requestScrub(tx, services);
+  await db
+    .insertInto('deletedAccounts')
+    .values({ idHash: hashToken(userId), erased: erase ? 1 : 0 })
+    .onConflict(row => row.doNothing())
+    .execute();
+  await requestScrub(tx);
   await tx.signal({ kind: 'accessChanged', userId });
 }

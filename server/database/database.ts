@@ -25,12 +25,16 @@ export interface Connection {
 export interface Transaction extends Connection {
   /** Held until the transaction ends. Take a user's before a household's. */
   lock(name: string): Promise<void>;
+  /** False once the disk is so low that what is left must be kept for deleting. */
+  hasRoom: boolean;
   afterCommit(task: () => void): void;
 }
 
 export interface Database extends Connection {
-  /** Resolves once the job's changes are on disk. If it throws, none of them are kept. */
+  /** Resolves once the job's changes are on disk. If it throws, none of them are kept. It may be run twice. */
   write<T>(job: (tx: Transaction) => Promise<T>): Promise<T>;
+  /** Removes the old copies of rows from SQLite's log, and says whether it could. */
+  emptyLog(): Promise<boolean>;
   onSignal(listener: (signal: Signal) => void): void;
   close(): Promise<void>;
 }

@@ -135,6 +135,7 @@ export async function openPostgres(
               trx,
             );
           },
+          hasRoom: true,
           afterCommit: task => tasks.push(task),
           signal: signal => notify(trx, signal),
         }),
@@ -143,6 +144,7 @@ export async function openPostgres(
       return value;
     },
     signal: signal => notify(db, signal),
+    emptyLog: () => Promise.resolve(true),
     onSignal: listener => signals.on('signal', listener),
     async close() {
       await stopListening();

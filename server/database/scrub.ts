@@ -1,83 +1,104 @@
 import { randomUUID } from 'node:crypto';
-import { type Kysely, sql } from 'kysely';
+import { sql } from 'kysely';
 import type { Services } from '../services';
-import type { Database, Transaction } from './database';
+import type { Transaction } from './database';
 import { readMeta, writeMeta } from './migrate';
-import type { Tables } from './tables';
 
-// SQLite's `secure_delete` zeroes a deleted row, but not its copies in the write-ahead log, nor
-// those that stayed behind when it moved between pages. Only rewriting the file removes them all.
+// SQLite's `secure_delete` zeroes a deleted row and a freed page, but not the copies in the
+// write-ahead log, nor those that stayed behind when a row moved between pages. VACUUM would
+// remove them, but holds up every request and needs the disk to have room for two more copies.
+// So each table's rows are moved to new pages a batch at a time, which frees the old ones.
 
 const REQUEST = 'scrubRequest';
-/** Requests wait while the file is rewritten, so a larger one is left for the night. */
-const MAX_DAYTIME_BYTES = 64 * 1024 * 1024;
-/** However many deletions come, rewriting takes no more than a fiftieth of the time. */
-const REST_FACTOR = 50;
+const PROGRESS = 'scrubProgress';
+const ROWS_PER_BATCH = 500;
 
-const restsUntil = new WeakMap<Database, number>();
-
-/** Gives false if a reader in another process, such as a backup, still needs the log. */
-async function emptyLog(db: Kysely<Tables>): Promise<boolean> {
-  const { rows } = await sql<{
-    busy: number;
-  }>`pragma wal_checkpoint(truncate)`.execute(db);
-  return rows[0]?.busy === 0;
-}
-
-async function sizeOf(db: Kysely<Tables>): Promise<number> {
-  const { rows } = await sql<{
-    size: number;
-  }>`select page_count * page_size as size from pragma_page_count, pragma_page_size`.execute(
-    db,
-  );
-  return rows[0]?.size ?? 0;
-}
-
-/** Does nothing unless a deletion has asked for it. */
-export async function scrub(
-  { database, now }: Services,
-  maxBytes: number = MAX_DAYTIME_BYTES,
-): Promise<void> {
-  const request = await readMeta(database, REQUEST);
-  if (!request) return;
-  const isScrubbed = await database.db.connection().execute(async db => {
-    const start = now();
-    const mustWait =
-      start < (restsUntil.get(database) ?? 0) || (await sizeOf(db)) > maxBytes;
-    if (!mustWait) {
-      // The copy that it works from would otherwise be held in memory.
-      await sql`pragma temp_store = file`.execute(db);
-      await sql`vacuum`
-        .execute(db)
-        .finally(() => sql`pragma temp_store = memory`.execute(db));
-      restsUntil.set(database, now() + (now() - start) * REST_FACTOR);
-    }
-    return (await emptyLog(db)) && !mustWait;
-  });
-  if (!isScrubbed) return;
-  await database.write(({ db }) =>
-    db
-      .deleteFrom('meta')
-      .where('name', '=', REQUEST)
-      .where('value', '=', request)
-      .execute(),
-  );
-}
-
-export function scrubAnySize(services: Services): Promise<void> {
-  return scrub(services, Infinity);
+interface Progress {
+  request: string;
+  tables: string[];
+  /** The first table is done once its rows are all past this. */
+  lastRowid?: number;
 }
 
 /** The request commits with the deletion, so a crash only puts the scrub off until the next start. */
-export async function requestScrub(
+export async function requestScrub(tx: Transaction): Promise<void> {
+  if (tx.dialect === 'sqlite') await writeMeta(tx, REQUEST, randomUUID());
+}
+
+/** Emptying a table zeroes all its pages, and those of its indexes. */
+async function rewrite({ db }: Transaction, name: string): Promise<void> {
+  const table = sql.table(name);
+  await sql`create temp table scrubbed as select * from ${table}`.execute(db);
+  await sql`delete from ${table}`.execute(db);
+  await sql`insert into ${table} select * from scrubbed`.execute(db);
+  await sql`drop table scrubbed`.execute(db);
+}
+
+/** Gives the `lastRowid` to go on with, or nothing once the table is done. */
+async function scrubTable(
   tx: Transaction,
-  services: Services,
-): Promise<void> {
-  if (tx.dialect !== 'sqlite') return;
-  await writeMeta(tx, REQUEST, randomUUID());
-  tx.afterCommit(() =>
-    scrub(services).catch(err =>
-      services.log.error({ err }, 'Deleted text could not be scrubbed yet'),
-    ),
+  name: string,
+  lastRowid: number | undefined,
+): Promise<number | undefined> {
+  const table = sql.table(name);
+  const { rows } = await sql<{ first: number; next: number; last: number }>`
+    select (select min(rowid) from ${table}) as first,
+      (select rowid from ${table} order by rowid limit 1 offset ${ROWS_PER_BATCH}) as next,
+      (select max(rowid) from ${table}) as last`.execute(tx.db);
+  const { first = 0, next, last = 0 } = rows[0] ?? {};
+  if (!next) {
+    await rewrite(tx, name);
+    return undefined;
+  }
+  // One batch more than the table holds, since its last page is shared with the first rows moved.
+  const end = lastRowid ?? last + ROWS_PER_BATCH;
+  await sql`update ${table} set rowid = rowid + ${last - first + 1} where rowid < ${next}`.execute(
+    tx.db,
   );
+  if (next <= end) return end;
+  // The other large indexes hold nothing that a person typed.
+  if (name === 'users') await sql`reindex users`.execute(tx.db);
+  return undefined;
+}
+
+async function scrubBatch(tx: Transaction, progress: Progress): Promise<void> {
+  const [table = '', ...rest] = progress.tables;
+  const lastRowid = await scrubTable(tx, table, progress.lastRowid);
+  const tables = lastRowid === undefined ? rest : progress.tables;
+  await writeMeta(
+    tx,
+    PROGRESS,
+    JSON.stringify({ ...progress, tables, lastRowid }),
+  );
+}
+
+/** Runs one batch, if a deletion has asked for a scrub, and says whether it did. */
+export async function advanceScrub({ database }: Services): Promise<boolean> {
+  const { db } = database;
+  const request = await readMeta(database, REQUEST);
+  if (!request) return false;
+  const stored = await readMeta(database, PROGRESS);
+  const removal = db.selectFrom('removals').select('id').limit(1);
+  if (!stored && (await removal.executeTakeFirst())) return false;
+  const progress: Progress = stored
+    ? (JSON.parse(stored) as Progress)
+    : {
+        request,
+        tables: (await db.introspection.getTables()).map(table => table.name),
+      };
+  if (progress.tables.length > 0) {
+    await database.write(tx => scrubBatch(tx, progress));
+    return true;
+  }
+  if (!(await database.emptyLog())) return false;
+  await database.write(async tx => {
+    await tx.db.deleteFrom('meta').where('name', '=', PROGRESS).execute();
+    // One that came meanwhile stays, and starts it again.
+    await tx.db
+      .deleteFrom('meta')
+      .where('name', '=', REQUEST)
+      .where('value', '=', progress.request)
+      .execute();
+  });
+  return true;
 }

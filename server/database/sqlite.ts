@@ -1,7 +1,10 @@
 import { EventEmitter } from 'node:events';
+import path from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { Kysely, SqliteDialect } from 'kysely';
+import { releaseReserveIfLow } from '../diskSpace';
 import type { Database, Signal, Transaction } from './database';
+import { emptyLog, limitLog, makeRoom } from './sqliteSpace';
 import type { Tables } from './tables';
 
 const MAX_JOBS_PER_COMMIT = 256;
@@ -15,11 +18,11 @@ interface Job {
 
 export function openSqlite(file: string): Database {
   const sqlite = new Sqlite(file);
+  if (!sqlite.memory) releaseReserveIfLow(path.dirname(file));
   sqlite.pragma('journal_mode = WAL');
   // In WAL mode, anything less does not sync on commit.
   sqlite.pragma('synchronous = FULL');
-  // A checkpoint copies each page once however often it changed, so fewer and larger ones cost less.
-  sqlite.pragma('wal_autocheckpoint = 10000');
+  limitLog(sqlite);
   sqlite.pragma('secure_delete = ON');
   sqlite.pragma('temp_store = MEMORY');
 
@@ -50,13 +53,13 @@ export function openSqlite(file: string): Database {
   let committing: Promise<void> | null = null;
 
   /** Runs a job so that it can fail alone, and gives what to do once the commit is on disk. */
-  async function runJob(held: Kysely<Tables>, job: Job): Promise<() => void> {
+  async function runJob(held: Pick<Transaction, 'db' | 'hasRoom'>, job: Job): Promise<() => void> {
     const tasks: (() => void)[] = [];
     prepare('savepoint job').run();
     try {
       const value = await job.run({
         dialect: 'sqlite',
-        db: held,
+        ...held,
         execute,
         // Jobs run one at a time, so every lock is already held.
         lock: () => Promise.resolve(),
@@ -82,7 +85,8 @@ export function openSqlite(file: string): Database {
   async function commitTogether(jobs: Job[]): Promise<void> {
     const answers: (() => void)[] = [];
     try {
-      await db.connection().execute(async held => {
+      await db.connection().execute(async connection => {
+        const held = { db: connection, hasRoom: makeRoom(sqlite) };
         prepare('begin immediate').run();
         try {
           for (const job of jobs) answers.push(await runJob(held, job));
@@ -92,7 +96,9 @@ export function openSqlite(file: string): Database {
         }
       });
     } catch (error) {
-      jobs.forEach(job => job.reject(error));
+      // One job may have been too large for the disk, which must not fail the rest.
+      if (jobs.length > 1) for (const job of jobs) await commitTogether([job]);
+      else jobs[0]?.reject(error);
       return;
     }
     answers.forEach(answer => answer());
@@ -122,6 +128,7 @@ export function openSqlite(file: string): Database {
     async signal(signal) {
       signals.emit('signal', signal);
     },
+    emptyLog: () => db.connection().execute(async () => emptyLog(sqlite)),
     onSignal: listener => signals.on('signal', listener),
     async close() {
       await committing;

@@ -1,47 +1,65 @@
 import { removeMember } from '@household/core/rules/departure';
-import { discardFiles } from '../attachments/fileLedger';
 import type { Transaction } from '../database/database';
 import { requestScrub } from '../database/scrub';
-import { DROPPED_REPLY } from '../http/idempotency';
-import type { Actor, HouseholdWriter } from '../records/householdWriter';
+import { type HouseholdWriter, SERVER } from '../records/householdWriter';
+import { beginRemoval, type PlannedStep } from '../removals/removals';
 import type { Services } from '../services';
+import { regenerateInvite } from './invites';
 
-const HOUSEHOLD_TABLES = [
-  'records',
-  'reminders',
-  'freezeChecks',
-  'writes',
-] as const;
-
-async function releaseUser(tx: Transaction, userId: string): Promise<void> {
-  const { db } = tx;
-  await db
+/** Ends a member's access, and gives what is then left to do. */
+async function releaseUser(
+  tx: Transaction,
+  userId: string,
+): Promise<PlannedStep[]> {
+  await tx.db
     .updateTable('users')
     .set({ householdId: null })
     .where('id', '=', userId)
     .execute();
-  await db.deleteFrom('notifications').where('userId', '=', userId).execute();
-  // Their keys stay, so that a replay has no second effect if they come back.
-  await db
-    .updateTable('writes')
-    .set({ reply: DROPPED_REPLY })
-    .where('userId', '=', userId)
-    .execute();
   await tx.signal({ kind: 'accessChanged', userId });
+  return [
+    { name: 'deleteNotifications', userId },
+    { name: 'dropOwnReplies', userId },
+  ];
 }
 
 export async function deleteHousehold(
   tx: Transaction,
   services: Services,
-  { id, members }: HouseholdWriter,
+  household: HouseholdWriter,
 ): Promise<void> {
-  for (const { userId } of members) await releaseUser(tx, userId);
-  await discardFiles(tx, services, { householdId: id });
-  for (const table of HOUSEHOLD_TABLES) {
-    await tx.db.deleteFrom(table).where('householdId', '=', id).execute();
-  }
-  await tx.db.deleteFrom('households').where('id', '=', id).execute();
-  await requestScrub(tx, services);
+  const { db } = tx;
+  const { id, members } = household;
+  const { userId } = SERVER;
+  const plan: PlannedStep[] = [{ name: 'deleteFiles', userId }];
+  for (const member of members)
+    plan.push(...(await releaseUser(tx, member.userId)));
+  await household.run(SERVER, draft =>
+    members.forEach(member => draft.remove('membership', member.userId)),
+  );
+  await db.deleteFrom('freezeChecks').where('householdId', '=', id).execute();
+  await db.deleteFrom('households').where('id', '=', id).execute();
+  Object.assign(household, { isDeleted: true });
+  await beginRemoval(tx, services, household, [
+    ...plan,
+    { name: 'deleteReminders', userId },
+    { name: 'deleteRecords', userId },
+    { name: 'deleteWrites', userId },
+  ]);
+  await requestScrub(tx);
+}
+
+/** Takes a member out of a household that goes on, and gives what is then left to do. */
+export async function takeOut(
+  tx: Transaction,
+  services: Services,
+  household: HouseholdWriter,
+  userId: string,
+): Promise<PlannedStep[]> {
+  await household.run(SERVER, draft => removeMember(draft, userId));
+  // Whoever goes may know the code, and must not let themselves back in.
+  await regenerateInvite(tx, household.id, services.now());
+  return releaseUser(tx, userId);
 }
 
 /** A member leaves or is removed. The household goes with its last member. */
@@ -49,13 +67,15 @@ export async function depart(
   tx: Transaction,
   services: Services,
   household: HouseholdWriter,
-  actor: Actor,
   userId: string,
 ): Promise<void> {
   if (household.members.length === 1) {
     await deleteHousehold(tx, services, household);
     return;
   }
-  await household.run(actor, draft => removeMember(draft, userId));
-  await releaseUser(tx, userId);
+  const left = await takeOut(tx, services, household, userId);
+  await beginRemoval(tx, services, household, [
+    { name: 'handOnWork', userId },
+    ...left,
+  ]);
 }

@@ -1,11 +1,13 @@
 import { randomUUID } from 'node:crypto';
 import {
   createHouseholdRequest,
+  ending,
   householdReply,
   inviteReply,
   joinHouseholdRequest,
 } from '@household/core/models/accounts';
 import { id } from '@household/core/models/fields';
+import { requireEnding } from '@household/core/rules/departure';
 import { addMember, foundHousehold } from '@household/core/rules/household';
 import { Refusal } from '@household/core/rules/refusal';
 import * as z from 'zod';
@@ -117,10 +119,12 @@ export const householdRoutes: Route[] = [
   writeRoute({
     method: 'POST',
     url: '/households/leave',
-    summary: 'Leave my household',
+    summary: 'Leave my household, which replaces its invite code',
     access: 'member',
-    async handle({ services, tx, caller, household }) {
-      await depart(tx, services, household, caller, caller.userId);
+    body: z.object({ ending: ending.optional() }),
+    async handle({ services, tx, caller, household, body }) {
+      requireEnding(household.members, caller.userId, body.ending);
+      await depart(tx, services, household, caller.userId);
       return {};
     },
   }),
@@ -140,8 +144,7 @@ export const householdRoutes: Route[] = [
         if (records.get('membership', userId)) return;
         throw new Refusal(404, 'That person is not in this household.');
       });
-      await depart(tx, services, household, caller, userId);
-      await regenerateInvite(tx, household.id, services.now());
+      await depart(tx, services, household, userId);
       return {};
     },
   }),

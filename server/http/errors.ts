@@ -4,7 +4,7 @@ import { isLostConnection } from '../database/postgres';
 import { MAX_BODY_BYTES } from './jsonBodies';
 
 /** From the file system, SQLite and PostgreSQL. */
-const DISK_FULL = ['ENOSPC', 'EDQUOT', 'SQLITE_FULL', '53100'];
+const DISK_FULL = ['ENOSPC', 'EDQUOT', 'SQLITE_FULL', 'SQLITE_IOERR_SHMSIZE', '53100'];
 
 /** Something that the server relies on is down. The app retries, and shows the message. */
 export class Unavailable extends Error {}

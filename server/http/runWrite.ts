@@ -1,6 +1,7 @@
 import { Refusal } from '@household/core/rules/refusal';
 import type { FastifyRequest } from 'fastify';
 import type { Caller } from '../accounts/sessions';
+import { DiskFull } from '../diskSpace';
 import {
   type HouseholdWriter,
   openHousehold,
@@ -45,16 +46,20 @@ export async function runWrite(
       const household = await admit(route.access, caller, request, id =>
         openHousehold(tx, services, id),
       );
+      if (route.takesRoom && !tx.hasRoom) throw new DiskFull();
       if (route.takesRoom && household)
         requireRoom(household, services.settings.RECORD_LIMIT);
       const before = household?.stamp;
       const reply = JSON.stringify(
         await route.handle({ caller, household, tx, ...readCall() }),
       );
-      const cursor = household?.stamp ?? null;
+      const isGone = household?.isDeleted;
+      const cursor = household && !isGone ? household.stamp : null;
       if (key && !route.endsAccount) {
         const stamp = cursor && cursor !== before ? cursor : 0;
-        await rememberWrite(tx, { key, stamp, status: 200, reply, ...write });
+        // The key to a household's deletion must outlast the household's own keys.
+        const kept = isGone ? { ...write, householdId: null } : write;
+        await rememberWrite(tx, { key, stamp, status: 200, reply, ...kept });
       }
       return { status: 200, reply, cursor };
     });

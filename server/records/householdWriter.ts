@@ -37,6 +37,8 @@ export interface HouseholdWriter extends HouseholdReader {
   /** The stamp of its latest change. */
   stamp: number;
   recordCount: number;
+  /** It was deleted in this transaction. */
+  isDeleted?: boolean;
   /** Runs a rule from `core`, then stores its changes and notifications in the transaction. */
   run<T>(actor: Actor, rule: (draft: Draft) => T): Promise<T>;
 }

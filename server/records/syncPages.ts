@@ -1,8 +1,11 @@
-import { SYNC_PAGE_SIZE } from '@household/core/models/limits';
-import { sql } from 'kysely';
+import { SYNC_PAGE_BYTES, SYNC_PAGE_SIZE } from '@household/core/models/limits';
 import type { Connection } from '../database/database';
 import { readMeta } from '../database/migrate';
 import { prepared } from '../database/prepared';
+import { type RecordRow, recordsSince } from './recordsSince';
+
+/** Few enough that the longest records cannot fill the memory. */
+const ROWS_PER_READ = 200;
 
 interface Span {
   householdId: string;
@@ -18,17 +21,6 @@ export interface StoredPage {
   fieldsFor(userId: string): string;
 }
 
-const rowsSince = prepared((db, { householdId, since }: Span) =>
-  db
-    .selectFrom('records')
-    .select(['type', 'id', 'stamp', 'data', 'deletedAt'])
-    .where('householdId', '=', householdId)
-    .where('stamp', '>', since)
-    .orderBy('stamp')
-    // SQLite would prepare the statement again for each bound limit.
-    .limit(sql.lit(SYNC_PAGE_SIZE + 1)),
-);
-
 const writesBetween = prepared((db, span: Span & { cursor: number }) =>
   db
     .selectFrom('writes')
@@ -38,15 +30,32 @@ const writesBetween = prepared((db, span: Span & { cursor: number }) =>
     .where('stamp', '<=', span.cursor),
 );
 
+async function rowsOfPage(
+  connection: Connection,
+  { householdId, since }: Span,
+): Promise<{ rows: RecordRow[]; more: boolean }> {
+  const rows: RecordRow[] = [];
+  let bytes = 0;
+  for (;;) {
+    const after = rows.at(-1)?.stamp ?? since;
+    const read = await recordsSince(connection, householdId, after, ROWS_PER_READ);
+    for (const row of read) {
+      bytes += Buffer.byteLength(row.data ?? '');
+      if (rows.length === SYNC_PAGE_SIZE || bytes > SYNC_PAGE_BYTES)
+        return { rows, more: true };
+      rows.push(row);
+    }
+    if (read.length < ROWS_PER_READ) return { rows, more: false };
+  }
+}
+
 /** Records are stored as JSON, so a page is joined from them without parsing any. */
 export async function readPage(
   connection: Connection,
   householdId: string,
   since: number,
 ): Promise<StoredPage> {
-  const rows = await rowsSince(connection, { householdId, since });
-  const more = rows.length > SYNC_PAGE_SIZE;
-  if (more) rows.pop();
+  const { rows, more } = await rowsOfPage(connection, { householdId, since });
   const cursor = rows.at(-1)?.stamp ?? since;
   const writes = await writesBetween(connection, {
     householdId,

@@ -1,5 +1,6 @@
-import type { OwnContent } from '@household/core/models/accounts';
+import type { Ending, OwnContent } from '@household/core/models/accounts';
 import type { Membership } from '@household/core/models/records';
+import { endingFor } from '@household/core/rules/departure';
 import {
   departureNote,
   erasureNote,
@@ -24,6 +25,16 @@ function ask(title: string, yes: string, ...notes: string[]): Promise<boolean> {
   return confirmFirst({ title, yes, message: notes.filter(Boolean).join(' ') });
 }
 
+/** For what destroys an account or a household, a tap alone is not enough. */
+function askToType(
+  title: string,
+  yes: string,
+  ...notes: string[]
+): Promise<boolean> {
+  const message = [...notes, FINAL].filter(Boolean).join(' ');
+  return confirmFirst({ title, yes, message, typedWord: 'delete' });
+}
+
 function unsentWork(): string {
   const { household } = useSession.getState();
   if (!household) return '';
@@ -33,11 +44,12 @@ function unsentWork(): string {
   );
 }
 
-function whatMyLeavingDoes(): string {
+/** The server is sent the ending that was shown, and refuses any other. */
+function whatMyLeavingDoes(): { note: string; ending: Ending } {
   const { household } = useSession.getState();
-  if (!household) return '';
-  const members = household.sync.records.current('membership');
-  return departureNote(members, household.userId);
+  const members = household?.sync.records.current('membership') ?? [];
+  const ending = endingFor(members, household?.userId ?? '');
+  return { note: household ? departureNote(members, ending) : '', ending };
 }
 
 export async function askToSignOut(): Promise<void> {
@@ -63,15 +75,16 @@ export async function askToLeave({
   client,
   id: householdId,
 }: OpenHousehold): Promise<void> {
-  const sure = await ask(
+  const { note, ending } = whatMyLeavingDoes();
+  const sure = await (ending.deletesHousehold ? askToType : ask)(
     'Leave this household?',
     'Leave',
-    whatMyLeavingDoes(),
+    note,
     'You keep your account.',
     unsentWork(),
   );
   if (!sure) return;
-  await client.call('POST', '/households/leave', { householdId });
+  await client.call('POST', '/households/leave', { householdId, body: { ending } });
   await refreshAccount();
 }
 
@@ -79,35 +92,34 @@ export async function askToDeleteHousehold({
   client,
   id: householdId,
 }: OpenHousehold): Promise<void> {
-  const sure = await ask(
+  const sure = await askToType(
     'Delete this household?',
     'Delete for everyone',
     'All its buzzes, items, files, costs, chores and lists are deleted for every member.',
-    FINAL,
   );
   if (!sure) return;
   await client.call('DELETE', '/households', { householdId });
   await refreshAccount();
 }
 
-async function deleteAccount(eraseContent: boolean): Promise<void> {
+async function deleteAccount(eraseContent: boolean, ending: Ending): Promise<void> {
   await signedInClient().call('POST', '/account/delete', {
-    body: { eraseContent },
+    body: { eraseContent, ending },
   });
   await forgetAccount();
   showNews('Your account was deleted.');
 }
 
 export async function askToDeleteAccount(): Promise<void> {
-  const sure = await ask(
+  const { note, ending } = whatMyLeavingDoes();
+  const sure = await askToType(
     'Delete your account?',
     'Delete account',
     'What you added stays in a household that goes on, without your name.',
-    whatMyLeavingDoes(),
+    note,
     unsentWork(),
-    FINAL,
   );
-  if (sure) await deleteAccount(false);
+  if (sure) await deleteAccount(false, ending);
 }
 
 export async function askToEraseData(): Promise<void> {
@@ -115,12 +127,12 @@ export async function askToEraseData(): Promise<void> {
     'GET',
     '/account/content',
   );
-  const sure = await ask(
+  const { note, ending } = whatMyLeavingDoes();
+  const sure = await askToType(
     'Delete your account and data?',
     'Delete account and data',
     erasureNote(content),
-    whatMyLeavingDoes(),
-    FINAL,
+    note,
   );
-  if (sure) await deleteAccount(true);
+  if (sure) await deleteAccount(true, ending);
 }

@@ -1,0 +1,42 @@
+import path from 'node:path';
+import type Sqlite from 'better-sqlite3';
+import { releaseReserveIfLow, spaceIn } from '../diskSpace';
+
+function setting(sqlite: Sqlite.Database, name: string): number {
+  return sqlite.pragma(name, { simple: true }) as number;
+}
+
+/**
+ * A checkpoint copies each page once however often it changed, so fewer and larger ones cost less.
+ * The reserve must have room for the last of them.
+ */
+export function limitLog(sqlite: Sqlite.Database): void {
+  if (sqlite.memory) return;
+  const bytes = Math.floor(spaceIn(path.dirname(sqlite.name)).share / 2);
+  const pages = Math.ceil(bytes / setting(sqlite, 'page_size'));
+  sqlite.pragma(`wal_autocheckpoint = ${pages}`);
+  sqlite.pragma(`journal_size_limit = ${2 * bytes}`);
+}
+
+/** Gives false at once if a reader in another process, such as a backup, still needs the log. */
+export function emptyLog(sqlite: Sqlite.Database): boolean {
+  const patience = setting(sqlite, 'busy_timeout');
+  sqlite.pragma('busy_timeout = 0');
+  try {
+    return setting(sqlite, 'wal_checkpoint(truncate)') === 0;
+  } finally {
+    sqlite.pragma(`busy_timeout = ${patience}`);
+  }
+}
+
+/** On a low disk, frees all that it can. Says whether there is room for new records. */
+export function makeRoom(sqlite: Sqlite.Database): boolean {
+  const folder = path.dirname(sqlite.name);
+  if (sqlite.memory || !releaseReserveIfLow(folder)) return true;
+  emptyLog(sqlite);
+  const { free, share } = spaceIn(folder);
+  // The file never shrinks, but what was deleted is used again.
+  const unused =
+    setting(sqlite, 'freelist_count') * setting(sqlite, 'page_size');
+  return free >= share && free + unused >= 2 * share;
+}
