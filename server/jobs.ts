@@ -1,10 +1,11 @@
 import { Cron } from 'croner';
 import { sweepFiles } from './attachments/fileLedger';
 import { cleanUp } from './cleanUp';
-import { scrub, scrubAnySize } from './database/scrub';
+import { keepReserve } from './diskSpace';
 import { checkDueForecasts, checkForecastsAfresh } from './freeze/freezeJob';
 import { emailUnconfirmed } from './notifications/emailFallback';
 import { sendDueReminders } from './notifications/reminderJob';
+import { workOnRemovals } from './removals/removalJob';
 import type { Services } from './services';
 
 interface Job {
@@ -26,8 +27,8 @@ const jobs: Job[] = [
     run: checkDueForecasts,
     runFirst: checkForecastsAfresh,
   },
-  { name: 'scrub', pattern: '* * * * *', run: scrub },
-  { name: 'large scrub', pattern: '30 47 3 * * *', run: scrubAnySize },
+  { name: 'removals', pattern: '* * * * * *', run: workOnRemovals },
+  { name: 'reserve', pattern: '*/5 * * * * *', run: keepReserve },
   { name: 'clean-up', pattern: '17 3 * * *', run: cleanUp },
 ];
 

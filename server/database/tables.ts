@@ -42,7 +42,7 @@ export interface Tables {
   /** What is left to do of a departure, an erasure or a household's deletion. */
   removals: {
     id: string;
-    householdId: string | null;
+    householdId: string;
     /** A JSON list. */
     steps: string;
   };

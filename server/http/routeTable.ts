@@ -2,6 +2,7 @@ import { accountRoutes } from '../accounts/accountRoutes';
 import { signInRoutes } from '../accounts/signInRoutes';
 import { attachmentRoutes } from '../attachments/attachmentRoutes';
 import { readMeta } from '../database/migrate';
+import { requireRoomOnDisk } from '../diskSpace';
 import { freezeRoutes } from '../freeze/freezeRoutes';
 import { householdRoutes } from '../households/householdRoutes';
 import { notificationRoutes } from '../notifications/notificationRoutes';
@@ -12,9 +13,11 @@ export const routeTable: Route[] = [
   openRoute({
     method: 'GET',
     url: '/health',
-    summary: 'Check that the server and its database answer',
+    summary:
+      'Check that the server and its database answer, and that its disk has room',
     async handle({ services }) {
       await readMeta(services.database, 'version');
+      await requireRoomOnDisk(services);
       return { ok: true };
     },
   }),
