@@ -201,7 +201,11 @@ test.runIf(onSqlite).each([
     for (let n = 0; n <= rows; n += 1)
       await db.insertInto('writes').values(filler(n)).execute();
     await sql`pragma secure_delete = off`.execute(db);
-    await db.deleteFrom('writes').where('reply', 'like', 'zebra%').execute();
+    await db
+      .updateTable('writes')
+      .set({ reply: '' })
+      .where('reply', 'like', 'zebra%')
+      .execute();
     await sql`pragma secure_delete = on`.execute(db);
   });
   const kept = await tablesHolding('horse');
