@@ -12,7 +12,7 @@ import {
   FormProvider,
 } from 'react-hook-form';
 import type * as z from 'zod';
-import { confirmFirst } from '../../context/confirmation';
+import { confirmFirst, type Question } from '../../context/confirmation';
 import { useHousehold, useRecord } from '../../hooks/household';
 import Button from '../Button';
 import MissingRecord from '../MissingRecord';
@@ -31,6 +31,8 @@ interface Props<T extends EditableType, Typed extends FieldValues> {
   saveLabel?: string;
   /** Says what deleting does. Without it, the record cannot be deleted here. */
   deleteWarning?: string;
+  /** A gentler way out, offered before deleting. */
+  deleteInstead?: Question['instead'];
   /** Asks about the changed fields. False keeps the form open. */
   confirmSave?: (changed: Partial<FieldsOf<T>>) => Promise<boolean>;
   /** Picked in the form, and attached once the record is saved. */
@@ -64,6 +66,7 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     initial,
     saveLabel = 'Save',
     deleteWarning,
+    deleteInstead,
     confirmSave,
     files,
     alsoSave,
@@ -105,6 +108,7 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
         title: `Delete this ${noun}?`,
         message,
         yes: 'Delete',
+        instead: deleteInstead,
       }))
     )
       return;
