@@ -2,6 +2,7 @@
 import { fileURLToPath } from 'node:url';
 import { parseArgs } from 'node:util';
 import { backup, restore } from './commands/backup';
+import { check } from './commands/check';
 import { help } from './commands/help';
 import { serve } from './commands/serve';
 import { exitWith, loadSettings } from './commands/shell';
@@ -35,6 +36,10 @@ async function main(): Promise<void> {
       file,
       values.replace === true,
     );
+  }
+  if (command === 'check') {
+    if (extra.length > 0) throw misuse('check takes at most one EMAIL.');
+    return check(settings, file);
   }
   if (command) throw misuse(`There is no command ${command}.`);
   requireEncryption(settings);

@@ -84,9 +84,17 @@ const environment = z.object({
       'must be an email address, alone or as Name <address>',
     )
     .optional(),
+  SIGN_UP: text
+    .toLowerCase()
+    .pipe(z.enum(['invite', 'open'], 'must be invite or open'))
+    .optional(),
   FORECAST_URL: address('https', 'http', 'file').optional(),
   FORECAST_TIMES: expression.default('hours[].time'),
   FORECAST_TEMPS: expression.default('hours[].tempF'),
+  FORECAST_UNIT: text
+    .toUpperCase()
+    .pipe(z.enum(['F', 'C'], 'must be F or C'))
+    .default('F'),
   RATE_LIMIT: count(1, 1e9).default(1200),
   RECORD_LIMIT: count(1, 1e9).default(500_000),
   LIVE_LIMIT: count(1, 1e9).default(10_000),

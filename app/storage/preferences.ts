@@ -1,4 +1,4 @@
-import { account } from '@household/core/models/accounts';
+import { account, startSignInReply } from '@household/core/models/accounts';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as z from 'zod';
 import { logError } from '../utils/errors';
@@ -7,6 +7,20 @@ import { logError } from '../utils/errors';
 const schemas = {
   serverUrl: z.string().catch(''),
   account: account.nullable().catch(null),
+  /** The code that Sign in is waiting for, so that a reload does not cost another. */
+  awaitedCode: startSignInReply
+    .partial()
+    .extend({
+      url: z.string(),
+      email: z.string(),
+      inviteCode: z.string().optional(),
+      askedAt: z.number(),
+    })
+    .nullable()
+    .catch(null),
+  /** Until this account is in a household again. */
+  lostHousehold: z.boolean().catch(false),
+  sawHomeScreenHint: z.boolean().catch(false),
   /** The server's clock minus this device's, in milliseconds. */
   clockOffset: z.number().catch(0),
   installToken: z.string().catch(''),

@@ -1,5 +1,6 @@
 import * as z from 'zod';
 import { currency, displayName, email, id, optionalZip } from './fields';
+import { inviteCodeIn } from './inviteLinks';
 import { editableFields, recordSchemas } from './records';
 
 function isTimeZone(timeZone: string): boolean {
@@ -13,7 +14,9 @@ function isTimeZone(timeZone: string): boolean {
 function typedCode(prompt: string): z.ZodString {
   return z
     .string(prompt)
-    .overwrite(code => code.replace(/[\s-]/g, '').toUpperCase())
+    .overwrite(typed =>
+      (inviteCodeIn(typed) ?? typed).replace(/[\s-]/g, '').toUpperCase(),
+    )
     .min(1, prompt)
     .max(64, prompt);
 }
@@ -33,9 +36,19 @@ export const user = z.object({
 
 export const account = z.object({ user, householdId: id.nullable() });
 
-export const startSignInRequest = z.object({ email });
+const inviteCode = typedCode('Enter the 6-character invite code.');
+
+export const startSignInRequest = z.object({
+  email,
+  inviteCode: inviteCode.optional(),
+});
+/** Nothing in it depends on whether the address has an account. */
 export const startSignInReply = z.object({
   sentBy: z.enum(['email', 'console']),
+  /** Present where a code goes out only to an account, or for a valid invite code. */
+  inviteOnly: z.literal(true).optional(),
+  /** Present when the code is longer than 6 digits. */
+  digits: z.int().optional(),
 });
 export const verifySignInRequest = z.object({
   email,
@@ -73,9 +86,7 @@ export const createHouseholdRequest = z.object({
   currency: currency.optional(),
 });
 
-export const joinHouseholdRequest = z.object({
-  code: typedCode('Enter the 6-character invite code.'),
-});
+export const joinHouseholdRequest = z.object({ code: inviteCode });
 
 export const householdReply = z.object({
   household: recordSchemas.household.extend({

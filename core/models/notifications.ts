@@ -20,6 +20,8 @@ export const notificationData = z.object({
   recordId: id,
   /** The due date of a reminder, or the day of a freeze. */
   day: day.optional(),
+  /** The place of a freeze. */
+  zip: z.string().optional(),
 });
 
 export const notification = z.object({

@@ -10,6 +10,7 @@ import {
   wholeNumber,
   zip,
 } from './fields';
+import { freeze } from './freeze';
 import { MAX_QUANTITY } from './limits';
 
 export const itemCategory = z.enum(
@@ -138,6 +139,8 @@ export const recordSchemas = {
     ...stored,
     ownerId: id,
     lastFreezeAlertFor: day.nullable(),
+    /** The hard freeze that the latest forecast holds. */
+    freeze: freeze.nullish(),
   }),
   /** Its id is its member's user id. */
   membership: z.object({

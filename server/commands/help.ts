@@ -11,9 +11,11 @@ const settings: Record<keyof Settings, string> = {
   DATABASE_URL: 'PostgreSQL in place of SQLite',
   SMTP_URL: 'Mail server; without one, sign-in codes are printed',
   MAIL_FROM: 'Sender of emails',
+  SIGN_UP: 'invite or open (invite where others can reach the server)',
   FORECAST_URL: 'JSON forecast feed, for freeze alerts',
   FORECAST_TIMES: 'JMESPath to the feed’s times (hours[].time)',
-  FORECAST_TEMPS: 'JMESPath to its temperatures in °F (hours[].tempF)',
+  FORECAST_TEMPS: 'JMESPath to its temperatures (hours[].tempF)',
+  FORECAST_UNIT: 'Their unit, F or C (F)',
   RATE_LIMIT: 'Requests a minute for each user (1200)',
   RECORD_LIMIT: 'Records in each household (500000)',
   LIVE_LIMIT: 'Live connections to this process (10000)',
@@ -23,6 +25,7 @@ export const help = `Usage:
   household-chore-list                           Serve the API and the web app
   household-chore-list backup FILE [--replace]   Copy all data, even while serving
   household-chore-list restore FILE [--replace]  Bring a backup back, while stopped
+  household-chore-list check [EMAIL]             Try the set-up, and say what to mend
 
 --replace lets backup overwrite FILE, and restore discard existing data.
 

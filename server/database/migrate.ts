@@ -1,13 +1,18 @@
 import { SetupError } from '../settings';
 import type { Connection, Transaction } from './database';
 import initial from './migrations/001-initial';
+import codesByNetwork from './migrations/002/codesByNetwork';
 import deletedBy from './migrations/002/deletedBy';
+import forecastResults from './migrations/002/forecastResults';
 import recordCount from './migrations/002/recordCount';
 import removals from './migrations/002/removals';
 import { prepared } from './prepared';
 
 /** The steps to each version, from 1 on. */
-const migrations = [[initial], [recordCount, removals, deletedBy]];
+const migrations = [
+  [initial],
+  [recordCount, removals, deletedBy, codesByNetwork, forecastResults],
+];
 
 const metaByName = prepared((db, { name }: { name: string }) =>
   db.selectFrom('meta').select('value').where('name', '=', name),

@@ -16,13 +16,18 @@ export interface Tables {
     householdId: string | null;
     createdAt: number;
   };
+  /** One row for each code asked for in the last day. */
   signInCodes: {
     email: string;
-    codeHash: string;
     expiresAt: number;
+    /** A keyed hash of the network address that asked. */
+    network: string;
+    codeHash: string;
+    state: 'sent' | 'unsent' | 'used';
+    /** Guesses from that network, and from all others together. */
     tries: number;
-    sentCount: number;
-    firstSentAt: number;
+    outsideTries: number;
+    inviteCode: string | null;
   };
   sessions: {
     tokenHash: string;
@@ -102,7 +107,11 @@ export interface Tables {
     /** When to read its forecast next; null while it has no ZIP code or its alerts are off. */
     checkAt: number | null;
     checkedAt: number | null;
-    /** A JSON list of the latest days that it was warned of. */
+    /** The low that the check at `checkedAt` found. */
+    lowF: number | null;
+    /** Null unless the latest check failed. */
+    failedAt: number | null;
+    /** A JSON list of the latest freezes that it was warned of, each as "ZIP day". */
     alertedDays: string;
   };
   reminders: {

@@ -9,7 +9,7 @@ import type {
 import type { Services } from '../services';
 
 export type Access = 'user' | 'member' | 'owner';
-export type Throttle = 'signIn' | 'invite' | 'sync';
+export type Throttle = 'signIn' | 'newCode' | 'invite' | 'sync';
 type Method = 'GET' | 'POST' | 'PUT' | 'DELETE';
 
 interface Description<P, Q, B> {
