@@ -5,7 +5,9 @@ import App from './App';
 import { openedHousehold } from './context/session';
 import { collectInBackground } from './notifications/backgroundTask';
 import { keepAppOffline } from './utils/offlineShell';
+import { allowPlainHttp } from './utils/plainHttp';
 
+allowPlainHttp();
 // Off by default on the web, where hidden tabs would stay within reach of the keyboard.
 if (Platform.OS === 'web') enableScreens();
 // Where the system forbids background work, email and the next launch still bring each notification.

@@ -17,6 +17,7 @@ async function main(): Promise<void> {
   const settings = readSettings({
     PORT: process.env.PORT || DEMO_PORT,
     DATA_DIR: folder,
+    SIGN_UP: 'open',
   });
   const {
     members: [owner, partner],

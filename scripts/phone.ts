@@ -5,7 +5,8 @@ import path from 'node:path';
 import { serve } from '@household/server/commands/serve';
 import { exitWith, loadSettings } from '@household/server/commands/shell';
 import { isLoopback, SetupError } from '@household/server/settings';
-import { expoEnvironment, root } from './run';
+import { renderUnicodeCompact } from 'uqr';
+import { root } from './run';
 
 /** Private ranges only, since this serves without encryption. Home networks come before Docker's. */
 const LOCAL_RANGES = [/^192\.168\./, /^10\./, /^172\.(1[6-9]|2\d|3[01])\./];
@@ -19,8 +20,29 @@ function localAddress(): string | undefined {
   )[0];
 }
 
+function directions(url: string, sdk: string): string {
+  return `
+To try the app on any phone, join this machine’s network and point the camera here:
+
+${renderUnicodeCompact(url, { border: 2 })}
+
+${url}
+
+This is for trying it. Unless TLS_CERT is set it is not encrypted, so use a network
+that you trust, and it does not open offline. For daily use, serve it over https:
+see docs/hosting.md.
+
+The native app, which is Expo’s QR code below, needs Expo Go for SDK ${sdk}. The app
+stores’ Expo Go is for another SDK.
+  Android  Install it from https://expo.dev/go?sdkVersion=${sdk}&platform=android&device=true
+  iPhone   Install it from https://sign.expo.dev, choosing SDK ${sdk}. Run
+           "npx expo login" here, and sign in to Expo Go with the same account.
+Without the internet, start this with EXPO_OFFLINE=1; an iPhone’s Expo Go then refuses.
+`;
+}
+
 async function main(): Promise<void> {
-  const settings = loadSettings({ HOST: localAddress() });
+  const settings = loadSettings({ HOST: localAddress(), SIGN_UP: 'open' });
   const { HOST } = settings;
   if (!isLoopback(HOST) && !LOCAL_RANGES.some(range => range.test(HOST))) {
     throw new SetupError(
@@ -32,14 +54,17 @@ async function main(): Promise<void> {
     { ...settings, PUBLIC_URL: undefined },
     path.join(root, 'dist/web'),
   );
-  console.log(
-    isLoopback(HOST)
-      ? 'A phone cannot reach this address. Join a network, and leave HOST out.'
-      : 'Unless TLS_CERT is set this is not encrypted: use a network that you trust.',
-  );
-
   const app = path.join(root, 'app');
-  const cli = createRequire(`${app}/`).resolve('expo/bin/cli');
+  const fromApp = createRequire(`${app}/`);
+  const { version } = fromApp('expo/package.json') as { version: string };
+  console.log(directions(url, version.replace(/\..*/, '')));
+  if (isLoopback(HOST)) {
+    console.log(
+      'A phone cannot reach this address. Join a network, and leave HOST out.',
+    );
+  }
+
+  const cli = fromApp.resolve('expo/bin/cli');
   const reach = isLoopback(HOST) ? '--localhost' : '--lan';
   const expo = spawn(
     process.execPath,
@@ -48,8 +73,8 @@ async function main(): Promise<void> {
       cwd: app,
       stdio: 'inherit',
       env: {
+        EXPO_NO_TELEMETRY: '1',
         ...process.env,
-        ...expoEnvironment,
         EXPO_PUBLIC_SERVER_URL: url,
         REACT_NATIVE_PACKAGER_HOSTNAME: HOST,
       },

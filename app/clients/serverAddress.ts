@@ -1,11 +1,14 @@
+import { inviteCodeIn } from '@household/core/models/inviteLinks';
+
 export type ParsedAddress = { url: string } | { error: string };
 
-/** Takes an address as people type it, or a whole invite link. */
+/** Takes an address as people type it, or an invite link, alone or in its message. */
 export function parseServerAddress(
   typed: string,
   allowHttp: boolean,
 ): ParsedAddress {
-  const text = typed.trim().toLowerCase();
+  const link = typed.split(/\s/).find(inviteCodeIn);
+  const text = (link ?? typed).trim().toLowerCase();
   if (!text)
     return { error: 'Enter your server’s address, or paste your invite link.' };
   const [, scheme = 'https', host] =
@@ -19,12 +22,4 @@ export function parseServerAddress(
     };
   }
   return { url: `${scheme}://${host}` };
-}
-
-export function inviteLink(serverUrl: string, code: string): string {
-  return `${serverUrl}/join/${code}`;
-}
-
-export function inviteCodeIn(text: string): string | undefined {
-  return /\/join\/(\w{6})\b/.exec(text)?.[1];
 }

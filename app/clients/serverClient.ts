@@ -1,7 +1,7 @@
 import { headers } from '@household/core/models/sync';
 import { SECOND } from '@household/core/models/time';
 import { Refusal, type RefusalStatus } from '@household/core/rules/refusal';
-import { ServerFault, Unreachable } from './serverErrors';
+import { ServerFault, TooManyRequests, Unreachable } from './serverErrors';
 
 const ANSWER_WITHIN = 10 * SECOND;
 /** A first sync is large, so once the server has begun to answer it gets longer. */
@@ -68,6 +68,7 @@ export class ServerClient {
       return { body: body as T, cursor };
     }
     const { message } = body as { message: string };
+    if (response.status === 429) throw new TooManyRequests(message);
     if (!FINAL_STATUSES.includes(response.status))
       throw new ServerFault(message);
     if (response.status === 401) this.options.onSessionEnded?.(message);

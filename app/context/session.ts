@@ -16,8 +16,10 @@ import { deviceTimeZone } from '../utils/deviceLocale';
 import { takeTurns } from '../utils/inTurn';
 import { environment } from '../utils/environment';
 import { showNews } from '../utils/toasts';
+import { awaitCode, resumeAwaitedCode } from './awaitedCode';
 import { eraseHousehold, hideFromNewcomer } from './eraseDevice';
 import { type OpenHousehold, openHousehold } from './openHousehold';
+import { keepSignOut, sendSignOuts, watchSignOuts } from './signOuts';
 
 interface Session {
   started: boolean;
@@ -27,6 +29,8 @@ interface Session {
   /** Outlasts an expired session, so that Sign in can offer the same address. */
   account: Account | null;
   household: OpenHousehold | null;
+  /** The account was in a household on this device, and is in none now. */
+  lostHousehold: boolean;
 }
 
 export const useSession = create<Session>(() => ({
@@ -35,6 +39,7 @@ export const useSession = create<Session>(() => ({
   client: null,
   account: null,
   household: null,
+  lostHousehold: false,
 }));
 
 const inTurn = takeTurns();
@@ -55,8 +60,18 @@ async function eraseWhatEnded(account: Account | null): Promise<void> {
     await hideFromNewcomer(device);
   } else if (householdId && householdId !== account?.householdId) {
     await eraseHousehold(device, scopeOf(serverUrl, user.id, householdId));
-    if (account) showNews('You are no longer in that household.');
   }
+}
+
+async function noteLoss(account: Account | null): Promise<void> {
+  const { account: former, lostHousehold: known } = useSession.getState();
+  const lostHousehold =
+    account?.householdId === null &&
+    account.user.id === former?.user.id &&
+    (known || former.householdId !== null);
+  if (lostHousehold === known) return;
+  await writePreference('lostHousehold', lostHousehold);
+  useSession.setState({ lostHousehold });
 }
 
 /** Closes the open household, erases it if access to it has ended, and opens this account's. */
@@ -69,6 +84,7 @@ async function switchAccount(
   const staysOpen = open?.client === client && open.id === householdId;
   if (!staysOpen) open?.close();
   await eraseWhatEnded(account);
+  await noteLoss(account);
   if (account !== former) await writePreference('account', account);
   const userId = account?.user.id ?? '';
   const opened =
@@ -144,15 +160,17 @@ async function connect(url: string, token: string): Promise<ServerClient> {
 }
 
 async function resume(): Promise<void> {
-  const [token, account, chosenUrl] = await Promise.all([
+  const [token, account, chosenUrl, lostHousehold] = await Promise.all([
     tokenVault.read(),
     readPreference('account'),
     readPreference('serverUrl'),
+    readPreference('lostHousehold'),
+    resumeAwaitedCode(),
   ]);
   const serverUrl =
     environment.ownServer ??
     (chosenUrl || (process.env.EXPO_PUBLIC_SERVER_URL ?? ''));
-  useSession.setState({ serverUrl, account });
+  useSession.setState({ serverUrl, account, lostHousehold });
   await switchAccount(
     token && account ? await connect(serverUrl, token) : null,
     account,
@@ -167,6 +185,7 @@ export function startSession(): Promise<void> {
     device = await openDeviceStore();
     tokenVault.watch?.(() => inTurn(resume));
     await resume();
+    watchSignOuts();
   });
 }
 
@@ -193,6 +212,7 @@ export async function signIn(
   await inTurn(async () => {
     await writePreference('serverUrl', url);
     await switchAccount(client, account);
+    await awaitCode(null);
     await tokenVault.save(token);
   });
   // Notifications reach an install over its own connection, so signing in does not depend on this.
@@ -207,9 +227,8 @@ export function forgetAccount(): Promise<void> {
   });
 }
 
-/** Works offline too; the session on the server then ends by itself. */
+/** Works offline too; the server then hears of it once it can be reached. */
 export async function signOut(): Promise<void> {
-  const client = signedInClient();
-  await forgetAccount();
-  await client.call('POST', '/auth/sign-out').catch(() => undefined);
+  await keepSignOut(signedInClient()).finally(forgetAccount);
+  await sendSignOuts();
 }

@@ -1,15 +1,24 @@
 import * as SecureStore from 'expo-secure-store';
 import { readPreference } from './preferences';
 
+/** A session that has ended on this device, and not yet on its server. */
+export interface SignOut {
+  url: string;
+  token: string;
+}
+
 export interface TokenVault {
   read(): Promise<string | null>;
   save(token: string): Promise<void>;
   erase(): Promise<void>;
+  readSignOuts(): Promise<SignOut[]>;
+  saveSignOuts(signOuts: SignOut[]): Promise<void>;
   /** Hears when another browser tab signs in or out. */
   watch?(listener: () => void): void;
 }
 
 const KEY = 'sessionToken';
+const SIGN_OUTS = 'signOuts';
 // The background task runs while the phone is locked.
 const options = {
   keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY,
@@ -23,4 +32,10 @@ export const tokenVault: TokenVault = {
   },
   save: token => SecureStore.setItemAsync(KEY, token, options),
   erase: () => SecureStore.deleteItemAsync(KEY, options),
+  readSignOuts: async () =>
+    JSON.parse((await SecureStore.getItemAsync(SIGN_OUTS, options)) ?? '[]'),
+  saveSignOuts: signOuts =>
+    signOuts.length > 0
+      ? SecureStore.setItemAsync(SIGN_OUTS, JSON.stringify(signOuts), options)
+      : SecureStore.deleteItemAsync(SIGN_OUTS, options),
 };

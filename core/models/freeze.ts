@@ -1,4 +1,15 @@
 import * as z from 'zod';
+import { day } from './fields';
+
+/** One spell of cold. */
+export const freeze = z.object({
+  zip: z.string(),
+  /** The day that its warning named. */
+  day,
+  lowF: z.number(),
+  from: z.string(),
+  until: z.string(),
+});
 
 export const freezeStatus = z.object({
   /** False where the server has no forecast feed. */
@@ -7,6 +18,11 @@ export const freezeStatus = z.object({
   zipKnown: z.boolean().nullable(),
   /** When a forecast for the household's present ZIP code was last read. */
   checkedAt: z.string().nullable(),
+  /** The low of the 48 hours after `checkedAt`. */
+  lowF: z.int().nullable(),
+  /** Whether the latest try at reading the forecast failed. */
+  failing: z.boolean(),
 });
 
+export type Freeze = z.infer<typeof freeze>;
 export type FreezeStatus = z.infer<typeof freezeStatus>;

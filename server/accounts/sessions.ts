@@ -2,6 +2,7 @@ import { hash, randomBytes } from 'node:crypto';
 import { ACCOUNT_DELETED } from '@household/core/models/accounts';
 import { DAY } from '@household/core/models/time';
 import { Refusal } from '@household/core/rules/refusal';
+import { earliestNow, latestNow } from '../clock/settledTime';
 import type { Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
 import type { Services } from '../services';
@@ -37,9 +38,10 @@ export async function openSession(
   now: number,
 ): Promise<string> {
   const token = randomBytes(32).toString('base64url');
+  const lastUsedAt = await latestNow(tx, now);
   await tx.db
     .insertInto('sessions')
-    .values({ tokenHash: hashToken(token), userId, lastUsedAt: now })
+    .values({ tokenHash: hashToken(token), userId, lastUsedAt })
     .execute();
   return token;
 }
@@ -49,7 +51,10 @@ export async function authenticate(
   tokenHash: string,
 ): Promise<Caller> {
   const [session] = await sessionByHash(database, { tokenHash });
-  if (!session || now() - session.lastUsedAt > SESSION_LIFE) {
+  if (!session) throw signInAgain();
+  const expiresAt = session.lastUsedAt + SESSION_LIFE;
+  // The first test spares nearly every request the second's query.
+  if (now() > expiresAt && (await earliestNow(database, now())) > expiresAt) {
     throw signInAgain();
   }
   const { timeZone } = session;

@@ -1,14 +1,18 @@
 import {
+  type StartSignInReply,
   startSignInReply,
   startSignInRequest,
   verifySignInReply,
   verifySignInRequest,
 } from '@household/core/models/accounts';
+import { SIGN_IN_CODE_DIGITS } from '@household/core/models/signIn';
 import { Refusal } from '@household/core/rules/refusal';
-import { Unavailable } from '../http/errors';
+import { networkOf } from '../http/proxyWatch';
 import { openRoute, type Route, writeRoute } from '../http/route';
+import { sendCode } from './sendCode';
 import { openSession } from './sessions';
-import { issueCode, redeemCode, withdrawCode } from './signInCodes';
+import { issueCode, redeemCode } from './signInCodes';
+import { hasAccountOrInvite, isInviteOnly } from './signUp';
 import { findOrCreateUser, readAccount } from './users';
 
 export const signInRoutes: Route[] = [
@@ -16,29 +20,31 @@ export const signInRoutes: Route[] = [
     method: 'POST',
     url: '/auth/start',
     summary: 'Send a sign-in code',
-    throttle: 'signIn',
+    throttle: 'newCode',
     body: startSignInRequest,
     reply: startSignInReply,
-    async handle({ services, body: { email } }) {
-      const code = await issueCode(services, email);
-      if (!services.mailer) {
-        process.stdout.write(`Sign-in code for ${email}: ${code}\n`);
-        return { sentBy: 'console' };
-      }
-      await services.mailer
-        .send({
-          to: email,
-          subject: 'Your Household Chore List sign-in code',
-          text: `Your sign-in code is ${code}\n\nIt works once, for ten minutes. If you did not ask for it, ignore this email.`,
-        })
-        .catch(async cause => {
-          await withdrawCode(services, email, code);
-          throw new Unavailable(
-            'The code could not be emailed. Try again in a moment.',
-            { cause },
-          );
-        });
-      return { sentBy: 'email' };
+    async handle({ services, request, body }): Promise<StartSignInReply> {
+      const { database, settings, mailer, now } = services;
+      const { email, inviteCode = null } = body;
+      // Even one that will not go out, so that limits and refusals are the same for every address.
+      const asker = { email, network: networkOf(request) };
+      const code = await issueCode(services, asker, inviteCode);
+      const screening = (await isInviteOnly(database, settings, request))
+        ? {
+            passed: await hasAccountOrInvite(
+              database,
+              email,
+              inviteCode,
+              now(),
+            ),
+          }
+        : undefined;
+      await sendCode(services, { email, code, screening });
+      return {
+        sentBy: mailer ? 'email' : 'console',
+        ...(screening && { inviteOnly: true }),
+        ...(code.length !== SIGN_IN_CODE_DIGITS && { digits: code.length }),
+      };
     },
   }),
 
@@ -49,18 +55,29 @@ export const signInRoutes: Route[] = [
     throttle: 'signIn',
     body: verifySignInRequest,
     reply: verifySignInReply,
-    async handle({ services, body: { email, code } }) {
-      const signedIn = await services.database.write(async tx => {
-        if (!(await redeemCode(tx, services, email, code))) return null;
-        const userId = await findOrCreateUser(tx, email, services.now());
-        const token = await openSession(tx, userId, services.now());
+    async handle({ services, request, body: { email, code } }) {
+      const { database, settings, now } = services;
+      const outcome = await database.write(async tx => {
+        const asker = { email, network: networkOf(request) };
+        const issued = await redeemCode(tx, services, asker, code);
+        if (issued instanceof Refusal) return issued;
+        // Since the code went out, someone else may have become the first, or the invite been replaced.
+        await tx.lock('sign-up');
+        const mayEnter =
+          !(await isInviteOnly(tx, settings, request)) ||
+          (await hasAccountOrInvite(tx, email, issued.inviteCode, now()));
+        if (!mayEnter) {
+          return new Refusal(
+            422,
+            'A new account here needs a valid invite code. Ask the household’s owner for one.',
+          );
+        }
+        const userId = await findOrCreateUser(tx, email, now());
+        const token = await openSession(tx, userId, now());
         return { token, ...(await readAccount(tx, userId)) };
       });
-      if (signedIn) return signedIn;
-      throw new Refusal(
-        422,
-        'That code is wrong or has expired. Check it, or ask for a new one.',
-      );
+      if (outcome instanceof Refusal) throw outcome;
+      return outcome;
     },
   }),
 

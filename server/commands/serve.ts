@@ -1,5 +1,6 @@
 import { existsSync } from 'node:fs';
 import { SECOND } from '@household/core/models/time';
+import { signUpNote } from '../accounts/signUp';
 import { claimDataFolder } from '../dataFolder';
 import type { Settings } from '../settings';
 import { startServer } from '../startServer';
@@ -42,6 +43,7 @@ export async function serve(
   if (!SMTP_URL)
     console.log('SMTP_URL is not set, so sign-in codes show here.');
   if (PUBLIC_URL) console.log(`Public address: ${PUBLIC_URL}`);
+  console.log(signUpNote(settings));
   console.log(`Household Chore List is running at ${server.url}`);
   return server.services.publicUrl();
 }

@@ -27,7 +27,17 @@ const isoTime = z.union([
 ]);
 const times = z.array(isoTime);
 /** The bounds catch marks for missing data, such as -999. */
-const temperatures = z.array(z.number().min(-130).max(150).nullable());
+const temperaturesIn = {
+  F: z.array(z.number().min(-130).max(150).nullable()),
+  C: z.array(
+    z
+      .number()
+      .min(-90)
+      .max(66)
+      .transform(celsius => (celsius * 9) / 5 + 32)
+      .nullable(),
+  ),
+};
 
 async function openFeed(
   url: URL,
@@ -71,7 +81,8 @@ export function forecastFeed(
   { settings, now }: Pick<Services, 'settings' | 'now'>,
   timeLimit: number = 10 * SECOND,
 ): ForecastSource | null {
-  const { FORECAST_URL, FORECAST_TIMES, FORECAST_TEMPS } = settings;
+  const { FORECAST_URL, FORECAST_TIMES, FORECAST_TEMPS, FORECAST_UNIT } =
+    settings;
   if (!FORECAST_URL) return null;
   return {
     async minTempF(zip, hours = FREEZE_LOOKAHEAD_HOURS) {
@@ -86,13 +97,13 @@ export function forecastFeed(
       );
 
       const when = times.safeParse(jmespath.search(feed, FORECAST_TIMES)).data;
-      const temps = temperatures.safeParse(
+      const temps = temperaturesIn[FORECAST_UNIT].safeParse(
         jmespath.search(feed, FORECAST_TEMPS),
       ).data;
       if (!when) throw new Error('FORECAST_TIMES finds no list of ISO times.');
       if (temps?.length !== when.length) {
         throw new Error(
-          'FORECAST_TEMPS does not find a temperature in °F for each time.',
+          `FORECAST_TEMPS does not find a temperature in °${FORECAST_UNIT} for each time.`,
         );
       }
       const readings = when.flatMap((text, index) => {

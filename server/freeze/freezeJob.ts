@@ -1,5 +1,10 @@
 import { HOUR, MINUTE } from '@household/core/models/time';
-import { type Low, warnOfFreeze } from '@household/core/rules/freeze';
+import {
+  type Low,
+  noteFreeze,
+  warnOfFreeze,
+} from '@household/core/rules/freeze';
+import { type Expression, sql, type SqlBool } from 'kysely';
 import type { Transaction } from '../database/database';
 import { openHousehold, SERVER } from '../records/householdWriter';
 import type { Services } from '../services';
@@ -12,9 +17,18 @@ const RETRY_AFTER = 30 * MINUTE;
 /** For each run, which spares the feed a burst and keeps a shutdown short. */
 const ZIPS_PER_RUN = 16;
 /** A forecast can move a freeze to another day and back, so the last day alone is not enough. */
-const REMEMBERED_DAYS = 7;
+const REMEMBERED_FREEZES = 14;
 /** Keeps two processes from changing the same rows in opposite orders. */
 const CLAIM_LOCK = 'freeze';
+
+/** A time further off than any check waits was set by a clock that was ahead. */
+function isDue(
+  column: 'checkAt' | 'due.checkAt',
+  now: number,
+): Expression<SqlBool> {
+  const checkAt = sql.ref(column);
+  return sql`(${checkAt} <= ${now} or ${checkAt} > ${now + CHECK_EVERY + MINUTE})`;
+}
 
 /** Takes every household in the ZIP code, so that they share one reading. Gives none if another process was first. */
 async function claim(
@@ -34,7 +48,7 @@ async function claim(
           .selectFrom('freezeChecks as due')
           .select('due.zip')
           .where('due.zip', '=', zip)
-          .where('due.checkAt', '<=', now),
+          .where(isDue('due.checkAt', now)),
       ),
     )
     .returning('householdId')
@@ -46,7 +60,7 @@ async function noteForecast(
   tx: Transaction,
   services: Services,
   key: { householdId: string; zip: string },
-  { tempF, freezeDay }: Low,
+  { tempF, spells }: Low,
 ): Promise<void> {
   const household = await openHousehold(tx, services, key.householdId);
   const now = services.now();
@@ -56,17 +70,44 @@ async function noteForecast(
     .where(row => row.and(key))
     .where('checkAt', 'is not', null);
   const checked = await update
-    .set({ checkedAt: now, checkAt: now + CHECK_EVERY })
+    .set({
+      checkedAt: now,
+      checkAt: now + CHECK_EVERY,
+      lowF: Math.round(tempF),
+      failedAt: null,
+    })
     .returning('alertedDays')
     .executeTakeFirst();
-  if (!checked || !freezeDay) return;
-  const days = JSON.parse(checked.alertedDays) as string[];
-  if (days.includes(freezeDay)) return;
+  if (!checked) return;
+  const freeze = await household.run(SERVER, draft =>
+    noteFreeze(draft, key.zip, spells),
+  );
+  if (!freeze) return;
+  // Its end is when to learn whether it goes on, or to warn of the next.
+  const endsAt = Math.max(Date.parse(freeze.until), now + RETRY_AFTER);
+  if (endsAt < now + CHECK_EVERY)
+    await update.set({ checkAt: endsAt }).execute();
+  const alerted = JSON.parse(checked.alertedDays) as string[];
+  const mark = `${freeze.zip} ${freeze.day}`;
+  if (alerted.includes(mark)) return;
   const alertedDays = JSON.stringify(
-    [...days, freezeDay].slice(-REMEMBERED_DAYS),
+    [...alerted, mark].slice(-REMEMBERED_FREEZES),
   );
   await update.set({ alertedDays }).execute();
-  await household.run(SERVER, draft => warnOfFreeze(draft, tempF, freezeDay));
+  await household.run(SERVER, draft => warnOfFreeze(draft, freeze, tempF));
+}
+
+async function noteFailure(
+  tx: Transaction,
+  zip: string,
+  now: number,
+): Promise<void> {
+  await tx.lock(CLAIM_LOCK);
+  await tx.db
+    .updateTable('freezeChecks')
+    .set({ failedAt: now })
+    .where('zip', '=', zip)
+    .execute();
 }
 
 async function checkZip(
@@ -77,7 +118,10 @@ async function checkZip(
   const { database, now } = services;
   const householdIds = await database.write(tx => claim(tx, zip, now()));
   if (householdIds.length === 0 || !placeOfZip(zip)) return;
-  const low = await source.minTempF(zip);
+  const low = await source.minTempF(zip).catch(async error => {
+    await database.write(tx => noteFailure(tx, zip, now()));
+    throw error;
+  });
   for (const householdId of householdIds) {
     await database.write(tx =>
       noteForecast(tx, services, { householdId, zip }, low),
@@ -95,7 +139,7 @@ export async function checkDueForecasts(
     .selectFrom('freezeChecks')
     .select('zip')
     .$narrowType<{ zip: string }>()
-    .where('checkAt', '<=', services.now())
+    .where(isDue('checkAt', services.now()))
     .orderBy('checkAt')
     .limit(ZIPS_PER_RUN)
     .execute();

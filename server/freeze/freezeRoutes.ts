@@ -6,20 +6,22 @@ export const freezeRoutes: Route[] = [
   readRoute({
     url: '/households/freeze',
     summary:
-      'Read whether freeze alerts can work, and when the forecast was last checked',
+      'Read whether freeze alerts can work, and what the last check of the forecast found',
     access: 'member',
     reply: freezeStatus,
     async handle({ services, household }): Promise<FreezeStatus> {
-      const { zip, checkedAt } =
+      const { zip, checkedAt, lowF, failedAt } =
         (await services.database.db
           .selectFrom('freezeChecks')
-          .select(['zip', 'checkedAt'])
+          .select(['zip', 'checkedAt', 'lowF', 'failedAt'])
           .where('householdId', '=', household.id)
           .executeTakeFirst()) ?? {};
       return {
         available: Boolean(services.settings.FORECAST_URL),
         zipKnown: zip ? Boolean(placeOfZip(zip)) : null,
         checkedAt: checkedAt ? new Date(checkedAt).toISOString() : null,
+        lowF: lowF ?? null,
+        failing: Boolean(failedAt),
       };
     },
   }),

@@ -20,7 +20,7 @@ export async function scheduleFreezeCheck(
   const next = {
     zip,
     checkAt: isWatched ? 0 : null,
-    ...(hasMoved && { checkedAt: null }),
+    ...(hasMoved && { checkedAt: null, lowF: null, failedAt: null }),
   };
   await db
     .insertInto('freezeChecks')

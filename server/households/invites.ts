@@ -5,7 +5,7 @@ import type { Connection, Transaction } from '../database/database';
 
 /** Without 0, O, 1, I and L, which people mistake for each other. */
 const ALPHABET = '23456789ABCDEFGHJKMNPQRSTUVWXYZ';
-const INVITE_LIFE = 7 * DAY;
+export const INVITE_LIFE = 7 * DAY;
 
 interface Invite {
   inviteCode: string;

@@ -7,6 +7,17 @@ import type { Certificate } from './certificate';
 /** Less than the ten seconds after which container hosts kill a process. */
 const DRAIN_TIME = 8 * SECOND;
 
+export function addressOf(
+  HOST: string,
+  port: number,
+  certificate: Certificate | null,
+): string {
+  const everywhere = HOST === '0.0.0.0' || HOST === '::';
+  const host = (everywhere && certificate?.host) || HOST;
+  const scheme = certificate ? 'https' : 'http';
+  return `${scheme}://${host.includes(':') ? `[${host}]` : host}:${port}`;
+}
+
 /** Gives the address that the server can be reached at. */
 export async function listen(
   app: FastifyInstance,
@@ -28,10 +39,7 @@ export async function listen(
     );
   }
   const { port } = app.server.address() as AddressInfo;
-  const everywhere = HOST === '0.0.0.0' || HOST === '::';
-  const host = (everywhere && certificate?.host) || HOST;
-  const scheme = certificate ? 'https' : 'http';
-  return `${scheme}://${host.includes(':') ? `[${host}]` : host}:${port}`;
+  return addressOf(HOST, port, certificate);
 }
 
 /** Takes no new requests, and gives those under way a while to finish. */

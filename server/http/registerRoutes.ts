@@ -6,6 +6,7 @@ import { readHousehold } from '../records/householdWriter';
 import type { Services } from '../services';
 import { admit } from './admission';
 import { largeReplyCompression } from './compression';
+import { watchForProxy } from './proxyWatch';
 import type { RateLimits } from './rateLimits';
 import type { Call, Route } from './route';
 import { routeTable } from './routeTable';
@@ -55,6 +56,7 @@ export function registerRoutes(
   limits: RateLimits,
 ): void {
   app.decorateRequest('caller', null);
+  watchForProxy(app, services.settings);
   routeTable.forEach(route =>
     app.route({
       method: route.method,

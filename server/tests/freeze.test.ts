@@ -2,6 +2,7 @@ import { writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { pathToFileURL } from 'node:url';
 import { HOUR } from '@household/core/models/time';
+import { currentFreeze } from '@household/core/rules/freeze';
 import {
   afterAll,
   afterEach,
@@ -111,12 +112,18 @@ describe('alerts', () => {
       available: true,
       zipKnown: true,
       checkedAt: null,
+      lowF: null,
+      failing: true,
     });
     expect(server.logLines.at(-1)).toContain('status 500');
     feed.forecast({ [TOMORROW]: 25 });
     await runLater();
     expect(warned()).toEqual(['2030-01-10']);
-    expect((await status(ben)).checkedAt).toMatch(/^2030-01-09T20:/);
+    expect(await status(ben)).toMatchObject({
+      checkedAt: expect.stringMatching(/^2030-01-09T20:/),
+      lowF: 25,
+      failing: false,
+    });
   });
 
   test('a new ZIP code, or switching alerts on, is checked at once', async () => {
@@ -136,9 +143,9 @@ describe('alerts', () => {
 
   test('a forecast for a ZIP code that changed meanwhile is not used', async () => {
     await checkDueForecasts(server.services, {
-      async minTempF() {
+      async minTempF(zip) {
         await configure(ana, { zip: '33139' });
-        return { tempF: 25, freezeDay: '2030-01-10' };
+        return forecastFeed(server.services).minTempF(zip);
       },
     });
     expect(warned()).toEqual([]);
@@ -154,22 +161,121 @@ describe('alerts', () => {
     expect(await status(ben)).toMatchObject({ zipKnown });
   });
 
-  test('a waiting alert is dropped once its day is past', async () => {
+  /** Hourly from noon on the 9th, mild but for these stretches of [first, last] hours after that. */
+  function forecastCold(...stretches) {
+    const hours = Array.from({ length: 120 }, (_, hour) => [
+      new Date(Date.parse(NOW) + (3 + hour) * HOUR).toISOString(),
+      stretches.some(([from, to]) => hour >= from && hour <= to) ? 20 : 40,
+    ]);
+    feed.forecast(Object.fromEntries(hours));
+  }
+  async function runFor(hours) {
+    for (let hour = 0; hour < hours; hour += 1) {
+      await run();
+      server.advance(HOUR);
+    }
+  }
+  const freezeOnHome = async () =>
+    currentFreeze(
+      (await ben.all('household'))[0],
+      new Date(server.services.now()).toISOString(),
+    );
+
+  test('a waiting warning lasts as long as its cold, and no longer', async () => {
+    forecastCold([14, 15], [17, 19]);
     await run();
-    server.advance(72 * HOUR);
+    server.setTime('2030-01-10T07:59:00-05:00');
+    expect(await freezeOnHome()).toEqual({
+      zip: AMHERST,
+      day: '2030-01-10',
+      lowF: 20,
+      from: '2030-01-10T07:00:00.000Z',
+      until: '2030-01-10T13:00:00.000Z',
+    });
+    expect(await ben.notifications()).toHaveLength(1);
+    server.setTime('2030-01-10T08:00:00-05:00');
+    expect(await freezeOnHome()).toBeNull();
     expect(await ben.notifications()).toEqual([]);
+  });
+
+  test('a freeze that the forecast takes back is no longer shown', async () => {
+    await run();
+    forecastCold();
+    await runLater();
+    expect(await freezeOnHome()).toBeNull();
+    expect(await ben.notifications()).toEqual([]);
+  });
+
+  test.each([
+    ['that lasts past noon', [[14, 28]], ['2030-01-10']],
+    ['that lasts three days', [[14, 86]], ['2030-01-10']],
+    [
+      'on two nights',
+      [
+        [14, 19],
+        [38, 43],
+      ],
+      ['2030-01-10', '2030-01-11'],
+    ],
+    [
+      'that lasts past noon and is back by dusk',
+      [
+        [14, 27],
+        [29, 43],
+      ],
+      ['2030-01-10', '2030-01-11'],
+    ],
+  ])('cold %s', async (_what, stretches, days) => {
+    forecastCold(...stretches);
+    await runFor(96);
+    expect(warned()).toEqual(days);
+  });
+
+  test('cold that outlasts its forecast is still one warning', async () => {
+    forecastCold([14, 22]);
+    await run();
+    forecastCold([14, 28]);
+    server.setTime('2030-01-10T14:00:00-05:00');
+    await run();
+    expect(warned()).toEqual(['2030-01-10']);
+    expect(await freezeOnHome()).toMatchObject({
+      until: '2030-01-10T22:00:00.000Z',
+    });
+  });
+
+  test('a corrected ZIP code gets the one warning for the new place', async () => {
+    await run();
+    await configure(ana, { zip: '01003' });
+    expect(await freezeOnHome()).toBeNull();
+    await run();
+    expect(await ben.notifications()).toMatchObject([
+      { body: expect.stringContaining('01003') },
+    ]);
+    await configure(ana, { zip: AMHERST });
+    await run();
+    expect(warned()).toHaveLength(2);
+  });
+
+  test('a check made while the clock was ahead does not put off the next', async () => {
+    server.advance(365 * 24 * HOUR);
+    await run();
+    server.setTime(NOW);
+    await run();
+    expect(warned()).toEqual(['2030-01-10']);
   });
 });
 
 describe('the feed', () => {
-  const read = (env = {}, timeLimit = undefined) =>
-    forecastFeed(
+  async function read(env = {}, timeLimit = undefined) {
+    const { tempF, spells } = await forecastFeed(
       {
         settings: readSettings({ FORECAST_URL: feed.url, ...env }),
         now: () => Date.parse(NOW),
       },
       timeLimit,
     ).minTempF(AMHERST);
+    return { tempF, freezeDay: spells[0]?.day ?? null };
+  }
 
   test.each([
     [{ [TOMORROW]: 28 }, 28, '2030-01-10'],
@@ -203,6 +309,18 @@ describe('the feed', () => {
   ])('one that is %s gives no forecast', async (_what, text, error) => {
     feed.answer = response => response.end(text);
     await expect(read()).rejects.toThrow(error);
+  });
+
+  test.each([
+    [21.5, 70.7, null],
+    [-2.2, 28.04, null],
+    [-2.3, 27.86, '2030-01-10'],
+  ])('%d °C is %d °F', async (celsius, tempF, freezeDay) => {
+    feed.forecast({ [TOMORROW]: celsius });
+    expect(await read({ FORECAST_UNIT: 'c' })).toEqual({
+      tempF: expect.closeTo(tempF),
+      freezeDay,
+    });
   });
 
   test('one that stalls is given up', async () => {
@@ -254,6 +372,8 @@ test('the built server says when it has no feed, and checks at start-up once it 
     available: false,
     zipKnown: true,
     checkedAt: null,
+    lowF: null,
+    failing: false,
   });
   await without.stop();
   feed.forecast({ [new Date(Date.now() + 24 * HOUR).toISOString()]: 25 });

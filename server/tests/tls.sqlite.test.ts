@@ -48,7 +48,7 @@ test('with a certificate, a buzz and the live connection go over TLS, and plain 
 
 test.each([
   ['a trusted proxy', '127.0.0.1', 200],
-  ['anyone else', undefined, 429],
+  ['anyone else', '10.0.0.1', 429],
 ])(
   'the client address that %s gives decides the limit: %s, %i',
   async (_who, TRUST_PROXY, status) => {

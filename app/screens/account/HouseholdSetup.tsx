@@ -5,12 +5,14 @@ import {
 import { displayName } from '@household/core/models/fields';
 import { type ReactNode, useState } from 'react';
 import { FormProvider, useWatch } from 'react-hook-form';
+import { StyleSheet, View } from 'react-native';
 import * as z from 'zod';
 import Button from '../../components/Button';
 import ChipsField from '../../components/forms/ChipsField';
 import FormProblem from '../../components/forms/FormProblem';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
+import Notice from '../../components/Notice';
 import Page from '../../components/Page';
 import { useInvitation } from '../../context/invitation';
 import {
@@ -19,10 +21,13 @@ import {
   signOut,
   useSession,
 } from '../../context/session';
+import { layout } from '../../styles/shared';
 import { deviceCurrency } from '../../utils/deviceLocale';
 import DeletionCard from './DeletionCard';
 import HouseholdFields from './HouseholdFields';
 import NameField from './NameField';
+
+const styles = StyleSheet.create({ exits: { justifyContent: 'center' } });
 
 const setupForm = z.discriminatedUnion('way', [
   createHouseholdRequest.extend({ way: z.literal('create'), displayName }),
@@ -35,14 +40,15 @@ const ways = [
 ];
 
 async function moveIn(setup: z.infer<typeof setupForm>): Promise<void> {
+  // Home would take it for an invitation to a second household.
+  useInvitation.setState({ code: undefined });
   await refreshAccount({ displayName: setup.displayName });
   // An earlier try may have worked and only lost its reply.
   if (useSession.getState().household) return;
   const path = setup.way === 'join' ? '/households/join' : '/households';
   await signedInClient().call('POST', path, {
-    body: { ...setup, currency: deviceCurrency() },
+    body: setup,
   });
-  useInvitation.setState({ code: undefined });
   await refreshAccount();
 }
 
@@ -55,7 +61,8 @@ function chosenName(): string {
 }
 
 export default function HouseholdSetup(): ReactNode {
-  const invited = useInvitation(state => state.code);
+  const [invited] = useState(useInvitation.getState().code);
+  const lostHousehold = useSession(session => session.lostHousehold);
   const [deleting, setDeleting] = useState(false);
   const { methods, submit } = useCheckedForm(setupForm, {
     way: invited ? 'join' : 'create',
@@ -63,6 +70,7 @@ export default function HouseholdSetup(): ReactNode {
     code: invited ?? '',
     name: '',
     zip: '',
+    currency: deviceCurrency(),
   });
   const joining =
     useWatch({ control: methods.control, name: 'way' }) === 'join';
@@ -82,6 +90,22 @@ export default function HouseholdSetup(): ReactNode {
           </>
         }
       >
+        {invited && (
+          <Notice
+            icon="mail"
+            tone="blue"
+            title="You’re invited"
+            text="The invite code is filled in. Give your name, and join."
+          />
+        )}
+        {lostHousehold && !invited && (
+          <Notice
+            icon="home"
+            tone="orange"
+            title="You are no longer in that household"
+            text="You left, were removed, or it was deleted, so this device has erased its copy. You still have your account: start a household, or join one."
+          />
+        )}
         <NameField />
         <ChipsField name="way" label="Household" choices={ways} />
         {joining ? (
@@ -89,7 +113,7 @@ export default function HouseholdSetup(): ReactNode {
             key="code"
             name="code"
             label="Invite code"
-            note="6 characters, from the household’s owner."
+            note="6 characters from the household’s owner, or paste their link."
             autoCapitalize="characters"
             autoCorrect={false}
             onSubmitEditing={finish}
@@ -97,17 +121,19 @@ export default function HouseholdSetup(): ReactNode {
         ) : (
           <HouseholdFields onSubmit={finish} />
         )}
-        <Button look="link" compact label="Sign out" onPress={signOut} />
-        {deleting ? (
-          <DeletionCard />
-        ) : (
-          <Button
-            look="link"
-            compact
-            label="Delete my account or data"
-            onPress={() => setDeleting(true)}
-          />
-        )}
+        <View style={[layout.wrap, styles.exits]}>
+          <Button look="link" compact label="Sign out" onPress={signOut} />
+          {!deleting && (
+            <Button
+              look="link"
+              compact
+              label="Delete my account"
+              name="Delete my account or data"
+              onPress={() => setDeleting(true)}
+            />
+          )}
+        </View>
+        {deleting && <DeletionCard />}
       </Page>
     </FormProvider>
   );

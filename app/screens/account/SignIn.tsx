@@ -1,27 +1,32 @@
-import {
-  type StartSignInReply,
-  startSignInRequest,
-  verifySignInRequest,
-} from '@household/core/models/accounts';
-import { type ReactNode, useEffect, useState } from 'react';
+import { startSignInRequest } from '@household/core/models/accounts';
+import { inviteCodeIn } from '@household/core/models/inviteLinks';
+import { type ReactNode, useState } from 'react';
 import { FormProvider } from 'react-hook-form';
-import { Text } from 'react-native';
 import * as z from 'zod';
-import { inviteCodeIn, parseServerAddress } from '../../clients/serverAddress';
-import { ServerClient } from '../../clients/serverClient';
+import { parseServerAddress } from '../../clients/serverAddress';
+import { TooManyRequests } from '../../clients/serverErrors';
 import Button from '../../components/Button';
 import FormProblem from '../../components/forms/FormProblem';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import HeadlineCard from '../../components/HeadlineCard';
 import Page from '../../components/Page';
+import {
+  askForCode,
+  awaitCode,
+  type CodeRequest,
+  useAwaitedCode,
+} from '../../context/awaitedCode';
 import { useInvitation } from '../../context/invitation';
-import { signIn, useSession } from '../../context/session';
-import { useTheme } from '../../styles/theme';
+import { useSession } from '../../context/session';
 import { environment } from '../../utils/environment';
-import { showNews } from '../../utils/toasts';
+import CodeStep from './CodeStep';
 
 const addressForm = startSignInRequest.extend({
+  inviteCode: z
+    .string()
+    .transform(typed => typed.trim() || undefined)
+    .pipe(startSignInRequest.shape.inviteCode),
   url: z.string().transform((typed, context) => {
     if (environment.ownServer) return environment.ownServer;
     const parsed = parseServerAddress(typed, __DEV__);
@@ -30,85 +35,47 @@ const addressForm = startSignInRequest.extend({
     return z.NEVER;
   }),
 });
-const codeForm = verifySignInRequest.pick({ code: true });
 
-type Address = z.infer<typeof addressForm>;
-type Sent = Address & StartSignInReply;
-
-async function sendCode({ url, email }: Address): Promise<Sent> {
-  const client = new ServerClient({ url });
-  const reply = await client.call<StartSignInReply>('POST', '/auth/start', {
-    body: { email },
-  });
-  return { url, email, ...reply };
-}
-
-function CodeStep({
-  sent,
-  onBack,
-}: {
-  sent: Sent;
-  onBack: () => void;
-}): ReactNode {
-  const { type } = useTheme();
-  const { url, email, sentBy } = sent;
-  const { methods, submit } = useCheckedForm(codeForm, { code: '' });
-  useEffect(() => environment.onBackButton?.(onBack), [onBack]);
-  const verify = (): Promise<void> =>
-    submit(({ code }) => signIn(url, email, code), 'code');
-  const sendAgain = (): Promise<void> =>
-    sendCode(sent).then(() => showNews('A new code is on its way.'));
-  return (
-    <FormProvider {...methods}>
-      <Page
-        title="Enter your code"
-        footer={<Button label="Sign in" onPress={verify} />}
-      >
-        <Text style={type.body}>
-          {sentBy === 'email'
-            ? `We emailed a 6-digit code to ${email}. It is good for 10 minutes.`
-            : `This server sends no email, so the code for ${email} is printed in the server’s console, where it was started.`}
-        </Text>
-        <TextField
-          name="code"
-          label="Code"
-          autoFocus
-          inputMode="numeric"
-          autoComplete="one-time-code"
-          onSubmitEditing={verify}
-        />
-        <Button
-          look="link"
-          compact
-          label="Send a new code"
-          onPress={sendAgain}
-        />
-        <Button
-          look="link"
-          compact
-          label="Use another email"
-          onPress={onBack}
-        />
-      </Page>
-    </FormProvider>
-  );
-}
+const welcome = {
+  figure: 'Run your home together',
+  note: 'Buzz each other, track repairs and share the chores. Private, with no ads.',
+};
+const invitation = {
+  figure: 'You’re invited',
+  note: 'Sign in with your email to join the household, and share its buzzes, repairs and chores.',
+};
 
 export default function SignIn(): ReactNode {
   const { serverUrl, account } = useSession();
-  const [sent, setSent] = useState<Sent | null>(null);
+  const { awaited } = useAwaitedCode();
+  const invited = useInvitation(state => state.code);
+  const [problem, setProblem] = useState<string>();
   const { methods, submit } = useCheckedForm(addressForm, {
-    email: account?.user.email ?? '',
-    url: serverUrl,
+    email: awaited?.email ?? account?.user.email ?? '',
+    inviteCode: invited ?? '',
+    url: awaited?.url ?? serverUrl,
   });
-  const start = (): Promise<void> =>
-    submit(async address => {
-      const code = inviteCodeIn(methods.getValues('url'));
-      if (code) useInvitation.setState({ code });
-      setSent(await sendCode(address));
-    });
 
-  if (sent) return <CodeStep sent={sent} onBack={() => setSent(null)} />;
+  async function ask(request: CodeRequest): Promise<void> {
+    useInvitation.setState({ code: request.inviteCode });
+    await askForCode(request).catch((error: unknown) => {
+      if (!(error instanceof TooManyRequests)) throw error;
+      // One that was sent earlier may still be good.
+      setProblem(error.message);
+      return awaitCode(request);
+    });
+  }
+
+  function start(): Promise<void> {
+    // An invite link holds both, whichever field it was pasted in.
+    const { url, inviteCode } = methods.getValues();
+    if (inviteCodeIn(inviteCode)) methods.setValue('url', inviteCode);
+    else if (!inviteCode)
+      methods.setValue('inviteCode', inviteCodeIn(url) ?? '');
+    return submit(ask);
+  }
+
+  if (awaited) return <CodeStep awaited={awaited} problem={problem} />;
   return (
     <FormProvider {...methods}>
       <Page
@@ -122,16 +89,23 @@ export default function SignIn(): ReactNode {
       >
         <HeadlineCard
           label="Household Chore List"
-          figure="Run your home together"
-          note="Buzz each other, track repairs and share the chores. Private, with no ads."
+          {...(invited ? invitation : welcome)}
         />
         <TextField
           name="email"
           label="Email"
-          note="New here? The same code makes your account."
+          note="No password: you get a code to sign in with."
           inputMode="email"
           autoComplete="email"
           autoCapitalize="none"
+          autoCorrect={false}
+          onSubmitEditing={start}
+        />
+        <TextField
+          name="inviteCode"
+          label="Invite code (if you are new)"
+          note="Or paste your invite link. The first person on a server needs none."
+          autoCapitalize="characters"
           autoCorrect={false}
           onSubmitEditing={start}
         />
@@ -139,7 +113,7 @@ export default function SignIn(): ReactNode {
           <TextField
             name="url"
             label="Server address"
-            note="Or paste the invite link that you were sent."
+            note="Leave it empty if you pasted an invite link."
             inputMode="url"
             autoCapitalize="none"
             autoCorrect={false}

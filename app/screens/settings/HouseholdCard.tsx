@@ -11,7 +11,7 @@ import {
   useSyncState,
 } from '../../hooks/household';
 import { useServerAnswer } from '../../hooks/useServerAnswer';
-import { freezeNote } from '../../data/settingsWording';
+import { freezeNote } from '../../data/freezeWording';
 
 export default function HouseholdCard({
   isOwner,

@@ -1,9 +1,11 @@
 import type { InviteReply } from '@household/core/models/accounts';
+import { inviteLink } from '@household/core/models/inviteLinks';
 import { setStringAsync } from 'expo-clipboard';
 import { type ReactNode, useState } from 'react';
 import { Text, View } from 'react-native';
-import { inviteLink } from '../../clients/serverAddress';
 import Button from '../../components/Button';
+import QrCode from '../../components/QrCode';
+import Sheet from '../../components/Sheet';
 import { useToday } from '../../hooks/clock';
 import { confirmFirst } from '../../context/confirmation';
 import {
@@ -39,16 +41,17 @@ export default function InviteCard(): ReactNode {
   const { name } = useHouseholdRecord();
   const today = useToday();
   const [renewals, setRenewals] = useState(0);
+  const [showsQr, setShowsQr] = useState(false);
   // Removing a member replaces the code too.
   const { value: invite, problem } = useServerAnswer<InviteReply>(
     '/households/invite',
     `${renewals} ${useMembers().length}`,
   );
   const code = invite?.inviteCode ?? '';
+  const link = inviteLink(client.url, code);
   const expired = invite && Date.parse(invite.expiresAt) <= client.now();
 
   const share = async (): Promise<void> => {
-    const link = inviteLink(client.url, code);
     const message = `Join ${name} on Household Chore List with the code ${code}: ${link}`;
     if (!(await shareText(message))) await copy(link, 'Invite link copied.');
   };
@@ -116,6 +119,16 @@ export default function InviteCard(): ReactNode {
             </View>
           </View>
         )}
+        {!expired && (
+          <Button
+            compact
+            look="quiet"
+            icon="maximize"
+            label="Show QR code"
+            disabled={!invite}
+            onPress={() => setShowsQr(true)}
+          />
+        )}
         <Button
           compact
           look={expired ? 'main' : 'link'}
@@ -125,6 +138,15 @@ export default function InviteCard(): ReactNode {
           onPress={regenerate}
         />
       </View>
+      {showsQr && invite && !expired && (
+        <Sheet title={`Join ${name}`} onClose={() => setShowsQr(false)}>
+          <QrCode text={link} name="QR code of the invite link" />
+          <Text style={[type.body, type.centred]}>
+            Have them point their phone’s camera at it, or enter the code {code}
+            .
+          </Text>
+        </Sheet>
+      )}
     </View>
   );
 }

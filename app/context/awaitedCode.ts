@@ -1,0 +1,57 @@
+import type { StartSignInReply } from '@household/core/models/accounts';
+import { SIGN_IN_CODE_LIFE } from '@household/core/models/signIn';
+import { create } from 'zustand';
+import { ServerClient } from '../clients/serverClient';
+import { readPreference, writePreference } from '../storage/preferences';
+import { logError } from '../utils/errors';
+import { useInvitation } from './invitation';
+
+export interface CodeRequest {
+  url: string;
+  email: string;
+  inviteCode?: string;
+}
+
+/** It has none of a reply's fields if the server would send no more. */
+export type AwaitedCode = CodeRequest & Partial<StartSignInReply>;
+
+/** The code that Sign in is waiting for. It outlasts a reload, as on the way back from a mail app. */
+export const useAwaitedCode = create<{ awaited: AwaitedCode | null }>(() => ({
+  awaited: null,
+}));
+
+export async function awaitCode(awaited: AwaitedCode | null): Promise<void> {
+  await writePreference(
+    'awaitedCode',
+    awaited && { ...awaited, askedAt: Date.now() },
+  ).catch(error => logError('The wait for a code was not kept', error));
+  useAwaitedCode.setState({ awaited });
+}
+
+export async function resumeAwaitedCode(): Promise<void> {
+  const stored = await readPreference('awaitedCode');
+  useAwaitedCode.setState({ awaited: null });
+  if (!stored) return;
+  const isFresh = Math.abs(Date.now() - stored.askedAt) < SIGN_IN_CODE_LIFE;
+  // An invite link that has just been opened comes first.
+  const { code = stored.inviteCode } = useInvitation.getState();
+  if (!isFresh || code !== stored.inviteCode) {
+    await awaitCode(null);
+    return;
+  }
+  useInvitation.setState({ code });
+  useAwaitedCode.setState({ awaited: stored });
+}
+
+export async function askForCode({
+  url,
+  email,
+  inviteCode,
+}: CodeRequest): Promise<void> {
+  const reply = await new ServerClient({ url }).call<StartSignInReply>(
+    'POST',
+    '/auth/start',
+    { body: { email, inviteCode } },
+  );
+  await awaitCode({ url, email, inviteCode, ...reply });
+}

@@ -1,0 +1,108 @@
+import { verifySignInRequest } from '@household/core/models/accounts';
+import { SIGN_IN_CODE_DIGITS } from '@household/core/models/signIn';
+import { type ReactNode, useEffect } from 'react';
+import { FormProvider } from 'react-hook-form';
+import { Text } from 'react-native';
+import Button from '../../components/Button';
+import TextField from '../../components/forms/TextField';
+import { useCheckedForm } from '../../components/forms/useCheckedForm';
+import Page from '../../components/Page';
+import {
+  askForCode,
+  awaitCode,
+  type AwaitedCode,
+} from '../../context/awaitedCode';
+import { signIn } from '../../context/session';
+import { useTheme } from '../../styles/theme';
+import { environment } from '../../utils/environment';
+import { showNews } from '../../utils/toasts';
+
+const codeForm = verifySignInRequest.pick({ code: true });
+
+function whereToLook({
+  email,
+  sentBy,
+  inviteOnly,
+  inviteCode,
+  digits = SIGN_IN_CODE_DIGITS,
+}: AwaitedCode): string {
+  if (!sentBy) return `Enter the latest code that was sent for ${email}.`;
+  const condition = inviteCode
+    ? ', if it has an account or the invite code is valid'
+    : ', if it has an account';
+  const proviso = inviteOnly ? condition : '';
+  return sentBy === 'email'
+    ? `We emailed a ${digits}-digit code to ${email}${proviso}. It is good for 10 minutes.`
+    : `This server sends no email, so its console shows the code for ${email}${proviso}.`;
+}
+
+const goBack = (): Promise<void> => awaitCode(null);
+
+interface Props {
+  awaited: AwaitedCode;
+  /** Why no new code was sent. */
+  problem?: string;
+}
+
+export default function CodeStep({ awaited, problem }: Props): ReactNode {
+  const { type } = useTheme();
+  const { url, email, sentBy, inviteOnly, inviteCode } = awaited;
+  const { methods, submit } = useCheckedForm(codeForm, { code: '' });
+  useEffect(() => environment.onBackButton?.(goBack), []);
+  const verify = (): Promise<void> =>
+    submit(({ code }) => signIn(url, email, code), 'code');
+  const sendAgain = async (): Promise<void> => {
+    await askForCode(awaited);
+    methods.reset();
+    showNews('A new code is on its way.');
+  };
+  return (
+    <FormProvider {...methods}>
+      <Page
+        title="Enter your code"
+        footer={<Button label="Sign in" onPress={verify} />}
+      >
+        <Text style={type.body}>{whereToLook(awaited)}</Text>
+        {!sentBy && problem ? (
+          <Text role="alert" style={type.problem}>
+            {problem}
+          </Text>
+        ) : null}
+        <TextField
+          name="code"
+          label="Code"
+          note={
+            inviteOnly &&
+            'New here, and no code came? You need an invite code from your household’s owner. Each lasts 7 days.'
+          }
+          autoFocus
+          inputMode="numeric"
+          autoComplete="one-time-code"
+          onSubmitEditing={verify}
+        />
+        {inviteOnly && (
+          <Button
+            look="link"
+            compact
+            label={
+              inviteCode ? 'Change the invite code' : 'Enter an invite code'
+            }
+            onPress={goBack}
+          />
+        )}
+        <Button
+          look="link"
+          compact
+          label="Send a new code"
+          onPress={sendAgain}
+        />
+        <Button
+          look="link"
+          compact
+          label="Use another email"
+          onPress={goBack}
+        />
+      </Page>
+    </FormProvider>
+  );
+}

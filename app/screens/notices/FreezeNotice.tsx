@@ -1,0 +1,24 @@
+import { currentFreeze } from '@household/core/rules/freeze';
+import type { ReactNode } from 'react';
+import Notice from '../../components/Notice';
+import { freezeSummary } from '../../data/freezeWording';
+import { useMinute, useToday } from '../../hooks/clock';
+import { useHouseholdRecord } from '../../hooks/household';
+import { MINUTE } from '@household/core/models/time';
+
+/** Stays until the cold is over, for whoever missed the warning. */
+export default function FreezeNotice(): ReactNode {
+  const now = new Date(useMinute() * MINUTE).toISOString();
+  const freeze = currentFreeze(useHouseholdRecord(), now);
+  const today = useToday();
+  return (
+    freeze && (
+      <Notice
+        icon="thermometer"
+        tone="navy"
+        title={freeze.from <= now ? 'Hard freeze now' : 'Hard freeze coming'}
+        text={freezeSummary(freeze, now, today)}
+      />
+    )
+  );
+}

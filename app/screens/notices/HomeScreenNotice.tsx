@@ -1,0 +1,41 @@
+import { type ReactNode, useEffect, useState } from 'react';
+import Notice from '../../components/Notice';
+import { readPreference, writePreference } from '../../storage/preferences';
+import { logError } from '../../utils/errors';
+import { phoneBrowser } from '../../utils/phoneBrowser';
+
+/** Says whether to show it, which is only the first time. */
+async function settleIn(): Promise<boolean> {
+  if (!phoneBrowser) return false;
+  const isFirst = !(await readPreference('sawHomeScreenHint'));
+  await writePreference('sawHomeScreenHint', true);
+  // Firefox puts the question to its user, so a tab asks once. An installed app is granted it unasked.
+  if (isFirst || phoneBrowser.isInstalled) {
+    phoneBrowser
+      .askForLastingStorage()
+      .catch(error =>
+        logError('Lasting storage could not be asked for', error),
+      );
+  }
+  return isFirst && !phoneBrowser.isInstalled;
+}
+
+export default function HomeScreenNotice(): ReactNode {
+  const [shown, setShown] = useState(false);
+  useEffect(() => {
+    settleIn().then(
+      isDue => isDue && setShown(true),
+      error => logError('The home screen hint was not noted', error),
+    );
+  }, []);
+  if (!shown || !phoneBrowser) return null;
+  return (
+    <Notice
+      icon="smartphone"
+      tone="blue"
+      title="Add it to your home screen"
+      text={phoneBrowser.howToInstall}
+      onClose={() => setShown(false)}
+    />
+  );
+}

@@ -1,0 +1,2 @@
+/** A phone's own modules need nothing. */
+export function allowPlainHttp(): void {}

@@ -1,0 +1,15 @@
+export interface Finding {
+  verdict: 'ok' | 'note' | 'mend';
+  text: string;
+}
+
+export const ok = (text: string): Finding => ({ verdict: 'ok', text });
+export const note = (text: string): Finding => ({ verdict: 'note', text });
+export const mend = (text: string): Finding => ({ verdict: 'mend', text });
+
+/** `fetch` keeps what went wrong in its cause. */
+export function reasonOf(error: unknown): string {
+  const { message, code } = ((error as Error).cause ??
+    error) as NodeJS.ErrnoException;
+  return (message || String(code)).replace(/\.$/, '');
+}

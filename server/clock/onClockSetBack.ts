@@ -1,0 +1,13 @@
+import { SECOND } from '@household/core/models/time';
+
+/** Hears when the machine's clock goes backwards. Gives a function that stops listening. */
+export function onClockSetBack(listener: () => void): () => void {
+  const lead = (): number => Date.now() - performance.now();
+  let last = lead();
+  const timer = setInterval(() => {
+    const wentBack = lead() < last - SECOND;
+    last = lead();
+    if (wentBack) listener();
+  }, SECOND);
+  return () => clearInterval(timer);
+}
