@@ -13,6 +13,7 @@ import { editableFields, type RecordType } from './records';
 
 const tapped = z.object({ at: instant.optional(), date: day.optional() });
 const completed = tapped.extend({ dueDate: day.optional() });
+const undone = tapped.extend({ dueDate: day });
 
 /** Every action, with its route and body. The server's routes and the app's requests both come from here. */
 export const actions = {
@@ -44,11 +45,24 @@ export const actions = {
     path: '/chores/:id/complete',
     body: completed,
   },
+  undoCheckup: { type: 'checkup', path: '/checkups/:id/undo', body: undone },
+  undoChore: { type: 'choreRule', path: '/chores/:id/undo', body: undone },
+  setChoreTurn: {
+    type: 'choreRule',
+    path: '/chores/:id/turn',
+    body: tapped.extend({ userId: id }),
+  },
   adjustPart: {
     type: 'part',
     path: '/parts/:id/adjust',
     body: tapped.extend({ delta: wholeNumber(-MAX_QUANTITY, MAX_QUANTITY) }),
   },
+  recountPart: {
+    type: 'part',
+    path: '/parts/:id/recount',
+    body: tapped.extend({ quantity: editableFields.part.shape.quantity }),
+  },
+  clearTicked: { type: 'list', path: '/lists/:id/clear-ticked', body: tapped },
   tickKidChore: {
     type: 'kidChore',
     path: '/kid-chores/:id/tick',

@@ -103,6 +103,8 @@ export const editableFields = {
   list: z.object({
     title: line('title', 80),
     kind: z.enum(['shopping', 'project'], 'Choose shopping or project.'),
+    /** Whether parts that run low go on this shopping list, where there are several. */
+    forParts: z.boolean(),
   }),
   listEntry: z.object({
     listId: id,
@@ -200,6 +202,8 @@ export const recordSchemas = {
   checkup: editableFields.checkup.extend({
     ...stored,
     lastDoneAt: moment.nullable(),
+    /** Follows its item, so that a checkup alone says whether it has stopped. */
+    itemRetired: z.boolean(),
   }),
   choreRule: editableFields.choreRule.extend({
     ...stored,
@@ -214,8 +218,15 @@ export const recordSchemas = {
     doneAt: moment,
     date: day,
     dueDate: day,
+    /** Whose turn at the chore it was, which an undo gives back. */
+    turnId: id.nullable(),
   }),
-  part: editableFields.part.extend(stored),
+  part: editableFields.part.extend({
+    ...stored,
+    countedAt: moment.nullable(),
+    /** The latest + and − since that count, which a count that arrives late must not wipe out. */
+    adjustments: z.array(z.object({ at: moment, delta: z.int() })),
+  }),
   cost: editableFields.cost.extend(stored),
   list: editableFields.list.extend(stored),
   listEntry: editableFields.listEntry.extend(stored),
@@ -229,7 +240,14 @@ export const recordSchemas = {
     ...stored,
     doneOn: day.nullable(),
     /** Recent ticks, oldest first, each with the jar that it added to, if it did. */
-    ticks: z.array(z.object({ date: day, jarRound: z.int().nullable() })),
+    ticks: z.array(
+      z.object({
+        date: day,
+        jarRound: z.int().nullable(),
+        /** Unticked after its jar was emptied, so that ticking again earns nothing. */
+        undone: z.boolean().optional(),
+      }),
+    ),
   }),
   jarReward: z.object({
     ...stored,

@@ -13,14 +13,21 @@ import {
   nudgeBuzz,
   replyToBuzz,
 } from './buzz';
+import { clearTicked } from './clearTicked';
+import {
+  completeCheckup,
+  completeChore,
+  undoCheckup,
+  undoChore,
+} from './completions';
 import { deleteRecord } from './deletions';
 import type { Draft, Tap } from './draft';
 import { putRecord } from './edits';
 import { emptyJar, tickKidChore, untickKidChore } from './jar';
 import { requireMember } from './members';
-import { adjustPart } from './parts';
+import { adjustPart, recountPart } from './parts';
 import { parseOrRefuse } from './refusal';
-import { completeCheckup, completeChore } from './schedule';
+import { setChoreTurn } from './schedule';
 
 type Target<N extends ActionName> = RecordOf<(typeof actions)[N]['type']>;
 
@@ -38,7 +45,12 @@ const actionRules: {
   finishBuzz,
   completeCheckup,
   completeChore,
+  undoCheckup,
+  undoChore,
+  setChoreTurn,
   adjustPart,
+  recountPart,
+  clearTicked,
   tickKidChore,
   untickKidChore,
   emptyJar,

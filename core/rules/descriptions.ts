@@ -2,6 +2,7 @@ import { type RecordOf, type RecordType, recordTypes } from '../models/records';
 import type { RecordChange } from '../models/sync';
 import { attachmentRecord } from './attachments';
 import { buzzEventRecord, buzzRecord } from './buzz';
+import { completionRecord } from './completions';
 import { costRecord } from './costs';
 import { type Description, linksOf } from './description';
 import { householdRecord, membershipRecord } from './household';
@@ -9,7 +10,7 @@ import { itemRecord } from './items';
 import { jarRewardRecord, kidChoreRecord, kidRecord } from './jar';
 import { listEntryRecord, listRecord } from './lists';
 import { partRecord } from './parts';
-import { checkupRecord, choreRecord, completionRecord } from './schedule';
+import { checkupRecord, choreRecord } from './schedule';
 
 export const descriptions: { [T in RecordType]: Description<T> } = {
   household: householdRecord,

@@ -22,7 +22,15 @@ export function sampleRequests(
     [route.url.replace(/:\w+/, id), body],
   ];
   const action = Object.values(actions).find(({ path }) => path === route.url);
-  if (action) return at(ids[action.type], { text: 'Soon', delta: 1, note: '' });
+  if (action)
+    return at(ids[action.type], {
+      text: 'Soon',
+      delta: 1,
+      note: '',
+      quantity: 1,
+      dueDate: '2020-01-01',
+      userId: owner.id,
+    });
 
   const file = { kind: 'manual', mime: 'application/pdf', sizeBytes: 100 };
   const samples: Record<string, SampleRequest[]> = {
