@@ -188,3 +188,37 @@ test('done at 23:56 in New York counts for that day', async ({
     .poll(() => api.all('choreRule'))
     .toMatchObject([{ nextDue: '2027-08-08' }]);
 });
+
+test('an empty Checkups offers the usual ones, at a tap each', async ({
+  members,
+}) => {
+  const [{ page, api }] = await members('Ana');
+  await openFromMore(page, 'Checkups');
+  await button(page, 'Add: Clean the gutters').click();
+  await button(page, 'Add: Test the smoke detectors').click();
+  await expect(
+    button(page, /^Clean the gutters.*Every 6 months/),
+  ).toBeVisible();
+  await expect(button(page, /^Add: /)).toHaveCount(1);
+  await expect.poll(() => api.all('checkup')).toHaveLength(2);
+});
+
+test('a retired item’s checkup is due nowhere, and comes back with it', async ({
+  members,
+}) => {
+  const [{ page, api }, ben] = await members('Ana', 'Ben');
+  const { id: itemId } = await api.put('item', { name: 'Furnace' });
+  await api.put('checkup', { ...monthly, itemId, nextDue: '2020-01-01' });
+  await openFromMore(ben.page, 'Checkups');
+  const expectRows = count =>
+    Promise.all(
+      [page, ben.page].map(each =>
+        expect(button(each, /^Test alarm/)).toHaveCount(count),
+      ),
+    );
+  await expectRows(1);
+  await api.put('item', { retiredOn: '2020-02-01' }, itemId);
+  await expectRows(0);
+  await api.put('item', { retiredOn: null }, itemId);
+  await expectRows(1);
+});

@@ -7,8 +7,16 @@ import {
   tab,
   test,
   text,
+  toast,
 } from './support/fixtures';
-import { confirmDelete, goOffline, openRow, tick } from './support/steps';
+import {
+  choose,
+  confirmDelete,
+  goOffline,
+  openRow,
+  setClocks,
+  tick,
+} from './support/steps';
 
 const bins = {
   title: 'Bins',
@@ -82,4 +90,77 @@ test('a rotation needs someone and can be reordered; a chore under way moves its
   await openRow(page, 'Bins');
   await confirmDelete(page, 'Delete chore');
   await expect(text(page, 'Add a chore and take turns at it.')).toBeVisible();
+});
+
+test('a second Done so soon asks first, and each is undone from its toast or the log', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  const { id } = await ana.api.put('choreRule', {
+    ...bins,
+    rotation: [ana.api.id, ben.api.id],
+  });
+  await tab(ben.page, 'Chores').click();
+  await button(ana.page, 'Done: Bins').click();
+  await button(ben.page, /^Bins.*Your turn/).waitFor();
+  await button(ben.page, 'Done: Bins').click();
+  await expect(
+    text(ben.page, /^Ana only just marked “Bins” done/),
+  ).toBeVisible();
+  await button(ben.page, 'Mark done again').click();
+  await expect(button(ben.page, /^Bins.*Ana’s turn/)).toBeVisible();
+  await button(toast(ben.page, 'Done: Bins'), 'Undo').click();
+  await expect(button(ben.page, /^Bins.*Your turn/)).toBeVisible();
+
+  await openRow(ben.page, 'Bins');
+  await button(card(ben.page, 'Log'), /^Undo/).click();
+  await expect(
+    button(ben.page, /^Bins.*Ana’s turn.*Jan 1, 2020/),
+  ).toBeVisible();
+  await expect.poll(() => ana.api.all('completion')).toEqual([]);
+  expect(await ana.api.get('choreRule', id)).toMatchObject({
+    nextDue: '2020-01-01',
+    turnIndex: 0,
+  });
+});
+
+test('Tuesday’s bins, ticked on Wednesday, stay on Tuesdays', async ({
+  server,
+  members,
+}) => {
+  const [{ page, api }] = await members('Ana');
+  await api.put('choreRule', {
+    ...bins,
+    startDate: '2027-03-09',
+    rotation: [api.id],
+  });
+  await setClocks(server, page, '2027-03-10T15:00:00Z');
+  await openRow(page, 'Bins');
+  await button(page, 'Done on…').click();
+  await field(page, 'Done on').fill('2027-03-11');
+  await button(page, 'Mark done').click();
+  await expect(text(page, 'Choose today or an earlier day.')).toBeVisible();
+  await choose(page, 'Yesterday');
+  await button(page, 'Mark done').click();
+  await expect(toast(page, 'Done: Bins')).toContainText('Next due Mar 16');
+  await expect
+    .poll(() => api.all('completion'))
+    .toMatchObject([{ date: '2027-03-09' }]);
+});
+
+test('the editor shows and sets who is next', async ({ members }) => {
+  const [{ page, api }, ben] = await members('Ana', 'Ben');
+  await api.put('choreRule', { ...bins, rotation: [api.id, ben.api.id] });
+  const next = page
+    .getByRole('radiogroup', { name: 'Next turn' })
+    .getByRole('radio', { checked: true });
+  await openRow(page, 'Bins');
+  await expect(next).toHaveAccessibleName('Me');
+  await button(page, 'Move up: Ben').click();
+  await expect(next).toHaveAccessibleName('Ben');
+  await button(page, 'Save').click();
+  await button(page, /^Bins.*Ben’s turn/).click();
+  await choose(page, 'Me');
+  await button(page, 'Save').click();
+  await expect(button(ben.page, /^Bins.*Ana’s turn/)).toBeVisible();
 });

@@ -100,3 +100,16 @@ test('a kid and their chores are edited and deleted', async ({ members }) => {
   await confirmDelete(page, 'Delete kid');
   await expect(text(page, /^Add a kid/)).toBeVisible();
 });
+
+test('a tick on a full jar says that it did not count', async ({ members }) => {
+  const [{ page, api }] = await members('Ana');
+  const { id: kidId } = await api.put('kid', { name: 'Mia', jarTarget: 1 });
+  await Promise.all(
+    ['Bed', 'Toys'].map(title => api.put('kidChore', { kidId, title })),
+  );
+  await page.goto(`/kid/${kidId}`);
+  await tick(page, 'Bed').click();
+  await tick(page, 'Toys').click();
+  await expect(tick(page, 'Toys')).toContainText('Not counted');
+  await expect(tick(page, 'Bed')).not.toContainText('Not counted');
+});

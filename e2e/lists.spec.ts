@@ -49,11 +49,12 @@ async function centreOfHandle(page, index) {
   return { x: x + width / 2, y: y + height / 2 };
 }
 
-async function drag(page, from, to) {
+async function drag(page, from, to, meanwhile?) {
   await handles(page).nth(from).hover();
   const { x, y } = await centreOfHandle(page, to);
   await page.mouse.down();
   await page.mouse.move(x, y, { steps: 20 });
+  await meanwhile?.();
   await page.mouse.up();
 }
 
@@ -226,4 +227,40 @@ test('a list is made, filled, ticked, reordered without dragging, renamed and de
   await confirmDelete(page, 'Delete list');
   await expect(text(page, 'Start a shopping or project list.')).toBeVisible();
   await expect.poll(() => api.all('listEntry')).toEqual([]);
+});
+
+test('dragging one entry while someone deletes another moves the one that was held', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  const [apples] = await openGroceries(
+    ana.api,
+    [ana],
+    ['Apples', 'Bread', 'Cheese', 'Dates'],
+  );
+  await drag(ana.page, 2, 1, async () => {
+    await ben.api.ok('DELETE', `/records/listEntry/${apples.id}`);
+    // The title arrives after the delete, which the held list does not show.
+    await ben.api.put('list', { title: 'Market' }, apples.listId);
+    await text(ana.page, 'Market').waitFor();
+  });
+  await expectEntries(ana.page, ['Cheese', 'Bread', 'Dates']);
+  await expect
+    .poll(() => storedTexts(ben.api))
+    .toEqual(['Cheese', 'Bread', 'Dates']);
+
+  await handles(ana.page).first().click();
+  await ben.api.put('listEntry', { listId: apples.listId, text: 'Eggs' });
+  await expectEntries(ana.page, ['Cheese', 'Bread', 'Dates', 'Eggs']);
+});
+
+test('“Clear ticked” leaves what is still to buy', async ({ members }) => {
+  const [ana] = await members('Ana');
+  await openGroceries(ana.api, [ana], ['Apples', 'Bread', 'Cheese']);
+  await tick(ana.page, 'Apples').click();
+  await tick(ana.page, 'Cheese').click();
+  await button(ana.page, 'Clear ticked').click();
+  await button(ana.page, 'Clear').click();
+  await expectEntries(ana.page, ['Bread']);
+  await expect.poll(() => storedTexts(ana.api)).toEqual(['Bread']);
 });

@@ -108,3 +108,19 @@ test('a part is added from its item, recounted and deleted', async ({
   await confirmDelete(page, 'Delete part');
   await expect(card(page, 'Parts')).not.toContainText('Screws');
 });
+
+test('with several shopping lists, restocking asks once and remembers', async ({
+  members,
+}) => {
+  const [{ page, api }] = await members('Ana');
+  await api.put('list', { title: 'Christmas gifts' });
+  const { id: listId } = await api.put('list', { title: 'Hardware' });
+  await Promise.all(['Belt', 'Fuse'].map(name => api.put('part', { name })));
+  await openFromMore(page, 'Parts');
+  await button(page, 'Add to shopping list: Belt').click();
+  await button(page, 'Hardware').click();
+  await button(page, 'Add to shopping list: Fuse').click();
+  await expect
+    .poll(() => api.all('listEntry'))
+    .toMatchObject([{ listId }, { listId }]);
+});

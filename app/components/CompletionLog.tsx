@@ -1,39 +1,54 @@
+import { latestDoneFirst } from '@household/core/rules/completions';
 import { type ComponentProps, type ReactNode, useMemo } from 'react';
 import { useMemberName, useRecords, useSyncState } from '../hooks/household';
 import { formatDay } from '../data/dates';
-import { latestFirst } from '../data/sorting';
+import type { Repeating } from '../data/repeating';
+import { useCompletion } from '../hooks/useCompletion';
+import Button from './Button';
 import type Card from './Card';
 import LogRow from './LogRow';
 import PagedCard from './PagedCard';
 
 interface Props extends Pick<ComponentProps<typeof Card>, 'link'> {
-  /** A checkup or a chore. */
-  sourceId: string;
+  repeating: Repeating;
+  onUndone?: () => void;
 }
 
-export default function CompletionLog({ sourceId, link }: Props): ReactNode {
+export default function CompletionLog({
+  repeating,
+  onUndone,
+  link,
+}: Props): ReactNode {
   const nameOf = useMemberName();
+  const { undo } = useCompletion(repeating);
   const loaded = useSyncState(state => state.historyLoaded);
   const completions = useRecords(records =>
-    records.children('completion', sourceId),
+    records.children('completion', repeating.id),
   );
-  const rows = useMemo(
-    () => latestFirst(completions, ({ doneAt }) => doneAt),
-    [completions],
-  );
+  const rows = useMemo(() => latestDoneFirst(completions), [completions]);
   return (
     <PagedCard
       title="Log"
       hint={loaded ? 'Each time it is done, that shows here.' : 'Loading…'}
       link={link}
       rows={rows}
-      renderRow={({ id, date, doneBy }) => (
+      renderRow={({ id, date, dueDate, doneBy }) => (
         <LogRow
           type="completion"
           id={id}
           title={formatDay(date)}
           detail={`Done by ${nameOf(doneBy, 'you')}`}
-        />
+        >
+          {id === rows[0]?.id && (
+            <Button
+              compact
+              look="link"
+              label="Undo"
+              name={`Undo: ${formatDay(date)}`}
+              onPress={() => undo(dueDate).then(onUndone)}
+            />
+          )}
+        </LogRow>
       )}
     />
   );

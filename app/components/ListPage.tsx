@@ -10,6 +10,7 @@ interface Props<T> {
   rows: readonly T[];
   renderRow: (row: T) => ReactNode;
   empty: { icon: IconName; text: string };
+  below?: ReactNode;
   add: { label: string; onPress: () => unknown };
 }
 
@@ -19,11 +20,17 @@ export default function ListPage<T extends { id: string }>({
   rows,
   renderRow,
   empty,
+  below,
   add,
 }: Props<T>): ReactNode {
   return (
     <Page title={title} scroll={false} footer={<Button icon="plus" {...add} />}>
-      <RowList rows={rows} renderRow={renderRow} empty={<Hint {...empty} />} />
+      <RowList
+        rows={rows}
+        renderRow={renderRow}
+        empty={<Hint {...empty} />}
+        footer={below}
+      />
     </Page>
   );
 }

@@ -1,7 +1,9 @@
 import { id as lastingId } from '@household/core/models/fields';
 import type { ReactNode } from 'react';
+import { View } from 'react-native';
 import { confirmFirst } from '../context/confirmation';
 import { useHousehold } from '../hooks/household';
+import { layout } from '../styles/shared';
 import { useTheme } from '../styles/theme';
 import IconButton from './IconButton';
 import Row from './Row';
@@ -22,10 +24,17 @@ interface Props {
   id: string;
   title: string;
   detail: string;
+  children?: ReactNode;
 }
 
 /** Something that happened. It can be deleted, but not edited. */
-export default function LogRow({ type, id, title, detail }: Props): ReactNode {
+export default function LogRow({
+  type,
+  id,
+  title,
+  detail,
+  children,
+}: Props): ReactNode {
   const { ink } = useTheme();
   const { remove } = useHousehold();
   const deleteRow = async (): Promise<void> => {
@@ -36,14 +45,17 @@ export default function LogRow({ type, id, title, detail }: Props): ReactNode {
   const isSynced = lastingId.safeParse(id).success;
   return (
     <Row title={title} detail={detail}>
-      {isSynced && (
-        <IconButton
-          icon="trash-2"
-          name={`Delete: ${title}`}
-          color={ink.muted}
-          onPress={deleteRow}
-        />
-      )}
+      <View style={layout.row}>
+        {children}
+        {isSynced && (
+          <IconButton
+            icon="trash-2"
+            name={`Delete: ${title}`}
+            color={ink.muted}
+            onPress={deleteRow}
+          />
+        )}
+      </View>
     </Row>
   );
 }

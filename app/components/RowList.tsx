@@ -2,10 +2,13 @@ import type { ReactElement, ReactNode } from 'react';
 import { FlatList, View } from 'react-native';
 import { layout } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
+import { useFirstMoved } from '../hooks/useFirstMoved';
 import { useScreenfulFirst } from '../hooks/useScreenfulFirst';
+import Shield from './Shield';
 
 const useStyles = themedStyles(({ surface }) => ({
   header: { paddingBottom: 12 },
+  footer: { paddingTop: 16 },
   cell: { backgroundColor: surface.card, paddingHorizontal: 16 },
   first: { borderTopLeftRadius: 12, borderTopRightRadius: 12 },
   last: { borderBottomLeftRadius: 12, borderBottomRightRadius: 12 },
@@ -25,10 +28,17 @@ export const rowListProps = {
 interface CellProps {
   index: number;
   count: number;
+  /** From `useFirstMoved`. */
+  firstMoved: number;
   children: ReactNode;
 }
 
-export function RowCell({ index, count, children }: CellProps): ReactNode {
+export function RowCell({
+  index,
+  count,
+  firstMoved,
+  children,
+}: CellProps): ReactNode {
   const { box } = useTheme();
   const styles = useStyles();
   return (
@@ -41,6 +51,7 @@ export function RowCell({ index, count, children }: CellProps): ReactNode {
     >
       {index > 0 && <View style={box.hairline} />}
       {children}
+      {index >= firstMoved && <Shield />}
     </View>
   );
 }
@@ -51,6 +62,7 @@ interface Props<T> {
   /** The search or choice in the header that picks the rows. */
   filter?: string;
   header?: ReactNode;
+  footer?: ReactNode;
   empty?: ReactElement;
 }
 
@@ -60,10 +72,12 @@ export default function RowList<T extends { id: string }>({
   renderRow,
   filter,
   header,
+  footer,
   empty,
 }: Props<T>): ReactNode {
   const styles = useStyles();
   const drawn = useScreenfulFirst(rows, filter);
+  const firstMoved = useFirstMoved(rows, filter);
   return (
     <FlatList
       {...rowListProps}
@@ -73,9 +87,12 @@ export default function RowList<T extends { id: string }>({
           <View style={[layout.stack, styles.header]}>{header}</View>
         ) : null
       }
+      ListFooterComponent={
+        footer ? <View style={styles.footer}>{footer}</View> : null
+      }
       ListEmptyComponent={empty}
       renderItem={({ item, index }) => (
-        <RowCell index={index} count={rows.length}>
+        <RowCell index={index} count={rows.length} firstMoved={firstMoved}>
           {renderRow(item)}
         </RowCell>
       )}

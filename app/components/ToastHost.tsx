@@ -37,12 +37,13 @@ function ToastCard({
   detail,
   onPress,
   action,
+  undo,
   onDismiss,
 }: ToastContent): ReactNode {
   const { surface, ink, tones, type, box } = useTheme();
-  const ending = (next?: () => void) => (): void => {
+  const ending = (next?: () => unknown) => (): unknown => {
     endToast();
-    next?.();
+    return next?.();
   };
   const words = (
     <>
@@ -72,6 +73,9 @@ function ToastCard({
           </Touchable>
         ) : (
           <View style={styles.words}>{words}</View>
+        )}
+        {undo && (
+          <Button compact look="quiet" label="Undo" onPress={ending(undo)} />
         )}
         {action && (
           <Button

@@ -135,6 +135,7 @@ test('a toast stays on top while sheets open and close', async () => {
   expect(within(hosts('Modal')[1]).getByText('Hello')).toBeOnTheScreen();
   await pressBackButton();
   await press('Close');
+  await press('Discard');
   await text('Hello');
   await happen(() => pinToast(null));
   await gone('Hello');

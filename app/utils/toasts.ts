@@ -7,6 +7,7 @@ import { takeTurns } from './inTurn';
 const SHOWN_FOR = 5 * SECOND;
 /** Long enough to read, before the next in line replaces it. */
 const SHOWN_AT_LEAST = 1.5 * SECOND;
+const RECHECK_MS = 100;
 
 export interface ToastContent {
   tone: 'news' | 'problem';
@@ -16,10 +17,13 @@ export interface ToastContent {
   about?: string;
   onPress?: () => void;
   action?: { label: string; onPress: () => void };
+  undo?: () => Promise<void>;
   onDismiss?: () => void;
 }
 
-const inTurn = takeTurns();
+/** What answers the member's own tap does not queue behind news of records. */
+const newsInTurn = takeTurns();
+const answersInTurn = takeTurns();
 let pinned: ToastContent | null = null;
 let passing: { since: number; timer: ReturnType<typeof setTimeout> } | null =
   null;
@@ -55,16 +59,24 @@ export function endToastAboutAnyRecord(): void {
   if (useToast.getState().content?.about) endToast();
 }
 
+/** News never replaces a button that a finger may be on its way to. */
+function mustWait(content: ToastContent): boolean {
+  if (!passing) return false;
+  const shown = useToast.getState().content;
+  if (content.about && (shown?.action || shown?.undo)) return true;
+  return Date.now() - passing.since < SHOWN_AT_LEAST;
+}
+
 /** Shows a toast when its turn comes, if `wanted` still holds then. Gives whether it was shown. */
 export function showToast(
   content: ToastContent,
   wanted: () => boolean = () => true,
 ): Promise<boolean> {
+  const inTurn = content.about ? newsInTurn : answersInTurn;
   return inTurn(async () => {
-    const wait = passing ? passing.since + SHOWN_AT_LEAST - Date.now() : 0;
-    if (wait > 0) {
+    while (mustWait(content)) {
       await new Promise(resolve => {
-        setTimeout(resolve, Math.min(wait, SHOWN_AT_LEAST));
+        setTimeout(resolve, RECHECK_MS);
       });
     }
     if (!wanted()) return false;

@@ -13,7 +13,7 @@ export const listRecord: Description<'list'> = {
   type: 'list',
   noun: 'list',
   nameOf: list => list.title,
-  defaults: { kind: 'shopping' },
+  defaults: { kind: 'shopping', forParts: false },
   links: {},
   isHistory: () => false,
   undeletable: null,

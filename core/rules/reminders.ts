@@ -2,6 +2,7 @@ import type { Notice, NotificationData } from '../models/notifications';
 import type { Membership, RecordOf, RecordType } from '../models/records';
 import { isOpen } from './buzzAccess';
 import { whoseTurn } from './rotation';
+import { isStopped } from './schedule';
 
 export const REMINDER_HOUR = 9;
 
@@ -27,11 +28,14 @@ const dues: { [T in RecordType]?: (record: RecordOf<T>) => Due | null } = {
           toldAt: buzz.assignedAt,
         }
       : null,
-  checkup: ({ nextDue, title, assigneeId }) => ({
-    day: nextDue,
-    title,
-    userId: assigneeId,
-  }),
+  checkup: checkup =>
+    isStopped(checkup)
+      ? null
+      : {
+          day: checkup.nextDue,
+          title: checkup.title,
+          userId: checkup.assigneeId,
+        },
   choreRule: chore => ({
     day: chore.nextDue,
     title: chore.title,

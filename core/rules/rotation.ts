@@ -15,3 +15,10 @@ export function withRotation(before: Turns, rotation: string[]): Turns {
   const next = upcoming.find(userId => rotation.includes(userId));
   return { rotation, turnIndex: next ? rotation.indexOf(next) : 0 };
 }
+
+/** A chore that has not started begins with whoever is put first, unless someone else was chosen. */
+export function turnsAfterEdit(chore: ChoreRule, rotation: string[]): Turns {
+  return chore.nextDue === chore.startDate && chore.turnIndex === 0
+    ? { rotation, turnIndex: 0 }
+    : withRotation(chore, rotation);
+}

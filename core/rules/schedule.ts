@@ -1,20 +1,13 @@
 import type { ActionBody } from '../models/changes';
-import { LAST_DAY } from '../models/fields';
-import type { Checkup, ChoreRule, Completion } from '../models/records';
+import type { Checkup, ChoreRule, Item } from '../models/records';
 import { addToDay } from './days';
-import {
-  type Description,
-  type EditRule,
-  plainEdits,
-  toMember,
-} from './description';
+import { type Description, type EditRule, toMember } from './description';
 import type { Draft, Tap } from './draft';
 import { isPresent } from './links';
 import { Refusal } from './refusal';
-import { withRotation } from './rotation';
+import { turnsAfterEdit, withRotation } from './rotation';
 
 type Repeating = Pick<Checkup, 'nextDue' | 'intervalCount' | 'intervalUnit'>;
-type Completed = ActionBody<'completeCheckup'> & Tap;
 
 export function dueAfter(repeating: Repeating, completedOn: string): string {
   const { nextDue, intervalCount, intervalUnit } = repeating;
@@ -22,60 +15,34 @@ export function dueAfter(repeating: Repeating, completedOn: string): string {
   return addToDay(from, intervalCount, intervalUnit);
 }
 
-/** Logs the completion and gives the new due date, or null if that date was completed already. */
-function logCompletion(
-  draft: Draft,
-  sourceType: Completion['sourceType'],
-  source: Checkup | ChoreRule,
-  { at, date, dueDate = source.nextDue }: Completed,
-): string | null {
-  const repeated =
-    dueDate !== source.nextDue &&
-    draft.records
-      .children('completion', source.id)
-      .some(completion => completion.dueDate === dueDate);
-  if (repeated) return null;
-  const nextDue = dueAfter(source, date);
-  if (nextDue > LAST_DAY) {
-    throw new Refusal(422, 'The next due date would be after the year 2999.');
-  }
-  const doneBy = draft.context.actorId;
-  draft.add(
-    'completion',
-    { sourceType, sourceId: source.id, doneBy, doneAt: at, date, dueDate },
-    at,
-  );
-  return nextDue;
+/** A retired item's checkups are not due and remind nobody, until it is brought back or deleted. */
+export function isStopped({ itemId, itemRetired }: Checkup): boolean {
+  return itemId !== null && itemRetired;
 }
 
-export function completeCheckup(
+function withItemState<C extends Pick<Checkup, 'itemId'>>(
   draft: Draft,
-  checkup: Checkup,
-  tap: Completed,
-): void {
-  const nextDue = logCompletion(draft, 'checkup', checkup, tap);
-  if (!nextDue) return;
-  const before = checkup.lastDoneAt;
-  const lastDoneAt = before && before > tap.at ? before : tap.at;
-  draft.touch('checkup', { ...checkup, nextDue, lastDoneAt }, tap.at);
+  checkup: C,
+): C & Pick<Checkup, 'itemRetired'> {
+  const item = checkup.itemId ? draft.get('item', checkup.itemId) : undefined;
+  return { ...checkup, itemRetired: Boolean(item?.retiredOn) };
 }
 
-export function completeChore(
-  draft: Draft,
-  chore: ChoreRule,
-  tap: Completed,
-): void {
-  const nextDue = logCompletion(draft, 'chore', chore, tap);
-  if (!nextDue) return;
-  const turnIndex = (chore.turnIndex + 1) % chore.rotation.length;
-  draft.touch('choreRule', { ...chore, nextDue, turnIndex }, tap.at);
+/** Stops an edited item's checkups, or starts them again, and gives the item. */
+export function withCheckupsInStep(draft: Draft, item: Item): Item {
+  const itemRetired = item.retiredOn !== null;
+  draft.records
+    .children('checkup', item.id)
+    .filter(checkup => checkup.itemRetired !== itemRetired)
+    .forEach(checkup => draft.save('checkup', { ...checkup, itemRetired }));
+  return item;
 }
 
 export const checkupRecord: Description<'checkup'> = {
   type: 'checkup',
   noun: 'checkup',
   nameOf: checkup => checkup.title,
-  defaults: { itemId: null, assigneeId: null },
+  defaults: { itemId: null, assigneeId: null, itemRetired: false },
   links: {
     itemId: { to: ['item'], whenGone: 'unlink' },
     assigneeId: toMember('unlink'),
@@ -83,8 +50,9 @@ export const checkupRecord: Description<'checkup'> = {
   isHistory: () => false,
   undeletable: null,
   edits: {
-    ...plainEdits,
-    create: (_draft, fields) => ({ ...fields, lastDoneAt: null }),
+    create: (draft, fields) =>
+      withItemState(draft, { ...fields, lastDoneAt: null }),
+    update: withItemState,
   },
 };
 
@@ -119,7 +87,7 @@ const choreEdits: EditRule<'choreRule'> = {
       stored.nextDue === stored.startDate && edited.nextDue === stored.nextDue;
     return {
       ...edited,
-      ...withRotation(stored, presentMembers(draft, edited.rotation)),
+      ...turnsAfterEdit(stored, presentMembers(draft, edited.rotation)),
       nextDue: followsStart ? edited.startDate : edited.nextDue,
     };
   },
@@ -136,16 +104,12 @@ export const choreRecord: Description<'choreRule'> = {
   edits: choreEdits,
 };
 
-export const completionRecord: Description<'completion'> = {
-  type: 'completion',
-  noun: 'log entry',
-  nameOf: completion => completion.date,
-  defaults: {},
-  links: {
-    sourceId: { to: ['checkup', 'choreRule'], whenGone: 'delete' },
-    doneBy: toMember('anonymise'),
-  },
-  isHistory: () => true,
-  undeletable: null,
-  edits: null,
-};
+export function setChoreTurn(
+  draft: Draft,
+  chore: ChoreRule,
+  { at, userId }: ActionBody<'setChoreTurn'> & Tap,
+): void {
+  const turnIndex = chore.rotation.indexOf(userId);
+  if (turnIndex < 0) throw new Refusal(422, 'They are not in the rotation.');
+  draft.touch('choreRule', { ...chore, turnIndex }, at);
+}

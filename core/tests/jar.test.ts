@@ -24,7 +24,7 @@ test('the jar holds one token for each chore and day, and gives back only what i
       const chores = [true, true, false].map(repeatDaily =>
         home.put('kidChore', { kidId, title: 'Tidy', repeatDaily }),
       );
-      const [counted, inJar] = [new Set(), new Set()];
+      const [counted, inJar, spent] = [new Set(), new Set(), new Set()];
       let rewards = 0;
       taken.forEach(({ name, chore, date }) => {
         const token = `${chore} ${date}`;
@@ -35,7 +35,7 @@ test('the jar holds one token for each chore and day, and gives back only what i
         if (name !== 'emptyJar') {
           [1, 2].forEach(() => home.act(name, chores[chore], { date }));
           expect(ticked()).toBe(name === 'tickKidChore');
-          if (wasTicked && !ticked())
+          if (wasTicked && !ticked() && !spent.has(token))
             [counted, inJar].forEach(set => set.delete(token));
           if (!wasTicked && ticked() && !counted.has(token)) {
             counted.add(token);
@@ -45,6 +45,7 @@ test('the jar holds one token for each chore and day, and gives back only what i
           [1, 2].forEach(() =>
             home.act(name, kidId, { note: 'Park', jarRound: kid.jarRound }),
           );
+          inJar.forEach(earned => spent.add(earned));
           inJar.clear();
           rewards += 1;
         }

@@ -1,7 +1,11 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { inListOrder, POSITION_GAP, positionsAfterMove } from '../rules/lists';
-import { restockingOf } from '../rules/restocking';
+import {
+  isOnShoppingList,
+  listsForParts,
+  restockingOf,
+} from '../rules/restocking';
 import { memoryHousehold, SEEDED } from './memoryHousehold';
 
 const listAt = positions =>
@@ -67,14 +71,17 @@ describe('putting a part on the shopping list', () => {
       'part',
       home.put('part', { name: 'Air filter', partNumber: 'F-20' }),
     );
-    function restock() {
-      const restocking = restockingOf(home, part, () => crypto.randomUUID());
+    function restock(low = part) {
+      const [list] = listsForParts(home);
+      const restocking = restockingOf(home, low, list, () =>
+        crypto.randomUUID(),
+      );
       if (!restocking) return;
       const { newList, entryId, entry } = restocking;
       if (newList) home.put('list', newList, entry.listId);
       home.put('listEntry', entry, entryId);
     }
-    return { home, restock };
+    return { home, part, restock };
   }
 
   test('makes a list if there is none, and adds no duplicate', () => {
@@ -89,14 +96,40 @@ describe('putting a part on the shopping list', () => {
     ]);
   });
 
-  test('uses the first shopping list, and ignores project lists', () => {
+  test('offers every shopping list until one is chosen, and ignores project lists', () => {
     const { home, restock } = withFilter();
     const project = home.put('list', { title: 'Attic', kind: 'project' });
     home.put('listEntry', { listId: project, text: 'Air filter' });
     home.put('list', { title: 'Market' });
-    const hardware = home.put('list', { title: 'hardware' });
+    const hardware = home.put('list', { title: 'Hardware' });
+    expect(listsForParts(home)).toHaveLength(2);
+    home.put('list', { forParts: true }, hardware);
     restock();
     expect(home.children('listEntry', hardware)).toHaveLength(1);
+  });
+
+  test('tells two parts of one name apart by their items', () => {
+    const { home, restock } = withFilter();
+    const filters = ['Furnace', 'Mower'].map(name => {
+      const itemId = home.put('item', { name });
+      return home.get('part', home.put('part', { name: 'Air filter', itemId }));
+    });
+    const listed = () => filters.map(part => isOnShoppingList(home, part));
+    restock(filters[0]);
+    expect(listed()).toEqual([true, false]);
+    restock(filters[1]);
+    expect(listed()).toEqual([true, true]);
+    expect(home.all('listEntry').map(entry => entry.text)).toEqual([
+      'Air filter for Furnace',
+      'Air filter for Mower',
+    ]);
+  });
+
+  test('does not take the entry of a part that is the same in every word', () => {
+    const { home, part, restock } = withFilter();
+    const twin = home.put('part', { name: part.name, partNumber: 'F-20' });
+    restock();
+    expect(isOnShoppingList(home, home.get('part', twin))).toBe(false);
   });
 
   test('counts an entry that someone typed, and unticks one that was bought', () => {

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { removeMember } from '../rules/departure';
+import { handOn, removeMember } from '../rules/departure';
 import { whoseTurn, withRotation } from '../rules/rotation';
 import { memoryHousehold, SEEDED } from './memoryHousehold';
 
@@ -27,6 +27,7 @@ test('through completions and departures, turns go as in a queue', () => {
         } else {
           const gone = present[leaver % present.length];
           home.run(draft => removeMember(draft, gone));
+          home.run(draft => handOn(draft, 'choreRule', id, gone));
           present = present.filter(userId => userId !== gone);
           queue = queue.filter(userId => userId !== gone);
           if (queue.length === 0) queue = [present[0]];

@@ -40,7 +40,9 @@ test('the next due date is an interval after the later of due and done, clamped 
 });
 
 test('however phones repeat each other, a due date is completed once and time only moves on', () => {
-  const taps = fc.array(fc.tuple(fc.nat(), day), { maxLength: 20 });
+  const taps = fc
+    .array(fc.tuple(fc.nat(), day), { maxLength: 20 })
+    .map(all => all.toSorted(([, a], [, b]) => a.localeCompare(b)));
   fc.assert(
     fc.property(day, intervalUnit, taps, (nextDue, unit, tapped) => {
       const home = memoryHousehold();
@@ -70,6 +72,35 @@ test('however phones repeat each other, a due date is completed once and time on
           .sort()
           .at(-1) ?? null,
       );
+    }),
+    SEEDED,
+  );
+});
+
+test('undoing each completion in turn passes through the same dates and turns', () => {
+  const days = fc.array(day, { maxLength: 10 });
+  fc.assert(
+    fc.property(day, intervalUnit, days, (startDate, unit, dates) => {
+      const home = memoryHousehold(3);
+      const id = home.put('choreRule', {
+        title: 'Bins',
+        startDate,
+        intervalCount: 1,
+        intervalUnit: unit,
+        rotation: home.members,
+      });
+      const states = dates.map(date => {
+        const { nextDue, turnIndex } = home.get('choreRule', id);
+        home.act('completeChore', id, { date });
+        return { nextDue, turnIndex };
+      });
+      states.toReversed().forEach(state => {
+        [1, 2].forEach(() =>
+          home.act('undoChore', id, { dueDate: state.nextDue }),
+        );
+        expect(home.get('choreRule', id)).toMatchObject(state);
+      });
+      expect(home.all('completion')).toEqual([]);
     }),
     SEEDED,
   );

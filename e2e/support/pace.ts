@@ -27,7 +27,10 @@ export function tapAtHumanPace(anyPage: Page): void {
   const locators = Object.getPrototypeOf(anyPage.locator('body'));
   for (const name of ['click', 'dblclick', 'tap', 'check', 'uncheck']) {
     const tap = locators[name];
-    locators[name] = async function afterLooking(this: Locator, options) {
+    locators[name] = async function afterLooking(
+      this: Locator,
+      options?: { timeout?: number; trial?: boolean },
+    ) {
       const y = await this.evaluate(heightOnScreen, undefined, {
         timeout: options?.timeout,
       });

@@ -59,7 +59,11 @@ export async function addChores(home: SampleHome): Promise<void> {
 }
 
 export async function addLists(home: SampleHome): Promise<void> {
-  const lists: [FieldsOf<'list'>, open: string[], checked: string[]][] = [
+  const lists: [
+    Partial<FieldsOf<'list'>>,
+    open: string[],
+    checked: string[],
+  ][] = [
     [
       { title: 'Groceries', kind: 'shopping' },
       ['Milk', 'Eggs', 'Coffee beans', 'Apples', 'Dish soap'],

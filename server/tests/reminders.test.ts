@@ -124,3 +124,19 @@ test('one run sends a whole backlog', async () => {
   );
   expect(await remindedBy('10-31T09:00')).toEqual([0, 60]);
 });
+
+test.each([
+  ['brought back', id => ana.put('item', { retiredOn: null }, id)],
+  ['deleted', id => ana.ok('DELETE', `/records/item/${id}`)],
+])(
+  'a retired item’s checkups remind nobody until it is %s',
+  async (_how, end) => {
+    const { id: itemId } = await ana.put('item', { name: 'Furnace' });
+    await checkup({ itemId, assigneeId: ana.id });
+    await ana.put('item', { retiredOn: '2026-10-01' }, itemId);
+    await checkup({ itemId, assigneeId: ben.id });
+    expect(await remindedBy('11-01T12:00')).toEqual([0, 0]);
+    await end(itemId);
+    expect(await remindedBy('11-01T12:01')).toEqual([1, 1]);
+  },
+);

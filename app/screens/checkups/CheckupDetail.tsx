@@ -1,15 +1,17 @@
+import { isStopped } from '@household/core/rules/schedule';
 import type { ReactNode } from 'react';
 import Card from '../../components/Card';
 import CompleteButton from '../../components/CompleteButton';
 import CompletionLog from '../../components/CompletionLog';
+import DoneOnButton from '../../components/DoneOnButton';
 import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
 import Row from '../../components/Row';
 import { useToday } from '../../hooks/clock';
 import { useMemberName, useRecord } from '../../hooks/household';
-import { dueTag, formatDay } from '../../data/dates';
-import { intervalOf } from '../../data/repeating';
+import { formatDay } from '../../data/dates';
+import { checkupTag, intervalOf } from '../../data/repeating';
 import type { ScreenProps } from '../routes';
 
 export default function CheckupDetail({
@@ -24,6 +26,7 @@ export default function CheckupDetail({
   if (!checkup) return <MissingRecord title="Checkup" />;
 
   const { title, nextDue, assigneeId } = checkup;
+  const stopped = isStopped(checkup);
   return (
     <Page
       title="Checkup"
@@ -34,21 +37,32 @@ export default function CheckupDetail({
           onPress={() => navigation.navigate('CheckupEditor', { id })}
         />
       }
-      footer={<CompleteButton repeating={checkup} />}
+      footer={
+        !stopped && (
+          <>
+            <DoneOnButton repeating={checkup} />
+            <CompleteButton repeating={checkup} />
+          </>
+        )
+      }
     >
       <Card title={title}>
         <Row
           icon="calendar"
-          title={`Next due ${formatDay(nextDue)}`}
+          title={stopped ? 'Not due' : `Next due ${formatDay(nextDue)}`}
           detail={intervalOf(checkup)}
-          tags={[nextDue <= today ? dueTag(nextDue, today) : null]}
+          tags={[
+            stopped || nextDue <= today ? checkupTag(checkup, today) : null,
+          ]}
         />
-        <Row
-          icon="bell"
-          tone="orange"
-          title={`Reminds ${assigneeId ? nameOf(assigneeId, 'you') : 'everyone'}`}
-          detail="At 9 in the morning on the day"
-        />
+        {!stopped && (
+          <Row
+            icon="bell"
+            tone="orange"
+            title={`Reminds ${assigneeId ? nameOf(assigneeId, 'you') : 'everyone'}`}
+            detail="At 9 in the morning on the day"
+          />
+        )}
         {item && (
           <Row
             icon="box"
@@ -60,7 +74,7 @@ export default function CheckupDetail({
         )}
       </Card>
       <CompletionLog
-        sourceId={id}
+        repeating={checkup}
         link={{
           label: 'Add cost',
           onPress: () => navigation.navigate('CostEditor', { checkupId: id }),

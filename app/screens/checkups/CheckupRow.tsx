@@ -5,8 +5,7 @@ import CompleteButton from '../../components/CompleteButton';
 import Row from '../../components/Row';
 import { useToday } from '../../hooks/clock';
 import { useMemberName, useRecord } from '../../hooks/household';
-import { dueTag } from '../../data/dates';
-import { intervalOf } from '../../data/repeating';
+import { checkupTag, intervalOf, isDue } from '../../data/repeating';
 
 interface Props {
   checkup: Checkup;
@@ -18,7 +17,7 @@ function CheckupRow({ checkup, underItem }: Props): ReactNode {
   const navigation = useNavigation();
   const nameOf = useMemberName();
   const today = useToday();
-  const { id, title, itemId, assigneeId, nextDue } = checkup;
+  const { id, title, itemId, assigneeId } = checkup;
   const item = useRecord('item', underItem ? null : itemId);
   const facts = [
     item?.name,
@@ -30,10 +29,11 @@ function CheckupRow({ checkup, underItem }: Props): ReactNode {
       title={title}
       detail={facts.filter(Boolean).join(' · ')}
       icon="calendar"
-      tags={[dueTag(nextDue, today)]}
+      memberId={assigneeId}
+      tags={[checkupTag(checkup, today)]}
       onPress={() => navigation.navigate('CheckupDetail', { id })}
     >
-      {nextDue <= today && <CompleteButton repeating={checkup} inRow />}
+      {isDue(checkup, today) && <CompleteButton repeating={checkup} inRow />}
     </Row>
   );
 }

@@ -1,21 +1,29 @@
-import { type ReactNode, useMemo } from 'react';
+import { isStopped } from '@household/core/rules/schedule';
+import { type ReactNode, useMemo, useState } from 'react';
 import ListPage from '../../components/ListPage';
 import { useRecords } from '../../hooks/household';
 import { soonestFirst } from '../../data/repeating';
 import type { ScreenProps } from '../routes';
 import CheckupRow from './CheckupRow';
+import UsualCheckups from './UsualCheckups';
 
 export default function Checkups({
   navigation,
 }: ScreenProps<'Checkups'>): ReactNode {
   const checkups = useRecords(records => records.all('checkup'));
-  const rows = useMemo(() => soonestFirst(checkups), [checkups]);
+  const rows = useMemo(
+    () => soonestFirst(checkups.filter(checkup => !isStopped(checkup))),
+    [checkups],
+  );
+  // The offer stays for the visit, so that a second can be added after the first.
+  const [startedEmpty] = useState(rows.length === 0);
   return (
     <ListPage
       title="Checkups"
       rows={rows}
       renderRow={checkup => <CheckupRow checkup={checkup} />}
       empty={{ icon: 'calendar', text: 'Add a checkup to be reminded of it.' }}
+      below={(startedEmpty || rows.length === 0) && <UsualCheckups />}
       add={{
         label: 'Add checkup',
         onPress: () => navigation.navigate('CheckupEditor'),

@@ -1,7 +1,8 @@
 import { editableFields } from '@household/core/models/records';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { useFormState } from 'react-hook-form';
 import CompletionLog from '../../components/CompletionLog';
+import DoneOnButton from '../../components/DoneOnButton';
 import DayField from '../../components/forms/DayField';
 import IntervalField, {
   typedInterval,
@@ -9,8 +10,9 @@ import IntervalField, {
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import { today } from '../../hooks/clock';
-import { useHousehold } from '../../hooks/household';
+import { useHousehold, useRecord } from '../../hooks/household';
 import type { ScreenProps } from '../routes';
+import NextTurnField from './NextTurnField';
 import RotationField from './RotationField';
 
 const choreForm = editableFields.choreRule.extend(typedInterval);
@@ -27,9 +29,19 @@ function DueField(): ReactNode {
 
 export default function ChoreEditor({
   route,
+  navigation,
 }: ScreenProps<'ChoreEditor'>): ReactNode {
   const { id } = route.params ?? {};
-  const { userId } = useHousehold();
+  const { userId, act, sync } = useHousehold();
+  const stored = useRecord('choreRule', id);
+  const [nextId, setNextId] = useState<string>();
+  const saveTurn = async (): Promise<void> => {
+    const saved = id && sync.records.get('choreRule', id);
+    if (saved && nextId && saved.rotation.includes(nextId))
+      await act('setChoreTurn', saved.id, { userId: nextId });
+  };
+  // Done and Undo outdate the date in the form. The chore's row shows the new one.
+  const leave = (): void => navigation.goBack();
   return (
     <RecordEditor
       type="choreRule"
@@ -43,6 +55,7 @@ export default function ChoreEditor({
         ...(chore && { nextDue: chore.nextDue }),
         rotation: chore?.rotation ?? [userId],
       })}
+      alsoSave={saveTurn}
       deleteWarning="Its log goes with it."
     >
       <TextField
@@ -54,7 +67,13 @@ export default function ChoreEditor({
       <IntervalField />
       <DueField />
       <RotationField />
-      {id ? <CompletionLog sourceId={id} /> : null}
+      {stored && (
+        <>
+          <NextTurnField chore={stored} pickedId={nextId} onPick={setNextId} />
+          <DoneOnButton repeating={stored} onDone={leave} />
+          <CompletionLog repeating={stored} onUndone={leave} />
+        </>
+      )}
     </RecordEditor>
   );
 }

@@ -23,6 +23,7 @@ function ChoreRow({ chore }: { chore: ChoreRule }): ReactNode {
       detail={`${turn} · ${intervalOf(chore)}`}
       lines={0}
       icon="repeat"
+      memberId={next}
       tone="green"
       tags={[dueTag(nextDue, today)]}
       onPress={() => navigation.navigate('ChoreEditor', { id })}

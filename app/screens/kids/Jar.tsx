@@ -56,7 +56,7 @@ export default function Jar({ kid }: { kid: Kid }): ReactNode {
         <View style={styles.glass}>
           <View
             style={{
-              height: `${(100 * jarCount) / jarTarget}%`,
+              height: `${100 * Math.min(1, jarCount / jarTarget)}%`,
               backgroundColor: tones[color].fill,
             }}
           />

@@ -1,5 +1,5 @@
 import type { KidChore } from '@household/core/models/records';
-import { isTicked } from '@household/core/rules/jar';
+import { isTicked, missedTheJar } from '@household/core/rules/jar';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode, useMemo } from 'react';
 import IconButton from '../../components/IconButton';
@@ -11,6 +11,9 @@ import { formatDay } from '../../data/dates';
 import { latestFirst, sortedByText } from '../../data/sorting';
 import { useTheme } from '../../styles/theme';
 
+const NOT_COUNTED =
+  'Not counted: the jar was full. Tick it anew once there is room.';
+
 function KidChoreRow({ chore }: { chore: KidChore }): ReactNode {
   const { ink } = useTheme();
   const navigation = useNavigation();
@@ -18,10 +21,11 @@ function KidChoreRow({ chore }: { chore: KidChore }): ReactNode {
   const today = useToday();
   const { id, kidId, title, repeatDaily, doneOn } = chore;
   const once = doneOn ? `Done ${formatDay(doneOn, today)}` : 'Once';
+  const when = repeatDaily ? 'Every day' : once;
   return (
     <TickRow
       label={title}
-      detail={repeatDaily ? 'Every day' : once}
+      detail={missedTheJar(chore, today) ? NOT_COUNTED : when}
       checked={isTicked(chore, today)}
       onChange={ticked => act(ticked ? 'tickKidChore' : 'untickKidChore', id)}
     >

@@ -43,7 +43,7 @@ function KidCard({
         <View style={styles.track}>
           <View
             style={{
-              flex: jarCount / jarTarget,
+              flex: Math.min(1, jarCount / jarTarget),
               backgroundColor: tones[color].fill,
             }}
           />

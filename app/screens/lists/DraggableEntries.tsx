@@ -1,5 +1,10 @@
-import type { ListEntry } from '@household/core/models/records';
-import { type ReactNode, useMemo, useState } from 'react';
+import {
+  type ReactNode,
+  useCallback,
+  useEffect,
+  useMemo,
+  useState,
+} from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { Gesture, GestureHandlerRootView } from 'react-native-gesture-handler';
 import ReorderableList, {
@@ -7,14 +12,19 @@ import ReorderableList, {
   reorderItems,
   useReorderableDrag,
 } from 'react-native-reorderable-list';
+import { scheduleOnRN } from 'react-native-worklets';
 import Icon from '../../components/Icon';
 import { RowCell, rowListProps } from '../../components/RowList';
+import { useFirstMoved } from '../../hooks/useFirstMoved';
 import { layout, TARGET } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 import { showProblem } from '../../utils/toasts';
 import EntryRow from './EntryRow';
 import type { EntriesProps } from './PlainEntries';
 import { useMoveEntry } from './useMoveEntry';
+
+/** Well past the list's 200 ms of sliding an entry into place. */
+const LANDING_MS = 600;
 
 const styles = StyleSheet.create({
   handle: {
@@ -53,17 +63,38 @@ export default function DraggableEntries({
   data,
   ...list
 }: EntriesProps): ReactNode {
-  const move = useMoveEntry(data);
-  // The list expects its new order at once, and a write takes a moment.
-  const [dropped, setDropped] = useState<ListEntry[] | null>(null);
+  const [phase, setPhase] = useState<'still' | 'held' | 'landing'>('still');
+  // The list drags by index, so others' changes wait until the entry is down.
+  const [rows, setRows] = useState(data);
+  if (phase === 'still' && rows !== data) setRows(data);
+  const move = useMoveEntry(rows);
+  const firstMoved = useFirstMoved(rows);
   // Only up and down, which leaves the swipe back alone.
   const pan = useMemo(() => Gesture.Pan().activeOffsetY([-4, 4]), []);
 
+  const lift = useCallback(() => {
+    'worklet';
+
+    scheduleOnRN(setPhase, 'held');
+  }, []);
+  const release = useCallback(() => {
+    'worklet';
+
+    scheduleOnRN(setPhase, 'landing');
+  }, []);
+  useEffect(() => {
+    // An entry that is put back where it was is never dropped.
+    if (phase !== 'landing') return undefined;
+    const timer = setTimeout(() => setPhase('still'), LANDING_MS);
+    return () => clearTimeout(timer);
+  }, [phase]);
   const drop = ({ from, to }: ReorderableListReorderEvent): void => {
-    setDropped(reorderItems(data, from, to));
+    // The list expects its new order at once, and a write takes a moment.
+    setPhase('held');
+    setRows(reorderItems(rows, from, to));
     void move(from, to)
       .catch(showProblem)
-      .finally(() => setDropped(null));
+      .finally(() => setPhase('still'));
   };
 
   return (
@@ -71,13 +102,15 @@ export default function DraggableEntries({
       <ReorderableList
         {...rowListProps}
         {...list}
-        data={dropped ?? data}
+        data={rows}
         // A browser reports no layout for a row that only shifts, so such a row is mounted and measured anew.
         keyExtractor={(entry, index) => `${index}/${entry.id}`}
         panGesture={pan}
+        onDragStart={lift}
+        onDragEnd={release}
         onReorder={drop}
         renderItem={({ item, index }) => (
-          <RowCell index={index} count={data.length}>
+          <RowCell index={index} count={rows.length} firstMoved={firstMoved}>
             <EntryRow entry={item} handle={handle} />
           </RowCell>
         )}

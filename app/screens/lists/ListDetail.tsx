@@ -19,13 +19,14 @@ import PagedCard from '../../components/PagedCard';
 import { useHousehold, useRecord, useRecords } from '../../hooks/household';
 import { latestFirst } from '../../data/sorting';
 import type { ScreenProps } from '../routes';
+import ClearTickedButton from './ClearTickedButton';
 import EntryRow from './EntryRow';
 import NewEntryBox from './NewEntryBox';
 import PlainEntries, { type EntriesProps } from './PlainEntries';
 
 const MEASURING_MS = 80;
 
-const styles = StyleSheet.create({ ticked: { paddingTop: 16 } });
+const styles = StyleSheet.create({ ticked: { paddingTop: 16, gap: 8 } });
 
 // The gesture libraries are too large for the web's first download. A browser that went offline without them still gets its list.
 const DraggableEntries = lazy(async () => {
@@ -65,6 +66,7 @@ export default function ListDetail({
   useEffect(() => scrollTo(added.id), [added]);
   if (!list) return <MissingRecord title="List" />;
 
+  const ticked = entries.filter(entry => entry.checked).length;
   const rows: EntriesProps = {
     ref: scroller,
     data: inPlace,
@@ -80,13 +82,16 @@ export default function ListDetail({
       <Hint icon="list" text="Nothing to tick. Add an entry below." />
     ),
     ListFooterComponent:
-      tickedEarlier.length > 0 ? (
+      ticked > 0 ? (
         <View style={styles.ticked}>
-          <PagedCard
-            title="Ticked"
-            rows={tickedEarlier}
-            renderRow={entry => <EntryRow entry={entry} />}
-          />
+          <ClearTickedButton listId={id} ticked={ticked} />
+          {tickedEarlier.length > 0 && (
+            <PagedCard
+              title="Ticked"
+              rows={tickedEarlier}
+              renderRow={entry => <EntryRow entry={entry} />}
+            />
+          )}
         </View>
       ) : null,
   };

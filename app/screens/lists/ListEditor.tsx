@@ -1,8 +1,10 @@
-import { editableFields } from '@household/core/models/records';
+import { editableFields, type List } from '@household/core/models/records';
 import type { ReactNode } from 'react';
+import { useWatch } from 'react-hook-form';
 import ChipsField from '../../components/forms/ChipsField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
+import TickField from '../../components/forms/TickField';
 import { capitalised } from '../../data/wording';
 import { leavePagesOf } from '../leavePagesOf';
 import type { ScreenProps } from '../routes';
@@ -11,6 +13,12 @@ const kinds = editableFields.list.shape.kind.options.map(value => ({
   value,
   label: capitalised(value),
 }));
+
+function ForPartsField(): ReactNode {
+  return useWatch<List, 'kind'>({ name: 'kind' }) === 'shopping' ? (
+    <TickField name="forParts" label="Parts that run low go here" />
+  ) : null;
+}
 
 export default function ListEditor({
   route,
@@ -25,6 +33,7 @@ export default function ListEditor({
       initial={list => ({
         title: list?.title ?? '',
         kind: list?.kind ?? 'shopping',
+        forParts: list?.forParts ?? false,
       })}
       deleteWarning="All its entries go with it, for everyone."
       afterSave={
@@ -41,6 +50,7 @@ export default function ListEditor({
         autoFocus={!id}
       />
       <ChipsField name="kind" label="Kind" choices={kinds} />
+      <ForPartsField />
     </RecordEditor>
   );
 }

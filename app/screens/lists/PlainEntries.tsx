@@ -2,6 +2,7 @@ import type { ListEntry } from '@household/core/models/records';
 import type { ReactNode, Ref } from 'react';
 import { FlatList, type FlatListProps } from 'react-native';
 import { RowCell, rowListProps } from '../../components/RowList';
+import { useFirstMoved } from '../../hooks/useFirstMoved';
 import EntryRow from './EntryRow';
 
 export interface EntriesProps extends Pick<
@@ -17,13 +18,14 @@ export default function PlainEntries({
   data,
   ...list
 }: EntriesProps): ReactNode {
+  const firstMoved = useFirstMoved(data);
   return (
     <FlatList
       {...rowListProps}
       {...list}
       data={data}
       renderItem={({ item, index }) => (
-        <RowCell index={index} count={data.length}>
+        <RowCell index={index} count={data.length} firstMoved={firstMoved}>
           <EntryRow entry={item} />
         </RowCell>
       )}

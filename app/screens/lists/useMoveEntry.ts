@@ -6,11 +6,11 @@ import { useHousehold } from '../../hooks/household';
 export function useMoveEntry(
   entries: readonly ListEntry[],
 ): (from: number, to: number) => Promise<unknown> {
-  const { put } = useHousehold();
+  const { put, sync } = useHousehold();
   return (from, to) =>
     Promise.all(
-      positionsAfterMove(entries, from, to).map(({ id, position }) =>
-        put('listEntry', id, { position }),
-      ),
+      positionsAfterMove(entries, from, to)
+        .filter(({ id }) => sync.records.get('listEntry', id))
+        .map(({ id, position }) => put('listEntry', id, { position })),
     );
 }

@@ -19,13 +19,12 @@ export default function PartEditor({
   route,
 }: ScreenProps<'PartEditor'>): ReactNode {
   const { id, itemId = null } = route.params ?? {};
-  const { sync, act } = useHousehold();
+  const { act } = useHousehold();
 
-  // An edit leaves the quantity alone, so that no phone's count is lost. A recount goes as a difference.
+  // An edit leaves the quantity alone, so that no phone's + or − is lost.
   const recount = async (quantity: number | undefined): Promise<void> => {
-    const part = id && sync.records.get('part', id);
-    if (part && quantity !== undefined)
-      await act('adjustPart', part.id, { delta: quantity - part.quantity });
+    if (id && quantity !== undefined)
+      await act('recountPart', id, { quantity });
   };
 
   return (

@@ -1,36 +1,77 @@
-import type { Part } from '@household/core/models/records';
+import type { List, Part } from '@household/core/models/records';
 import {
   isOnShoppingList,
+  listsForParts,
   restockingOf,
 } from '@household/core/rules/restocking';
 import { randomUUID } from 'expo-crypto';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
+import { Text } from 'react-native';
 import Button from '../../components/Button';
+import Sheet from '../../components/Sheet';
+import { sortedByText } from '../../data/sorting';
 import { useHousehold, useRecords } from '../../hooks/household';
+import { useTheme } from '../../styles/theme';
 import { showNews } from '../../utils/toasts';
 
-/** It stays once it has been tapped, so that no other row moves up under a second tap. */
 export default function RestockButton({ part }: { part: Part }): ReactNode {
+  const { type } = useTheme();
   const { sync, put } = useHousehold();
   const listed = useRecords(records => isOnShoppingList(records, part));
+  const [choices, setChoices] = useState<List[]>();
   const label = listed ? 'On the shopping list' : 'Add to shopping list';
-  const restock = async (): Promise<void> => {
-    const restocking = restockingOf(sync.records, part, randomUUID);
+
+  async function addTo(list: List | undefined): Promise<void> {
+    const restocking = restockingOf(sync.records, part, list, randomUUID);
     if (!restocking) return;
     const { newList, entryId, entry } = restocking;
     if (newList) await put('list', entry.listId, newList);
     await put('listEntry', entryId, entry);
-    showNews(`Added to “${sync.records.get('list', entry.listId)?.title}”.`);
-  };
+    showNews(`Added to “${(list ?? newList)?.title}”.`);
+  }
+
+  async function restock(): Promise<void> {
+    const lists = listsForParts(sync.records);
+    if (lists.length > 1) setChoices(sortedByText(lists, list => list.title));
+    else await addTo(lists[0]);
+  }
+
+  async function choose(chosen: List): Promise<void> {
+    setChoices(undefined);
+    await addTo(chosen);
+    await Promise.all(
+      listsForParts(sync.records)
+        .filter(({ id, forParts }) => forParts !== (id === chosen.id))
+        .map(({ id, forParts }) => put('list', id, { forParts: !forParts })),
+    );
+  }
+
   return (
-    <Button
-      compact
-      look="quiet"
-      icon={listed ? 'check' : 'shopping-cart'}
-      label={label}
-      name={`${label}: ${part.name}`}
-      disabled={listed}
-      onPress={restock}
-    />
+    <>
+      <Button
+        compact
+        look="quiet"
+        icon={listed ? 'check' : 'shopping-cart'}
+        label={label}
+        name={`${label}: ${part.name}`}
+        disabled={listed}
+        onPress={restock}
+      />
+      {choices && (
+        <Sheet title="Which list?" onClose={() => setChoices(undefined)}>
+          <Text style={[type.body, type.centred]}>
+            Parts will go there from now on. To change that, edit the list.
+          </Text>
+          {choices.map(list => (
+            <Button
+              key={list.id}
+              look="quiet"
+              label={list.title}
+              onPress={() => choose(list)}
+            />
+          ))}
+        </Sheet>
+      )}
+    </>
   );
 }

@@ -1,0 +1,92 @@
+import { day } from '@household/core/models/fields';
+import { addToDay } from '@household/core/rules/days';
+import { dueAfter } from '@household/core/rules/schedule';
+import { type ReactNode, useState } from 'react';
+import { FormProvider, useWatch } from 'react-hook-form';
+import * as z from 'zod';
+import { formatDay } from '../data/dates';
+import type { Repeating } from '../data/repeating';
+import { today } from '../hooks/clock';
+import { useCompletion } from '../hooks/useCompletion';
+import Button from './Button';
+import DayField from './forms/DayField';
+import FormProblem from './forms/FormProblem';
+import { useCheckedForm } from './forms/useCheckedForm';
+import Sheet from './Sheet';
+
+const pastDay = day.refine(
+  date => date <= today(),
+  'Choose today or an earlier day.',
+);
+const doneOnForm = z.object({ date: pastDay });
+
+interface Props {
+  repeating: Repeating;
+  onDone?: () => void;
+}
+
+function DoneOnSheet({
+  repeating,
+  onDone,
+  onClose,
+}: Props & { onClose: () => void }): ReactNode {
+  const { complete } = useCompletion(repeating);
+  const { title, nextDue } = repeating;
+  const yesterday = addToDay(today(), -1, 'days');
+  const shortcuts = [
+    ...(nextDue < yesterday ? [{ value: nextDue, label: 'On time' }] : []),
+    { value: yesterday, label: 'Yesterday' },
+  ];
+  const { methods, submit } = useCheckedForm(doneOnForm, { date: yesterday });
+  const { data: chosen } = pastDay.safeParse(
+    useWatch({ control: methods.control, name: 'date' }),
+  );
+  const save = (): Promise<void> =>
+    submit(async ({ date }) => {
+      if (!(await complete(date))) return;
+      onClose();
+      onDone?.();
+    });
+
+  return (
+    <FormProvider {...methods}>
+      <Sheet title={title} onClose={onClose}>
+        <DayField
+          name="date"
+          label="Done on"
+          shortcuts={shortcuts}
+          note={
+            chosen &&
+            `Then it is next due ${formatDay(dueAfter(repeating, chosen), today())}.`
+          }
+        />
+        <FormProblem />
+        <Button icon="check" label="Mark done" onPress={save} />
+      </Sheet>
+    </FormProvider>
+  );
+}
+
+/** For work that is ticked off later than it was done, so that its day of the week does not slip. */
+export default function DoneOnButton({ repeating, onDone }: Props): ReactNode {
+  // Read once, so that a date which someone else completes meanwhile is not followed by the next.
+  const [opened, setOpened] = useState<Repeating>();
+  return (
+    <>
+      <Button
+        compact
+        look="quiet"
+        icon="calendar"
+        label="Done on…"
+        onPress={() => setOpened(repeating)}
+      />
+      {opened && (
+        <DoneOnSheet
+          repeating={opened}
+          onDone={onDone}
+          onClose={() => setOpened(undefined)}
+        />
+      )}
+    </>
+  );
+}

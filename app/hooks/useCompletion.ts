@@ -1,0 +1,66 @@
+import { DAY } from '@household/core/models/time';
+import { latestDoneFirst } from '@household/core/rules/completions';
+import { useNavigation } from '@react-navigation/native';
+import { confirmFirst } from '../context/confirmation';
+import { formatDay } from '../data/dates';
+import { isChore, type Repeating } from '../data/repeating';
+import { showNews, showToast } from '../utils/toasts';
+import { today } from './clock';
+import { useHousehold, useMemberName } from './household';
+
+interface Completing {
+  /** Completes the due date on show, on this day. Gives false if the member thought better of it. */
+  complete(date: string, options?: { offerCost?: boolean }): Promise<boolean>;
+  undo(dueDate: string): Promise<void>;
+}
+
+export function useCompletion(repeating: Repeating): Completing {
+  const navigation = useNavigation();
+  const nameOf = useMemberName();
+  const { act, client, sync } = useHousehold();
+  const { id, title, nextDue } = repeating;
+  const kind = isChore(repeating) ? 'Chore' : 'Checkup';
+  const dueNow = (): string => {
+    const type = isChore(repeating) ? 'choreRule' : 'checkup';
+    const latest = sync.records.get(type, id) ?? repeating;
+    return formatDay(latest.nextDue, today());
+  };
+
+  /** A Done so soon after the last is most likely meant for the date that someone has just done. */
+  async function isMeant(): Promise<boolean> {
+    if (nextDue <= today()) return true;
+    const [last] = latestDoneFirst(sync.records.children('completion', id));
+    if (!last || client.now() - Date.parse(last.doneAt) > DAY) return true;
+    return confirmFirst({
+      title: 'Done again already?',
+      message: `${nameOf(last.doneBy)} only just marked “${title}” done. It is not due again until ${dueNow()}.`,
+      yes: 'Mark done again',
+      harmless: true,
+    });
+  }
+
+  async function undo(dueDate: string): Promise<void> {
+    await act(`undo${kind}`, id, { dueDate });
+    showNews(`Undone: “${title}” is due ${dueNow()}.`);
+  }
+
+  return {
+    undo,
+    async complete(date, { offerCost } = {}) {
+      if (!(await isMeant())) return false;
+      await act(`complete${kind}`, id, { dueDate: nextDue, date });
+      const addCost = {
+        label: 'Add cost',
+        onPress: () => navigation.navigate('CostEditor', { checkupId: id }),
+      };
+      void showToast({
+        tone: 'news',
+        title: `Done: ${title}`,
+        detail: `Next due ${dueNow()}`,
+        undo: () => undo(nextDue),
+        action: offerCost ? addCost : undefined,
+      });
+      return true;
+    },
+  };
+}

@@ -1,0 +1,56 @@
+import type { FieldsOf } from '@household/core/models/records';
+import { dueAfter } from '@household/core/rules/schedule';
+import { randomUUID } from 'expo-crypto';
+import type { ReactNode } from 'react';
+import Button from '../../components/Button';
+import Card from '../../components/Card';
+import Row from '../../components/Row';
+import { type Interval, intervalOf } from '../../data/repeating';
+import { today } from '../../hooks/clock';
+import { useHousehold, useRecords } from '../../hooks/household';
+
+type Usual = Interval & Pick<FieldsOf<'checkup'>, 'title'>;
+
+const usualCheckups: Usual[] = [
+  {
+    title: 'Change the furnace filter',
+    intervalCount: 3,
+    intervalUnit: 'months',
+  },
+  {
+    title: 'Test the smoke detectors',
+    intervalCount: 1,
+    intervalUnit: 'months',
+  },
+  { title: 'Clean the gutters', intervalCount: 6, intervalUnit: 'months' },
+];
+
+/** A start for a household that has no checkups. Each is first due an interval from today. */
+export default function UsualCheckups(): ReactNode {
+  const { put } = useHousehold();
+  const checkups = useRecords(records => records.all('checkup'));
+  const add = (usual: Usual): Promise<void> =>
+    put('checkup', randomUUID(), {
+      ...usual,
+      nextDue: dueAfter({ ...usual, nextDue: today() }, today()),
+    });
+  const offered = usualCheckups.filter(
+    ({ title }) => !checkups.some(checkup => checkup.title === title),
+  );
+  if (offered.length === 0) return null;
+  return (
+    <Card title="Usual checkups">
+      {offered.map(usual => (
+        <Row key={usual.title} title={usual.title} detail={intervalOf(usual)}>
+          <Button
+            compact
+            look="quiet"
+            label="Add"
+            name={`Add: ${usual.title}`}
+            onPress={() => add(usual)}
+          />
+        </Row>
+      ))}
+    </Card>
+  );
+}
