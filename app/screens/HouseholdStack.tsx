@@ -10,6 +10,7 @@ import AllBuzzes from './buzzes/AllBuzzes';
 import BuzzDetail from './buzzes/BuzzDetail';
 import BuzzEditor from './buzzes/BuzzEditor';
 import DoneSheet from './buzzes/DoneSheet';
+import CostDetail from './costs/CostDetail';
 import CostEditor from './costs/CostEditor';
 import Costs from './costs/Costs';
 import CheckupDetail from './checkups/CheckupDetail';
@@ -81,6 +82,7 @@ export default function HouseholdStack({
       <Stack.Screen name="ItemDetail" component={ItemDetail} />
       <Stack.Screen name="ItemEditor" component={ItemEditor} />
       <Stack.Screen name="Costs" component={Costs} />
+      <Stack.Screen name="CostDetail" component={CostDetail} />
       <Stack.Screen name="CostEditor" component={CostEditor} />
 
       <Stack.Screen name="CheckupDetail" component={CheckupDetail} />

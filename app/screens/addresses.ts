@@ -23,6 +23,7 @@ export const linking: LinkingOptions<StackRoutes> = {
       ItemEditor: 'edit/item',
       ItemDetail: 'item/:id',
       Costs: 'costs',
+      CostDetail: 'cost/:id',
       CostEditor: 'edit/cost',
       Checkups: 'checkups',
       CheckupEditor: 'edit/checkup',

@@ -16,8 +16,9 @@ export type StackRoutes = {
   BuzzEditor: { id?: string; itemId?: string; againId?: string } | undefined;
 
   ItemDetail: { id: string };
-  ItemEditor: { id?: string } | undefined;
+  ItemEditor: { id?: string; category?: string } | undefined;
   Costs: undefined;
+  CostDetail: { id: string };
   CostEditor:
     | { id?: string; itemId?: string; buzzId?: string; checkupId?: string }
     | undefined;

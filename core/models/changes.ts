@@ -32,6 +32,8 @@ export const actions = {
       costCents: amountCents.nullish(),
       costId: id.optional(),
       costDescription: editableFields.cost.shape.description.optional(),
+      provider: editableFields.cost.shape.provider.optional(),
+      providerPhone: editableFields.cost.shape.providerPhone.optional(),
       itemId: id.nullish(),
     }),
   },

@@ -15,6 +15,7 @@ const subjects: Partial<Record<Screen, RecordType>> = {
   BuzzEditor: 'buzz',
   ItemDetail: 'item',
   ItemEditor: 'item',
+  CostDetail: 'cost',
   CostEditor: 'cost',
   CheckupDetail: 'checkup',
   CheckupEditor: 'checkup',

@@ -26,6 +26,8 @@ export async function wordyHousehold(server, words = oneWord) {
     modelNumber: name,
     serial: name,
     purchaseDate: past,
+    priceCents: MAX_AMOUNT_CENTS,
+    warrantyEnds: '2999-12-31',
     notes: words(4000),
   });
   await attach(me, itemId);
@@ -37,6 +39,12 @@ export async function wordyHousehold(server, words = oneWord) {
     costCents: MAX_AMOUNT_CENTS,
     costDescription: long,
   });
+  const [cost] = await me.all('cost');
+  await me.put(
+    'cost',
+    { provider: name, providerPhone: words(40), notes: words(4000) },
+    cost.id,
+  );
   const taken = await other.put('buzz', { ...asked, assigneeId: me.id });
   await me.ok('POST', `/buzzes/${taken.id}/on-it`);
   await other.ok('POST', `/buzzes/${taken.id}/reply`, { text: long });
