@@ -4,6 +4,7 @@ import { AppState, DeviceEventEmitter, NativeModules } from 'react-native';
 import './hermes';
 import { fileModules } from './nativeFiles';
 import { notificationModules } from './nativeNotifications';
+import { printModule } from './nativePrint';
 import { secureStore } from './nativeStorage';
 import { taskModules } from './nativeTasks';
 import { system } from './system';
@@ -13,6 +14,7 @@ process.env.RNTL_SKIP_AUTO_CLEANUP = 'true';
 globalThis.IS_REACT_ACT_ENVIRONMENT = false;
 
 const expoModules = {
+  ExpoPrint: printModule,
   ...fileModules(),
   ...notificationModules,
   ...taskModules,
