@@ -7,6 +7,8 @@ const NEXT_PAGES = 30;
 
 interface Props<T> extends Omit<ComponentProps<typeof Card>, 'children'> {
   rows: readonly T[];
+  /** How many to draw at first. */
+  first?: number;
   renderRow: (row: T) => ReactNode;
 }
 
@@ -14,9 +16,10 @@ interface Props<T> extends Omit<ComponentProps<typeof Card>, 'children'> {
 export default function PagedCard<T extends { id: string }>({
   rows,
   renderRow,
+  first = FIRST_PAGE,
   ...card
 }: Props<T>): ReactNode {
-  const [shown, setShown] = useState(FIRST_PAGE);
+  const [shown, setShown] = useState(first);
   const next = Math.min(NEXT_PAGES, rows.length - shown);
   return (
     <Card {...card}>

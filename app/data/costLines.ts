@@ -1,18 +1,23 @@
-import type { Cost } from '@household/core/models/records';
+import type { Cost, Item } from '@household/core/models/records';
 import {
   type Subtotal,
   totalsByCategory,
   totalsByItem,
+  totalsByPayer,
+  totalsByProvider,
 } from '@household/core/rules/costTotals';
 import type { RecordReader } from '@household/core/rules/recordReader';
 import { newestFirst } from './costs';
 import { categoryLooks, type ItemLook, noItemLook } from './items';
+import { providerOf } from './providers';
 
-export type Grouping = 'item' | 'category' | 'date';
+export type Grouping = 'item' | 'category' | 'payer' | 'provider' | 'date';
 
-export interface CostGroup extends Subtotal<string | null>, ItemLook {
+export interface CostGroup
+  extends Subtotal<string | null>, Omit<ItemLook, 'icon'> {
   id: string;
   itemId?: string;
+  memberId?: string;
 }
 
 /** One flat list, so that an opened group of thousands is still drawn a screenful at a time. */
@@ -22,29 +27,56 @@ export type CostLine = { id: string } & (
   | { kind: 'item' }
 );
 
+type GroupLook = Pick<CostGroup, 'label' | 'tone' | 'itemId' | 'memberId'>;
+
+const notRecorded: GroupLook = { label: 'Not recorded', tone: 'grey' };
+
 export function groupsOf(
   costs: readonly Cost[],
   grouping: Exclude<Grouping, 'date'>,
   records: RecordReader,
+  nameOfMember: (userId: string) => string,
 ): CostGroup[] {
-  if (grouping === 'category') {
-    return totalsByCategory(costs, records).map(subtotal => ({
+  const groups = <Key extends string>(
+    subtotals: Subtotal<Key | null>[],
+    lookOf: (key: Key, subtotal: Subtotal<unknown>) => GroupLook,
+    lookOfRest: GroupLook,
+  ): CostGroup[] =>
+    subtotals.map(subtotal => ({
       ...subtotal,
-      ...(subtotal.key ? categoryLooks[subtotal.key] : noItemLook),
-      id: `category/${subtotal.key}`,
+      ...(subtotal.key ? lookOf(subtotal.key, subtotal) : lookOfRest),
+      id: `${grouping}/${subtotal.key ?? ''}`,
     }));
+
+  if (grouping === 'category') {
+    return groups(
+      totalsByCategory(costs, records),
+      key => categoryLooks[key],
+      noItemLook,
+    );
   }
-  return totalsByItem(costs, records).map(subtotal => {
-    const item = records.get('item', subtotal.key ?? '');
-    return {
-      ...subtotal,
-      ...(item
-        ? { ...categoryLooks[item.category], label: item.name }
-        : noItemLook),
-      id: `item/${subtotal.key}`,
-      itemId: item?.id,
-    };
-  });
+  if (grouping === 'payer') {
+    return groups(
+      totalsByPayer(costs),
+      memberId => ({ label: nameOfMember(memberId), tone: 'blue', memberId }),
+      notRecorded,
+    );
+  }
+  if (grouping === 'provider') {
+    return groups(
+      totalsByProvider(costs),
+      (_key, group) => ({ label: providerOf(group.costs).name, tone: 'blue' }),
+      notRecorded,
+    );
+  }
+  return groups(
+    totalsByItem(costs, records),
+    itemId => {
+      const { name, category } = records.get('item', itemId) as Item;
+      return { label: name, tone: categoryLooks[category].tone, itemId };
+    },
+    noItemLook,
+  );
 }
 
 export function costLines(costs: readonly Cost[]): CostLine[] {

@@ -1,11 +1,13 @@
 import type { Cost } from '@household/core/models/records';
 import {
   ALL_TIME,
+  costsIn,
   type Period,
   splitByYear,
   type Subtotal,
   totalOf,
   totalsByMonth,
+  totalsByMonthUntil,
   totalsByYear,
   yearOf,
 } from '@household/core/rules/costTotals';
@@ -62,9 +64,28 @@ function yearBars(costs: readonly Cost[], today: string): CostBar[] {
   const earlier = bars.slice(0, 1 - MOST_BARS).flatMap(bar => bar.costs);
   const name = `Before ${recent[0]?.key}`;
   return [
-    { key: name, name, tick: '…', cents: totalOf(earlier), costs: earlier },
+    {
+      key: name,
+      name,
+      tick: '…',
+      isMerged: true,
+      cents: totalOf(earlier),
+      costs: earlier,
+    },
     ...recent,
   ];
+}
+
+/** In January, or until its first cost, this year has too little to chart. */
+export function showsLastTwelveMonths(
+  costs: readonly Cost[],
+  period: Period,
+  today: string,
+): boolean {
+  return (
+    period === yearOf(today) &&
+    (today.startsWith(`${period}-01`) || costsIn(costs, period).length === 0)
+  );
 }
 
 /** A year by month, or all time by year. */
@@ -74,7 +95,10 @@ export function barsOf(
   today: string,
 ): CostBar[] {
   if (period === ALL_TIME) return yearBars(costs, today);
-  return totalsByMonth(costs, period).map(month => ({
+  const months = showsLastTwelveMonths(costs, period, today)
+    ? totalsByMonthUntil(costs, today.slice(0, 7))
+    : totalsByMonth(costs, period);
+  return months.map(month => ({
     ...month,
     name: formatMonth(month.key, 'full'),
     tick: formatMonth(month.key, 'initial'),

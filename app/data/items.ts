@@ -4,7 +4,9 @@ import {
   itemCategory,
   type ItemCategory,
 } from '@household/core/models/records';
+import { isCovered } from '@household/core/rules/items';
 import { differenceInMonths } from 'date-fns/differenceInMonths';
+import { formatDay } from './dates';
 import type { Choice, IconName } from './looks';
 import type { Tone } from '../styles/theme';
 import { counted } from './wording';
@@ -33,9 +35,25 @@ export const categoryChoices: Choice<ItemCategory>[] = itemCategory.options.map(
   value => ({ value, label: categoryLooks[value].label }),
 );
 
+export function makeAndModel({ make, modelNumber }: Item): string {
+  return `${make} ${modelNumber}`.trim();
+}
+
 /** Its make and model, or failing those its category. */
-export function describeItem({ make, modelNumber, category }: Item): string {
-  return `${make} ${modelNumber}`.trim() || categoryLooks[category].label;
+export function describeItem(item: Item): string {
+  return makeAndModel(item) || categoryLooks[item.category].label;
+}
+
+/** Null unless its warranty covers that day. */
+export function describeCover(
+  item: Item,
+  day: string,
+  today: string,
+): string | null {
+  const { name, warrantyEnds } = item;
+  if (!warrantyEnds || !isCovered(item, day)) return null;
+  const tense = warrantyEnds < today ? 'was' : 'is';
+  return `${name} ${tense} under warranty until ${formatDay(warrantyEnds)}.`;
 }
 
 export function ageOf(purchaseDate: string, today: string): string {
@@ -44,4 +62,19 @@ export function ageOf(purchaseDate: string, today: string): string {
   return months < 24
     ? counted(months, 'month')
     : counted(Math.floor(months / 12), 'year');
+}
+
+/** Those of its details that are filled in. */
+export function factsOf(
+  item: Item,
+  money: (cents: number) => string,
+): [label: string, value: string][] {
+  const facts: [string, string][] = [
+    ['Category', categoryLooks[item.category].label],
+    ['Make', item.make],
+    ['Model number', item.modelNumber],
+    ['Serial number', item.serial],
+    ['Price', item.priceCents === null ? '' : money(item.priceCents)],
+  ];
+  return facts.filter(([, value]) => value);
 }

@@ -11,6 +11,8 @@ export interface TagProps {
 export interface Choice<T> {
   value: T;
   label: string;
+  /** A second line, in a picker. */
+  detail?: string;
 }
 
 export interface PlotBar {
@@ -19,5 +21,7 @@ export interface PlotBar {
   name: string;
   /** The few characters under the bar. */
   tick: string;
+  /** It stands for several years, so it does not compare with the others. */
+  isMerged?: boolean;
   cents: number;
 }

@@ -92,20 +92,49 @@ export function totalsByCategory(
   );
 }
 
+/** Largest first. Costs with no payer have the key null. */
+export function totalsByPayer(
+  costs: readonly Cost[],
+): Subtotal<string | null>[] {
+  return largestFirst(subtotalsBy(costs, cost => cost.paidBy));
+}
+
+/** Largest first. Names that differ only in letter case are one provider, and none is the empty key. */
+export function totalsByProvider(costs: readonly Cost[]): Subtotal<string>[] {
+  return largestFirst(subtotalsBy(costs, cost => cost.provider.toLowerCase()));
+}
+
+/** Those dated after one day and up to another, which is in the same year or the next. */
+function costsBetween(
+  costs: readonly Cost[],
+  after: string,
+  until: string,
+): Cost[] {
+  return [...new Set([yearOf(after), yearOf(until)])]
+    .flatMap(year => costsIn(costs, year))
+    .filter(({ date }) => date > after && date <= until);
+}
+
+/** The twelve months that end with this one, such as `2026-03`, empty months included. */
+export function totalsByMonthUntil(
+  costs: readonly Cost[],
+  lastMonth: Period,
+): Subtotal<Period>[] {
+  const monthsBack = (count: number): Period =>
+    addToDay(`${lastMonth}-01`, -count, 'months').slice(0, 7);
+  return subtotalsBy(
+    costsBetween(costs, `${monthsBack(11)}-00`, `${lastMonth}-31`),
+    cost => cost.date.slice(0, 7),
+    Array.from({ length: 12 }, (_, index) => monthsBack(11 - index)),
+  );
+}
+
 /** January to December, empty months included. */
 export function totalsByMonth(
   costs: readonly Cost[],
   year: Period,
 ): Subtotal<Period>[] {
-  const months = Array.from(
-    { length: 12 },
-    (_, index) => `${year}-${String(index + 1).padStart(2, '0')}`,
-  );
-  return subtotalsBy(
-    costsIn(costs, year),
-    cost => cost.date.slice(0, 7),
-    months,
-  );
+  return totalsByMonthUntil(costs, `${year}-12`);
 }
 
 /** Earliest first, from the first cost's year to the last's, with no year missing and always this one. */
@@ -140,5 +169,16 @@ export function yearOnYear(
   return {
     cents: totalUntil(lastDay),
     centsBefore: totalUntil(lastDayBefore),
+  };
+}
+
+/** The twelve months up to today, beside the twelve before them. */
+export function recentTrend(costs: readonly Cost[], today: string): YearOnYear {
+  const yearAgo = addToDay(today, -1, 'years');
+  return {
+    cents: totalOf(costsBetween(costs, yearAgo, today)),
+    centsBefore: totalOf(
+      costsBetween(costs, addToDay(today, -2, 'years'), yearAgo),
+    ),
   };
 }

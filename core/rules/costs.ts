@@ -40,11 +40,14 @@ export function costOfDone(
   buzz: Buzz | undefined,
 ): Partial<FieldsOf<'cost'>> | null {
   const { costCents, costDescription, itemId = buzz?.itemId, date } = done;
+  const { provider = '', providerPhone = '' } = done;
   if (typeof costCents !== 'number') return null;
   return {
     description: costDescription ?? buzz?.title ?? 'Repair',
     amountCents: costCents,
     date,
+    provider,
+    providerPhone,
     itemId: itemId ?? null,
     buzzId: buzz?.id ?? null,
   };

@@ -48,9 +48,9 @@ function besideDigits(
     .trim();
 }
 
-/** Such as "euro" or "US dollar". Hermes has no `Intl.DisplayNames`. */
-export function currencyName(currency: string, locale: string): string {
-  return besideDigits(currency, locale, 'name');
+/** In English, such as "euro" or "US dollar". Hermes has no `Intl.DisplayNames`. */
+export function currencyName(currency: string): string {
+  return besideDigits(currency, 'en-US', 'name');
 }
 
 const plain = (word: string): string =>
@@ -108,7 +108,7 @@ export function isCurrencyWord(text: string): boolean {
   if (!/^\p{L}{3}/u.test(word)) return false;
   englishWords ??= new Set(
     [...currencyCodes].flatMap(code => {
-      const noun = plain(currencyName(code, 'en-US')).replace(/^.* /, '');
+      const noun = plain(currencyName(code)).replace(/^.* /, '');
       return [noun, `${noun}s`];
     }),
   );

@@ -1,4 +1,6 @@
+import type { Item } from '../models/records';
 import { type Description, plainEdits } from './description';
+import { withCheckupsInStep } from './schedule';
 
 export const itemRecord: Description<'item'> = {
   type: 'item',
@@ -18,5 +20,13 @@ export const itemRecord: Description<'item'> = {
   links: {},
   isHistory: () => false,
   undeletable: null,
-  edits: plainEdits,
+  edits: { ...plainEdits, update: withCheckupsInStep },
 };
+
+/** A warranty runs from the purchase to the end of its last day. */
+export function isCovered(
+  { purchaseDate, warrantyEnds }: Item,
+  day: string,
+): boolean {
+  return day >= (purchaseDate ?? '') && day <= (warrantyEnds ?? '');
+}

@@ -1,5 +1,6 @@
 import type { FieldsOf } from '@household/core/models/records';
 import { DAY } from '@household/core/models/time';
+import { addToDay } from '@household/core/rules/days';
 import type { SampleHome } from './sampleHome';
 
 const catalogue = {
@@ -34,6 +35,23 @@ const catalogue = {
 
 export type Thing = keyof typeof catalogue;
 export type ItemIds = Record<Thing, string>;
+
+/** A price in cents, and the years of warranty. */
+const purchases: Partial<Record<Thing, [number, number]>> = {
+  car: [2_890_000, 3],
+  furnace: [420_000, 10],
+  dishwasher: [64_900, 1],
+  washer: [74_900, 1],
+  heater: [89_900, 9],
+  mower: [37_900, 3],
+};
+
+const providers: Partial<Record<Thing, [name: string, phone: string]>> = {
+  car: ['Main Street Auto', '(608) 555-0119'],
+  furnace: ['Northside Heating', '(608) 555-0142'],
+  heater: ['Northside Heating', '(608) 555-0142'],
+  washer: ['Appliance Doctor', '(608) 555-0177'],
+};
 
 /** By calendar year, the present one first, each spread over the days that it has had. */
 const repairs: [Thing | null, string, cents: number][][] = [
@@ -80,7 +98,18 @@ export async function addItems(home: SampleHome): Promise<ItemIds> {
   for (const [index, thing] of (Object.keys(catalogue) as Thing[]).entries()) {
     const [name, category, make, modelNumber, notes] = catalogue[thing];
     const purchaseDate = home.inDays(-1500 - index * 173);
-    const fields = { name, category, make, modelNumber, notes, purchaseDate };
+    const [priceCents = null, years] = purchases[thing] ?? [];
+    const warrantyEnds = years ? addToDay(purchaseDate, years, 'years') : null;
+    const fields = {
+      name,
+      category,
+      make,
+      modelNumber,
+      notes,
+      purchaseDate,
+      priceCents,
+      warrantyEnds,
+    };
     ids[thing] = (await home.daysAgo(1490).put(home.alex, 'item', fields)).id;
   }
   return ids;
@@ -118,7 +147,11 @@ export async function addCosts(home: SampleHome, ids: ItemIds): Promise<void> {
       const days = Math.round(
         first - ((first - last) * (index + 0.5)) / costs.length,
       );
-      await home.daysAgo(days).put(home.alex, 'cost', {
+      const [provider = '', providerPhone = ''] =
+        (thing && providers[thing]) ?? [];
+      await home.daysAgo(days).put(index % 3 ? home.alex : home.sam, 'cost', {
+        provider,
+        providerPhone,
         description,
         amountCents,
         date: home.inDays(-days),

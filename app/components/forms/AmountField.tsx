@@ -1,5 +1,5 @@
 import { editableAmount, parseAmount } from '@household/core/rules/money';
-import type { ReactNode } from 'react';
+import { type ReactNode, useMemo } from 'react';
 import { useWatch } from 'react-hook-form';
 import type { TextInputProps } from 'react-native';
 import * as z from 'zod';
@@ -8,18 +8,33 @@ import { locale } from '../../utils/deviceLocale';
 import type { FieldProps } from './Field';
 import TextField from './TextField';
 
-function toCents(text: string, context: z.RefinementCtx): number {
-  const parsed = parseAmount(text, locale);
-  if ('cents' in parsed) return parsed.cents;
-  context.addIssue(parsed.error);
-  return z.NEVER;
+/** The schema for an `AmountField`: typed text in, cents out. */
+export function typedAmount(currency: string): z.ZodType<number, string> {
+  return z.string().transform((text, context) => {
+    const parsed = parseAmount(text, locale, currency);
+    if ('cents' in parsed) return parsed.cents;
+    context.addIssue(parsed.error);
+    return z.NEVER;
+  });
 }
 
-/** The schemas for an `AmountField`: typed text in, cents out. */
-export const typedAmount = z.string().transform(toCents);
-export const optionalTypedAmount = z
-  .string()
-  .transform((text, context) => (text.trim() ? toCents(text, context) : null));
+/** An empty field means no amount. */
+export function optionalTypedAmount(
+  currency: string,
+): z.ZodType<number | null, string> {
+  return z
+    .string()
+    .transform(text => text.trim() || null)
+    .pipe(typedAmount(currency).nullable());
+}
+
+/** A form's schema, for the household's currency. */
+export function useAmountForm<Schema>(
+  schemaFor: (currency: string) => Schema,
+): Schema {
+  const { currency } = useHouseholdRecord();
+  return useMemo(() => schemaFor(currency), [schemaFor, currency]);
+}
 
 /** Gives a function that turns stored cents into the field's text. */
 export function useAmountText(): (cents: number) => string {
@@ -36,9 +51,11 @@ export default function AmountField({
 }: FieldProps &
   Pick<TextInputProps, 'autoFocus' | 'onSubmitEditing'>): ReactNode {
   const money = useMoney();
+  const { currency } = useHouseholdRecord();
   const parsed = parseAmount(
     useWatch<Record<string, string>>({ name }),
     locale,
+    currency,
   );
   return (
     <TextField

@@ -1,20 +1,36 @@
 import { randomUUID } from 'expo-crypto';
-import { type ReactNode, useMemo } from 'react';
-import { useHousehold, useRecords } from '../../hooks/household';
+import { type ReactNode, useCallback } from 'react';
+import { useWatch } from 'react-hook-form';
+import { makeAndModel } from '../../data/items';
 import { sortedByText } from '../../data/sorting';
+import { useHousehold, useRecord, useRecords } from '../../hooks/household';
+import WarrantyNote from '../WarrantyNote';
 import PickerField from './PickerField';
 
-/** Links the form's record to an item, which can be added on the spot. */
-export default function ItemField(): ReactNode {
+interface Props {
+  /** Says if the item is covered, on the form's `date` if it has one. */
+  withWarranty?: boolean;
+}
+
+/** Links the form's record to an item, which can be added on the spot. A retired item is offered only while it is the one chosen. */
+export default function ItemField({ withWarranty }: Props): ReactNode {
   const { put } = useHousehold();
+  const [itemId, day] = useWatch<Record<string, string | null>>({
+    name: ['itemId', 'date'],
+  });
+  const chosen = useRecord('item', itemId);
   const items = useRecords(records => records.all('item'));
-  const choices = useMemo(
+  const listChoices = useCallback(
     () =>
-      sortedByText(items, item => item.name).map(({ id, name }) => ({
-        value: id,
-        label: name,
+      sortedByText(
+        items.filter(item => !item.retiredOn || item.id === itemId),
+        item => item.name,
+      ).map(item => ({
+        value: item.id,
+        label: item.name,
+        detail: makeAndModel(item),
       })),
-    [items],
+    [items, itemId],
   );
   const add = async (name: string): Promise<string> => {
     const id = randomUUID();
@@ -22,12 +38,16 @@ export default function ItemField(): ReactNode {
     return id;
   };
   return (
-    <PickerField
-      name="itemId"
-      label="Item"
-      none="No item"
-      choices={choices}
-      onAdd={add}
-    />
+    <>
+      <PickerField
+        name="itemId"
+        label="Item"
+        none="No item"
+        chosen={chosen?.name}
+        listChoices={listChoices}
+        onAdd={add}
+      />
+      {withWarranty && <WarrantyNote itemId={itemId} day={day} />}
+    </>
   );
 }

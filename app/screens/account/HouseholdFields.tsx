@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react';
+import CurrencyField from '../../components/forms/CurrencyField';
 import TextField from '../../components/forms/TextField';
 
 export default function HouseholdFields({
@@ -22,6 +23,7 @@ export default function HouseholdFields({
         autoComplete="postal-code"
         onSubmitEditing={onSubmit}
       />
+      <CurrencyField />
     </>
   );
 }

@@ -1,20 +1,22 @@
-import { costOfDone } from '@household/core/rules/costs';
 import { type Buzz, editableFields } from '@household/core/models/records';
+import { costOfDone } from '@household/core/rules/costs';
+import { totalOf } from '@household/core/rules/costTotals';
 import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useState } from 'react';
 import { FormProvider, useWatch } from 'react-hook-form';
 import { Text } from 'react-native';
-import * as z from 'zod';
 import Button from '../../components/Button';
 import AmountField, {
   optionalTypedAmount,
+  useAmountForm,
 } from '../../components/forms/AmountField';
 import FormProblem from '../../components/forms/FormProblem';
 import ItemField from '../../components/forms/ItemField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import Sheet from '../../components/Sheet';
-import { today } from '../../hooks/clock';
+import { confirmFirst } from '../../context/confirmation';
 import { showDoneSheet, useDoneSheet } from '../../context/doneSheet';
+import { today } from '../../hooks/clock';
 import {
   useHousehold,
   useMemberName,
@@ -25,52 +27,88 @@ import {
 import { useBuzzSteps } from '../../hooks/useBuzzSteps';
 import { useTheme } from '../../styles/theme';
 import { showToast } from '../../utils/toasts';
+import FilesField from '../attachments/FilesField';
+import { usePickedFiles } from '../attachments/usePickedFiles';
+import ProviderFields from '../costs/ProviderFields';
 
-const doneForm = z.object({
-  costCents: optionalTypedAmount,
-  itemId: editableFields.cost.shape.itemId,
-});
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- the form's type is inferred from it
+const doneForm = (currency: string) =>
+  editableFields.cost
+    .pick({ itemId: true, provider: true, providerPhone: true })
+    .extend({ costCents: optionalTypedAmount(currency) });
 
 const close = (): void => showDoneSheet(null);
 
 function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
   const { type } = useTheme();
-  const { userId, act, put } = useHousehold();
+  const { userId, act, put, sync } = useHousehold();
   const nameOf = useMemberName();
   const money = useMoney();
   const senderStays = useMembers().some(
-    member => member.userId === buzz.senderId && member.userId !== userId,
+    member => member.userId === buzz.senderId,
   );
   const [costId] = useState(randomUUID);
-  const { methods, submit } = useCheckedForm(doneForm, {
+  const [isUnfolded, setIsUnfolded] = useState(false);
+  const files = usePickedFiles('cost');
+  const { methods, submit } = useCheckedForm(useAmountForm(doneForm), {
     costCents: '',
     itemId: buzz.itemId,
+    provider: '',
+    providerPhone: '',
   });
-  const hasCost = Boolean(
-    useWatch({ control: methods.control, name: 'costCents' }).trim(),
-  );
+  const typed = useWatch({
+    control: methods.control,
+    name: ['costCents', 'provider', 'providerPhone'],
+  });
+  const hasCost = files.picked.length > 0 || typed.some(text => text.trim());
   const stillMine =
     useBuzzSteps(buzz)('finish') || methods.formState.isSubmitting;
 
+  /** With no amount there is no cost to hold a receipt or a provider. */
+  const lacksAmount = (costCents: number | null): boolean => {
+    if (costCents !== null || !hasCost) return false;
+    methods.setError('costCents', {
+      message: 'Enter an amount to keep these details. It can be 0.',
+    });
+    return true;
+  };
   const finish = (): Promise<void> =>
     submit(async values => {
-      await act('finishBuzz', buzz.id, { ...values, costId });
-      close();
       const { costCents } = values;
+      if (lacksAmount(costCents)) return;
+      await act('finishBuzz', buzz.id, { ...values, costId });
+      await files.attachTo(costId);
+      close();
+      // A buzz to oneself is confirmed by its notification.
+      if (buzz.senderId === userId) return;
       const detail = [
         costCents !== null && `${money(costCents)} added to Costs.`,
         senderStays && `${nameOf(buzz.senderId)} will be told.`,
       ]
         .filter(Boolean)
         .join(' ');
-      // A buzz to oneself is confirmed by its notification.
-      if (detail || buzz.senderId !== userId)
-        void showToast({ tone: 'news', title: `Done: ${buzz.title}`, detail });
+      void showToast({ tone: 'news', title: `Done: ${buzz.title}`, detail });
     });
+
+  const confirmSecondCost = async (): Promise<boolean> => {
+    const others = sync.records
+      .all('cost')
+      .filter(cost => cost.buzzId === buzz.id && cost.id !== costId);
+    if (others.length === 0) return true;
+    return confirmFirst({
+      title: 'This buzz has a cost already',
+      message: `${money(totalOf(others))} is recorded for it. Yours would count as well.`,
+      yes: 'Keep both',
+      harmless: true,
+    });
+  };
   const keepCost = (): Promise<void> =>
     submit(async values => {
       const cost = costOfDone({ ...values, date: today() }, buzz);
-      if (cost) await put('cost', costId, cost);
+      if (lacksAmount(values.costCents) || !cost) return;
+      if (!(await confirmSecondCost())) return;
+      await put('cost', costId, cost);
+      await files.attachTo(costId);
       close();
     });
 
@@ -86,7 +124,22 @@ function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
           note="Leave it empty if it cost nothing."
           onSubmitEditing={stillMine ? finish : undefined}
         />
-        {hasCost && <ItemField />}
+        {hasCost && <ItemField withWarranty />}
+        {isUnfolded && (
+          <>
+            <FilesField files={files} />
+            <ProviderFields />
+          </>
+        )}
+        {hasCost && !isUnfolded && (
+          <Button
+            compact
+            look="link"
+            icon="chevron-down"
+            label="Receipts and who did it"
+            onPress={() => setIsUnfolded(true)}
+          />
+        )}
         <FormProblem />
         {stillMine ? (
           <Button label="Mark done" onPress={finish} />

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import SpendingPlot from '../../components/charts/SpendingPlot';
-import type { PlotBar } from '../../data/looks';
+import type { CostBar } from '../../data/costs';
 import IconButton from '../../components/IconButton';
 import { useMoney } from '../../hooks/household';
 import { layout } from '../../styles/shared';
@@ -14,24 +14,31 @@ const styles = StyleSheet.create({
 
 interface Props {
   unit: 'month' | 'year';
-  bars: readonly PlotBar[];
-  chosen?: PlotBar;
+  title?: string;
+  /** Stands in place of the highest bar's name. */
+  summary?: string;
+  bars: readonly CostBar[];
+  chosen?: CostBar;
   onChoose: (key: string | undefined) => void;
 }
 
 export default function CostChart({
   unit,
+  title = `By ${unit}`,
+  summary,
   bars,
   chosen,
   onChoose,
 }: Props): ReactNode {
   const { type, box } = useTheme();
   const money = useMoney();
-  const highest = bars.reduce((a, b) => (b.cents > a.cents ? b : a));
-  const summary =
-    highest.cents > 0
-      ? `Highest: ${highest.name}, ${money(highest.cents)}`
-      : 'Nothing spent';
+  // A scale with no bars on it says nothing.
+  if (bars.every(bar => bar.costs.length === 0)) return null;
+  const highest = bars
+    .filter(bar => !bar.isMerged)
+    .reduce((a, b) => (b.cents > a.cents ? b : a));
+  const overall =
+    summary ?? `Highest: ${highest.name}, ${money(highest.cents)}`;
   // Twelve bars are each narrower than a thumb, so full-size buttons step through them too, and off either end.
   const step = (by: 1 | -1): void => {
     const start = by === 1 ? -1 : bars.length;
@@ -43,10 +50,10 @@ export default function CostChart({
       <View style={layout.row}>
         <View aria-live="polite" style={layout.stretch}>
           <Text role="heading" aria-level={2} style={type.heading}>
-            {chosen?.name ?? `By ${unit}`}
+            {chosen?.name ?? title}
           </Text>
           <Text style={type.detail}>
-            {chosen ? money(chosen.cents) : summary}
+            {chosen ? money(chosen.cents) : overall}
           </Text>
         </View>
         <View style={styles.steps}>

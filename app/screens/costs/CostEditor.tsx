@@ -1,36 +1,65 @@
 import { type Cost, editableFields } from '@household/core/models/records';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import type * as z from 'zod';
-import BuzzRow from '../../components/BuzzRow';
-import Card from '../../components/Card';
+import Button from '../../components/Button';
 import AmountField, {
   typedAmount,
+  useAmountForm,
   useAmountText,
 } from '../../components/forms/AmountField';
 import DayField from '../../components/forms/DayField';
 import ItemField from '../../components/forms/ItemField';
+import MemberField from '../../components/forms/MemberField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import MissingRecord from '../../components/MissingRecord';
+import { confirmFirst } from '../../context/confirmation';
+import { formatDay } from '../../data/dates';
 import { today } from '../../hooks/clock';
-import { useRecord } from '../../hooks/household';
+import { useHousehold, useMoney, useRecord } from '../../hooks/household';
+import { showToast } from '../../utils/toasts';
+import FilesField from '../attachments/FilesField';
+import { usePickedFiles } from '../attachments/usePickedFiles';
+import { leavePagesOf } from '../leavePagesOf';
 import type { ScreenProps } from '../routes';
+import ProviderFields from './ProviderFields';
 
-const costForm = editableFields.cost
-  .omit({ paidBy: true, provider: true, providerPhone: true, notes: true })
-  .extend({ amountCents: typedAmount });
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- the form's type is inferred from it
+const costForm = (currency: string) =>
+  editableFields.cost.extend({ amountCents: typedAmount(currency) });
+
+/** A slip in the year would move the cost out of this year's total unnoticed. */
+async function confirmFutureDate({
+  date,
+}: {
+  date?: string;
+}): Promise<boolean> {
+  if (!date || date <= today()) return true;
+  return confirmFirst({
+    title: 'Save a cost in the future?',
+    message: `It is dated ${formatDay(date)}.`,
+    yes: 'Save anyway',
+    no: 'Change the date',
+    harmless: true,
+  });
+}
 
 export default function CostEditor({
   route,
+  navigation,
 }: ScreenProps<'CostEditor'>): ReactNode {
-  const { id, itemId = null, buzzId, checkupId } = route.params ?? {};
+  const { id, itemId, buzzId, checkupId } = route.params ?? {};
+  const { userId, sync } = useHousehold();
+  const money = useMoney();
   const amountText = useAmountText();
-  const stored = useRecord('cost', id);
-  const buzz = useRecord('buzz', stored?.buzzId ?? buzzId);
+  const schema = useAmountForm(costForm);
+  const files = usePickedFiles('cost', id);
+  const buzz = useRecord('buzz', buzzId);
   const checkup = useRecord('checkup', checkupId);
   const cause = buzz ?? checkup;
+  const [isUnfolded, setIsUnfolded] = useState(Boolean(id));
 
-  const initial = (cost?: Cost): z.input<typeof costForm> =>
+  const initial = (cost?: Cost): z.input<typeof schema> =>
     cost
       ? {
           ...editableFields.cost.parse(cost),
@@ -40,18 +69,43 @@ export default function CostEditor({
           amountCents: '',
           description: cause?.title ?? '',
           date: today(),
-          itemId: cause?.itemId ?? itemId,
+          itemId: cause?.itemId ?? itemId ?? null,
           buzzId: buzz?.id ?? null,
+          paidBy: userId,
+          provider: '',
+          providerPhone: '',
+          notes: '',
         };
+
+  const confirmSaved = (savedId: string): void => {
+    navigation.goBack();
+    const cost = sync.records.get('cost', savedId);
+    if (!cost) return;
+    const another = {
+      label: 'Add another',
+      onPress: () => navigation.navigate('CostEditor', { itemId, buzzId }),
+    };
+    void showToast({
+      tone: 'news',
+      about: savedId,
+      title: `Saved: ${cost.description}`,
+      detail: `${money(cost.amountCents)} · ${formatDay(cost.date)}`,
+      action: id ? undefined : another,
+    });
+  };
 
   if (buzzId && !buzz) return <MissingRecord title="New cost" />;
   return (
     <RecordEditor
       type="cost"
       id={id}
-      schema={costForm}
+      schema={schema}
       initial={initial}
-      deleteWarning="It will be taken out of every total, for everyone in the household."
+      files={files}
+      confirmSave={confirmFutureDate}
+      afterSave={confirmSaved}
+      deleteWarning="It will be taken out of every total, for everyone in the household, and its receipts will be deleted."
+      afterDelete={() => leavePagesOf(navigation, id)}
     >
       <AmountField name="amountCents" label="Amount" autoFocus={!id} />
       <TextField
@@ -60,12 +114,22 @@ export default function CostEditor({
         placeholder="What was repaired?"
       />
       <DayField name="date" label="Date" />
-      <ItemField />
-      {id && buzz ? (
-        <Card title="From a buzz">
-          <BuzzRow buzz={buzz} />
-        </Card>
-      ) : null}
+      <ItemField withWarranty />
+      {isUnfolded ? (
+        <>
+          <FilesField files={files} />
+          <ProviderFields />
+          <MemberField name="paidBy" label="Paid by" nobody="Not recorded" />
+          <TextField name="notes" label="Notes (optional)" multiline />
+        </>
+      ) : (
+        <Button
+          look="quiet"
+          icon="chevron-down"
+          label="Receipts, notes and more"
+          onPress={() => setIsUnfolded(true)}
+        />
+      )}
     </RecordEditor>
   );
 }

@@ -15,6 +15,7 @@ import Tiles, { type Tile } from '../../components/Tiles';
 import { useToday } from '../../hooks/clock';
 import { useMoney } from '../../hooks/household';
 import { percentOf } from '../../data/costs';
+import { counted } from '../../data/wording';
 
 type Money = (cents: number) => string;
 
@@ -37,6 +38,14 @@ function changeTile(
   const { cents, centsBefore } = yearOnYear(all, year, today);
   const span =
     year === yearOf(today) ? `by this day in ${before}` : `in ${before}`;
+  if (cents === 0 && centsBefore === 0) {
+    const costs = costsIn(all, before);
+    return {
+      label: `Spent in ${before}`,
+      figure: money(totalOf(costs)),
+      note: counted(costs.length, 'repair'),
+    };
+  }
   const gap = Math.abs(cents - centsBefore);
   if (gap === 0) return { label, figure: 'The same', note: `As ${span}` };
   const [sign, word, tone] =

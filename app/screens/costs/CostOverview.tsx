@@ -14,7 +14,7 @@ import type { Choice } from '../../data/looks';
 import Hint from '../../components/Hint';
 import RowList from '../../components/RowList';
 import { useToday } from '../../hooks/clock';
-import { useHousehold, useRecords } from '../../hooks/household';
+import { useHousehold, useMemberName, useRecords } from '../../hooks/household';
 import {
   type CostLine,
   costLines,
@@ -22,10 +22,12 @@ import {
   groupLines,
   groupsOf,
 } from '../../data/costLines';
-import { barsOf, nameOfPeriod } from '../../data/costs';
+import { barsOf, nameOfPeriod, showsLastTwelveMonths } from '../../data/costs';
+import BarFilter from './BarFilter';
 import CostChart from './CostChart';
 import CostFigures from './CostFigures';
 import CostRow from './CostRow';
+import CostTools from './CostTools';
 import GroupRow from './GroupRow';
 
 const styles = StyleSheet.create({
@@ -36,23 +38,21 @@ const groupings: Choice<Grouping>[] = [
   { value: 'item', label: 'By item' },
   { value: 'category', label: 'By category' },
   { value: 'date', label: 'By date' },
+  { value: 'payer', label: 'By payer' },
+  { value: 'provider', label: 'By provider' },
 ];
 
 interface Props {
   all: readonly Cost[];
   period: Period;
-  periodSwitch: ReactNode;
 }
 
 /** A period's figures and chart, over a list that a chosen bar narrows. */
-export default function CostOverview({
-  all,
-  period,
-  periodSwitch,
-}: Props): ReactNode {
+export default function CostOverview({ all, period }: Props): ReactNode {
   const navigation = useNavigation();
   const { records } = useHousehold().sync;
   const items = useRecords(reader => reader.all('item'));
+  const nameOf = useMemberName();
   const today = useToday();
   const [barKey, setBarKey] = useState<string>();
   const [grouping, setGrouping] = useState<Grouping>('item');
@@ -64,14 +64,15 @@ export default function CostOverview({
     () => bar?.costs ?? costsIn(all, period),
     [bar, all, period],
   );
+  const subject = bar?.name ?? nameOfPeriod(period);
   const totalCents = totalOf(listed);
   const lines = useMemo(
     () =>
       grouping === 'date'
         ? costLines(listed)
-        : groupLines(groupsOf(listed, grouping, records), openIds),
+        : groupLines(groupsOf(listed, grouping, records, nameOf), openIds),
     // eslint-disable-next-line react-hooks/exhaustive-deps -- `records` is one object for good; `items` says when it changed
-    [listed, grouping, openIds, records, items],
+    [listed, grouping, openIds, records, items, nameOf],
   );
 
   const renderLine = (line: CostLine): ReactNode => {
@@ -115,37 +116,33 @@ export default function CostOverview({
       renderRow={renderLine}
       header={
         <>
-          {periodSwitch}
           <CostFigures all={all} period={period} />
           <CostChart
             unit={period === ALL_TIME ? 'year' : 'month'}
+            title={
+              showsLastTwelveMonths(all, period, today)
+                ? 'Last 12 months'
+                : undefined
+            }
             bars={bars}
             chosen={bar}
             onChoose={setBarKey}
           />
+          <CostTools costs={listed} subject={subject} />
           <Chips
+            sideways
             name="List"
             choices={groupings}
             value={grouping}
             onChange={setGrouping}
           />
           {bar && (
-            <Button
-              compact
-              look="quiet"
-              icon="x"
-              label={`${bar.name} only`}
-              name={`${bar.name} only. Clear filter`}
-              onPress={() => setBarKey(undefined)}
-            />
+            <BarFilter name={bar.name} onClear={() => setBarKey(undefined)} />
           )}
         </>
       }
       empty={
-        <Hint
-          icon="check-circle"
-          text={`No repair costs for ${bar?.name ?? nameOfPeriod(period)}.`}
-        />
+        <Hint icon="check-circle" text={`No repair costs for ${subject}.`} />
       }
     />
   );

@@ -2,8 +2,9 @@ import type { Cost } from '@household/core/models/records';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import Row from '../../components/Row';
-import { useMoney, useRecord } from '../../hooks/household';
+import { useMoney, useRecord, useRecords } from '../../hooks/household';
 import { formatDay } from '../../data/dates';
+import { counted } from '../../data/wording';
 
 interface Props {
   cost: Cost;
@@ -15,13 +16,23 @@ function CostRow({ cost, withItem }: Props): ReactNode {
   const navigation = useNavigation();
   const money = useMoney();
   const item = useRecord('item', withItem ? cost.itemId : null);
+  const receipts = useRecords(
+    records => records.children('attachment', cost.id).length,
+  );
   return (
     <Row
       title={cost.description}
-      detail={[formatDay(cost.date), item?.name].filter(Boolean).join(' · ')}
+      detail={[formatDay(cost.date), item?.name, cost.provider]
+        .filter(Boolean)
+        .join(' · ')}
       value={money(cost.amountCents)}
+      tags={[
+        receipts > 0
+          ? { label: counted(receipts, 'receipt'), tone: 'grey' }
+          : null,
+      ]}
       lines={2}
-      onPress={() => navigation.navigate('CostEditor', { id: cost.id })}
+      onPress={() => navigation.navigate('CostDetail', { id: cost.id })}
     />
   );
 }

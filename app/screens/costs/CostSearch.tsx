@@ -4,55 +4,46 @@ import {
   type Period,
   totalOf,
 } from '@household/core/rules/costTotals';
-import { decimalMarkOf, plainAmount } from '@household/core/rules/money';
 import { type ReactNode, useMemo, useState } from 'react';
-import { Text } from 'react-native';
+import { Text, View } from 'react-native';
+import Button from '../../components/Button';
 import Hint from '../../components/Hint';
 import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
-import { useMoney, useRecords } from '../../hooks/household';
-import { newestFirst } from '../../data/costs';
-import { search } from '../../data/search';
+import { nameOfPeriod, newestFirst } from '../../data/costs';
+import { searchable, searchCosts } from '../../data/costSearch';
 import { counted } from '../../data/wording';
+import {
+  useHouseholdRecord,
+  useMoney,
+  useRecords,
+} from '../../hooks/household';
+import { useCostExport } from '../../hooks/useCostExport';
+import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 import { locale } from '../../utils/deviceLocale';
 import CostRow from './CostRow';
 
-const decimalMark = decimalMarkOf(locale);
-
 interface Props {
   all: readonly Cost[];
   period: Period;
-  periodSwitch: ReactNode;
 }
 
-/** Finds costs by description, item or amount, and adds up what it finds. */
-export default function CostSearch({
-  all,
-  period,
-  periodSwitch,
-}: Props): ReactNode {
+/** Finds costs, and adds up what it finds. */
+export default function CostSearch({ all, period }: Props): ReactNode {
   const { type } = useTheme();
   const money = useMoney();
+  const exportCosts = useCostExport();
+  const { currency } = useHouseholdRecord();
   const items = useRecords(records => records.all('item'));
   const [query, setQuery] = useState('');
-  const entries = useMemo(() => {
-    const names = new Map(items.map(item => [item.id, item.name]));
-    return newestFirst(all).map(cost => ({
-      cost,
-      itemName: names.get(cost.itemId ?? ''),
-    }));
-  }, [all, items]);
+  const entries = useMemo(
+    () => searchable(newestFirst(all), items),
+    [all, items],
+  );
   const everFound = useMemo(
-    () =>
-      search(entries, query, ({ cost, itemName }) =>
-        [
-          cost.description,
-          itemName,
-          plainAmount(cost.amountCents, decimalMark),
-        ].join(' '),
-      ).map(entry => entry.cost),
-    [entries, query],
+    () => searchCosts(entries, query, locale, currency),
+    [entries, query, currency],
   );
   const found = useMemo(() => costsIn(everFound, period), [everFound, period]);
 
@@ -69,11 +60,20 @@ export default function CostSearch({
             value={query}
             onChange={setQuery}
           />
-          {periodSwitch}
           {found.length > 0 && (
-            <Text aria-live="polite" style={type.label}>
-              {counted(found.length, 'repair')} · {money(totalOf(found))}
-            </Text>
+            <View style={layout.row}>
+              <Text aria-live="polite" style={[layout.stretch, type.label]}>
+                {counted(found.length, 'repair')} · {money(totalOf(found))}
+              </Text>
+              <Button
+                compact
+                look="link"
+                label="Export CSV"
+                onPress={() =>
+                  exportCosts(found, `${nameOfPeriod(period)} ${query}`.trim())
+                }
+              />
+            </View>
           )}
         </>
       }

@@ -1,27 +1,30 @@
 import {
   ALL_TIME,
-  costsIn,
   type Period,
   yearOf,
 } from '@household/core/rules/costTotals';
 import { type ReactNode, useMemo, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 import Button from '../../components/Button';
 import Hint from '../../components/Hint';
 import IconButton from '../../components/IconButton';
 import Page from '../../components/Page';
 import { useToday } from '../../hooks/clock';
-import { useCostExport } from '../../hooks/useCostExport';
 import { useCosts } from '../../hooks/useCosts';
-import { nameOfPeriod, yearsOf } from '../../data/costs';
+import { yearsOf } from '../../data/costs';
+import { layout } from '../../styles/shared';
 import type { ScreenProps } from '../routes';
 import CostOverview from './CostOverview';
 import CostSearch from './CostSearch';
 import PeriodSwitch from './PeriodSwitch';
 
+const styles = StyleSheet.create({
+  pinned: { paddingHorizontal: 16, paddingBottom: 12 },
+});
+
 export default function Costs({ navigation }: ScreenProps<'Costs'>): ReactNode {
   const all = useCosts();
   const today = useToday();
-  const exportCosts = useCostExport();
   const [chosen, setChosen] = useState<Period>();
   const [searching, setSearching] = useState(false);
   const years = useMemo(() => yearsOf(all ?? [], today), [all, today]);
@@ -57,32 +60,18 @@ export default function Costs({ navigation }: ScreenProps<'Costs'>): ReactNode {
       title="Costs"
       scroll={false}
       actions={
-        <>
-          <IconButton
-            icon={searching ? 'x' : 'search'}
-            name={searching ? 'Close search' : 'Search'}
-            onPress={() => setSearching(!searching)}
-          />
-          {!searching && (
-            <IconButton
-              icon="share"
-              name="Export CSV"
-              onPress={() =>
-                exportCosts(costsIn(all, period), nameOfPeriod(period))
-              }
-            />
-          )}
-        </>
+        <IconButton
+          icon={searching ? 'x' : 'search'}
+          name={searching ? 'Close search' : 'Search'}
+          onPress={() => setSearching(!searching)}
+        />
       }
       footer={!searching && addButton}
     >
-      <Content
-        all={all}
-        period={period}
-        periodSwitch={
-          <PeriodSwitch years={years} value={period} onChange={setChosen} />
-        }
-      />
+      <View style={[layout.column, styles.pinned]}>
+        <PeriodSwitch years={years} value={period} onChange={setChosen} />
+      </View>
+      <Content all={all} period={period} />
     </Page>
   );
 }

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, Text, useWindowDimensions, View } from 'react-native';
 import ShareBar from '../../components/charts/ShareBar';
 import Icon from '../../components/Icon';
+import MemberInitial from '../../components/MemberInitial';
 import Touchable from '../../components/Touchable';
 import { useMoney } from '../../hooks/household';
 import type { CostGroup } from '../../data/costLines';
@@ -33,7 +34,7 @@ export default function GroupRow({
   const { ink, type } = useTheme();
   const money = useMoney();
   const { fontScale } = useWindowDimensions();
-  const { label, cents, costs, tone } = group;
+  const { label, cents, costs, tone, memberId } = group;
   const detail = `${counted(costs.length, 'repair')} · ${percentOf(cents, totalCents)}`;
   return (
     <Touchable
@@ -43,6 +44,7 @@ export default function GroupRow({
       style={styles.row}
     >
       <View style={[layout.wrap, styles.line]}>
+        {memberId ? <MemberInitial userId={memberId} /> : null}
         <View
           style={[layout.shrink, { flexGrow: 1, flexBasis: 90 * fontScale }]}
         >

@@ -1,5 +1,5 @@
 import { ALL_TIME, type Period } from '@household/core/rules/costTotals';
-import type { ReactNode } from 'react';
+import { type ReactNode, useEffect, useRef, useState } from 'react';
 import { ScrollView, Text, View } from 'react-native';
 import Touchable from '../../components/Touchable';
 import { nameOfPeriod } from '../../data/costs';
@@ -30,15 +30,33 @@ export default function PeriodSwitch({
 }: Props): ReactNode {
   const { type } = useTheme();
   const styles = useStyles();
+  const strip = useRef<ScrollView>(null);
+  const [widths, setWidths] = useState({ shown: 0, whole: 0 });
+  const periods = [ALL_TIME, ...years];
+  const middle = (periods.indexOf(value) + 0.5) / periods.length;
+  // The periods are about equally wide, so this centres the chosen one.
+  useEffect(() => {
+    strip.current?.scrollTo({
+      x: Math.min(
+        Math.max(0, middle * widths.whole - widths.shown / 2),
+        Math.max(0, widths.whole - widths.shown),
+      ),
+    });
+  }, [middle, widths]);
   return (
     <View role="radiogroup" aria-label="Period" style={styles.track}>
       <ScrollView
+        ref={strip}
         horizontal
+        onLayout={({ nativeEvent: { layout } }) =>
+          setWidths(known => ({ ...known, shown: layout.width }))
+        }
+        onContentSizeChange={whole => setWidths(known => ({ ...known, whole }))}
         keyboardShouldPersistTaps="handled"
         showsHorizontalScrollIndicator={false}
         contentContainerStyle={styles.periods}
       >
-        {[ALL_TIME, ...years].map(period => (
+        {periods.map(period => (
           <Touchable
             key={period}
             role="radio"

@@ -1,8 +1,6 @@
-import { currencyCodes } from '@household/core/models/currencies';
 import { optionalZip } from '@household/core/models/fields';
 import { editableFields } from '@household/core/models/records';
 import type { ReactNode } from 'react';
-import PickerField from '../../components/forms/PickerField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import { useHouseholdRecord } from '../../hooks/household';
 import HouseholdFields from '../account/HouseholdFields';
@@ -10,11 +8,6 @@ import HouseholdFields from '../account/HouseholdFields';
 const householdForm = editableFields.household
   .pick({ name: true, currency: true })
   .extend({ zip: optionalZip });
-
-const currencies = [...currencyCodes].map(code => ({
-  value: code,
-  label: code,
-}));
 
 export default function HouseholdEditor(): ReactNode {
   const { id, name, zip, currency } = useHouseholdRecord();
@@ -26,12 +19,6 @@ export default function HouseholdEditor(): ReactNode {
       initial={() => ({ name, zip: zip ?? '', currency })}
     >
       <HouseholdFields />
-      <PickerField
-        name="currency"
-        label="Currency"
-        note="Only the symbol changes. Amounts are not converted."
-        choices={currencies}
-      />
     </RecordEditor>
   );
 }

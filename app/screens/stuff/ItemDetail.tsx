@@ -3,36 +3,38 @@ import Button from '../../components/Button';
 import HeadlineCard from '../../components/HeadlineCard';
 import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
+import NotesCard from '../../components/NotesCard';
 import Page from '../../components/Page';
-import RowList from '../../components/RowList';
+import { newestFirst } from '../../data/costs';
+import { useToday } from '../../hooks/clock';
 import { useRecord } from '../../hooks/household';
 import { useCosts } from '../../hooks/useCosts';
-import { newestFirst } from '../../data/costs';
+import FilesCard from '../attachments/FilesCard';
 import ItemCheckups from '../checkups/ItemCheckups';
-import ItemAttachments from '../attachments/ItemAttachments';
-import CostRow from '../costs/CostRow';
 import ItemParts from '../parts/ItemParts';
 import type { ScreenProps } from '../routes';
 import ItemBuzzes from './ItemBuzzes';
 import ItemFacts from './ItemFacts';
 import ItemFigures from './ItemFigures';
-import ItemYears from './ItemYears';
-import RepairsHeading from './RepairsHeading';
+import ItemRepairs from './ItemRepairs';
+import LastRepair from './LastRepair';
+import { RetireButton, RetiredNotice } from './Retirement';
 
 export default function ItemDetail({
   route,
   navigation,
 }: ScreenProps<'ItemDetail'>): ReactNode {
   const { id } = route.params;
+  const today = useToday();
   const item = useRecord('item', id);
   const costs = useCosts(id);
-  const repairs = useMemo(() => newestFirst(costs ?? []), [costs]);
+  const repairs = useMemo(() => costs && newestFirst(costs), [costs]);
   if (!item) return <MissingRecord title="Item" />;
+  const last = repairs?.find(cost => cost.date <= today);
 
   return (
     <Page
       title={item.name}
-      scroll={false}
       actions={
         <IconButton
           icon="edit-2"
@@ -48,30 +50,23 @@ export default function ItemDetail({
         />
       }
     >
-      <RowList
-        rows={repairs}
-        renderRow={cost => <CostRow cost={cost} />}
-        header={
-          <>
-            {costs ? (
-              <ItemFigures item={item} costs={costs} />
-            ) : (
-              <HeadlineCard label="Lifetime repairs" figure="Loading…" />
-            )}
-            {repairs.length > 0 && <ItemYears costs={repairs} />}
-            <ItemFacts item={item} />
-            <ItemAttachments itemId={id} />
-            <ItemBuzzes itemId={id} />
-            <ItemCheckups itemId={id} />
-            <ItemParts itemId={id} />
-
-            {/* The repairs come last, since that list can grow long. Other cards go above. */}
-            {repairs.length > 0 && (
-              <RepairsHeading item={item} costs={repairs} />
-            )}
-          </>
-        }
-      />
+      <RetiredNotice item={item} />
+      {last && <LastRepair cost={last} />}
+      {repairs ? (
+        <>
+          <ItemFigures item={item} costs={repairs} />
+          <ItemRepairs item={item} repairs={repairs} />
+        </>
+      ) : (
+        <HeadlineCard label="Lifetime repairs" figure="Loading…" />
+      )}
+      <ItemFacts item={item} />
+      <NotesCard notes={item.notes} />
+      <FilesCard type="item" id={id} />
+      <ItemBuzzes itemId={id} />
+      <ItemCheckups itemId={id} />
+      <ItemParts itemId={id} />
+      <RetireButton item={item} />
     </Page>
   );
 }

@@ -1,57 +1,95 @@
 import {
   editableFields,
-  type FieldsOf,
   type Item,
+  itemCategory,
 } from '@household/core/models/records';
+import type { RecordReader } from '@household/core/rules/recordReader';
 import type { ReactNode } from 'react';
+import type * as z from 'zod';
+import AmountField, {
+  optionalTypedAmount,
+  useAmountForm,
+  useAmountText,
+} from '../../components/forms/AmountField';
 import ChipsField from '../../components/forms/ChipsField';
 import DayField from '../../components/forms/DayField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
-import { useRecords, useSyncState } from '../../hooks/household';
+import type { Question } from '../../context/confirmation';
+import { useRecord, useRecords, useSyncState } from '../../hooks/household';
 import { categoryChoices } from '../../data/items';
 import { counted } from '../../data/wording';
 import type { ScreenProps } from '../routes';
+import { useRetire } from './Retirement';
 
-const initial = (item?: Item): FieldsOf<'item'> => ({
-  name: item?.name ?? '',
-  category: item?.category ?? 'home',
-  make: item?.make ?? '',
-  modelNumber: item?.modelNumber ?? '',
-  serial: item?.serial ?? '',
-  purchaseDate: item?.purchaseDate ?? null,
-  priceCents: item?.priceCents ?? null,
-  warrantyEnds: item?.warrantyEnds ?? null,
-  retiredOn: item?.retiredOn ?? null,
-  notes: item?.notes ?? '',
-});
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- the form's type is inferred from it
+const itemForm = (currency: string) =>
+  editableFields.item
+    .omit({ retiredOn: true })
+    .extend({ priceCents: optionalTypedAmount(currency) })
+    .refine(
+      ({ purchaseDate, warrantyEnds }) =>
+        !purchaseDate || !warrantyEnds || purchaseDate <= warrantyEnds,
+      { path: ['warrantyEnds'], error: 'Choose a day after the purchase.' },
+    );
 
 const asPrinted = { autoCapitalize: 'characters', autoCorrect: false } as const;
 
-function deleteWarning(attachments: number): string {
-  const stays =
-    'Its costs, checkups, parts and buzzes stay, so no yearly total changes.';
-  return attachments > 0
-    ? `Its ${counted(attachments, 'attachment')} will be deleted too. ${stays}`
-    : stays;
+function deleteWarning(records: RecordReader, id: string): string {
+  const files = records.children('attachment', id).length;
+  const costs = records.children('cost', id).length;
+  return [
+    files > 0 && `Its ${counted(files, 'attachment')} will be deleted too.`,
+    costs > 0 &&
+      `Its ${counted(costs, 'cost')} will lose its name and category, and count under “No item”. No yearly total changes.`,
+    'Its checkups, parts and buzzes stay.',
+  ]
+    .filter(Boolean)
+    .join(' ');
 }
 
 export default function ItemEditor({
   route,
   navigation,
 }: ScreenProps<'ItemEditor'>): ReactNode {
-  const id = route.params?.id;
+  const { id, category } = route.params ?? {};
+  const schema = useAmountForm(itemForm);
+  const amountText = useAmountText();
+  const retire = useRetire();
+  const stored = useRecord('item', id);
   const canCount = useSyncState(state => state.historyLoaded);
-  const attachments = useRecords(records =>
-    id ? records.children('attachment', id).length : 0,
+  const warning = useRecords(records =>
+    id && canCount ? deleteWarning(records, id) : undefined,
   );
+
+  const initial = (item?: Item): z.input<typeof schema> => ({
+    name: item?.name ?? '',
+    category: item?.category ?? itemCategory.catch('home').parse(category),
+    make: item?.make ?? '',
+    modelNumber: item?.modelNumber ?? '',
+    serial: item?.serial ?? '',
+    purchaseDate: item?.purchaseDate ?? null,
+    priceCents:
+      typeof item?.priceCents === 'number' ? amountText(item.priceCents) : '',
+    warrantyEnds: item?.warrantyEnds ?? null,
+    notes: item?.notes ?? '',
+  });
+
+  const retireInstead = (item: Item): Question['instead'] => ({
+    label: 'Retire it, and keep its history',
+    onPress: () => retire(item).then(() => navigation.goBack()),
+  });
+
   return (
     <RecordEditor
       type="item"
       id={id}
-      schema={editableFields.item}
+      schema={schema}
       initial={initial}
-      deleteWarning={canCount ? deleteWarning(attachments) : undefined}
+      deleteWarning={warning}
+      deleteInstead={
+        stored && !stored.retiredOn ? retireInstead(stored) : undefined
+      }
       afterSave={
         id
           ? undefined
@@ -78,6 +116,8 @@ export default function ItemEditor({
         {...asPrinted}
       />
       <DayField name="purchaseDate" label="Purchase date" optional />
+      <AmountField name="priceCents" label="Price (optional)" />
+      <DayField name="warrantyEnds" label="Warranty ends" optional />
       <TextField name="notes" label="Notes (optional)" multiline />
     </RecordEditor>
   );

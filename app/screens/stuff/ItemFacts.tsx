@@ -2,7 +2,8 @@ import type { Item } from '@household/core/models/records';
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import Card from '../../components/Card';
-import { categoryLooks } from '../../data/items';
+import { factsOf } from '../../data/items';
+import { useMoney } from '../../hooks/household';
 import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 
@@ -12,16 +13,10 @@ const styles = StyleSheet.create({
 
 export default function ItemFacts({ item }: { item: Item }): ReactNode {
   const { type } = useTheme();
-  const facts = [
-    ['Category', categoryLooks[item.category].label],
-    ['Make', item.make],
-    ['Model number', item.modelNumber],
-    ['Serial number', item.serial],
-    ['Notes', item.notes],
-  ].filter(([, value]) => value);
+  const money = useMoney();
   return (
     <Card title="Details">
-      {facts.map(([label, value]) => (
+      {factsOf(item, money).map(([label, value]) => (
         <View key={label} style={[layout.wrap, styles.fact]}>
           <Text style={type.detail}>{label}</Text>
           <Text selectable style={[type.body, layout.shrink]}>

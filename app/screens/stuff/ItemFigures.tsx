@@ -3,48 +3,58 @@ import { costsIn, totalOf, yearOf } from '@household/core/rules/costTotals';
 import type { ReactNode } from 'react';
 import HeadlineCard from '../../components/HeadlineCard';
 import Tiles, { type Tile } from '../../components/Tiles';
-import { useToday } from '../../hooks/clock';
-import { useMoney } from '../../hooks/household';
+import { percentOf } from '../../data/costs';
 import { formatDay } from '../../data/dates';
 import { ageOf } from '../../data/items';
 import { counted } from '../../data/wording';
+import { useToday } from '../../hooks/clock';
+import { useMoney } from '../../hooks/household';
+
+function warrantyTile({ warrantyEnds }: Item, today: string): Tile {
+  const label = 'Warranty';
+  if (!warrantyEnds)
+    return { label, figure: 'Unknown', note: 'No end date', tone: 'grey' };
+  const day = formatDay(warrantyEnds);
+  return warrantyEnds < today
+    ? { label, figure: 'Ended', note: day }
+    : { label, figure: 'Covered', note: `Until ${day}`, tone: 'green' };
+}
+
+function ageTile({ purchaseDate, retiredOn }: Item, today: string): Tile {
+  const label = 'Age';
+  if (!purchaseDate)
+    return { label, figure: 'Unknown', note: 'No purchase date', tone: 'grey' };
+  return {
+    label,
+    figure: ageOf(purchaseDate, retiredOn ?? today),
+    note: `Bought ${formatDay(purchaseDate)}`,
+  };
+}
 
 interface Props {
   item: Item;
   costs: readonly Cost[];
 }
 
-/** What "repair or replace?" turns on: what it has cost, what it costs now, and how old it is. */
-export default function ItemFigures({
-  item: { purchaseDate },
-  costs,
-}: Props): ReactNode {
+/** What "repair or replace?" turns on: its repairs beside its price, its warranty and its age. */
+export default function ItemFigures({ item, costs }: Props): ReactNode {
   const money = useMoney();
   const today = useToday();
-  const thisYear = costsIn(costs, yearOf(today));
-  const age: Omit<Tile, 'label'> = purchaseDate
-    ? {
-        figure: ageOf(purchaseDate, today),
-        note: `Bought ${formatDay(purchaseDate)}`,
-      }
-    : { figure: 'Unknown', note: 'No purchase date', tone: 'grey' };
+  const cents = totalOf(costs);
+  const thisYear = totalOf(costsIn(costs, yearOf(today)));
+  const notes = [
+    `${counted(costs.length, 'repair')} · ${money(thisYear)} this year`,
+    item.priceCents &&
+      `${percentOf(cents, item.priceCents)} of its ${money(item.priceCents)} price`,
+  ];
   return (
     <>
       <HeadlineCard
         label="Lifetime repairs"
-        figure={money(totalOf(costs))}
-        note={counted(costs.length, 'repair')}
+        figure={money(cents)}
+        note={notes.filter(Boolean).join('\n')}
       />
-      <Tiles
-        tiles={[
-          {
-            label: 'This year',
-            figure: money(totalOf(thisYear)),
-            note: counted(thisYear.length, 'repair'),
-          },
-          { label: 'Age', ...age },
-        ]}
-      />
+      <Tiles tiles={[warrantyTile(item, today), ageTile(item, today)]} />
     </>
   );
 }

@@ -1,21 +1,24 @@
 import type { Item } from '@household/core/models/records';
 import { totalOf } from '@household/core/rules/costTotals';
+import { isCovered } from '@household/core/rules/items';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import Row from '../../components/Row';
+import { useToday } from '../../hooks/clock';
 import { useMoney } from '../../hooks/household';
 import { useCosts } from '../../hooks/useCosts';
 import { categoryLooks, describeItem } from '../../data/items';
 
 interface Props {
   item: Item;
-  /** Ends the row with what its repairs have cost in all. */
-  withTotal?: boolean;
+  /** Also says what its repairs have cost in all, and if it is covered. */
+  withFigures?: boolean;
 }
 
-function ItemRow({ item, withTotal }: Props): ReactNode {
+function ItemRow({ item, withFigures }: Props): ReactNode {
   const navigation = useNavigation();
   const money = useMoney();
+  const today = useToday();
   const costs = useCosts(item.id);
   const { icon, tone } = categoryLooks[item.category];
   return (
@@ -24,7 +27,15 @@ function ItemRow({ item, withTotal }: Props): ReactNode {
       detail={describeItem(item)}
       icon={icon}
       tone={tone}
-      value={withTotal && costs?.length ? money(totalOf(costs)) : undefined}
+      tags={[
+        item.retiredOn ? { label: 'Retired', tone: 'orange' } : null,
+        withFigures && costs?.length
+          ? { label: `${money(totalOf(costs))} in repairs`, tone: 'grey' }
+          : null,
+        withFigures && isCovered(item, today)
+          ? { label: 'Under warranty', tone: 'green' }
+          : null,
+      ]}
       lines={2}
       onPress={() => navigation.navigate('ItemDetail', { id: item.id })}
     />

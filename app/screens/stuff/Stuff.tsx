@@ -9,26 +9,55 @@ import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
 import { useRecords } from '../../hooks/household';
 import { categoryChoices } from '../../data/items';
+import type { Choice } from '../../data/looks';
 import { search } from '../../data/search';
 import { sortedByText } from '../../data/sorting';
+import { counted } from '../../data/wording';
 import ItemRow from './ItemRow';
 
-const choices = [{ value: null, label: 'All' }, ...categoryChoices];
+type Shelf = ItemCategory | 'retired' | null;
+
+const inUse: Choice<Shelf>[] = [
+  { value: null, label: 'All' },
+  ...categoryChoices,
+];
+const withRetired: Choice<Shelf>[] = [
+  ...inUse,
+  { value: 'retired', label: 'Retired' },
+];
+
 const wordsOf = ({ name, make, modelNumber, serial, notes }: Item): string =>
   [name, make, modelNumber, serial, notes].join(' ');
+
+function isOn(shelf: Shelf, { category, retiredOn }: Item): boolean {
+  if (retiredOn) return shelf === 'retired';
+  return shelf === null || shelf === category;
+}
+
+function emptyHint(items: readonly Item[], matches: readonly Item[]): string {
+  if (items.length === 0) return 'Add your appliances, vehicles and tools.';
+  const retired = matches.filter(item => item.retiredOn).length;
+  return retired > 0
+    ? `None in use. Retired has ${counted(retired, 'item')}.`
+    : 'No item matches.';
+}
 
 export default function Stuff(): ReactNode {
   const navigation = useNavigation();
   const items = useRecords(records => records.all('item'));
   const [query, setQuery] = useState('');
-  const [category, setCategory] = useState<ItemCategory | null>(null);
+  const [chosen, setChosen] = useState<Shelf>(null);
+  const hasRetired = items.some(item => item.retiredOn);
+  const shelf = chosen === 'retired' && !hasRetired ? null : chosen;
+  const category = shelf && shelf !== 'retired' ? shelf : undefined;
   const sorted = useMemo(() => sortedByText(items, item => item.name), [items]);
+  const matches = useMemo(
+    () => search(sorted, query, wordsOf),
+    [sorted, query],
+  );
   const found = useMemo(
-    () =>
-      search(sorted, query, wordsOf).filter(
-        item => !category || item.category === category,
-      ),
-    [sorted, query, category],
+    () => matches.filter(item => isOn(shelf, item)),
+    [matches, shelf],
   );
   const hasItems = items.length > 0;
 
@@ -40,14 +69,14 @@ export default function Stuff(): ReactNode {
         <Button
           icon="plus"
           label="Add item"
-          onPress={() => navigation.navigate('ItemEditor')}
+          onPress={() => navigation.navigate('ItemEditor', { category })}
         />
       }
     >
       <RowList
         rows={found}
-        filter={`${category} ${query}`}
-        renderRow={item => <ItemRow item={item} withTotal />}
+        filter={`${shelf} ${query}`}
+        renderRow={item => <ItemRow item={item} withFigures />}
         header={
           hasItems && (
             <>
@@ -59,23 +88,14 @@ export default function Stuff(): ReactNode {
               <Chips
                 sideways
                 name="Category"
-                choices={choices}
-                value={category}
-                onChange={setCategory}
+                choices={hasRetired ? withRetired : inUse}
+                value={shelf}
+                onChange={setChosen}
               />
             </>
           )
         }
-        empty={
-          <Hint
-            icon="box"
-            text={
-              hasItems
-                ? 'No item matches.'
-                : 'Add your appliances, vehicles and tools.'
-            }
-          />
-        }
+        empty={<Hint icon="box" text={emptyHint(items, matches)} />}
       />
     </Page>
   );

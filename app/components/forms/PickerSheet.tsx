@@ -1,0 +1,89 @@
+import { type ReactNode, useMemo, useState } from 'react';
+import { Text } from 'react-native';
+import type { Choice } from '../../data/looks';
+import { search } from '../../data/search';
+import { useScreenfulFirst } from '../../hooks/useScreenfulFirst';
+import { useTheme } from '../../styles/theme';
+import Button from '../Button';
+import SearchBox from '../SearchBox';
+import Sheet from '../Sheet';
+import Tick from '../Tick';
+
+const SHOWN = 30;
+const wordsOf = ({ label, detail = '' }: Choice<string>): string =>
+  `${label} ${detail}`;
+
+export interface PickerProps {
+  /** Called as the sheet opens, so that a long list does not slow its form. */
+  listChoices: () => readonly Choice<string>[];
+  /** The label for choosing nothing, where that is allowed. */
+  none?: string;
+  /** Makes a new choice from the searched text, and gives its value. */
+  onAdd?: (label: string) => Promise<string>;
+}
+
+interface Props extends PickerProps {
+  title: string;
+  value: string | null;
+  onChoose: (value: string | null) => void;
+  onClose: () => void;
+}
+
+export default function PickerSheet({
+  title,
+  value,
+  listChoices,
+  none,
+  onAdd,
+  onChoose,
+  onClose,
+}: Props): ReactNode {
+  const { type } = useTheme();
+  const [query, setQuery] = useState('');
+  const choices = useMemo(() => listChoices(), [listChoices]);
+  const found = useMemo(
+    () => search(choices, query, wordsOf),
+    [choices, query],
+  );
+  const drawn = useScreenfulFirst(found, query);
+  const typed = query.trim();
+  const isNew =
+    typed &&
+    !found.some(choice => choice.label.toLowerCase() === typed.toLowerCase());
+
+  return (
+    <Sheet title={title} onClose={onClose}>
+      <SearchBox
+        name={onAdd ? 'Search, or type a new name' : 'Search'}
+        value={query}
+        onChange={setQuery}
+      />
+      {none && !typed ? (
+        <Tick label={none} checked={!value} onChange={() => onChoose(null)} />
+      ) : null}
+      {drawn.slice(0, SHOWN).map(choice => (
+        <Tick
+          key={choice.value}
+          label={choice.label}
+          detail={choice.detail}
+          name={[choice.label, choice.detail].filter(Boolean).join(', ')}
+          checked={choice.value === value}
+          onChange={() => onChoose(choice.value)}
+        />
+      ))}
+      {found.length > SHOWN && (
+        <Text style={type.detail}>
+          Search to find the other {found.length - SHOWN}.
+        </Text>
+      )}
+      {onAdd && isNew ? (
+        <Button
+          look="quiet"
+          icon="plus"
+          label={`Add “${typed}”`}
+          onPress={async () => onChoose(await onAdd(typed))}
+        />
+      ) : null}
+    </Sheet>
+  );
+}

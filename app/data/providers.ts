@@ -1,0 +1,36 @@
+import type { Cost } from '@household/core/models/records';
+import { totalsByProvider } from '@household/core/rules/costTotals';
+import { latestFirst } from './sorting';
+
+export interface Provider {
+  name: string;
+  phone: string;
+  lastUsed: string;
+}
+
+function latestOf(costs: readonly Cost[]): Cost | undefined {
+  return costs.reduce<Cost | undefined>(
+    (a, b) => (a && a.date + a.updatedAt > b.date + b.updatedAt ? a : b),
+    undefined,
+  );
+}
+
+/** From one provider's costs, the latest spelling of their name and the latest number given. */
+export function providerOf(costs: readonly Cost[]): Provider {
+  const latest = latestOf(costs);
+  const withPhone = latestOf(costs.filter(cost => cost.providerPhone));
+  return {
+    name: latest?.provider ?? '',
+    phone: withPhone?.providerPhone ?? '',
+    lastUsed: latest?.date ?? '',
+  };
+}
+
+/** Everyone who has done a repair, the most recent first. */
+export function providersOf(costs: readonly Cost[]): Provider[] {
+  const groups = totalsByProvider(costs.filter(cost => cost.provider));
+  return latestFirst(
+    groups.map(group => providerOf(group.costs)),
+    provider => provider.lastUsed,
+  );
+}

@@ -1,0 +1,23 @@
+import escape from 'lodash/escape';
+
+export interface Markup {
+  source: string;
+}
+
+type Piece = Markup | string | false | null | readonly Piece[];
+
+function sourceOf(piece: Piece | undefined): string {
+  if (!piece) return '';
+  if (typeof piece === 'string') return escape(piece);
+  return 'source' in piece ? piece.source : piece.map(sourceOf).join('');
+}
+
+/** A template tag for HTML. Every string put into it stays text. */
+export function markup(
+  parts: TemplateStringsArray,
+  ...pieces: Piece[]
+): Markup {
+  return {
+    source: parts.map((part, index) => part + sourceOf(pieces[index])).join(''),
+  };
+}

@@ -1,0 +1,74 @@
+import type { ReactNode } from 'react';
+import BuzzRow from '../../components/BuzzRow';
+import Card from '../../components/Card';
+import HeadlineCard from '../../components/HeadlineCard';
+import IconButton from '../../components/IconButton';
+import MissingRecord from '../../components/MissingRecord';
+import NotesCard from '../../components/NotesCard';
+import Page from '../../components/Page';
+import Row from '../../components/Row';
+import WarrantyNote from '../../components/WarrantyNote';
+import { formatDay } from '../../data/dates';
+import { useMemberName, useMoney, useRecord } from '../../hooks/household';
+import FilesCard from '../attachments/FilesCard';
+import type { ScreenProps } from '../routes';
+import LinkedItem from '../stuff/LinkedItem';
+import CallButton from './CallButton';
+
+export default function CostDetail({
+  route,
+  navigation,
+}: ScreenProps<'CostDetail'>): ReactNode {
+  const { id } = route.params;
+  const money = useMoney();
+  const nameOf = useMemberName();
+  const cost = useRecord('cost', id);
+  const buzz = useRecord('buzz', cost?.buzzId);
+  if (!cost) return <MissingRecord title="Cost" />;
+  const { provider, providerPhone, paidBy } = cost;
+
+  return (
+    <Page
+      title="Cost"
+      actions={
+        <IconButton
+          icon="edit-2"
+          name="Edit cost"
+          onPress={() => navigation.navigate('CostEditor', { id })}
+        />
+      }
+    >
+      <HeadlineCard
+        label={cost.description}
+        figure={money(cost.amountCents)}
+        note={formatDay(cost.date)}
+      />
+      <WarrantyNote itemId={cost.itemId} day={cost.date} />
+      {provider || providerPhone || paidBy ? (
+        <Card title="Details">
+          {provider || providerPhone ? (
+            <Row
+              icon="tool"
+              tone="orange"
+              title={provider ? `Done by ${provider}` : 'Phone'}
+              detail={providerPhone}
+            >
+              <CallButton cost={cost} />
+            </Row>
+          ) : null}
+          {paidBy ? (
+            <Row memberId={paidBy} title={`Paid by ${nameOf(paidBy, 'you')}`} />
+          ) : null}
+        </Card>
+      ) : null}
+      <NotesCard notes={cost.notes} />
+      <FilesCard type="cost" id={id} />
+      <LinkedItem itemId={cost.itemId} />
+      {buzz && (
+        <Card title="From a buzz">
+          <BuzzRow buzz={buzz} />
+        </Card>
+      )}
+    </Page>
+  );
+}

@@ -1,0 +1,74 @@
+import type { Cost, Item } from '@household/core/models/records';
+import {
+  ALL_TIME,
+  recentTrend,
+  type YearOnYear,
+} from '@household/core/rules/costTotals';
+import { type ReactNode, useMemo, useState } from 'react';
+import PagedCard from '../../components/PagedCard';
+import { barsOf } from '../../data/costs';
+import { useToday } from '../../hooks/clock';
+import { useMoney } from '../../hooks/household';
+import BarFilter from '../costs/BarFilter';
+import CostChart from '../costs/CostChart';
+import CostRow from '../costs/CostRow';
+import CostTools from '../costs/CostTools';
+
+/** Few enough to leave the model number and the manual within reach. */
+const FIRST_REPAIRS = 5;
+
+function describeTrend(
+  { cents, centsBefore }: YearOnYear,
+  money: (cents: number) => string,
+): string {
+  const recent = `${money(cents)} in the last 12 months`;
+  if (cents === centsBefore) return `${recent}, as in the 12 before`;
+  return `${recent}, ${cents > centsBefore ? 'up' : 'down'} from ${money(centsBefore)}`;
+}
+
+interface Props {
+  item: Item;
+  /** Newest first. */
+  repairs: readonly Cost[];
+}
+
+/** Whether it is getting worse, over the repairs themselves, which a chosen year narrows. */
+export default function ItemRepairs({ item, repairs }: Props): ReactNode {
+  const money = useMoney();
+  const today = useToday();
+  const [barKey, setBarKey] = useState<string>();
+  const bars = useMemo(
+    () => barsOf(repairs, ALL_TIME, today),
+    [repairs, today],
+  );
+  const bar = bars.find(({ key }) => key === barKey);
+  const listed = bar?.costs ?? repairs;
+  return (
+    <>
+      {bars.length > 1 && (
+        <CostChart
+          unit="year"
+          summary={describeTrend(recentTrend(repairs, today), money)}
+          bars={bars}
+          chosen={bar}
+          onChoose={setBarKey}
+        />
+      )}
+      {bar && (
+        <BarFilter name={bar.name} onClear={() => setBarKey(undefined)} />
+      )}
+      <PagedCard
+        title="Repairs"
+        hint="None recorded."
+        first={FIRST_REPAIRS}
+        rows={listed}
+        renderRow={cost => <CostRow cost={cost} />}
+      />
+      <CostTools
+        item={item}
+        costs={listed}
+        subject={bar ? `${item.name} ${bar.name}` : item.name}
+      />
+    </>
+  );
+}
