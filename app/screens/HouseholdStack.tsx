@@ -3,7 +3,6 @@ import { type ComponentType, type ReactNode, useEffect } from 'react';
 import { useNotifications } from '../notifications/useNotifications';
 import { useToday } from '../hooks/clock';
 import { useHousehold } from '../hooks/household';
-import { useRefusalToast } from '../hooks/useRefusalToast';
 import { endToastAboutAnyRecord } from '../utils/toasts';
 import AttachmentViewer from './attachments/AttachmentViewer';
 import AllBuzzes from './buzzes/AllBuzzes';
@@ -24,6 +23,8 @@ import Kids from './kids/Kids';
 import ListDetail from './lists/ListDetail';
 import ListEditor from './lists/ListEditor';
 import ListEntryEditor from './lists/ListEntryEditor';
+import NotSaved from './notSaved/NotSaved';
+import NotSavedBanner from './notSaved/NotSavedBanner';
 import PartEditor from './parts/PartEditor';
 import Parts from './parts/Parts';
 import type { StackRoutes } from './routes';
@@ -38,7 +39,6 @@ const Stack = createNativeStackNavigator<StackRoutes>();
 
 function Listeners(): ReactNode {
   useNotifications(useHousehold().sync, useToday());
-  useRefusalToast();
   useEffect(() => endToastAboutAnyRecord, []);
   return <DoneSheet />;
 }
@@ -51,6 +51,7 @@ function withListeners({
 }): React.JSX.Element {
   return (
     <>
+      <NotSavedBanner />
       {children}
       <Listeners />
     </>
@@ -103,6 +104,7 @@ export default function HouseholdStack({
       <Stack.Screen name="Settings" component={Settings} />
       <Stack.Screen name="HouseholdEditor" component={HouseholdEditor} />
       <Stack.Screen name="NameEditor" component={NameEditor} />
+      <Stack.Screen name="NotSaved" component={NotSaved} />
     </Stack.Navigator>
   );
 }

@@ -42,6 +42,7 @@ export const linking: LinkingOptions<StackRoutes> = {
       Settings: 'settings',
       HouseholdEditor: 'edit/household',
       NameEditor: 'edit/name',
+      NotSaved: 'not-saved',
     },
   },
 };

@@ -41,6 +41,7 @@ export type StackRoutes = {
   Settings: undefined;
   HouseholdEditor: undefined;
   NameEditor: undefined;
+  NotSaved: undefined;
 };
 
 export type ScreenProps<Name extends keyof StackRoutes> =

@@ -130,9 +130,13 @@ const stored = {
   id,
   householdId: id,
   updatedAt: moment,
-  /** When each editable field was last set, and by whom; `since` dates the rest. Left out until the record first changes. */
+  /** When each editable field was last set, and by whom. `since` dates the rest, and `by` made the last change. Left out until there is one. */
   stamps: z
-    .object({ since: moment, fields: z.record(z.string(), fieldStamp) })
+    .object({
+      since: moment,
+      by: id.optional(),
+      fields: z.record(z.string(), fieldStamp),
+    })
     .optional(),
 };
 
