@@ -62,7 +62,8 @@ test('a refused write is dropped, and its text is offered back', async ({
   await sendBuzz(page, 'Fix sink');
   await expect(toast(page, 'Not today.')).toContainText('Fix sink');
   await expect(card(page, 'Buzzes to me')).not.toContainText('Fix sink');
-  await button(page, 'Copy my text').click();
+  await button(page, /^Not saved: 1 change/).click();
+  await button(page, 'Copy my text: Fix sink').click();
   await expect
     .poll(() => page.evaluate(() => navigator.clipboard.readText()))
     .toBe('Fix sink');

@@ -26,7 +26,7 @@ interface Props {
   onPress?: () => unknown;
 }
 
-function Banner({ icon, tone, text, onPress }: Props): ReactNode {
+export function Banner({ icon, tone, text, onPress }: Props): ReactNode {
   const { tones, type } = useTheme();
   const { ink: color, wash: backgroundColor } = tones[tone];
   const style = [layout.row, styles.banner, { backgroundColor }];

@@ -1,5 +1,6 @@
 import type { Change } from '@household/core/models/changes';
-import type { RecordChange } from '@household/core/models/sync';
+import type { RecordType } from '@household/core/models/records';
+import type { LostField, RecordChange } from '@household/core/models/sync';
 
 /** Few enough that a tap does not wait long behind one chunk. */
 export const HISTORY_CHUNK = 250;
@@ -14,6 +15,12 @@ export interface Position {
   cursor: number;
 }
 
+export interface Deletion {
+  type: RecordType;
+  at: string;
+  by: string;
+}
+
 export interface QueuedWrite {
   /** Its idempotency key. */
   key: string;
@@ -22,8 +29,14 @@ export interface QueuedWrite {
   order: number;
   at: string;
   change: Change;
-  /** Why the server turned it down. It is kept until its author has seen that. */
+  /** What its record was called, in case that is gone by the time the write is refused. */
+  name?: string;
+  /** Why the server turned it down. It is kept until its author dismisses it. */
   refusal?: string;
+  /** Where only some fields of an edit were turned down. */
+  lost?: LostField[];
+  /** Kept here because the cache forgets deleted records. */
+  deletion?: Deletion;
 }
 
 export interface CacheUpdate extends Position {

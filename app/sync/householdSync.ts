@@ -3,7 +3,7 @@ import { inTimeOrder } from '@household/core/models/ids';
 import type { Notification } from '@household/core/models/notifications';
 import type { LiveMessage, SyncPage } from '@household/core/models/sync';
 import type { RecordReader } from '@household/core/rules/recordReader';
-import { Refusal } from '@household/core/rules/refusal';
+import { Refusal, refusalFrom } from '@household/core/rules/refusal';
 import { createStore } from 'zustand/vanilla';
 import { Replica } from './replica';
 import type {
@@ -14,6 +14,7 @@ import type {
 import { StorageError } from '../utils/errors';
 import { takeTurns } from '../utils/inTurn';
 import { LiveConnection } from './liveConnection';
+import { deletionBehind, isStillLost, nameOfTarget } from './losses';
 import { PageCollector } from './pageCollector';
 import { RetryLoop } from './retryLoop';
 import { sendWrite } from './sendWrite';
@@ -30,6 +31,7 @@ export interface SyncState {
   pulls: number;
   storageFault: string | null;
   unsent: readonly QueuedWrite[];
+  /** Those of which something is still lost. */
   refused: readonly QueuedWrite[];
 }
 
@@ -169,6 +171,7 @@ export class HouseholdSync {
         order: this.queue.nextOrder(),
         at,
         change,
+        name: nameOfTarget(change, this.records),
       };
       this.replica.preview(write);
       await device.saveWrite(write).catch((cause: unknown) => {
@@ -181,8 +184,17 @@ export class HouseholdSync {
     });
   }
 
-  dismissRefusal(key: string): void {
-    this.keep(this.queue.dismiss(key));
+  /** Whether the rules would take this change now. */
+  allows(change: Change): boolean {
+    const at = new Date(this.options.client.now()).toISOString();
+    const body = { ...change.body, updatedAt: at };
+    return !refusalFrom(() =>
+      this.replica.preview({ key: '', at, change: { ...change, body } }),
+    );
+  }
+
+  dismissRefusals(keys: string[]): void {
+    this.keep(this.queue.dismiss(keys));
     this.publish();
   }
 
@@ -193,12 +205,32 @@ export class HouseholdSync {
   }
 
   private publish(): void {
-    const { unsent, refused } = this.queue;
-    this.state.setState({ unsent, refused });
+    const refused = this.queue.refused.filter(write => this.isLost(write));
+    this.state.setState({ unsent: this.queue.unsent, refused });
+  }
+
+  private isLost(write: QueuedWrite): boolean {
+    return isStillLost(write, this.records, this.options.userId);
+  }
+
+  /** Notes who deleted what a refused write was for, and forgets those that turn out to have lost nothing. */
+  private reviewRefused(): void {
+    this.queue.refused.forEach(write => {
+      const deletion = deletionBehind(write.change, this.replica.records);
+      if (deletion && deletion.at !== write.deletion?.at)
+        this.keep(this.queue.refuse({ ...write, deletion }));
+    });
+    // Until then, the records on show may be short of history or hold writes that will yet be refused.
+    const isSettled =
+      this.state.getState().historyLoaded && this.queue.pending.length === 0;
+    const harmless = this.queue.refused.filter(write => !this.isLost(write));
+    if (isSettled && harmless.length > 0)
+      this.keep(this.queue.dismiss(harmless.map(({ key }) => key)));
   }
 
   private show(changes: SyncPage['changes']): void {
     this.replica.rebase(changes, this.queue.pending);
+    this.reviewRefused();
     this.publish();
   }
 
@@ -271,10 +303,15 @@ export class HouseholdSync {
       const outcome = await sendWrite(client, householdId, write);
       if (this.closed) return;
       if ('refusal' in outcome) {
-        this.keep(this.queue.refuse(write, outcome.refusal));
+        this.keep(this.queue.refuse({ ...write, ...outcome }));
         this.show([]);
       } else {
-        this.queue.accept(write.key, outcome.cursor);
+        const { cursor, lost } = outcome;
+        const refusal = lost?.[0]?.message;
+        const key = `${write.key}/lost`;
+        if (refusal)
+          this.keep(this.queue.refuse({ ...write, key, refusal, lost }));
+        this.queue.accept(write.key, cursor);
         const before = this.queue.pending.length;
         const keys = this.queue.takeIncluded(this.position.cursor);
         if (this.queue.pending.length === before) this.publish();

@@ -31,7 +31,7 @@ function stampAfter(record: AnyRecord | undefined, at: string): string {
   return new Date(Date.parse(record.updatedAt) + 1).toISOString();
 }
 
-function editablePartOf(type: EditableType, record: AnyRecord): object {
+export function editablePartOf(type: EditableType, record: AnyRecord): object {
   const names = editableNamesOf(type);
   return Object.fromEntries(
     Object.entries(record).filter(([name]) => names.includes(name)),

@@ -26,14 +26,19 @@ function groupsOf(type: RecordType, record: AnyRecord): string[] {
 export class RecordIndex implements RecordReader {
   private readonly groups = new Map<string, Group>();
 
-  private readonly deletions = new Map<string, string | undefined>();
+  private readonly deletions = new Map<string, RecordChange>();
 
   get<T extends RecordType>(type: T, id: string): RecordOf<T> | undefined {
     return this.groups.get(type)?.records.get(id) as RecordOf<T> | undefined;
   }
 
-  deletedAt(type: RecordType, id: string): string | undefined {
+  /** Known only for those deleted since launch. */
+  deletion(type: RecordType, id: string): RecordChange | undefined {
     return this.get(type, id) ? undefined : this.deletions.get(`${type}/${id}`);
+  }
+
+  deletedAt(type: RecordType, id: string): string | undefined {
+    return this.deletion(type, id)?.deletedAt;
   }
 
   /** This device links only to what it has seen, so what is missing now was lost. */
@@ -57,7 +62,8 @@ export class RecordIndex implements RecordReader {
     return this.list(`${type}/${parentId}`);
   }
 
-  apply({ type, id, record, deletedAt }: RecordChange): void {
+  apply(change: RecordChange): void {
+    const { type, id, record } = change;
     const before = this.get(type, id);
     const joined = record ? groupsOf(type, record) : [];
     // An edited record keeps its place, or rows that sort alike would swap under a thumb.
@@ -66,7 +72,7 @@ export class RecordIndex implements RecordReader {
       .filter(name => !joined.includes(name))
       .forEach(name => this.edit(name).delete(id));
     if (record) joined.forEach(name => this.edit(name).set(id, record));
-    else this.deletions.set(`${type}/${id}`, deletedAt);
+    else this.deletions.set(`${type}/${id}`, change);
   }
 
   clear(): void {

@@ -3,7 +3,7 @@ import type { RecordChange } from '@household/core/models/sync';
 import { applyChange } from '@household/core/rules/applyChange';
 import { changeUpToDate } from '@household/core/rules/descriptions';
 import { Draft } from '@household/core/rules/draft';
-import { Refusal } from '@household/core/rules/refusal';
+import { refusalFrom } from '@household/core/rules/refusal';
 import type { QueuedWrite } from '../storage/deviceStoreTypes';
 import { RecordIndex } from './recordIndex';
 
@@ -20,7 +20,11 @@ export class Replica {
   ) {}
 
   /** What a write would change. Throws the `Refusal` that the server would give. */
-  preview({ key, at, change }: QueuedWrite): RecordChange[] {
+  preview({
+    key,
+    at,
+    change,
+  }: Pick<QueuedWrite, 'key' | 'at' | 'change'>): RecordChange[] {
     let made = 0;
     // Only the server can tell that a stored time is in the future.
     const { updatedAt = at } =
@@ -42,21 +46,14 @@ export class Replica {
 
   /** A write that no longer fits is not shown; the server's answer to it will say why. */
   overlay(write: QueuedWrite): void {
-    try {
+    refusalFrom(() =>
       this.preview(write).forEach(change => {
         const { type, id } = change;
         const record = this.records.get(type, id) ?? null;
-        this.undo.push({
-          type,
-          id,
-          record,
-          deletedAt: this.records.deletedAt(type, id),
-        });
+        this.undo.push(this.records.deletion(type, id) ?? { type, id, record });
         this.records.apply(change);
-      });
-    } catch (error) {
-      if (!(error instanceof Refusal)) throw error;
-    }
+      }),
+    );
   }
 
   /** Applies the server's changes, then the queued writes again on top. */

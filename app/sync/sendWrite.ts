@@ -1,10 +1,14 @@
 import { actions, type Change } from '@household/core/models/changes';
+import type { LostField } from '@household/core/models/sync';
+import { OUTRANKED } from '@household/core/rules/edits';
 import { Refusal } from '@household/core/rules/refusal';
 import type { QueuedWrite } from '../storage/deviceStoreTypes';
 import type { ServerClient } from '../clients/serverClient';
 
-const OUTRANKED =
-  'Someone changed this after you did, so their version stands.';
+interface Reply {
+  applied?: boolean;
+  lost?: LostField[];
+}
 
 function requestFor(
   change: Change,
@@ -21,20 +25,25 @@ function requestFor(
   return ['DELETE', `${path}?updatedAt=${String(change.body.updatedAt)}`];
 }
 
-/** Gives the cursor at which a sync includes the write, or why it was dropped. Throws if it must be sent again. */
+/** Gives the cursor at which a sync includes the write and the fields that it lost, or why it was dropped. Throws if it must be sent again. */
 export async function sendWrite(
   client: ServerClient,
   householdId: string,
   { key, change }: QueuedWrite,
-): Promise<{ cursor: number } | { refusal: string }> {
+): Promise<{ cursor: number; lost?: LostField[] } | { refusal: string }> {
   const [method, path, body] = requestFor(change);
   try {
-    const reply = await client.exchange<{ applied?: boolean }>(method, path, {
+    const {
+      cursor,
+      body: { applied, lost },
+    } = await client.exchange<Reply>(method, path, {
       body,
       householdId,
       idempotencyKey: key,
     });
-    return reply.body.applied === false ? { refusal: OUTRANKED } : reply;
+    return applied === false && !lost
+      ? { refusal: OUTRANKED }
+      : { cursor, lost };
   } catch (error) {
     if (!(error instanceof Refusal) || error.status === 401) throw error;
     return { refusal: error.message };

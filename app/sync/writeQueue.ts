@@ -4,7 +4,7 @@ function inOrder(a: QueuedWrite, b: QueuedWrite): number {
   return a.order - b.order || (a.key < b.key ? -1 : 1);
 }
 
-/** This device's writes, from the tap until a sync includes them or their refusal has been seen. */
+/** This device's writes, from the tap until a sync includes them or their refusal is dismissed. */
 export class WriteQueue {
   /** Shown on top of the server's records, whether sent yet or not. */
   pending: readonly QueuedWrite[] = [];
@@ -69,6 +69,10 @@ export class WriteQueue {
   /** Takes out the writes that a sync up to this cursor includes, and gives their keys. */
   takeIncluded(cursor: number, listed: string[] = []): string[] {
     const keys = new Set(listed);
+    // Only the reply to an edit says which fields it lost, so it stays until that is heard. Shown twice, it looks the same.
+    this.unsent
+      .filter(({ change }) => change.body.base)
+      .forEach(({ key }) => keys.delete(key));
     this.accepted.forEach((includedAt, key) => {
       if (includedAt <= cursor) keys.add(key);
     });
@@ -80,15 +84,17 @@ export class WriteQueue {
     return [...keys];
   }
 
-  async refuse(write: QueuedWrite, refusal: string): Promise<void> {
-    const refused = { ...write, refusal };
-    this.pending = this.pending.filter(({ key }) => key !== write.key);
-    this.refused = [...this.refused, refused];
-    await this.device.saveWrite(refused);
+  /** Files a write, which has its `refusal`, among the refused, or updates it there. */
+  async refuse(write: QueuedWrite): Promise<void> {
+    const isOther = ({ key }: QueuedWrite): boolean => key !== write.key;
+    this.known.add(write.key);
+    this.pending = this.pending.filter(isOther);
+    this.refused = [...this.refused.filter(isOther), write].sort(inOrder);
+    await this.device.saveWrite(write);
   }
 
-  async dismiss(key: string): Promise<void> {
-    this.refused = this.refused.filter(write => write.key !== key);
-    await this.device.removeWrites([key]);
+  async dismiss(keys: string[]): Promise<void> {
+    this.refused = this.refused.filter(write => !keys.includes(write.key));
+    await this.device.removeWrites(keys);
   }
 }

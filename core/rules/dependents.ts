@@ -1,6 +1,5 @@
 import {
   type AnyRecord,
-  type RecordOf,
   type RecordType,
   recordTypes,
 } from '../models/records';
@@ -19,7 +18,7 @@ interface Dependent extends TypedRecord {
   whenGone: Exclude<WhenGone<AnyRecord>, 'keep' | 'anonymise'>;
 }
 
-/** The records that change when this one is deleted, or this member leaves. */
+/** The records that change when this one is deleted. */
 function dependentsOf(
   records: RecordReader,
   goneType: RecordType,
@@ -29,13 +28,9 @@ function dependentsOf(
     linksOf<T>(descriptions[type]).flatMap(([field, { to, whenGone }]) => {
       if (!to.includes(goneType)) return [];
       if (whenGone === 'keep' || whenGone === 'anonymise') return [];
-      // History stays as it was when a member leaves.
-      const candidates: readonly RecordOf<T>[] =
-        goneType === 'membership'
-          ? records.current(type)
-          : records.children(type, goneId);
-      return candidates
-        .filter(record => [record[field]].flat().includes(goneId as never))
+      return records
+        .children(type, goneId)
+        .filter(record => record[field] === goneId)
         .map(record => ({ type, record, field, whenGone }) as Dependent);
     }),
   );
@@ -56,7 +51,7 @@ export function recordsUnder(
   ];
 }
 
-/** Removes a record or a member, and does to all that links to it what its description says. */
+/** Removes a record, and does to all that links to it what its description says. */
 export function removeWithDependents(
   draft: Draft,
   goneType: RecordType,
@@ -71,19 +66,5 @@ export function removeWithDependents(
         draft.save(type, { ...record, [field]: null });
       else whenGone(draft, record, goneId);
     },
-  );
-}
-
-/** Takes a deleted account out of the records that kept its name when it left. */
-export function anonymise(draft: Draft, userId: string): void {
-  recordTypes.forEach(<T extends RecordType>(type: T) =>
-    linksOf<T>(descriptions[type])
-      .filter(([, link]) => link.whenGone === 'anonymise')
-      .forEach(([field]) =>
-        draft.records
-          .all(type)
-          .filter(record => record[field] === userId)
-          .forEach(record => draft.save(type, { ...record, [field]: null })),
-      ),
   );
 }

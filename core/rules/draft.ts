@@ -88,7 +88,8 @@ export class Draft {
   touch<T extends RecordType>(type: T, record: RecordOf<T>, at: string): void {
     const before = this.require(type, record.id);
     if (sameValue(record, before)) return;
-    const { actorId: by, now } = this.context;
+    const { actorId, now } = this.context;
+    const by = this.member(actorId)?.userId;
     const changed = editableNamesOf(type).filter(
       field => !sameValue(valueOf(record, field), valueOf(before, field)),
     );

@@ -20,7 +20,7 @@ import {
   valueOf,
 } from './fieldStamps';
 import { withCheckedLinks } from './links';
-import { parseOrRefuse, Refusal } from './refusal';
+import { parseOrRefuse, Refusal, refusalFrom } from './refusal';
 
 export const OUTRANKED = 'Someone changed it after you did.';
 
@@ -61,16 +61,6 @@ function isOutranked(
     !stored.stamps?.fields[field] &&
     sameValue(valueOf(base, field), valueOf(stored, field));
   return !isUntouched && at < stampOf(stored, field, now).at;
-}
-
-function refusalFrom(check: () => void): Refusal | undefined {
-  try {
-    check();
-    return undefined;
-  } catch (error) {
-    if (error instanceof Refusal) return error;
-    throw error;
-  }
 }
 
 /** Gives the fields that an edit may set, and notes in the draft those that it loses. */

@@ -65,7 +65,24 @@ export function stampsAfter(
     updatedAt: last > stamp.at ? last : stamp.at,
     stamps: {
       since: believedTime(record.stamps?.since ?? record.updatedAt, now),
+      by: stamp.by,
       fields,
     },
   };
+}
+
+/** Takes a member's id out of a record's stamps. Gives the same record if it is not there. */
+export function withoutAuthor<R extends AnyRecord>(
+  record: R,
+  userId: string,
+): R {
+  const { stamps } = record;
+  if (!stamps) return record;
+  const fields = Object.entries(stamps.fields).map(
+    ([field, stamp]) =>
+      [field, stamp.by === userId ? { at: stamp.at } : stamp] as const,
+  );
+  const by = stamps.by === userId ? undefined : stamps.by;
+  const cleared = { ...stamps, by, fields: Object.fromEntries(fields) };
+  return sameValue(cleared, stamps) ? record : { ...record, stamps: cleared };
 }

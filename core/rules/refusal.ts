@@ -17,3 +17,13 @@ export function parseOrRefuse<T>(schema: z.ZodType<T>, value: unknown): T {
   if (result.success) return result.data;
   throw new Refusal(422, result.error.issues[0]?.message ?? 'Not valid.');
 }
+
+export function refusalFrom(task: () => unknown): Refusal | undefined {
+  try {
+    task();
+    return undefined;
+  } catch (error) {
+    if (error instanceof Refusal) return error;
+    throw error;
+  }
+}

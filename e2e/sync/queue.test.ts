@@ -114,7 +114,7 @@ describe('races', () => {
         await converge();
         expect(first.records.get('item', id).name).toBe('Later');
         expect(refusals(first)).toEqual([
-          expect.stringContaining('their version stands'),
+          expect.stringContaining('after you did'),
         ]);
       }
     },

@@ -14,6 +14,7 @@ import {
 import type * as z from 'zod';
 import { confirmFirst, type Question } from '../../context/confirmation';
 import { useHousehold, useRecord } from '../../hooks/household';
+import { editablePartOf } from '../../sync/householdWrites';
 import Button from '../Button';
 import MissingRecord from '../MissingRecord';
 import Page from '../Page';
@@ -56,6 +57,16 @@ function changedPart<Fields extends object>(
   ) as Partial<Fields>;
 }
 
+function confirmAddingAgain(noun: string): Promise<boolean> {
+  return confirmFirst({
+    title: `This ${noun} was deleted meanwhile`,
+    message: `You can add it as a new ${noun}. Whatever was deleted with it stays gone.`,
+    yes: 'Add as new',
+    no: 'Not now',
+    harmless: true,
+  });
+}
+
 function OpenEditor<T extends EditableType, Typed extends FieldValues>({
   record,
   ...props
@@ -75,7 +86,7 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     children,
   } = props;
   const { noun } = descriptions[type];
-  const { put, remove } = useHousehold();
+  const { sync, put, remove } = useHousehold();
   // One id for the life of the form, so that a double tap makes one record.
   const [{ id, start }] = useState(() => ({
     id: record?.id ?? randomUUID(),
@@ -96,8 +107,13 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
         ? changedPart(fields, schema.safeParse(start).data)
         : fields;
       if (confirmSave && !(await confirmSave(changed))) return;
-      if (Object.keys(changed).length > 0) await put(type, id, changed);
-      if (record) await alsoSave?.(changed);
+      if (record && !sync.records.get(type, id)) {
+        if (!(await confirmAddingAgain(noun))) return;
+        await put(type, id, { ...editablePartOf(type, record), ...fields });
+      } else {
+        if (Object.keys(changed).length > 0) await put(type, id, changed);
+        if (record) await alsoSave?.(changed);
+      }
       await files?.attachTo(id);
       leave(afterSave && (() => afterSave(id)));
     });

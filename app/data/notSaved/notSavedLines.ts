@@ -1,0 +1,117 @@
+import { type Change, typeChangedBy } from '@household/core/models/changes';
+import type { FieldsOf, RecordType } from '@household/core/models/records';
+import { costOfDone } from '@household/core/rules/costs';
+import { descriptions } from '@household/core/rules/descriptions';
+import type { QueuedWrite } from '../../storage/deviceStoreTypes';
+import { fieldsStillLost, nameOfTarget } from '../../sync/losses';
+import { capitalised } from '../wording';
+import {
+  describeFields,
+  describeStep,
+  type Reader,
+  typedFieldsOf,
+} from './whatWasLost';
+import { whyItWasLost } from './whyItWasLost';
+
+/** All that was lost of one record. */
+export interface NotSavedLine {
+  id: string;
+  type: RecordType;
+  name: string;
+  /** Of the refused writes that it stands for. */
+  keys: string[];
+  what: string[];
+  why: string[];
+  /** What its author typed, to be copied. */
+  text: string;
+  /** The cost that a refused Done carried. */
+  cost?: { id: string; fields: Partial<FieldsOf<'cost'>> };
+  /** The writes that would do it all again. */
+  again: Change[];
+}
+
+const distinct = (lines: string[]): string[] => [...new Set(lines)];
+
+function lossOf(
+  write: QueuedWrite,
+  reader: Reader,
+): Pick<NotSavedLine, 'what' | 'why'> & { text: string[]; again: Change } {
+  const { change } = write;
+  const { records, userId, money } = reader;
+  const isPut = change.name === 'put';
+  const fields = isPut ? fieldsStillLost(write, records, userId) : [];
+  const typed = typedFieldsOf(change).filter(
+    field => !isPut || fields.includes(field),
+  );
+  const exists = records.get(typeChangedBy(change), change.id);
+  const lostValues = fields.map(field => [field, change.body[field]]);
+  const body = isPut
+    ? {
+        ...(!exists && (change.body.base as object)),
+        ...Object.fromEntries(lostValues),
+      }
+    : change.body;
+  return {
+    what: change.body.base
+      ? describeFields(change, fields, reader)
+      : [describeStep(change), ...describeFields(change, typed, reader)],
+    why: whyItWasLost(write, fields, reader),
+    text: typed.map(field => {
+      const value = change.body[field];
+      return typeof value === 'number' ? money(value) : String(value);
+    }),
+    again: { ...change, body },
+  };
+}
+
+function costIn(
+  writes: QueuedWrite[],
+  { records }: Reader,
+): NotSavedLine['cost'] {
+  const done = writes.find(({ change }) => change.name === 'finishBuzz');
+  if (!done) return undefined;
+  const { id, body } = done.change;
+  const buzz = records.get('buzz', id);
+  // With its buzz gone, the cost still has that name.
+  const fields = costOfDone(
+    { costDescription: buzz?.title ?? done.name, ...body },
+    buzz,
+  );
+  return fields ? { id: String(body.costId ?? done.key), fields } : undefined;
+}
+
+function lineOf(
+  writes: [QueuedWrite, ...QueuedWrite[]],
+  reader: Reader,
+): NotSavedLine {
+  const [{ change, name }] = writes;
+  const type = typeChangedBy(change);
+  const losses = writes.map(write => lossOf(write, reader));
+  return {
+    id: change.id,
+    type,
+    name:
+      nameOfTarget(change, reader.records) ??
+      name ??
+      capitalised(descriptions[type].noun),
+    keys: writes.map(({ key }) => key),
+    what: distinct(losses.flatMap(loss => loss.what)),
+    why: distinct(losses.flatMap(loss => loss.why)),
+    text: distinct(losses.flatMap(loss => loss.text)).join('\n'),
+    cost: costIn(writes, reader),
+    again: losses.map(loss => loss.again),
+  };
+}
+
+/** One line for each record, the latest first. */
+export function notSavedLines(
+  refused: readonly QueuedWrite[],
+  reader: Reader,
+): NotSavedLine[] {
+  const byRecord = new Map<string, [QueuedWrite, ...QueuedWrite[]]>();
+  refused.forEach(write => {
+    const { id } = write.change;
+    if (!byRecord.get(id)?.push(write)) byRecord.set(id, [write]);
+  });
+  return [...byRecord.values()].map(writes => lineOf(writes, reader)).reverse();
+}

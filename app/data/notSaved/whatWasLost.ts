@@ -1,0 +1,127 @@
+import {
+  type ActionName,
+  actions,
+  type Change,
+  typeChangedBy,
+} from '@household/core/models/changes';
+import { day } from '@household/core/models/fields';
+import {
+  editableFields,
+  type EditableType,
+  type RecordType,
+} from '@household/core/models/records';
+import { linksOf } from '@household/core/rules/description';
+import { descriptions } from '@household/core/rules/descriptions';
+import { valueOf } from '@household/core/rules/fieldStamps';
+import type { RecordReader } from '@household/core/rules/recordReader';
+import * as z from 'zod';
+import { formatDay } from '../dates';
+import { capitalised } from '../wording';
+
+/** What it takes to put records into this member's words. */
+export interface Reader {
+  records: RecordReader;
+  userId: string;
+  nameOfMember: (userId: string) => string;
+  money: (cents: number) => string;
+}
+
+/** Any other field goes by its own name, spelled out. */
+const fieldLabels: Partial<Record<string, string>> = {
+  amountCents: 'Amount',
+  assigneeId: 'For',
+  checked: 'Ticked',
+  color: 'Colour',
+  costCents: 'Cost',
+  costDescription: 'Description',
+  delta: 'By',
+  intervalCount: 'Repeats every',
+  intervalUnit: 'Repeats in',
+  minQuantity: 'Minimum',
+  priceCents: 'Price',
+  provider: 'Who did the work',
+  providerPhone: 'Their phone',
+  rotation: 'Turns',
+  zip: 'ZIP code',
+};
+
+const actionLabels: Partial<Record<ActionName, string>> = {
+  acceptBuzz: '“On it”',
+  cancelBuzz: 'Cancelling it',
+  nudgeBuzz: 'Your nudge',
+  replyToBuzz: 'Your reply',
+  finishBuzz: '“Done”',
+  completeCheckup: '“Done”',
+  completeChore: '“Done”',
+  adjustPart: 'Changing the quantity',
+  tickKidChore: 'Your tick',
+  untickKidChore: 'Taking back the tick',
+  emptyJar: 'Emptying the jar',
+};
+
+function labelOf(field: string): string {
+  const words = field.replace(/Id$/, '').replace(/[A-Z]/g, ' $&');
+  return fieldLabels[field] ?? capitalised(words.toLowerCase());
+}
+
+function inWords(
+  type: RecordType,
+  field: string,
+  value: unknown,
+  reader: Reader,
+): string {
+  if (value === null || value === '') return 'none';
+  if (typeof value === 'boolean') return value ? 'yes' : 'no';
+  if (Array.isArray(value))
+    return value.map(each => inWords(type, field, each, reader)).join(', ');
+  if (field.endsWith('Cents')) return reader.money(Number(value));
+  const text = String(value);
+  const links = linksOf<RecordType>(descriptions[type] as never);
+  const to = links.find(([name]) => name === field)?.[1].to[0];
+  if (!to) return day.safeParse(text).success ? formatDay(text) : text;
+  if (to === 'membership') return reader.nameOfMember(text);
+  const linked = reader.records.get(to, text);
+  const { nameOf, noun } = descriptions[to];
+  return linked ? nameOf(linked as never) : `a deleted ${noun}`;
+}
+
+/** A line for each of these fields, with what its record says instead. */
+export function describeFields(
+  change: Change,
+  fields: string[],
+  reader: Reader,
+): string[] {
+  const type = typeChangedBy(change);
+  const record = change.name === 'put' && reader.records.get(type, change.id);
+  return fields.map(field => {
+    if (field === 'position') return 'Its place in the list';
+    const mine = `${labelOf(field)}: ${inWords(type, field, change.body[field], reader)}`;
+    return record
+      ? `${mine} (now ${inWords(type, field, valueOf(record, field), reader)})`
+      : mine;
+  });
+}
+
+/** The fields of a write that hold typed words or an amount. */
+export function typedFieldsOf(change: Change): string[] {
+  const schema: z.ZodObject | undefined =
+    'type' in change
+      ? editableFields[change.type as EditableType]
+      : actions[change.name].body;
+  return Object.entries(schema?.shape ?? {})
+    .filter(([name, field]) =>
+      // Ids, days and choices have schemas of other kinds.
+      name.endsWith('Cents')
+        ? typeof change.body[name] === 'number'
+        : field instanceof z.ZodString && change.body[name],
+    )
+    .map(([name]) => name);
+}
+
+/** Names a write that was lost whole. */
+export function describeStep(change: Change): string {
+  const { noun } = descriptions[typeChangedBy(change)];
+  if (change.name === 'put') return `Adding this ${noun}`;
+  if (change.name === 'delete') return `Deleting this ${noun}`;
+  return actionLabels[change.name] ?? 'Your change';
+}

@@ -1,0 +1,58 @@
+import { typeChangedBy } from '@household/core/models/changes';
+import {
+  recordsUnder,
+  type TypedRecord,
+} from '@household/core/rules/dependents';
+import { descriptions } from '@household/core/rules/descriptions';
+import { OUTRANKED } from '@household/core/rules/edits';
+import { valueOf } from '@household/core/rules/fieldStamps';
+import type { QueuedWrite } from '../../storage/deviceStoreTypes';
+import type { Reader } from './whatWasLost';
+
+function who(userId: unknown, { nameOfMember }: Reader): string {
+  return typeof userId === 'string' ? nameOfMember(userId) : 'Someone';
+}
+
+function whyNotDeleted(top: TypedRecord, at: string, reader: Reader): string {
+  const later = recordsUnder(reader.records, top).find(
+    ({ record }) => record.updatedAt > at,
+  );
+  if (!later) return OUTRANKED;
+  const { type, record } = later;
+  const { noun, nameOf } = descriptions[type];
+  const author = who(record.stamps?.by ?? valueOf(record, 'createdBy'), reader);
+  const verb = record.stamps ? 'changed' : 'added';
+  const what =
+    later === top ? 'it' : `the ${noun} “${nameOf(record as never)}”`;
+  return `${author} ${verb} ${what} after you deleted this.`;
+}
+
+/** Why a write was turned down, and by whose doing. For an edit, `fields` are those that are still lost. */
+export function whyItWasLost(
+  { change, refusal = '', lost, deletion, at }: QueuedWrite,
+  fields: string[],
+  reader: Reader,
+): string[] {
+  const type = typeChangedBy(change);
+  const record = reader.records.get(type, change.id);
+  if (!record && deletion) {
+    const what =
+      deletion.type === type ? 'it' : `its ${descriptions[deletion.type].noun}`;
+    return [`${who(deletion.by, reader)} deleted ${what}.`];
+  }
+  if (!record) return [refusal === OUTRANKED ? 'It was deleted.' : refusal];
+  if (change.name === 'delete' && refusal === OUTRANKED)
+    return [whyNotDeleted({ type, record }, at, reader)];
+
+  const { by, fields: stamps = {} } = record.stamps ?? {};
+  const explain = (field?: string): string => {
+    const message =
+      lost?.find(each => each.field === field)?.message ?? refusal;
+    if (message === OUTRANKED)
+      return `${who(stamps[field ?? '']?.by, reader)} changed it after you did.`;
+    return by && by !== reader.userId
+      ? `${message} Last changed by ${who(by, reader)}.`
+      : message;
+  };
+  return fields.length > 0 ? fields.map(explain) : [explain()];
+}

@@ -1,0 +1,30 @@
+import type { FieldsOf } from '@household/core/models/records';
+import { totalOf } from '@household/core/rules/costTotals';
+import { confirmFirst } from '../context/confirmation';
+import { useHousehold, useMoney } from './household';
+
+/** Gives a function that saves the cost of a Done that came too late, and says whether it did. */
+export function useKeepCost(): (
+  id: string,
+  cost: Partial<FieldsOf<'cost'>>,
+) => Promise<boolean> {
+  const { sync, put } = useHousehold();
+  const money = useMoney();
+  return async (id, cost) => {
+    const others = sync.records
+      .all('cost')
+      .filter(
+        each => each.buzzId && each.buzzId === cost.buzzId && each.id !== id,
+      );
+    const isWanted =
+      others.length === 0 ||
+      (await confirmFirst({
+        title: 'This buzz has a cost already',
+        message: `${money(totalOf(others))} is recorded for it. Yours would count as well.`,
+        yes: 'Keep both',
+        harmless: true,
+      }));
+    if (isWanted) await put('cost', id, cost);
+    return isWanted;
+  };
+}

@@ -1,0 +1,66 @@
+import type { ReactNode } from 'react';
+import { StyleSheet, Text, View } from 'react-native';
+import Button from '../../components/Button';
+import { layout } from '../../styles/shared';
+import { useTheme } from '../../styles/theme';
+
+const styles = StyleSheet.create({
+  row: { paddingVertical: 12, gap: 4 },
+  ways: { marginTop: 4 },
+});
+
+/** A way to take a loss back up. */
+export interface Way {
+  label: string;
+  onPress: () => unknown;
+}
+
+interface Props {
+  name: string;
+  what: string[];
+  why: string[];
+  ways: Way[];
+  onDismiss: () => unknown;
+}
+
+export default function LossRow({
+  name,
+  what,
+  why,
+  ways,
+  onDismiss,
+}: Props): ReactNode {
+  const { type } = useTheme();
+  return (
+    <View role="group" aria-label={name} style={styles.row}>
+      <Text numberOfLines={3} style={type.name}>
+        {name}
+      </Text>
+      {what.map(line => (
+        <Text key={line} numberOfLines={6} style={type.detail}>
+          {line}
+        </Text>
+      ))}
+      <Text style={type.problem}>{why.join(' ')}</Text>
+      <View style={[layout.wrap, styles.ways]}>
+        {ways.map(({ label, onPress }) => (
+          <Button
+            key={label}
+            compact
+            look="quiet"
+            label={label}
+            name={`${label}: ${name}`}
+            onPress={onPress}
+          />
+        ))}
+        <Button
+          compact
+          look="link"
+          label="Dismiss"
+          name={`Dismiss: ${name}`}
+          onPress={onDismiss}
+        />
+      </View>
+    </View>
+  );
+}

@@ -1,0 +1,73 @@
+import type { Change } from '@household/core/models/changes';
+import type { EditableType } from '@household/core/models/records';
+import { descriptions } from '@household/core/rules/descriptions';
+import { setStringAsync } from 'expo-clipboard';
+import type { ReactNode } from 'react';
+import { confirmFirst } from '../../context/confirmation';
+import type { NotSavedLine } from '../../data/notSaved/notSavedLines';
+import { useHousehold } from '../../hooks/household';
+import { useKeepCost } from '../../hooks/useKeepCost';
+import { showNews } from '../../utils/toasts';
+import LossRow, { type Way } from './LossRow';
+
+function labelOfAgain(changes: Change[], exists: boolean): string {
+  if (changes.some(({ name }) => name === 'delete')) return 'Delete anyway';
+  if (changes[0]?.name !== 'put') return 'Try again';
+  return exists ? 'Use mine' : 'Add as new';
+}
+
+export default function RefusedWriteRow({
+  line,
+}: {
+  line: NotSavedLine;
+}): ReactNode {
+  const { sync, put, remove, act } = useHousehold();
+  const keepCost = useKeepCost();
+  const { id, type, name, keys, text, cost, again } = line;
+  const dismiss = (): void => sync.dismissRefusals(keys);
+
+  const doAgain = async (): Promise<void> => {
+    const deletes = again.some(change => change.name === 'delete');
+    const sure =
+      !deletes ||
+      (await confirmFirst({
+        title: `Delete this ${descriptions[type].noun}?`,
+        message: 'What was added to it or changed since goes too.',
+        yes: 'Delete',
+      }));
+    if (!sure) return;
+    for (const change of again) {
+      if (change.name === 'put')
+        await put(type as EditableType, id, change.body);
+      else if (change.name === 'delete') await remove(type, id);
+      else await act(change.name, id, change.body);
+    }
+    dismiss();
+    showNews(deletes ? 'Deleted.' : 'Saved.');
+  };
+
+  const ways: Way[] = [];
+  if (again[0] && sync.allows(again[0])) {
+    const label = labelOfAgain(again, Boolean(sync.records.get(type, id)));
+    ways.push({ label, onPress: doAgain });
+  } else if (cost) {
+    const keep = async (): Promise<void> => {
+      if (await keepCost(cost.id, cost.fields)) showNews('Saved under Costs.');
+    };
+    ways.push({ label: 'Keep the cost', onPress: keep });
+  }
+  if (text) {
+    const copy = (): Promise<void> =>
+      setStringAsync(text).then(() => showNews('Copied.'));
+    ways.push({ label: 'Copy my text', onPress: copy });
+  }
+  return (
+    <LossRow
+      name={name}
+      what={line.what}
+      why={line.why}
+      ways={ways}
+      onDismiss={dismiss}
+    />
+  );
+}
