@@ -1,0 +1,103 @@
+import {
+  button,
+  card,
+  expect,
+  field,
+  offlineBanner,
+  test,
+  text,
+  toast,
+} from './support/fixtures';
+import { finishBuzz } from './support/steps';
+
+const banner = page => button(page, /^Not saved: \d+ changes?\. Tap/);
+
+async function goOffline({ page, link }) {
+  link.setOffline(true);
+  await expect(offlineBanner(page)).toBeVisible();
+}
+
+test('a lost edit is listed by name, lasts a reload, and can be put back', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  const { page } = ana;
+  const { id } = await ben.api.put('item', { name: 'Boiler' });
+  await page.goto(`/edit/item?id=${id}`);
+  await field(page, /^Make/).fill('Vaillant');
+  await field(page, /^Serial/).fill('X1');
+  await goOffline(ana);
+  await button(page, 'Save').click();
+  await expect(field(page, /^Serial/)).toBeHidden();
+  await ben.api.put('item', { make: 'Bosch' }, id);
+  ana.link.setOffline(false);
+
+  await expect(toast(page, 'Not saved: Boiler')).toBeVisible();
+  await page.reload();
+  await banner(page).click();
+  await expect(card(page, 'Boiler')).toContainText(
+    'BoilerMake: Vaillant (now Bosch)Ben changed it after you did.',
+  );
+  await button(page, 'Use mine: Boiler').click();
+  await expect(text(page, 'Nothing is left to review.')).toBeVisible();
+  await expect
+    .poll(() => ben.api.all('item'))
+    .toMatchObject([{ make: 'Vaillant', serial: 'X1' }]);
+});
+
+test('an editor left open does not bring a deleted record back unasked', async ({
+  members,
+}) => {
+  const [{ page }, ben] = await members('Ana', 'Ben');
+  const { id } = await ben.api.put('part', { name: 'Fuse', quantity: 6 });
+  await page.goto(`/edit/part?id=${id}`);
+  await field(page, 'Name').fill('Fuse 13A');
+  await ben.api.ok('DELETE', `/records/part/${id}`);
+  await ben.api.put('buzz', {
+    title: 'Hello',
+    assigneeId: (await ben.api.all('household'))[0].ownerId,
+  });
+  await expect(toast(page, 'Hello')).toBeVisible();
+
+  await button(page, 'Save').click();
+  await button(page, 'Not now').click();
+  expect(await ben.api.all('part')).toEqual([]);
+  await button(page, 'Save').click();
+  await button(page, 'Add as new').click();
+  await expect
+    .poll(() => ben.api.all('part'))
+    .toMatchObject([{ name: 'Fuse 13A', quantity: 6 }]);
+});
+
+test('“Keep the cost” warns when its buzz has one, and the cost shows on the buzz', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  const { page } = ben;
+  const { id } = await ana.api.put('buzz', {
+    title: 'Fix sink',
+    assigneeId: ben.api.id,
+  });
+  await button(page, 'On it: Fix sink').click();
+  await expect(card(ana.page, 'Buzzes I sent')).toContainText('On it');
+  await goOffline(ben);
+  await finishBuzz(page, 'Fix sink', '45');
+  await ana.api.ok('POST', `/buzzes/${id}/cancel`);
+  await ana.api.put('cost', {
+    description: 'Washer',
+    amountCents: 300,
+    buzzId: id,
+  });
+  ben.link.setOffline(false);
+
+  await banner(page).click();
+  await expect(card(page, 'Fix sink')).toContainText(
+    /Cost: \$45\.00.*This buzz was cancelled\. Last changed by Ana\./,
+  );
+  await button(page, 'Keep the cost: Fix sink').click();
+  await expect(text(page, /^\$3\.00 is recorded for it/)).toBeVisible();
+  await button(page, 'Keep both').click();
+  await expect(text(page, 'Nothing is left to review.')).toBeVisible();
+  await page.goto(`/buzz/${id}`);
+  await expect(text(page, '$45.00')).toBeVisible();
+});
