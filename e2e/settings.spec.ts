@@ -112,9 +112,9 @@ test('the owner edits the household, and each member their own account', async (
   await button(ana.page, 'Edit household').click();
   await field(ana.page, 'Household name').fill('Büro');
   await field(ana.page, 'ZIP code (optional)').fill('213');
-  await button(ana.page, 'Currency: USD').click();
-  await field(ana.page, 'Search').fill('eur');
-  await tick(ana.page, 'EUR').click();
+  await button(ana.page, 'Currency: US dollar (USD)').click();
+  await field(ana.page, 'Search').fill('euro');
+  await tick(ana.page, 'Euro, EUR').click();
   await button(ana.page, 'Save').click();
   await expect(text(ana.page, 'A ZIP code is 5 digits.')).toBeVisible();
   await field(ana.page, 'ZIP code (optional)').fill('02134');

@@ -1,5 +1,6 @@
 import { headers } from '@household/core/models/sync';
 import { SECOND } from '@household/core/models/time';
+import { Question } from '@household/core/rules/question';
 import { Refusal, type RefusalStatus } from '@household/core/rules/refusal';
 import { ServerFault, TooManyRequests, Unreachable } from './serverErrors';
 
@@ -67,11 +68,12 @@ export class ServerClient {
       const cursor = Number(response.headers.get(headers.syncCursor));
       return { body: body as T, cursor };
     }
-    const { message } = body as { message: string };
+    const { message, needs } = body as { message: string; needs?: string };
     if (response.status === 429) throw new TooManyRequests(message);
     if (!FINAL_STATUSES.includes(response.status))
       throw new ServerFault(message);
     if (response.status === 401) this.options.onSessionEnded?.(message);
+    if (needs) throw new Question(message, { ...(body as object), needs });
     throw new Refusal(response.status as RefusalStatus, message);
   }
 
@@ -82,7 +84,11 @@ export class ServerClient {
   ): Promise<{ response: Response; body: unknown }> {
     const controller = new AbortController();
     const giveUp = (): void => controller.abort();
-    let timer = setTimeout(giveUp, ANSWER_WITHIN);
+    const isFile = body instanceof Uint8Array;
+    const contentType = isFile
+      ? 'application/octet-stream'
+      : 'application/json';
+    let timer = setTimeout(giveUp, isFile ? FINISH_WITHIN : ANSWER_WITHIN);
     try {
       const sentAt = this.deviceNow();
       const response = await fetch(this.url + path, {
@@ -90,11 +96,11 @@ export class ServerClient {
         signal: controller.signal,
         headers: {
           ...(this.token && { authorization: `Bearer ${this.token}` }),
-          ...(body !== undefined && { 'content-type': 'application/json' }),
+          ...(body !== undefined && { 'content-type': contentType }),
           ...(idempotencyKey && { [headers.idempotencyKey]: idempotencyKey }),
           ...(householdId && { [headers.householdId]: householdId }),
         },
-        body: JSON.stringify(body),
+        body: isFile ? (body as Uint8Array<ArrayBuffer>) : JSON.stringify(body),
       });
       // A proxy or a captive portal may answer anything; only our own server sends its time.
       const serverTime = Number(response.headers.get(headers.serverTime));
