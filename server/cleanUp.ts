@@ -1,7 +1,6 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { DAY, HOUR } from '@household/core/models/time';
 import { SESSION_LIFE } from './accounts/sessions';
-import { removeAbandonedWork } from './backup/archive';
 import { DROPPED_REPLY } from './http/idempotency';
 import type { Services } from './services';
 
@@ -74,8 +73,7 @@ async function cleanNotifications(
 
 /** Drops what has expired. Records and files are never touched. */
 export async function cleanUp(services: Services): Promise<void> {
-  const { database, settings, now } = services;
-  await removeAbandonedWork(settings.DATA_DIR, now());
+  const { database, now } = services;
   await database.write(async ({ db }) => {
     await db
       .deleteFrom('sessions')

@@ -1,26 +1,33 @@
 import { randomUUID } from 'node:crypto';
-import { mkdir, open, readdir, readFile, rename } from 'node:fs/promises';
+import { mkdir, open, readdir, readFile, rename, rm } from 'node:fs/promises';
 import path from 'node:path';
 import { extract, type ReadEntry } from 'tar';
 import { pathOfFile, removeFiles, syncFolder } from '../attachments/fileStore';
-import type { Database, Transaction } from '../database/database';
+import { commandServices } from '../commandServices';
+import type { Transaction } from '../database/database';
 import {
   LATEST_VERSION,
   migrate,
   requireKnownVersion,
   writeMeta,
 } from '../database/migrate';
+import { sqliteFileIn } from '../database/openDatabase';
 import { regenerateInvite } from '../households/invites';
-import { explainFailure, type Settings, SetupError } from '../settings';
+import { upgradeRecords } from '../records/upgradeRecords';
+import { finishRemovals } from '../removals/removalJob';
+import type { Services } from '../services';
+import { explainFailure, type Settings } from '../settings';
 import {
   FILES,
-  inWorkFolder,
   MANIFEST,
   type Manifest,
   manifest,
   tableFile,
 } from './archive';
+import { type AccessReport, keepOut } from './keepOut';
+import type { PresentAccess } from './presentAccess';
 import { loadRows, tablesAt } from './tableRows';
+import { inWorkFolder } from './workFolder';
 
 async function unpack(file: string, folder: string): Promise<Manifest> {
   extract({
@@ -64,7 +71,7 @@ async function replaceTables(
   { version, rows }: Manifest,
 ): Promise<void> {
   for (const table of await tablesAt(LATEST_VERSION)) {
-    await tx.db.schema.dropTable(table).execute();
+    await tx.db.schema.dropTable(table).ifExists().execute();
   }
   await migrate(tx, version);
   for (const table of await tablesAt(version)) {
@@ -92,75 +99,70 @@ async function retireWhatIsStale(tx: Transaction): Promise<void> {
   }
   // This is what tells phones to pull everything again.
   await writeMeta(tx, 'epoch', randomUUID());
+  await writeMeta(tx, 'restored', 'yes');
 }
 
-async function sessionsIn({ db }: Transaction): Promise<string[]> {
-  const rows = await db
-    .selectFrom('sessions')
-    .innerJoin('users', 'users.id', 'sessions.userId')
-    .select('tokenHash')
-    .execute();
-  return rows.map(row => row.tokenHash);
+async function load(
+  services: Services,
+  folder: string,
+  contents: Manifest,
+  present: PresentAccess,
+): Promise<AccessReport> {
+  const report = await services.database.write(async tx => {
+    await replaceTables(tx, folder, contents);
+    await upgradeRecords(tx);
+    const access = await keepOut(tx, services, present);
+    await retireWhatIsStale(tx);
+    return access;
+  });
+  // What was erased should be gone before the first phone pulls. A server would finish it too.
+  await finishRemovals(services).catch(err =>
+    services.log.error({ err }, 'A removal could not go on yet'),
+  );
+  return report;
 }
 
-async function endSessionsBut(
-  tx: Transaction,
-  kept: Set<string>,
-): Promise<void> {
-  for (const tokenHash of await sessionsIn(tx)) {
-    if (!kept.has(tokenHash)) {
-      await tx.db
-        .deleteFrom('sessions')
-        .where('tokenHash', '=', tokenHash)
-        .execute();
-    }
-  }
+/** The old database may be damaged, so a new one is made beside it and then takes its name. */
+async function swapIn(made: string, dataFolder: string): Promise<void> {
+  const file = sqliteFileIn(dataFolder);
+  for (const log of ['-wal', '-shm']) await rm(file + log, { force: true });
+  await rename(made, file);
+  await syncFolder(dataFolder);
 }
 
-/** All or nothing: the old data stands until one transaction swaps it for the backup's. */
+/** All or nothing: the old data stands until one transaction or one rename swaps it for the backup's. */
 export async function restoreBackup(
-  database: Database,
   settings: Settings,
   file: string,
+  present: PresentAccess,
   mayReplace: boolean,
-): Promise<Manifest> {
+): Promise<Manifest & AccessReport> {
+  const { DATA_DIR, DATABASE_URL } = settings;
   const filesFolder = pathOfFile(settings, '');
   await mkdir(filesFolder, { recursive: true, mode: 0o700 });
-  const oldKeys = await readdir(filesFolder);
-  const someone = database.db.selectFrom('users').select('id').limit(1);
-  const hasAccounts = Boolean(await someone.executeTakeFirst());
-  if (hasAccounts && !mayReplace) {
-    throw new SetupError(
-      'There is data here already, and nothing was changed. Restore to an empty DATA_DIR or database, or add --replace to discard what is here.',
-    );
-  }
+  const oldKeys = new Set(await readdir(filesFolder));
   const failure = `${file} could not be restored, and the data here is as it was`;
-  return inWorkFolder(settings.DATA_DIR, async folder => {
+  return inWorkFolder(DATA_DIR, async work => {
+    const folder = work.contents;
     const contents = await explainFailure(failure, () => unpack(file, folder));
     const keys = new Set(await readdir(path.join(folder, FILES)));
-    await explainFailure(failure, async () => {
+    const added = [...keys].filter(key => !oldKeys.has(key));
+    const replaced = [...oldKeys].filter(key => mayReplace && !keys.has(key));
+    await work.mayLeave({ storageKeys: [...added, ...replaced] });
+    const report = await explainFailure(failure, async () => {
       await moveFilesIn(settings, folder, [...keys]);
-      await database.write(async tx => {
-        const stillOpen = new Set(await sessionsIn(tx));
-        await replaceTables(tx, folder, contents);
-        await retireWhatIsStale(tx);
-        // Whoever has signed out since the backup stays signed out.
-        if (hasAccounts) await endSessionsBut(tx, stillOpen);
-      });
-    }).catch(async (error: unknown) => {
-      const old = new Set(oldKeys);
-      await removeFiles(
-        settings,
-        [...keys].filter(key => !old.has(key)),
+      const made = sqliteFileIn(work.scratch);
+      const services = await commandServices(settings, made);
+      const access = await load(services, folder, contents, present).finally(
+        () => services.database.close(),
       );
+      if (!DATABASE_URL) await swapIn(made, DATA_DIR);
+      return access;
+    }).catch(async (error: unknown) => {
+      await removeFiles(settings, added);
       throw error;
     });
-    if (mayReplace) {
-      await removeFiles(
-        settings,
-        oldKeys.filter(key => !keys.has(key)),
-      );
-    }
-    return contents;
+    await removeFiles(settings, replaced);
+    return { ...contents, ...report };
   });
 }

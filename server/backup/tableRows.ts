@@ -1,7 +1,9 @@
 import { createReadStream } from 'node:fs';
-import { createInterface } from 'node:readline';
-import { type Kysely, sql } from 'kysely';
+import { pipeline, type Readable } from 'node:stream';
+import { sql } from 'kysely';
+import split from 'split2';
 import type { Connection, Transaction } from '../database/database';
+import type { AnyTables } from '../database/deleteSome';
 import { migrate } from '../database/migrate';
 import { openSqlite } from '../database/sqlite';
 
@@ -9,8 +11,6 @@ const ROWS_PER_BATCH = 500;
 
 /** An open transaction that only reads. */
 export type Snapshot = Pick<Connection, 'db' | 'dialect'>;
-
-type AnyTables = Kysely<Record<string, Record<string, unknown>>>;
 
 /** Asks the migrations, so no table can be forgotten, and none of another program's is taken for ours. */
 export async function tablesAt(version: number): Promise<string[]> {
@@ -45,6 +45,12 @@ export async function* readRows(
   await sql`close copying`.execute(db);
 }
 
+/** Not `readline`, which from Node 24 on also splits at the U+2028 that JSON leaves as it is. */
+export function rowsIn(lines: Readable): Readable {
+  // A failure reaches whoever reads the rows.
+  return pipeline(lines, split(line => JSON.parse(line)), () => undefined);
+}
+
 /** Replaces a table's rows with those in a file of JSON lines, and counts them. */
 export async function loadRows(
   tx: Transaction,
@@ -57,9 +63,9 @@ export async function loadRows(
     db.insertInto(table).values(batch.splice(0)).execute();
   let count = 0;
   await db.deleteFrom(table).execute();
-  for await (const line of createInterface(createReadStream(file))) {
+  for await (const row of rowsIn(createReadStream(file))) {
     count += 1;
-    if (batch.push(JSON.parse(line)) === ROWS_PER_BATCH) await insert();
+    if (batch.push(row) === ROWS_PER_BATCH) await insert();
   }
   if (batch.length > 0) await insert();
   return count;

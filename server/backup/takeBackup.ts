@@ -8,13 +8,14 @@ import { requireKnownVersion } from '../database/migrate';
 import type { Settings } from '../settings';
 import {
   FILES,
-  inWorkFolder,
   MANIFEST,
   type Manifest,
   tableFile,
   TABLES,
 } from './archive';
+import { readBack } from './readBack';
 import { readRows, type Snapshot, tablesAt } from './tableRows';
+import { inWorkFolder, type WorkFolder } from './workFolder';
 
 export interface Backup extends Manifest {
   /** Files that the database names, but the data folder has lost. */
@@ -71,17 +72,19 @@ async function dumpTables(
   return { version, rows };
 }
 
-/** The file takes its name only once it is whole and on disk. */
-async function pack(folder: string, file: string): Promise<void> {
-  const partial = `${file}.partial`;
+/** The file takes its name only once it is whole, on disk and read back. */
+async function pack(work: WorkFolder, file: string, contents: Manifest): Promise<void> {
+  const partial = path.resolve(`${file}.partial`);
+  await work.mayLeave({ partial });
   const handle = await open(partial, 'w', 0o600);
   try {
-    const options = { cwd: folder, portable: true, strict: true };
+    const options = { cwd: work.contents, portable: true, strict: true };
     await writeFile(
       handle,
       createTar({ ...options, gzip: { level: 1 } }, [MANIFEST, TABLES, FILES]),
     );
     await handle.sync();
+    await readBack(partial, contents);
     await rename(partial, file);
     await syncFolder(path.dirname(file));
   } finally {
@@ -97,7 +100,8 @@ export async function takeBackup(
   file: string,
   knownMissing: string[] = [],
 ): Promise<Backup> {
-  const result = await inWorkFolder(settings.DATA_DIR, async folder => {
+  const result = await inWorkFolder(settings.DATA_DIR, async work => {
+    const folder = work.contents;
     const takenAt = new Date().toISOString();
     const { missing, contents } = await database.db
       .transaction()
@@ -114,7 +118,7 @@ export async function takeBackup(
       });
     if (!contents) return missing;
     await writeFile(path.join(folder, MANIFEST), JSON.stringify(contents));
-    await pack(folder, file);
+    await pack(work, file, contents);
     return { ...contents, missing };
   });
   // A file that was deleted just after the snapshot is not in the next one. A file that is, is lost.

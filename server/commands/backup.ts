@@ -1,9 +1,12 @@
 import { existsSync, statSync } from 'node:fs';
 import path from 'node:path';
 import type { Manifest } from '../backup/archive';
+import type { AccessReport } from '../backup/keepOut';
+import { nobody, type PresentAccess, readPresentAccess } from '../backup/presentAccess';
 import { restoreBackup } from '../backup/restoreBackup';
 import { takeBackup } from '../backup/takeBackup';
-import { connect, openDatabase, sqliteFileIn } from '../database/openDatabase';
+import { readMeta, requireKnownVersion } from '../database/migrate';
+import { connect, sqliteFileIn } from '../database/openDatabase';
 import { requireSoleUse } from '../database/postgres';
 import { claimDataFolder, prepareDataFolder } from '../dataFolder';
 import { createLog } from '../log';
@@ -48,6 +51,38 @@ export async function backup(
   }
 }
 
+/** Gives the reason in place of it, if the database that is here is damaged. */
+async function lookAtPresent(settings: Settings): Promise<PresentAccess | string> {
+  const { DATA_DIR, DATABASE_URL } = settings;
+  if (!DATABASE_URL && !existsSync(sqliteFileIn(DATA_DIR))) return nobody();
+  const database = await connect(settings, createLog()).catch((error: Error) => {
+    if (DATABASE_URL) throw error;
+    return error.message;
+  });
+  if (typeof database === 'string') return database;
+  try {
+    if (DATABASE_URL) await requireSoleUse(database);
+    const tables = (await database.db.introspection.getTables()).map(table => table.name);
+    if (!tables.includes('meta') && !tables.includes('users')) return nobody();
+    requireKnownVersion('The database', Number((await readMeta(database, 'version')) ?? 0));
+    return await readPresentAccess(database, tables);
+  } catch (error) {
+    if (error instanceof SetupError) throw error;
+    return `The database that is here cannot be read (${(error as Error).message}).`;
+  } finally {
+    await database.close();
+  }
+}
+
+function printAccess({ keptOut, unchecked }: AccessReport): void {
+  console.log('Invite codes are new.');
+  if (keptOut > 0)
+    console.log(`Kept out, since they left, were removed or deleted their account after the backup: ${keptOut}`);
+  if (unchecked.length === 0) return;
+  console.log('Nothing here says who has left these households since the backup. These people have access; have the owner remove any who should not:');
+  unchecked.forEach(({ name, emails }) => console.log(`  ${name}: ${emails.join(', ')}`));
+}
+
 export async function restore(
   settings: Settings,
   file: string,
@@ -57,18 +92,22 @@ export async function restore(
   if (!existsSync(file)) throw new SetupError(`There is no file ${file}.`);
   await prepareDataFolder(DATA_DIR);
   const release = DATABASE_URL ? null : await claimDataFolder(DATA_DIR);
-  const { database } = await openDatabase(settings, createLog());
   try {
-    if (DATABASE_URL) await requireSoleUse(database);
-    const restored = await restoreBackup(database, settings, file, mayReplace);
+    const found = await lookAtPresent(settings);
+    const isDamaged = typeof found === 'string';
+    if (!mayReplace && (isDamaged || found.userIds.size > 0)) {
+      throw new SetupError(
+        `${isDamaged ? found : 'There is data here already.'} Nothing was changed. Restore to an empty DATA_DIR or database, or add --replace to discard what is here.`,
+      );
+    }
+    if (isDamaged) console.log(found);
+    const present = isDamaged ? nobody() : found;
+    const restored = await restoreBackup(settings, file, present, mayReplace);
     console.log(
       `Restored the backup of ${restored.takenAt} to ${DATA_DIR} (${summary(restored)})`,
     );
-    console.log(
-      'Members removed and accounts deleted since then are back: remove them again. Invite codes are new.',
-    );
+    printAccess(restored);
   } finally {
-    await database.close();
     release?.();
   }
 }

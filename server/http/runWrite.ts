@@ -19,7 +19,7 @@ import type { AnyWriteRoute, Call } from './route';
 /** The app sends the same key again after these, once it has signed in or waited. */
 const PASSING = [401, 429];
 
-function requireRoom({ recordCount }: HouseholdWriter, limit: number): void {
+export function requireRoom({ recordCount }: HouseholdWriter, limit: number): void {
   if (recordCount < limit) return;
   throw new Refusal(
     422,

@@ -14,7 +14,7 @@ import { storeNotice } from '../notifications/outbox';
 import { scheduleReminder } from '../notifications/reminderSchedule';
 import type { Services } from '../services';
 import { saveRecord } from './saveRecord';
-import { StoredRecords } from './storedRecords';
+import { holdersOf, StoredRecords } from './storedRecords';
 
 export interface Actor {
   userId: string;
@@ -53,13 +53,6 @@ const readTally = prepared((db, { id }: { id: string }) =>
 );
 const saveTally = prepared((db, { id, stamp, recordCount }: Tally) =>
   db.updateTable('households').set({ stamp, recordCount }).where('id', '=', id),
-);
-const holdersOf = prepared(
-  (db, { id, type }: { id: string; type: RecordType }) =>
-    db
-      .selectFrom('records')
-      .select('householdId')
-      .where(row => row.and({ id, type })),
 );
 
 export async function readHousehold(

@@ -5,14 +5,14 @@ import type { Tables } from '../database/tables';
 
 export type RecordRow = Pick<
   Tables['records'],
-  'type' | 'id' | 'stamp' | 'data' | 'deletedAt'
+  'type' | 'id' | 'stamp' | 'data' | 'deletedAt' | 'deletedBy'
 >;
 
 const rowsSince = prepared(
   (db, values: { householdId: string; since: number; limit: number }) =>
     db
       .selectFrom('records')
-      .select(['type', 'id', 'stamp', 'data', 'deletedAt'])
+      .select(['type', 'id', 'stamp', 'data', 'deletedAt', 'deletedBy'])
       .where('householdId', '=', values.householdId)
       .where('stamp', '>', values.since)
       .orderBy('stamp')

@@ -63,10 +63,10 @@ export async function readPage(
     cursor,
   });
   const epoch = await readMeta(connection, 'epoch');
-  const changes = rows.map(({ type, id, data, deletedAt }) =>
+  const changes = rows.map(({ type, id, data, deletedAt, deletedBy }) =>
     data
       ? `{"type":"${type}","id":"${id}","record":${data}}`
-      : JSON.stringify({ type, id, record: null, deletedAt }),
+      : JSON.stringify({ type, id, record: null, deletedAt, deletedBy: deletedBy ?? undefined }),
   );
   const shared = `"changes":[${changes.join(',')}],"since":${since},"cursor":${cursor},"more":${more},"epoch":"${epoch}"`;
   return {

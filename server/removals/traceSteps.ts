@@ -78,7 +78,7 @@ async function clearNotification(
     records.get('buzz', row.recordId),
   );
   const holdsErasedText =
-    erase && (buzz?.senderId === userId || (isTheirs && kind === 'replied'));
+    erase && (buzz?.senderId === userId || (isTheirs && ['replied', 'declined'].includes(kind)));
   if (!isTheirs && !holdsErasedText) return;
   if (buzz && !holdsErasedText && row.confirmedAt === null) {
     const title = buzzNoticeTitle(kind as BuzzNoticeKind, FORMER_MEMBER, buzz);

@@ -1,0 +1,108 @@
+import type { Household } from '@household/core/models/records';
+import { deleteAccount } from '../accounts/deleteAccount';
+import { hashToken } from '../accounts/sessions';
+import type { Transaction } from '../database/database';
+import { readMeta } from '../database/migrate';
+import { depart } from '../households/departures';
+import { openHousehold } from '../records/householdWriter';
+import type { Services } from '../services';
+import type { PresentAccess } from './presentAccess';
+
+export interface AccessReport {
+  /** How many deleted accounts and departures were carried over. */
+  keptOut: number;
+  /** The members of each household that the replaced database knew nothing of. */
+  unchecked: { name: string; emails: string[] }[];
+}
+
+async function deleteAgain(
+  tx: Transaction,
+  services: Services,
+  present: PresentAccess,
+): Promise<number> {
+  const { db } = tx;
+  // Only a database that went on from this very backup shows a deletion by an account's absence.
+  const isLater = present.epoch === (await readMeta(tx, 'epoch'));
+  let count = 0;
+  for (const { id } of await db.selectFrom('users').select('id').execute()) {
+    const erased = present.deletedAccounts.get(hashToken(id));
+    if (erased !== undefined || (isLater && !present.userIds.has(id))) {
+      await deleteAccount(tx, services, id, { eraseContent: erased ?? false });
+      count += 1;
+    }
+  }
+  // For the next restore, which may be of an older backup.
+  for (const [idHash, erased] of present.deletedAccounts) {
+    await db
+      .insertInto('deletedAccounts')
+      .values({ idHash, erased: erased ? 1 : 0 })
+      .onConflict(row => row.doNothing())
+      .execute();
+  }
+  return count;
+}
+
+/** A household that was deleted comes back with its members, since that may be what the restore is for. */
+async function departAgain(
+  tx: Transaction,
+  services: Services,
+  { departures, householdIds }: PresentAccess,
+): Promise<number> {
+  let count = 0;
+  for (const { userId, householdId, at } of departures) {
+    const household = await openHousehold(tx, services, householdId);
+    const member = household.members.find(each => each.userId === userId);
+    if (member && member.joinedAt <= at && householdIds.has(householdId)) {
+      await depart(tx, services, household, userId);
+      count += 1;
+    }
+  }
+  return count;
+}
+
+/** Whoever has signed out since stays signed out. An account made afresh on a new machine has another id. */
+async function endSessionsAgain(
+  { db }: Transaction,
+  { userIds, secrets }: PresentAccess,
+): Promise<void> {
+  const sessions = await db.selectFrom('sessions').selectAll().execute();
+  for (const { userId, tokenHash } of sessions) {
+    if (userIds.has(userId) && !secrets.has(tokenHash))
+      await db.deleteFrom('sessions').where('tokenHash', '=', tokenHash).execute();
+  }
+}
+
+async function uncheckedHouseholds(
+  { db }: Transaction,
+  { householdIds }: PresentAccess,
+): Promise<AccessReport['unchecked']> {
+  const members = await db
+    .selectFrom('users')
+    .innerJoin('records', 'records.id', 'users.householdId')
+    .select(['records.id', 'data', 'email'])
+    .where('type', '=', 'household')
+    .orderBy('email')
+    .execute();
+  const households = new Map<string, AccessReport['unchecked'][number]>();
+  for (const { id, data, email } of members) {
+    const { name } = JSON.parse(data as string) as Household;
+    const emails = [...(households.get(id)?.emails ?? []), email];
+    if (!householdIds.has(id)) households.set(id, { name, emails });
+  }
+  return [...households.values()];
+}
+
+/** Ends again, in a backup that has just been loaded, the access that has ended since it was taken. */
+export async function keepOut(
+  tx: Transaction,
+  services: Services,
+  present: PresentAccess,
+): Promise<AccessReport> {
+  const deleted = await deleteAgain(tx, services, present);
+  const departed = await departAgain(tx, services, present);
+  await endSessionsAgain(tx, present);
+  return {
+    keptOut: deleted + departed,
+    unchecked: await uncheckedHouseholds(tx, present),
+  };
+}

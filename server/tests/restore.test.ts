@@ -1,0 +1,181 @@
+import { spawn } from 'node:child_process';
+import { once } from 'node:events';
+import { mkdir, open, readdir, readFile, writeFile } from 'node:fs/promises';
+import path from 'node:path';
+import pg from 'pg';
+import { expect, test } from 'vitest';
+import { readBack } from '../backup/readBack';
+import { sqliteFileIn } from '../database/openDatabase';
+import { createHousehold, signIn } from '../testing/apiUser';
+import { scratchHost } from '../testing/scratchHost';
+import { attach } from '../testing/uploads';
+
+const inData = (host, ...names) => path.join(host.env.DATA_DIR, ...names);
+const unfinishedOn = async host =>
+  (await readdir(inData(host))).filter(name => name.startsWith('unfinished'));
+
+async function succeed(host, ...args) {
+  const { code, output } = await host.run(args);
+  expect(code, output).toBe(0);
+  return output;
+}
+
+async function serveTo(host, ...people) {
+  const server = await host.serve();
+  people.forEach(person => Object.assign(person, { url: server.url }));
+  return server;
+}
+
+async function backedUp(notes = '') {
+  const host = await scratchHost();
+  const server = await host.serve();
+  const [ana, ben, cy] = await createHousehold(server, 'Ana', 'Ben', 'Cy');
+  const item = await ana.put('item', { name: 'Boiler', notes });
+  const manual = await attach(cy, item.id);
+  await cy.put('buzz', { title: 'Feed the zebra', assigneeId: ana.id });
+  await succeed(host, 'backup', 'home.tgz');
+  const file = path.join(host.folder, 'home.tgz');
+  return { host, server, file, ana, ben, cy, item, manual };
+}
+
+test('a note with line and paragraph separators comes back whole', async () => {
+  const notes = 'One\u2028two\u2029three\r\nfour';
+  const { file, ana, item } = await backedUp(notes);
+  const fresh = await scratchHost();
+  await succeed(fresh, 'restore', file);
+  await serveTo(fresh, ana);
+  expect((await ana.get('item', item.id)).notes).toBe(notes);
+});
+
+test('reading back finds an archive that is cut short or lacks a file', async () => {
+  const { file } = await backedUp();
+  const expected = { rows: {}, files: 2 };
+  await expect(readBack(file, expected)).rejects.toThrow('does not read back');
+  await writeFile(file, (await readFile(file)).subarray(0, -200));
+  await expect(readBack(file, expected)).rejects.toThrow(/end of file/);
+});
+
+async function overwrite(host, position) {
+  const handle = await open(sqliteFileIn(host.env.DATA_DIR), 'r+');
+  await handle.write(Buffer.alloc(200_000, 'x'), 0, 200_000, position);
+  await handle.close();
+}
+
+async function dropUsers(host) {
+  const client = new pg.Client(host.env.DATABASE_URL);
+  await client.connect();
+  await client.query('drop table users').finally(() => client.end());
+}
+
+test.each(
+  process.env.TEST_DATABASE
+    ? [['a table', dropUsers]]
+    : [
+        ['its header', host => overwrite(host, 0)],
+        ['its pages', host => overwrite(host, 4096)],
+      ],
+)(
+  'a database that has lost %s is replaced, and who has access is printed',
+  async (_what, damage) => {
+    const { host, server, file, ana, ben, cy } = await backedUp();
+    await server.stop();
+    await damage(host);
+    expect(await host.run(['restore', file])).toMatchObject({
+      code: 1,
+      output: expect.stringContaining('--replace'),
+    });
+    expect(await succeed(host, 'restore', file, '--replace')).toContain(
+      `Maple Street: ${ana.email}, ${ben.email}, ${cy.email}`,
+    );
+    await serveTo(host, ana);
+    expect(await ana.all('item')).toHaveLength(1);
+  },
+);
+
+test('a sign-in on a new machine does not end the backup’s sessions', async () => {
+  const { file, ana } = await backedUp();
+  const fresh = await scratchHost();
+  const server = await fresh.serve();
+  await signIn(server, 'Ana', ana.email);
+  await server.stop();
+  await succeed(fresh, 'restore', file, '--replace');
+  await serveTo(fresh, ana);
+  expect(await ana.all('membership')).toHaveLength(3);
+});
+
+test('removed members and erased accounts stay out, however often it is restored', async () => {
+  const { host, server, file, ana, ben, cy } = await backedUp();
+  await ana.ok('DELETE', `/households/members/${ben.id}`);
+  await cy.ok('POST', '/account/delete', { eraseContent: true });
+  await server.stop();
+  for (let times = 0; times < 2; times += 1) {
+    const output = await succeed(host, 'restore', file, '--replace');
+    expect(output).toMatch(/Kept out.*: 2/);
+    expect(output).not.toContain(ana.email);
+  }
+  await serveTo(host, ana, ben, cy);
+  expect((await ben.call('GET', '/sync')).status).toBe(403);
+  expect((await cy.call('GET', '/sync')).status).toBe(401);
+  expect(await ana.all('membership')).toMatchObject([{ userId: ana.id }]);
+  expect(await ana.all('buzz')).toMatchObject([{ title: 'Removed' }]);
+  expect(await readdir(inData(host, 'files'))).toEqual([]);
+});
+
+test('a deleted household comes back, and a newer backup keeps its newer members', async () => {
+  const { host, server, file, ana } = await backedUp();
+  const { inviteCode: code } = await ana.ok('GET', '/households/invite');
+  const di = await signIn(server, 'Di');
+  await di.ok('POST', '/households/join', { code });
+  await succeed(host, 'backup', 'newer.tgz');
+  await ana.ok('DELETE', '/households');
+  await server.stop();
+  expect(await succeed(host, 'restore', file, '--replace')).toContain(ana.email);
+  await succeed(host, 'restore', 'newer.tgz', '--replace');
+  await serveTo(host, di);
+  expect(await di.all('membership')).toHaveLength(4);
+});
+
+/** A command that has done its worst in a work folder, and waits there. */
+async function stuckCommand(host, leftovers) {
+  const source = new URL('../backup/workFolder.ts', import.meta.url);
+  const script = `
+    const { inWorkFolder } = await import(${JSON.stringify(source)});
+    await inWorkFolder(process.env.DATA_DIR, async work => {
+      await work.mayLeave(${JSON.stringify(leftovers)});
+      console.log('stuck');
+      await new Promise(resolve => setTimeout(resolve, 60000));
+    });`;
+  const child = spawn(
+    process.execPath,
+    ['--import', 'tsx', '--input-type', 'module', '--eval', script],
+    { env: host.env, stdio: ['ignore', 'pipe', 'inherit'] },
+  );
+  await once(child.stdout, 'data');
+  return signal => child.kill(signal) && once(child, 'close');
+}
+
+test('an interrupted command takes its plain copy with it', async () => {
+  const host = await scratchHost();
+  await mkdir(inData(host));
+  const partial = path.join(host.folder, 'home.tgz.partial');
+  await writeFile(partial, 'half');
+  const stop = await stuckCommand(host, { partial });
+  expect(await stop('SIGINT')).toEqual([null, 'SIGINT']);
+  expect(await unfinishedOn(host)).toEqual([]);
+  expect(await readdir(host.folder)).toEqual(['data']);
+});
+
+test('the server clears up after a killed command, but not under a running one', async () => {
+  const { host, server, manual } = await backedUp();
+  await server.stop();
+  await writeFile(inData(host, 'files', 'orphan'), 'bytes');
+  const storageKeys = ['orphan', manual.storageKey];
+  const stop = await stuckCommand(host, { storageKeys });
+  // Stopping waits for the jobs that ran at the start.
+  await (await host.serve()).stop();
+  expect(await unfinishedOn(host)).toHaveLength(1);
+  await stop('SIGKILL');
+  await host.serve();
+  await expect.poll(() => unfinishedOn(host)).toEqual([]);
+  expect(await readdir(inData(host, 'files'))).toEqual([manual.storageKey]);
+});
