@@ -1,5 +1,6 @@
 import { Cron } from 'croner';
 import { sweepFiles } from './attachments/fileLedger';
+import { removeAbandonedWork } from './backup/workFolder';
 import { cleanUp } from './cleanUp';
 import { mendTimes } from './clock/mendTimes';
 import { onClockSetBack } from './clock/onClockSetBack';
@@ -39,6 +40,11 @@ const jobs: Job[] = [
   },
   { name: 'removals', pattern: '* * * * * *', run: workOnRemovals },
   { name: 'reserve', pattern: '*/5 * * * * *', run: keepReserve },
+  {
+    name: 'abandoned backups',
+    pattern: '*/5 * * * * *',
+    run: removeAbandonedWork,
+  },
   { name: 'clean-up', pattern: '17 3 * * *', run: cleanUp },
 ];
 
