@@ -21,6 +21,12 @@ import {
 const question = page => page.getByRole('dialog');
 const step = (page, title) => button(page, new RegExp(`^${title}`)).click();
 
+async function confirmByTyping(page, yes) {
+  await expect(button(page, yes)).toBeDisabled();
+  await field(page, 'Type delete to confirm').fill('delete');
+  await button(page, yes).click();
+}
+
 async function expectEmptied(page, nextButton) {
   await expect(button(page, nextButton)).toBeVisible();
   await expect.poll(() => storedRows(page)).toBe(0);
@@ -57,7 +63,9 @@ test('a removed member’s device is emptied, unsent work included', async ({
   await expect(card(ana.page, 'Invite code')).toContainText(inviteCode);
 
   ben.link.setOffline(false);
-  await expect(toast(ben.page, 'no longer in that household')).toBeVisible();
+  await expect(
+    card(ben.page, 'You are no longer in that household'),
+  ).toBeVisible();
   await expectEmptied(ben.page, 'Create household');
   expect(await ana.api.all('buzz')).toEqual([]);
   expect(await filesOnDisk(server)).toEqual([]);
@@ -105,7 +113,26 @@ test('leaving needs a connection, and hands the household on', async ({
   await expect(question(ana.page)).toContainText('Ben will become the owner.');
   await button(ana.page, 'Leave').click();
   await expectEmptied(ana.page, 'Create household');
+  await expect(toast(ben.page, 'You are now the owner')).toBeVisible();
   await expect(card(ben.page, 'Invite code')).toContainText('Expires');
+});
+
+test('if the heir leaves while the owner reads the question, nothing is deleted', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  await openSettings(ana.page);
+  await step(ana.page, 'Leave the household');
+  await expect(question(ana.page)).toContainText('Ben will become the owner.');
+  await ben.api.ok('POST', '/households/leave');
+  await button(ana.page, 'Leave').click();
+  await expect(toast(ana.page, 'members have changed')).toBeVisible();
+  expect(await ana.api.all('household')).toHaveLength(1);
+
+  await step(ana.page, 'Leave the household');
+  await expect(question(ana.page)).toContainText('will be deleted');
+  await confirmByTyping(ana.page, 'Leave');
+  await expectEmptied(ana.page, 'Create household');
 });
 
 test('deleting the household empties every device, and an account can still be deleted', async ({
@@ -116,14 +143,14 @@ test('deleting the household empties every device, and an account can still be d
   await attach(ben.api, (await ben.api.put('item', { name: 'Furnace' })).id);
   await openSettings(ana.page);
   await step(ana.page, 'Delete the household');
-  await button(ana.page, 'Delete for everyone').click();
+  await confirmByTyping(ana.page, 'Delete for everyone');
   await expectEmptied(ana.page, 'Create household');
   await expectEmptied(ben.page, 'Create household');
   await expect.poll(() => filesOnDisk(server)).toEqual([]);
 
   await button(ben.page, 'Delete my account or data').click();
   await step(ben.page, 'Delete my account');
-  await button(ben.page, 'Delete account').click();
+  await confirmByTyping(ben.page, 'Delete account');
   await expect(button(ben.page, 'Send me a code')).toBeVisible();
   expect((await ben.api.call('GET', '/account')).status).toBe(401);
 });
@@ -142,7 +169,7 @@ test('deleting an account keeps what was added, and a data deletion request coun
 
   await openSettings(ben.page);
   await step(ben.page, 'Delete my account');
-  await button(ben.page, 'Delete account').click();
+  await confirmByTyping(ben.page, 'Delete account');
   await expectEmptied(ben.page, 'Send me a code');
 
   await openSettings(cy.page);
@@ -150,7 +177,7 @@ test('deleting an account keeps what was added, and a data deletion request coun
   await expect(question(cy.page)).toContainText(
     /2 files .* 1 buzz and 0 replies/,
   );
-  await button(cy.page, 'Delete account and data').click();
+  await confirmByTyping(cy.page, 'Delete account and data');
   await expectEmptied(cy.page, 'Send me a code');
   await expect(field(cy.page, 'Email')).toHaveValue('');
   await expect(card(ana.page, 'Buzzes to me')).not.toContainText('Secret');

@@ -1,6 +1,9 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
-import { DAY, HOUR } from '@household/core/models/time';
+import { DAY } from '@household/core/models/time';
 import { SESSION_LIFE } from './accounts/sessions';
+import { dropOldCodes } from './accounts/signInCodes';
+import { earliestNow } from './clock/settledTime';
+import type { Database } from './database/database';
 import { DROPPED_REPLY } from './http/idempotency';
 import type { Services } from './services';
 
@@ -12,8 +15,9 @@ const NOTIFICATION_LIFE = 90 * DAY;
 const BATCH_SIZE = 500;
 
 async function cleanWrites(
-  { database, now }: Services,
+  database: Database,
   userId: string,
+  now: number,
 ): Promise<void> {
   for (let key = ''; ;) {
     // Walking the primary key spares every write an index on its age.
@@ -27,7 +31,7 @@ async function cleanWrites(
       .execute();
     const due = batch.filter(
       ({ createdAt, reply }) =>
-        now() - createdAt > (reply === DROPPED_REPLY ? KEY_LIFE : REPLY_LIFE),
+        now - createdAt > (reply === DROPPED_REPLY ? KEY_LIFE : REPLY_LIFE),
     );
     if (due.length > 0) {
       await database.write(async ({ db, lock }) => {
@@ -37,7 +41,7 @@ async function cleanWrites(
           .deleteFrom('writes')
           .where('userId', '=', userId)
           .where('key', 'in', keys)
-          .where('createdAt', '<', now() - KEY_LIFE)
+          .where('createdAt', '<', now - KEY_LIFE)
           .execute();
         await db
           .updateTable('writes')
@@ -55,14 +59,15 @@ async function cleanWrites(
 }
 
 async function cleanNotifications(
-  { database, now }: Services,
+  database: Database,
   userId: string,
+  now: number,
 ): Promise<void> {
   const old = database.db
     .selectFrom('notifications')
     .select('id')
     .where('userId', '=', userId)
-    .where('createdAt', '<', now() - NOTIFICATION_LIFE)
+    .where('createdAt', '<', now - NOTIFICATION_LIFE)
     .limit(BATCH_SIZE);
   while (await old.executeTakeFirst()) {
     await database.write(({ db }) =>
@@ -73,21 +78,18 @@ async function cleanNotifications(
 
 /** Drops what has expired. Records and files are never touched. */
 export async function cleanUp(services: Services): Promise<void> {
-  const { database, now } = services;
-  await database.write(async ({ db }) => {
-    await db
+  const { database } = services;
+  const now = await earliestNow(database, services.now());
+  await database.write(async tx => {
+    await tx.db
       .deleteFrom('sessions')
-      .where('lastUsedAt', '<', now() - SESSION_LIFE)
+      .where('lastUsedAt', '<', now - SESSION_LIFE)
       .execute();
-    // An hour past its expiry, a code no longer counts towards its address's hourly limit.
-    await db
-      .deleteFrom('signInCodes')
-      .where('expiresAt', '<', now() - HOUR)
-      .execute();
+    await dropOldCodes(tx, now);
   });
   const users = await database.db.selectFrom('users').select('id').execute();
   for (const { id } of users) {
-    await cleanNotifications(services, id);
-    await cleanWrites(services, id);
+    await cleanNotifications(database, id, now);
+    await cleanWrites(database, id, now);
   }
 }

@@ -1,24 +1,6 @@
 import type { Ending, OwnContent } from '@household/core/models/accounts';
-import type { FreezeStatus } from '@household/core/models/freeze';
-import type { Household, Membership } from '@household/core/models/records';
-import { formatMoment } from './dates';
+import type { Membership } from '@household/core/models/records';
 import { counted } from './wording';
-
-export function freezeNote(
-  { zip, freezeAlerts }: Household,
-  status: FreezeStatus | undefined,
-  today: string,
-): string {
-  if (status && !status.available)
-    return 'Unavailable: this server has no forecast feed.';
-  if (!zip) return 'Needs a ZIP code.';
-  if (!freezeAlerts || !status) return 'A warning before a hard freeze.';
-  if (status.zipKnown === false)
-    return `There is no forecast for ${zip}. Check the ZIP code.`;
-  return status.checkedAt
-    ? `Forecast last checked: ${formatMoment(status.checkedAt, today)}`
-    : 'The forecast has not been checked yet.';
-}
 
 /** What becomes of the household when this member goes. */
 export function departureNote(

@@ -11,7 +11,7 @@ export const householdRecord: Description<'household'> = {
   type: 'household',
   noun: 'household',
   nameOf: household => household.name,
-  defaults: {},
+  defaults: { freeze: null },
   // `removeMember` hands it to the heir before anything falls back to the owner.
   links: { ownerId: toMember('keep') },
   isHistory: () => false,
@@ -62,6 +62,7 @@ export function foundHousehold(
     ownerId,
     freezeAlerts: true,
     lastFreezeAlertFor: null,
+    freeze: null,
   };
   draft.add('household', household, now, householdId);
   addMember(draft, ownerName, 'owner');

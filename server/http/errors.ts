@@ -1,10 +1,17 @@
+import { Question } from '@household/core/rules/question';
 import { Refusal } from '@household/core/rules/refusal';
 import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
 import { isLostConnection } from '../database/postgres';
 import { MAX_BODY_BYTES } from './jsonBodies';
 
 /** From the file system, SQLite and PostgreSQL. */
-const DISK_FULL = ['ENOSPC', 'EDQUOT', 'SQLITE_FULL', 'SQLITE_IOERR_SHMSIZE', '53100'];
+const DISK_FULL = [
+  'ENOSPC',
+  'EDQUOT',
+  'SQLITE_FULL',
+  'SQLITE_IOERR_SHMSIZE',
+  '53100',
+];
 
 /** Something that the server relies on is down. The app retries, and shows the message. */
 export class Unavailable extends Error {}
@@ -43,5 +50,7 @@ export function replyWithError(
     const route = request.routeOptions.url;
     request.log.error({ err: error, route }, 'A request failed');
   }
-  reply.code(status).send({ message });
+  reply
+    .code(status)
+    .send({ message, ...(error instanceof Question && error.details) });
 }

@@ -178,10 +178,36 @@ describe('departures', () => {
     async path => {
       await ben.ok('POST', '/households/leave');
       await join(ben, await invite());
-      await ana.ok('POST', path);
+      const code = await invite();
+      await ana.ok('POST', path, {
+        ending: { deletesHousehold: false, heirId: cy.id },
+      });
+      expect(await cy.notifications()).toMatchObject([
+        { title: 'You are now the owner of Maple Street' },
+      ]);
+      expect(await ben.notifications()).toEqual([]);
+      expect(await invite('GET', cy)).not.toBe(code);
       expect((await ben.get('household', householdId)).ownerId).toBe(cy.id);
       expect((await ben.get('membership', cy.id)).role).toBe('owner');
       expect(await invite('GET', cy)).toHaveLength(6);
+    },
+  );
+
+  test.each(['/households/leave', '/account/delete'])(
+    '%s is refused if it would not end as was confirmed',
+    async path => {
+      const ending = { deletesHousehold: false, heirId: ben.id };
+      for (const leaver of [ben, cy]) {
+        await leaver.ok('POST', '/households/leave');
+        expect(await ana.call('POST', path, { ending })).toMatchObject({
+          status: 422,
+          body: { message: expect.stringContaining('members have changed') },
+        });
+      }
+      expect(await ana.all('membership')).toHaveLength(1);
+      await ana.ok('POST', path, {
+        ending: { deletesHousehold: true, heirId: null },
+      });
     },
   );
 

@@ -1,0 +1,132 @@
+import { spawn, spawnSync } from 'node:child_process';
+import { randomUUID } from 'node:crypto';
+import { once } from 'node:events';
+import { existsSync } from 'node:fs';
+import { mkdir, readdir, rm, statfs, writeFile } from 'node:fs/promises';
+import { describe, expect, onTestFinished, test } from 'vitest';
+import { createHousehold } from '../testing/apiUser';
+import { scratchHost } from '../testing/scratchHost';
+import { askToUpload, attach, pdfOfSize } from '../testing/uploads';
+
+const MB = 1024 * 1024;
+const mayMount = spawnSync('unshare', ['-rm', 'true']).status === 0;
+const full = {
+  status: 507,
+  body: { message: expect.stringContaining('disk is full') },
+};
+
+/** A server on a small disk of its own, which outlasts a restart. */
+async function onSmallDisk() {
+  const host = await scratchHost();
+  await mkdir(host.env.DATA_DIR);
+  const mount = 'mount -t tmpfs -o size=16m tmpfs "$0" && echo && exec cat';
+  const holder = spawn('unshare', [
+    '-rm',
+    'sh',
+    '-c',
+    mount,
+    host.env.DATA_DIR,
+  ]);
+  onTestFinished(() => holder.kill());
+  await once(holder.stdout, 'data');
+  const disk = `/proc/${holder.pid}/root${host.env.DATA_DIR}`;
+  expect((await statfs(disk)).blocks).toBeLessThanOrEqual((16 * MB) / 4096);
+  const serve = () =>
+    host.serve(
+      {},
+      {
+        wrapper: [
+          'nsenter',
+          '-Um',
+          '--preserve-credentials',
+          '-t',
+          `${holder.pid}`,
+        ],
+      },
+    );
+  const server = await serve();
+  await expect.poll(() => existsSync(`${disk}/reserve`)).toBe(true);
+  const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');
+  const item = await ana.put('item', { name: 'Sink' });
+  const fill = () =>
+    expect(writeFile(`${disk}/filler`, Buffer.alloc(17 * MB))).rejects.toThrow(
+      'ENOSPC',
+    );
+  return { server, serve, disk, fill, ana, ben, item };
+}
+
+const addItem = who =>
+  who.call('PUT', `/records/item/${randomUUID()}`, {
+    name: 'Boiler',
+    notes: 'x'.repeat(3900),
+    updatedAt: new Date().toISOString(),
+  });
+
+describe.runIf(mayMount)('a full disk', () => {
+  test('uploads stop while there is still room for records', async () => {
+    const { disk, ana, item } = await onSmallDisk();
+    const upload = async () => {
+      const { uploadUrl } = await askToUpload(ana, item.id);
+      const body = pdfOfSize(MB);
+      return (await fetch(uploadUrl, { method: 'PUT', body })).status;
+    };
+    let stored = 0;
+    while ((await upload()) === 200) stored += 1;
+    expect(await upload()).toBe(507);
+    expect(await readdir(`${disk}/files`)).toHaveLength(stored);
+    expect((await addItem(ana)).status).toBe(200);
+    expect((await ana.call('GET', '/health')).status).toBe(200);
+  });
+
+  test('when another program fills it, the server starts, says so, reads and deletes', async () => {
+    const { server, serve, disk, fill, ana, ben, item } = await onSmallDisk();
+    const manual = await attach(ana, item.id);
+    const buzz = () => ana.put('buzz', { title: 'Fix', assigneeId: ben.id });
+    const [open, stale] = [await buzz(), await buzz()];
+    await ana.ok('POST', `/buzzes/${stale.id}/cancel`);
+    const finish = () =>
+      ben.call(
+        'POST',
+        `/buzzes/${open.id}/done`,
+        { costCents: 4500 },
+        { 'idempotency-key': 'k' },
+      );
+    await server.stop();
+    await fill();
+    const { url } = await serve();
+    [ana.url, ben.url] = [url, url];
+
+    expect(await finish()).toMatchObject(full);
+    expect(await ana.call('GET', '/health')).toMatchObject(full);
+    expect(await ana.all('cost')).toEqual([]);
+    expect(await ben.notifications()).not.toEqual([]);
+    await ana.ok('DELETE', `/records/attachment/${manual.id}`);
+    await expect.poll(() => readdir(`${disk}/files`)).toEqual([]);
+
+    await rm(`${disk}/filler`);
+    expect((await finish()).status).toBe(200);
+    expect(await ana.all('cost')).toHaveLength(1);
+    expect((await ana.call('GET', '/health')).status).toBe(200);
+    await expect.poll(() => existsSync(`${disk}/reserve`)).toBe(true);
+  });
+
+  test('a running server can delete a household on it', async () => {
+    const { disk, fill, ana, item } = await onSmallDisk();
+    await attach(ana, item.id);
+    await fill();
+    expect(await addItem(ana)).toMatchObject(full);
+    await ana.ok('DELETE', '/households');
+    await expect.poll(() => readdir(`${disk}/files`)).toEqual([]);
+  });
+
+  test('when records fill it, deleting their account makes room for the neighbours', async () => {
+    const { server, ana } = await onSmallDisk();
+    const [hoarder] = await createHousehold(server, 'Cy');
+    for (let replies = []; replies.every(({ status }) => status === 200);)
+      replies = await Promise.all(Array(20).fill(hoarder).map(addItem));
+    await expect.poll(async () => (await addItem(ana)).status).toBe(507);
+    await hoarder.ok('POST', '/account/delete', { eraseContent: true });
+    await expect.poll(async () => (await addItem(ana)).status).toBe(200);
+    expect(server.output()).not.toMatch(/SQLITE_FULL|could not go on/);
+  });
+});

@@ -1,0 +1,174 @@
+import { randomUUID } from 'node:crypto';
+import { SYNC_PAGE_BYTES } from '@household/core/models/limits';
+import { sql } from 'kysely';
+import { expect, onTestFinished, test } from 'vitest';
+import { finishRemovals } from '../removals/removalJob';
+import { advanceRemovals, ROWS_PER_BATCH } from '../removals/removals';
+import { ApiUser, createHousehold } from '../testing/apiUser';
+import { writeHouseholdPast } from '../testing/pastWriter';
+import { scratchHost } from '../testing/scratchHost';
+import { startTestServer } from '../testing/testServer';
+
+const BUZZES = ROWS_PER_BATCH + 20;
+
+async function startServer(...args) {
+  const server = await startTestServer(...args);
+  onTestFinished(() => server.close());
+  return server;
+}
+
+/** Ben's buzzes and replies all hold the word "zebra". There is more of each thing than one batch. */
+async function oldHousehold({ url, services }) {
+  const people = ['Ana', 'Benedict'].map(name => ({
+    name,
+    email: `${name.toLowerCase()}@example.com`,
+    timeZone: 'UTC',
+  }));
+  const founding = { household: { name: 'Elm' }, people, at: Date.now() - 1e6 };
+  const { members } = await writeHouseholdPast(
+    services,
+    founding,
+    async past => {
+      const [ana, ben] = past.members;
+      const send = (from, to, title) =>
+        past.put(from, 'buzz', { title, assigneeId: to.userId });
+      for (let count = 0; count < BUZZES; count += 1) {
+        Object.assign(past.clock, { now: past.clock.now + 1 });
+        const buzz = await send(ben, ana, `Zebra ${count}`);
+        await past.act(ana, 'finishBuzz', buzz, { costCents: 100 });
+        await past.act(ben, 'replyToBuzz', await send(ana, ben, 'Mow'), {
+          text: 'After the zebra',
+        });
+      }
+    },
+  );
+  return members.map(({ token, userId }) =>
+    Object.assign(new ApiUser(url, token), { id: userId }),
+  );
+}
+
+async function rowsHolding({ services: { database } }, text) {
+  const counts = {};
+  for (const { name } of await database.db.introspection.getTables()) {
+    const { rows } = await sql`select * from ${sql.table(name)}`.execute(
+      database.db,
+    );
+    const { length } = rows.filter(row =>
+      JSON.stringify(row).toLowerCase().includes(text),
+    );
+    if (length > 0) counts[name] = length;
+  }
+  return counts;
+}
+
+test('an erasure ends access at once, and then goes a batch at a time', async () => {
+  const server = await startServer();
+  const [ana, ben] = await oldHousehold(server);
+  expect(await ben.ok('GET', '/account/content')).toEqual({
+    files: 0,
+    buzzes: BUZZES,
+    replies: BUZZES,
+  });
+  await ben.ok('POST', '/account/delete', { eraseContent: true });
+  expect((await ben.call('GET', '/sync')).status).toBe(401);
+  expect(await ana.all('membership')).toHaveLength(1);
+
+  const { db } = server.services.database;
+  const latest = async () =>
+    (await db.selectFrom('households').select('stamp').executeTakeFirst())
+      .stamp;
+  for (
+    let since = await latest();
+    await advanceRemovals(server.services);
+    since = await latest()
+  ) {
+    const { changes } = await ana.ok('GET', `/sync?since=${since}`);
+    expect(changes.length).toBeLessThanOrEqual(2 * ROWS_PER_BATCH);
+  }
+  expect(await rowsHolding(server, 'zebra')).toEqual({});
+  expect(await rowsHolding(server, 'benedict')).toEqual({});
+  expect(Object.keys(await rowsHolding(server, ben.id))).toEqual(['records']);
+  expect(await ana.all('cost')).toMatchObject(
+    Array(BUZZES).fill({ description: 'Removed', amountCents: 100 }),
+  );
+  expect(
+    (await ana.all('buzz')).filter(buzz => buzz.status === 'sent'),
+  ).toMatchObject(Array(BUZZES).fill({ title: 'Mow', assigneeId: ana.id }));
+});
+
+test('a server that is killed in the middle of an erasure finishes it when it is back', async () => {
+  const host = await scratchHost();
+  const first = await startTestServer(host.env, { sqliteFile: undefined });
+  const [ana, ben] = await oldHousehold(first);
+  await ben.ok('POST', '/account/delete', { eraseContent: true });
+  await first.close();
+  await (await host.serve()).stop('SIGKILL');
+  ana.url = (await host.serve()).url;
+  await expect
+    .poll(
+      async () =>
+        /zebra/i.test(
+          JSON.stringify([
+            await ana.all('buzzEvent'),
+            await ana.all('buzz'),
+            await ana.all('cost'),
+          ]),
+        ),
+      { timeout: 40_000, interval: 300 },
+    )
+    .toBe(false);
+  expect(await ana.all('cost')).toHaveLength(BUZZES);
+});
+
+test('a deleted household is closed at once and then emptied, and a retry deletes no other', async () => {
+  const server = await startServer();
+  const [ana, ben] = await oldHousehold(server);
+  const { householdId } = await ana.ok('GET', '/account');
+  const headers = { 'idempotency-key': randomUUID() };
+  const deleteIt = () => ana.call('DELETE', '/households', undefined, headers);
+  await ben.ok('POST', '/households/leave');
+  expect((await deleteIt()).status).toBe(200);
+  expect((await ana.call('GET', '/sync')).status).toBe(403);
+  expect(await ana.notifications()).toEqual([]);
+  expect((await rowsHolding(server, householdId)).records).toBeGreaterThan(
+    BUZZES,
+  );
+  await ana.ok('POST', '/households', { name: 'Flat' });
+
+  await finishRemovals(server.services);
+  expect(await rowsHolding(server, householdId)).toEqual({});
+  expect((await deleteIt()).status).toBe(200);
+  expect(await ana.all('household')).toMatchObject([{ name: 'Flat' }]);
+  expect(server.logLines).toEqual([]);
+});
+
+test('whoever joins again before their departure is through keeps what is new', async () => {
+  const server = await startServer();
+  const [ana, ben] = await oldHousehold(server);
+  await ben.ok('POST', '/households/leave');
+  const { inviteCode: code } = await ana.ok('GET', '/households/invite');
+  await ben.ok('POST', '/households/join', { code });
+  const { id } = await ana.put(
+    'buzz',
+    { title: 'Sweep', assigneeId: ben.id },
+    'ffffffff-ffff-4fff-bfff-ffffffffffff',
+  );
+  await finishRemovals(server.services);
+  expect((await ana.get('buzz', id)).assigneeId).toBe(ben.id);
+  expect(await ben.notifications()).toMatchObject([{ data: { recordId: id } }]);
+});
+
+test('a sync page of long records ends at the byte limit, and the next goes on from it', async () => {
+  const server = await startServer();
+  const [ana] = await createHousehold(server, 'Ana');
+  const item = { name: 'Boiler', notes: '火'.repeat(4000) };
+  await Promise.all(Array.from({ length: 220 }, () => ana.put('item', item)));
+  const { changes, more } = await ana.ok('GET', '/sync');
+  const bytes = Buffer.byteLength(
+    changes.map(({ record }) => JSON.stringify(record)).join(''),
+  );
+  expect(more).toBe(true);
+  expect(bytes).toBeLessThanOrEqual(SYNC_PAGE_BYTES);
+  expect(bytes).toBeGreaterThan(SYNC_PAGE_BYTES - 20_000);
+  expect(await ana.all('item')).toHaveLength(220);
+});
