@@ -1,10 +1,13 @@
 import { availableParallelism } from 'node:os';
 import concurrently from 'concurrently';
-import { installChromium, installPostgres } from './programs';
+import { installChromium, installPostgres, installTool } from './programs';
 import { expoEnvironment, root, run } from './run';
 
 installChromium();
 const withPostgres = installPostgres() || Boolean(process.env.CI);
+const missingTools = (['ntfy', 'caddy'] as const).filter(
+  name => !installTool(name),
+);
 run('npm run build', { stdio: 'inherit' });
 
 /** Longest first, so that the short ones fill the gaps. */
@@ -34,6 +37,9 @@ const { result } = concurrently(
   },
 );
 await result.catch(() => process.exit(1));
+missingTools.forEach(name =>
+  console.log(`${name} is not installed, so its tests were left out.`),
+);
 if (!withPostgres) {
   console.log('PostgreSQL is not installed, so its tests were left out.');
 }

@@ -8,7 +8,7 @@ import { loadCertificate } from './http/certificate';
 import { drain, listen } from './http/listening';
 import { startJobs } from './jobs';
 import { createLog } from './log';
-import { createLiveGateway } from './notifications/liveGateway';
+import { createGateway } from './notifications/gateway';
 import { createMailer } from './notifications/mailer';
 import type { Services } from './services';
 import { explainFailure, type Settings } from './settings';
@@ -46,7 +46,8 @@ export async function startServer(
     log,
     options.sqliteFile,
   );
-  const live = createLiveGateway(database);
+  // eslint-disable-next-line @typescript-eslint/no-use-before-define -- the gateway is one of the services that it uses
+  const gateway = createGateway(() => services);
   let url = '';
   const services: Services = {
     settings,
@@ -54,7 +55,7 @@ export async function startServer(
     secret,
     log,
     now,
-    gateway: options.wrapGateway?.(live) ?? live,
+    gateway: options.wrapGateway?.(gateway) ?? gateway,
     mailer: createMailer(settings),
     publicUrl: () => PUBLIC_URL ?? url,
   };
@@ -67,7 +68,10 @@ export async function startServer(
     services,
     isNew,
     async close() {
-      await Promise.all([drain(app), stopJobs?.()]);
+      await Promise.all([
+        drain(app).then(() => services.mailer?.close()),
+        stopJobs?.(),
+      ]);
       await database.close();
     },
   };

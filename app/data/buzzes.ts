@@ -23,6 +23,7 @@ export const statusLooks: Record<
 
 const deliveryTags: Record<Buzz['delivery'], TagProps> = {
   pending: { label: 'Not delivered yet', tone: 'grey' },
+  alerted: { label: 'Sent to their phone', tone: 'purple' },
   emailed: { label: 'Emailed', tone: 'purple' },
   delivered: { label: 'Delivered', tone: 'green' },
 };
@@ -91,10 +92,12 @@ export function describeEvent(
   return {
     sent: `${actor} buzzed ${target}`,
     delivered: `Delivered to ${assignee}`,
+    alerted: `Sent to ${assignee} as a phone alert`,
     emailed: `Emailed to ${assignee}`,
     edited: `${actor} edited it`,
     reassigned: `${actor} reassigned it to ${target}`,
     returned: `Returned to ${assignee} when its assignee left`,
+    declined: `${actor} handed it back to ${assignee}`,
     nudged: `${actor} nudged ${assignee}`,
     replied: `${actor} replied`,
     on_it: `${actor} said “On it”`,

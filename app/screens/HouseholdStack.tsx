@@ -33,6 +33,7 @@ import ItemEditor from './stuff/ItemEditor';
 
 import HouseholdEditor from './settings/HouseholdEditor';
 import NameEditor from './settings/NameEditor';
+import Notifications from './settings/Notifications';
 import Settings from './settings/Settings';
 
 const Stack = createNativeStackNavigator<StackRoutes>();
@@ -102,6 +103,7 @@ export default function HouseholdStack({
 
       <Stack.Screen name="AttachmentViewer" component={AttachmentViewer} />
       <Stack.Screen name="Settings" component={Settings} />
+      <Stack.Screen name="Notifications" component={Notifications} />
       <Stack.Screen name="HouseholdEditor" component={HouseholdEditor} />
       <Stack.Screen name="NameEditor" component={NameEditor} />
       <Stack.Screen name="NotSaved" component={NotSaved} />

@@ -40,6 +40,7 @@ export const linking: LinkingOptions<StackRoutes> = {
       KidChoreEditor: 'edit/kid-chore',
       AttachmentViewer: 'attachment/:id',
       Settings: 'settings',
+      Notifications: 'settings/notifications',
       HouseholdEditor: 'edit/household',
       NameEditor: 'edit/name',
       NotSaved: 'not-saved',

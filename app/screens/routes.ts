@@ -11,7 +11,7 @@ export type TabRoutes = Record<
 export type StackRoutes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
 
-  AllBuzzes: undefined;
+  AllBuzzes: { show?: string } | undefined;
   BuzzDetail: { id: string };
   BuzzEditor: { id?: string; itemId?: string; againId?: string } | undefined;
 
@@ -39,6 +39,7 @@ export type StackRoutes = {
 
   AttachmentViewer: { id: string };
   Settings: undefined;
+  Notifications: undefined;
   HouseholdEditor: undefined;
   NameEditor: undefined;
   NotSaved: undefined;

@@ -25,6 +25,10 @@ const schemas = {
   clockOffset: z.number().catch(0),
   installToken: z.string().catch(''),
   askedToNotify: z.boolean().catch(false),
+  /** Whether phone alerts reached this member when the server was last asked. */
+  phoneAlertsOn: z.boolean().catch(false),
+  /** The cards on Home that were put away. */
+  dismissedCards: z.array(z.string()).catch([]),
   /** The latest notifications that this install has shown. */
   shownNotifications: z.array(z.string()).catch([]),
   /** When each reminder that this phone has scheduled goes off. */

@@ -6,7 +6,7 @@ declare const self: ServiceWorkerGlobalScope;
 declare const BUILD: { id: string; shell: string[] };
 
 /** What the server answers itself when a browser opens it. */
-const SERVER_PAGES = /^\/(files\/|health$|openapi\.json$)/;
+const SERVER_PAGES = /^\/(answer\/|files\/|health$|openapi\.json$)/;
 
 async function install(): Promise<void> {
   const cache = await caches.open(BUILD.id);
@@ -28,6 +28,17 @@ async function fromCache(file: string): Promise<Response> {
   return (await cache.match(file, { ignoreVary: true })) ?? fetch(file);
 }
 
+/** Brings a tab forward and tells it which notification was clicked. With no tab left, it opens one there. */
+async function passOnClick({ data }: Notification): Promise<void> {
+  const [tab] = await self.clients.matchAll({ type: 'window' });
+  if (!tab) {
+    await self.clients.openWindow(data.path);
+    return;
+  }
+  tab.postMessage({ clicked: data.about });
+  await tab.focus();
+}
+
 self.addEventListener('install', event => event.waitUntil(install()));
 self.addEventListener('activate', event => event.waitUntil(activate()));
 self.addEventListener('fetch', event => {
@@ -45,4 +56,8 @@ self.addEventListener('fetch', event => {
         .then(kept => kept ?? fetch(request)),
     );
   }
+});
+self.addEventListener('notificationclick', event => {
+  event.notification.close();
+  event.waitUntil(passOnClick(event.notification));
 });

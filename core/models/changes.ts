@@ -19,6 +19,11 @@ const undone = tapped.extend({ dueDate: day });
 export const actions = {
   acceptBuzz: { type: 'buzz', path: '/buzzes/:id/on-it', body: tapped },
   cancelBuzz: { type: 'buzz', path: '/buzzes/:id/cancel', body: tapped },
+  declineBuzz: {
+    type: 'buzz',
+    path: '/buzzes/:id/decline',
+    body: tapped.extend({ text: optionalLine('reason', 200).optional() }),
+  },
   nudgeBuzz: { type: 'buzz', path: '/buzzes/:id/nudge', body: tapped },
   replyToBuzz: {
     type: 'buzz',

@@ -7,6 +7,7 @@ export const notificationData = z.object({
     'edited',
     'reassigned',
     'returned',
+    'declined',
     'nudged',
     'replied',
     'on_it',
@@ -15,9 +16,12 @@ export const notificationData = z.object({
     'due',
     'freeze',
     'inherited',
+    'test',
   ]),
   recordType: z.enum(['buzz', 'checkup', 'choreRule', 'household']),
   recordId: id,
+  /** The fields that an edit changed. */
+  changed: z.array(z.enum(['title', 'notes', 'dueDate', 'itemId'])).optional(),
   /** The due date of a reminder, or the day of a freeze. */
   day: day.optional(),
   /** The place of a freeze. */
@@ -29,6 +33,8 @@ export const notification = z.object({
   title: z.string(),
   body: z.string(),
   data: notificationData,
+  /** Set once a phone alert has carried it. */
+  alerted: z.boolean().optional(),
 });
 
 export type NotificationData = z.infer<typeof notificationData>;
@@ -39,7 +45,19 @@ export interface Notice extends Omit<Notification, 'id'> {
   userId: string;
 }
 
+/** `devices` is every running app and every phone that takes alerts. */
+export type Channel = 'devices' | 'email';
+
 export interface PushGateway {
   register(token: string): Promise<void>;
-  send(userId: string, message: Notification): Promise<void>;
+  send(userId: string, message: Notification, channel?: Channel): Promise<void>;
 }
+
+/** How a member is reached while the app is closed. */
+export const reach = z.object({
+  /** `waiting` has a topic, but no phone has listened to it within a day. */
+  phoneAlerts: z.enum(['off', 'waiting', 'on']),
+  email: z.enum(['unavailable', 'off', 'on']),
+});
+
+export type Reach = z.infer<typeof reach>;

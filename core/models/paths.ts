@@ -8,6 +8,8 @@ export const linkedPaths = {
   choreRule: 'chores',
 } satisfies Record<NotificationData['recordType'], string>;
 
-export function pathOfNotification(data: NotificationData): string {
+export function pathOfNotification(
+  data: Pick<NotificationData, 'recordType' | 'recordId'>,
+): string {
   return `/${linkedPaths[data.recordType].replace(':id', data.recordId)}`;
 }

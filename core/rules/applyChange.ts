@@ -9,6 +9,7 @@ import type { RecordOf } from '../models/records';
 import {
   acceptBuzz,
   cancelBuzz,
+  declineBuzz,
   finishBuzz,
   nudgeBuzz,
   replyToBuzz,
@@ -40,6 +41,7 @@ const actionRules: {
 } = {
   acceptBuzz,
   cancelBuzz,
+  declineBuzz,
   nudgeBuzz,
   replyToBuzz,
   finishBuzz,

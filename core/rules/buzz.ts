@@ -5,6 +5,7 @@ import {
   logBuzzEvent,
   newsOfReassignment,
   tellAboutBuzz,
+  wordedFields,
 } from './buzzAnnouncements';
 import { costOfDone, costRecord } from './costs';
 import { createRecord } from './createRecord';
@@ -19,21 +20,31 @@ function allow(draft: Draft, step: BuzzStep, buzz: Buzz): void {
   requireStep(step, buzz, { userId, now, members: draft.members });
 }
 
-function summaryOf({ title, notes }: Buzz): string {
-  return notes || title;
-}
-
-function assign(draft: Draft, buzz: Buzz, kind: 'sent' | 'reassigned'): Buzz {
+function requireAssignee(draft: Draft, buzz: Buzz): void {
   if (!isPresent(draft, 'membership', buzz.assigneeId)) {
     throw new Refusal(422, 'That person has left the household.');
   }
+}
+
+function assign(draft: Draft, buzz: Buzz, kind: 'sent' | 'reassigned'): Buzz {
+  requireAssignee(draft, buzz);
   logBuzzEvent(draft, buzz, kind, buzz.updatedAt);
-  tellAboutBuzz(draft, buzz, buzz.assigneeId, 'buzzed', summaryOf(buzz));
+  tellAboutBuzz(draft, buzz, buzz.assigneeId, 'buzzed');
   return {
     ...buzz,
     delivery: 'pending',
     assignedAt: buzz.updatedAt,
     nudgedAt: null,
+  };
+}
+
+function backWithSender(buzz: Buzz, at: string): Buzz {
+  return {
+    ...buzz,
+    assigneeId: buzz.senderId,
+    assignedAt: at,
+    status: 'sent',
+    acceptedAt: null,
   };
 }
 
@@ -44,17 +55,11 @@ function returnBuzz(draft: Draft, buzz: Buzz): void {
     logBuzzEvent(draft, buzz, 'cancelled', now);
     return;
   }
-  const returned: Buzz = {
-    ...buzz,
-    assigneeId: buzz.senderId,
-    assignedAt: now,
-    status: 'sent',
-    acceptedAt: null,
-  };
+  const returned = backWithSender(buzz, now);
   draft.save('buzz', returned);
   logBuzzEvent(draft, returned, 'returned', now);
-  const reason = 'The person it was for has left the household.';
-  tellAboutBuzz(draft, returned, buzz.senderId, 'returned', reason);
+  const body = 'The person it was for has left the household.';
+  tellAboutBuzz(draft, returned, buzz.senderId, 'returned', { body });
 }
 
 const edits: EditRule<'buzz'> = {
@@ -76,21 +81,30 @@ const edits: EditRule<'buzz'> = {
       'sent',
     ),
 
-  authorize: (draft, stored) => allow(draft, 'edit', stored),
+  authorize(draft, stored, at) {
+    // An edit counts from when it was made, however late it arrives.
+    const wasOpen = at < (stored.doneAt ?? stored.cancelledAt ?? '');
+    allow(draft, 'edit', wasOpen ? { ...stored, status: 'sent' } : stored);
+  },
+
+  checks: {
+    assigneeId(draft, buzz, stored) {
+      allow(draft, 'reassign', stored);
+      requireAssignee(draft, buzz);
+    },
+  },
 
   update(draft, buzz, stored) {
-    const reworded = (['title', 'notes', 'dueDate', 'itemId'] as const).some(
-      field => buzz[field] !== stored[field],
-    );
+    const changed = wordedFields.filter(field => buzz[field] !== stored[field]);
+    const reworded = changed.length > 0;
     if (reworded) logBuzzEvent(draft, buzz, 'edited', buzz.updatedAt);
     if (buzz.assigneeId !== stored.assigneeId) {
-      allow(draft, 'reassign', stored);
-      const news = newsOfReassignment(nameOfMember(draft, buzz.assigneeId));
-      tellAboutBuzz(draft, buzz, stored.assigneeId, 'reassigned', news);
+      const body = newsOfReassignment(nameOfMember(draft, buzz.assigneeId));
+      tellAboutBuzz(draft, buzz, stored.assigneeId, 'reassigned', { body });
       return assign(draft, buzz, 'reassigned');
     }
-    if (reworded) {
-      tellAboutBuzz(draft, buzz, buzz.assigneeId, 'edited', summaryOf(buzz));
+    if (reworded && isOpen(buzz)) {
+      tellAboutBuzz(draft, buzz, buzz.assigneeId, 'edited', { changed });
     }
     return buzz;
   },
@@ -130,7 +144,20 @@ export function acceptBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
   allow(draft, 'accept', buzz);
   draft.touch('buzz', { ...buzz, status: 'on_it', acceptedAt: at }, at);
   logBuzzEvent(draft, buzz, 'on_it', at);
-  tellAboutBuzz(draft, buzz, buzz.senderId, 'on_it', 'On it');
+  tellAboutBuzz(draft, buzz, buzz.senderId, 'on_it', { body: 'On it' });
+}
+
+export function declineBuzz(
+  draft: Draft,
+  buzz: Buzz,
+  { at, text = '' }: ActionBody<'declineBuzz'> & Tap,
+): void {
+  allow(draft, 'decline', buzz);
+  const returned = backWithSender(buzz, at);
+  draft.touch('buzz', returned, at);
+  logBuzzEvent(draft, returned, 'declined', at, text);
+  const body = text || 'It is back with you.';
+  tellAboutBuzz(draft, returned, buzz.senderId, 'declined', { body });
 }
 
 export function finishBuzz(
@@ -142,7 +169,7 @@ export function finishBuzz(
   allow(draft, 'finish', buzz);
   draft.touch('buzz', { ...buzz, status: 'done', doneAt: at }, at);
   logBuzzEvent(draft, buzz, 'done', at);
-  tellAboutBuzz(draft, buzz, buzz.senderId, 'done', 'done');
+  tellAboutBuzz(draft, buzz, buzz.senderId, 'done', { body: 'done' });
   const cost = costOfDone(done, buzz);
   if (!cost) return;
   if (costId && draft.get('cost', costId)) {
@@ -155,7 +182,9 @@ export function cancelBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
   allow(draft, 'cancel', buzz);
   draft.touch('buzz', { ...buzz, status: 'cancelled', cancelledAt: at }, at);
   logBuzzEvent(draft, buzz, 'cancelled', at);
-  tellAboutBuzz(draft, buzz, buzz.assigneeId, 'cancelled', 'No longer needed');
+  tellAboutBuzz(draft, buzz, buzz.assigneeId, 'cancelled', {
+    body: 'No longer needed',
+  });
 }
 
 export function nudgeBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
@@ -163,7 +192,7 @@ export function nudgeBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
   // The hour runs from arrival, so nudges queued offline cannot land in a burst.
   draft.touch('buzz', { ...buzz, nudgedAt: draft.context.now }, at);
   logBuzzEvent(draft, buzz, 'nudged', at);
-  tellAboutBuzz(draft, buzz, buzz.assigneeId, 'nudged', summaryOf(buzz));
+  tellAboutBuzz(draft, buzz, buzz.assigneeId, 'nudged');
 }
 
 export function replyToBuzz(
@@ -172,24 +201,26 @@ export function replyToBuzz(
   { at, text }: ActionBody<'replyToBuzz'> & Tap,
 ): void {
   allow(draft, 'reply', buzz);
-  draft.touch('buzz', buzz, at);
   logBuzzEvent(draft, buzz, 'replied', at, text);
   const fromSender = draft.context.actorId === buzz.senderId;
   const other = fromSender ? buzz.assigneeId : buzz.senderId;
-  tellAboutBuzz(draft, buzz, other, 'replied', text);
+  tellAboutBuzz(draft, buzz, other, 'replied', { body: text });
 }
+
+const deliverySteps = ['pending', 'alerted', 'emailed', 'delivered'];
 
 /** Notes that the buzz reached the actor. It is no edit, so `updatedAt` stays. */
 export function noteDelivery(
   draft: Draft,
   buzzId: string,
-  delivery: 'delivered' | 'emailed',
+  delivery: Exclude<Buzz['delivery'], 'pending'>,
 ): void {
   const buzz = draft.get('buzz', buzzId);
   const { actorId, now } = draft.context;
   if (buzz?.assigneeId !== actorId || buzz.senderId === actorId) return;
   if (buzz.status !== 'sent') return;
-  if (buzz.delivery === 'delivered' || buzz.delivery === delivery) return;
+  if (deliverySteps.indexOf(delivery) <= deliverySteps.indexOf(buzz.delivery))
+    return;
   draft.save('buzz', { ...buzz, delivery });
   logBuzzEvent(draft, buzz, delivery, now);
 }

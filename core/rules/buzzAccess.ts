@@ -3,7 +3,14 @@ import { HOUR } from '../models/time';
 import { Refusal } from './refusal';
 
 export type BuzzStep =
-  'accept' | 'finish' | 'edit' | 'reassign' | 'cancel' | 'nudge' | 'reply';
+  | 'accept'
+  | 'decline'
+  | 'finish'
+  | 'edit'
+  | 'reassign'
+  | 'cancel'
+  | 'nudge'
+  | 'reply';
 
 export interface BuzzActor {
   userId: string;
@@ -39,6 +46,7 @@ function whyNotThisMember(
   const isSender = buzz.senderId === actor.userId;
   switch (step) {
     case 'accept':
+    case 'decline':
     case 'finish':
       return isAssignee ? '' : 'This buzz is assigned to someone else.';
     case 'reply':
@@ -58,10 +66,17 @@ function whyNotNow(step: BuzzStep, buzz: Buzz, actor: BuzzActor): string {
   const ended = endedBecause[buzz.status];
   if (ended) return ended;
   if (buzz.status === 'on_it') {
-    if (step === 'accept') return 'You are already on it.';
+    if (step === 'accept' || step === 'decline')
+      return 'You are already on it.';
     if (step === 'reassign') {
       return 'Someone is already on it, so it cannot be reassigned.';
     }
+  }
+  if (step === 'decline') {
+    const hasSender = actor.members.some(
+      ({ userId }) => userId === buzz.senderId && userId !== actor.userId,
+    );
+    return hasSender ? '' : 'There is nobody to hand it back to.';
   }
   if (step !== 'nudge') return '';
   if (buzz.assigneeId === actor.userId) return 'You cannot nudge yourself.';

@@ -4,6 +4,7 @@ import initial from './migrations/001-initial';
 import codesByNetwork from './migrations/002/codesByNetwork';
 import deletedBy from './migrations/002/deletedBy';
 import forecastResults from './migrations/002/forecastResults';
+import phoneAlerts from './migrations/002/phoneAlerts';
 import recordCount from './migrations/002/recordCount';
 import removals from './migrations/002/removals';
 import { prepared } from './prepared';
@@ -11,7 +12,14 @@ import { prepared } from './prepared';
 /** The steps to each version, from 1 on. */
 const migrations = [
   [initial],
-  [recordCount, removals, deletedBy, codesByNetwork, forecastResults],
+  [
+    recordCount,
+    removals,
+    deletedBy,
+    codesByNetwork,
+    forecastResults,
+    phoneAlerts,
+  ],
 ];
 
 const metaByName = prepared((db, { name }: { name: string }) =>

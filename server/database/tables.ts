@@ -33,6 +33,8 @@ export interface Tables {
     tokenHash: string;
     userId: string;
     deviceToken: string | null;
+    /** Whether it is the installed Android app, which opens the app's own links. */
+    opensAppLinks: Flag | null;
     lastUsedAt: number;
   };
   households: {
@@ -90,6 +92,21 @@ export interface Tables {
     emailAt: number | null;
     emailTries: number;
     confirmedAt: number | null;
+    /** Its place among its member's phone alerts. Withdrawing it moves it to the end. */
+    alertStamp: number | null;
+    /** When it was written to a listening phone. */
+    alertedAt: number | null;
+    /** When its words first went out by alert or email, or were confirmed by an app. */
+    toldAt: number | null;
+  };
+  /** One row for each member who has them on. */
+  phoneAlerts: {
+    userId: string;
+    topicHash: string;
+    /** The latest `alertStamp` given out. */
+    stamp: number;
+    /** When a phone was last known to be listening. */
+    connectedAt: number | null;
   };
   /** One row for each file on disk. Both ids are null once it is discarded. */
   files: {

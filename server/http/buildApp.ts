@@ -2,6 +2,9 @@ import { headers } from '@household/core/models/sync';
 import { HOUR, MINUTE } from '@household/core/models/time';
 import Fastify, { type FastifyInstance, type FastifyReply } from 'fastify';
 import { registerFileRoutes } from '../attachments/fileRoutes';
+import { startAlertHub } from '../notifications/alerts/alertHub';
+import { registerAlertRoutes } from '../notifications/alerts/subscribeRoutes';
+import { registerAnswerRoutes } from '../notifications/answers/answerRoutes';
 import { registerLiveRoute } from '../records/liveRoute';
 import type { Services } from '../services';
 import type { Certificate } from './certificate';
@@ -37,6 +40,8 @@ export async function buildApp(
     // Enough for the largest upload at 50 kbit/s.
     requestTimeout: HOUR,
     trustProxy: TRUST_PROXY,
+    // A phone names all its topics in one path segment.
+    routerOptions: { maxParamLength: 1000 },
     frameworkErrors: (error, request, reply) =>
       replyWithError(error, request, addHeaders(reply)),
     https: certificate && { cert: certificate.cert, key: certificate.key },
@@ -52,7 +57,10 @@ export async function buildApp(
   const limits = await createRateLimits(app, RATE_LIMIT);
   await registerOpenApi(app, routeTable);
   await registerCompression(app);
+  const alerts = startAlertHub(app, services);
   await registerLiveRoute(app, services, limits);
+  registerAlertRoutes(app, services, alerts, limits);
+  await registerAnswerRoutes(app, services, limits);
   registerRoutes(app, services, limits);
   await registerFileRoutes(app, services, limits.stranger);
   await app.register(webApp, { folder: webFolder });

@@ -58,6 +58,8 @@ interface WriteRoute<A extends Access, P, Q, B> extends Description<P, Q, B> {
   takesRoom?: boolean;
   /** Nothing of the caller may be left, not even this write's key. */
   endsAccount?: boolean;
+  /** Its reply is not kept with the write's key, so a repeat runs again. */
+  replyIsSecret?: boolean;
   handle(
     call: Call<P, Q, B> & SignedIn<A, HouseholdWriter> & { tx: Transaction },
   ): Answer;

@@ -6,6 +6,7 @@ import { requireRoomOnDisk } from '../diskSpace';
 import { freezeRoutes } from '../freeze/freezeRoutes';
 import { householdRoutes } from '../households/householdRoutes';
 import { notificationRoutes } from '../notifications/notificationRoutes';
+import { reachRoutes } from '../notifications/reachRoutes';
 import { recordRoutes } from '../records/recordRoutes';
 import { openRoute, type Route } from './route';
 
@@ -34,4 +35,5 @@ export const routeTable: Route[] = [
   ...recordRoutes,
   ...attachmentRoutes,
   ...notificationRoutes,
+  ...reachRoutes,
 ];

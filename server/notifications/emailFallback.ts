@@ -1,23 +1,31 @@
-import type { Notification } from '@household/core/models/notifications';
-import { pathOfNotification } from '@household/core/models/paths';
 import { MINUTE, SECOND } from '@household/core/models/time';
-import { noteDelivery } from '@household/core/rules/buzz';
 import type { Transaction } from '../database/database';
 import { openHousehold } from '../records/householdWriter';
 import type { Services } from '../services';
-import { readWaiting } from './waiting';
+import { SEND_WITHIN } from './emailChannel';
+import { MAIL_CONNECTIONS } from './mailer';
+import { noteTold } from './settling';
+import { readNotification, type Waiting } from './waiting';
 
-const BATCH_SIZE = 20;
-const RETRY_AFTER = 10 * SECOND;
+const BATCH_SIZE = 50;
+/** One connection stays free, so that a sign-in code never waits behind a burst. */
+const AT_ONCE = MAIL_CONNECTIONS - 1;
 /** If the process that claimed an email dies, another takes it up after this long. */
-const CLAIM_LIFE = MINUTE;
+const CLAIM_LIFE = SEND_WITHIN + 10 * SECOND;
 
-interface Claim {
-  notification: Notification;
-  userId: string;
-  householdId: string;
-  email: string;
-  isRetry: boolean;
+/** Doubles from ten seconds. It stays under a minute for the first half hour, and never passes ten. */
+function retryDelay(tries: number, age: number): number {
+  const longest = age < 30 * MINUTE ? 50 * SECOND : 10 * MINUTE;
+  return Math.round(Math.min(5 * SECOND * 2 ** tries, longest));
+}
+
+/** The mail server will never take this address or this message. A wrong password, say, can still be mended. */
+function isFinal(error: unknown): boolean {
+  const { responseCode = 0, command = '' } = error as {
+    responseCode?: number;
+    command?: string;
+  };
+  return responseCode >= 500 && ['RCPT TO', 'DATA'].includes(command);
 }
 
 async function setEmailAt(
@@ -37,8 +45,8 @@ async function claim(
   tx: Transaction,
   id: string,
   now: number,
-): Promise<Claim | null> {
-  const row = await tx.db
+): Promise<Waiting | null> {
+  const claimed = await tx.db
     .updateTable('notifications')
     .set(stored => ({
       emailAt: now + CLAIM_LIFE,
@@ -46,55 +54,49 @@ async function claim(
     }))
     .where('id', '=', id)
     .where('emailAt', '<=', now)
-    .returning(['userId', 'householdId', 'emailTries'])
+    .returning('userId')
     .executeTakeFirst();
-  if (!row) return null;
-  const user = await tx.db
+  if (!claimed) return null;
+  const wantsEmail = await tx.db
     .selectFrom('users')
-    .select('email')
-    .where('id', '=', row.userId)
+    .select('id')
+    .where('id', '=', claimed.userId)
     .where('emailFallback', '=', 1)
     .executeTakeFirst();
-  const [waiting] = await readWaiting(tx, row.userId, now, id);
-  if (user && waiting?.applies) {
-    const { notification } = waiting;
-    return { ...row, ...user, notification, isRetry: row.emailTries > 1 };
-  }
+  const waiting = await readNotification(tx, id, now);
+  if (wantsEmail && waiting?.applies) return waiting;
   await setEmailAt(tx, id, null);
   return null;
 }
 
 async function emailOne(services: Services, id: string): Promise<void> {
-  const { database, mailer, now, log } = services;
-  const claimed = await database.write(tx => claim(tx, id, now()));
-  if (!claimed || !mailer) return;
-  const { title, body, data } = claimed.notification;
-  const link = services.publicUrl() + pathOfNotification(data);
+  const { database, gateway, now, log } = services;
+  const at = now();
+  const claimed = await database.write(tx => claim(tx, id, at));
+  if (!claimed) return;
+  const { userId, householdId, emailTries, createdAt } = claimed.row;
   try {
-    await mailer.send({
-      to: claimed.email,
-      subject: title,
-      text: `${title}\n\n${body}\n\nOpen it: ${link}\n\nThis came by email because the app was closed. You can switch these emails off in Settings.`,
-    });
+    await gateway.send(userId, claimed.notification, 'email');
   } catch (err) {
-    if (claimed.isRetry) log.error({ err }, 'An email failed twice');
-    const retryAt = claimed.isRetry ? null : now() + RETRY_AFTER;
-    await database.write(tx => setEmailAt(tx, id, retryAt));
+    if (isFinal(err)) log.error({ err }, 'An email was refused for good');
+    else if (emailTries === 2) log.error({ err }, 'An email failed twice');
+    const retryAt = now() + retryDelay(emailTries, now() - createdAt);
+    await database.write(tx =>
+      setEmailAt(tx, id, isFinal(err) ? null : retryAt),
+    );
     return;
   }
   await database.write(async tx => {
-    if (data.kind === 'buzzed') {
-      const household = await openHousehold(tx, services, claimed.householdId);
-      await household.run({ userId: claimed.userId, timeZone: 'UTC' }, draft =>
-        noteDelivery(draft, data.recordId, 'emailed'),
-      );
-    }
+    const household = await openHousehold(tx, services, householdId);
+    const { data } = claimed.notification;
+    await noteTold(tx, household, userId, { id, data, by: 'emailed', at });
     await setEmailAt(tx, id, null);
   });
 }
 
 /** Emails the notifications that no app has confirmed in time. */
 export async function emailUnconfirmed(services: Services): Promise<void> {
+  if (!services.mailer) return;
   const due = await services.database.db
     .selectFrom('notifications')
     .select('id')
@@ -102,6 +104,11 @@ export async function emailUnconfirmed(services: Services): Promise<void> {
     .orderBy('emailAt')
     .limit(BATCH_SIZE)
     .execute();
-  await Promise.all(due.map(({ id }) => emailOne(services, id)));
+  // The senders share one iterator, so each takes the next that is left.
+  const queue = due.values();
+  const sendRest = async (): Promise<void> => {
+    for (const { id } of queue) await emailOne(services, id);
+  };
+  await Promise.all(Array.from({ length: AT_ONCE }, sendRest));
   if (due.length === BATCH_SIZE) await emailUnconfirmed(services);
 }

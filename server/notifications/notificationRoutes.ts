@@ -4,26 +4,39 @@ import {
   notification,
   type NotificationData,
 } from '@household/core/models/notifications';
-import { noteDelivery } from '@household/core/rules/buzz';
 import { Refusal } from '@household/core/rules/refusal';
 import * as z from 'zod';
+import type { Caller } from '../accounts/sessions';
 import { readRoute, type Route, writeRoute } from '../http/route';
 import type { Services } from '../services';
-import { readWaiting, settle } from './waiting';
+import { noteTold, settle } from './settling';
+import { readWaiting } from './waiting';
 
 /** Drops those that no longer apply, so that they never crowd out those that do. */
 async function collect(
   services: Services,
-  userId: string,
+  caller: Caller,
 ): Promise<Notification[]> {
   const { database, now } = services;
-  const waiting = await readWaiting(database, userId, now());
+  const waiting = await readWaiting(database, caller.userId, now());
   const staleIds = waiting
     .filter(({ applies }) => !applies)
     .map(stale => stale.notification.id);
-  if (staleIds.length === 0) return waiting.map(each => each.notification);
-  await database.write(tx => settle(tx, staleIds, now()));
-  return collect(services, userId);
+  const current = waiting
+    .filter(({ applies }) => applies)
+    .map(each => each.notification);
+  if (staleIds.length === 0) return current;
+  try {
+    await database.write(async tx => {
+      await tx.lock(caller.householdId ?? caller.userId);
+      await settle(tx, staleIds, now());
+    });
+  } catch (err) {
+    // Reading must go on working when the disk is full.
+    services.log.error({ err }, 'Could not drop outdated notifications');
+    return current;
+  }
+  return collect(services, caller);
 }
 
 export const notificationRoutes: Route[] = [
@@ -32,11 +45,15 @@ export const notificationRoutes: Route[] = [
     url: '/devices',
     summary: 'Register this install for notifications',
     access: 'user',
-    body: z.object({ token: line('device token', 200) }),
-    async handle({ services: { gateway, log }, tx, caller, body: { token } }) {
+    body: z.object({
+      token: line('device token', 200),
+      opensAppLinks: z.boolean().default(false),
+    }),
+    async handle({ services: { gateway, log }, tx, caller, body }) {
+      const { token, opensAppLinks } = body;
       await tx.db
         .updateTable('sessions')
-        .set({ deviceToken: token })
+        .set({ deviceToken: token, opensAppLinks: opensAppLinks ? 1 : 0 })
         .where('tokenHash', '=', caller.tokenHash)
         .execute();
       tx.afterCommit(() =>
@@ -54,7 +71,7 @@ export const notificationRoutes: Route[] = [
     access: 'user',
     reply: z.object({ notifications: z.array(notification) }),
     handle: async ({ services, caller }) => ({
-      notifications: await collect(services, caller.userId),
+      notifications: await collect(services, caller),
     }),
   }),
 
@@ -75,12 +92,12 @@ export const notificationRoutes: Route[] = [
         throw new Refusal(403, 'That notification is for someone else.');
       }
       await settle(tx, [params.id], services.now());
-      const { kind, recordId } = JSON.parse(row.data) as NotificationData;
-      if (kind === 'buzzed' || kind === 'nudged') {
-        await household.run(caller, draft =>
-          noteDelivery(draft, recordId, 'delivered'),
-        );
-      }
+      await noteTold(tx, household, caller.userId, {
+        id: params.id,
+        data: JSON.parse(row.data) as NotificationData,
+        by: 'delivered',
+        at: services.now(),
+      });
       return {};
     },
   }),

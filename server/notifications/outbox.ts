@@ -9,15 +9,16 @@ import type { Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
 import type { Services } from '../services';
+import { nextAlertStamp } from './alerts/topics';
+import { shorten } from './waiting';
 
 export const EMAIL_AFTER = 30 * SECOND;
-const MAX_BODY_LENGTH = 200;
 
 type Row = Tables['notifications'];
 type Origin = Pick<Row, 'householdId' | 'actorId' | 'stamp'>;
 
 const insertNotification = prepared(
-  (db, row: Omit<Row, 'emailTries' | 'confirmedAt'>) =>
+  (db, row: Omit<Row, 'emailTries' | 'confirmedAt' | 'alertedAt' | 'toldAt'>) =>
     db.insertInto('notifications').values({
       id: row.id,
       userId: row.userId,
@@ -31,16 +32,10 @@ const insertNotification = prepared(
       createdAt: row.createdAt,
       stamp: row.stamp,
       emailAt: row.emailAt,
+      alertStamp: row.alertStamp,
       emailTries: 0,
     }),
 );
-
-function shorten(text: string): string {
-  if (text.length <= MAX_BODY_LENGTH) return text;
-  const characters = [...text];
-  if (characters.length <= MAX_BODY_LENGTH) return text;
-  return `${characters.slice(0, MAX_BODY_LENGTH - 1).join('')}…`;
-}
 
 function push(
   { gateway, log }: Services,
@@ -67,7 +62,8 @@ export async function storeNotice(
     data,
   };
   const createdAt = services.now();
-  const mayEmail = services.mailer && userId !== origin.actorId;
+  const isOwnTap = userId === origin.actorId;
+  const emailAt = createdAt + (data.kind === 'test' ? 0 : EMAIL_AFTER);
   await insertNotification(tx, {
     id: notification.id,
     userId,
@@ -77,7 +73,8 @@ export async function storeNotice(
     recordId: data.recordId,
     data: JSON.stringify(data),
     createdAt,
-    emailAt: mayEmail ? createdAt + EMAIL_AFTER : null,
+    emailAt: services.mailer && !isOwnTap ? emailAt : null,
+    alertStamp: isOwnTap ? null : await nextAlertStamp(tx, userId, createdAt),
     ...origin,
   });
   tx.afterCommit(() => push(services, userId, notification));

@@ -52,6 +52,7 @@ export class LiveHub {
       return;
     }
     const listener = { ...caller, householdId, socket, answered: true };
+    if (!this.groups.has(userId)) this.announce(userId, true);
     this.listeners.add(listener);
     [userId, householdId].forEach(id =>
       this.groups.set(id, this.group(id).add(listener)),
@@ -73,11 +74,20 @@ export class LiveHub {
   }
 
   private forget(listener: Listener): void {
-    this.listeners.delete(listener);
+    if (!this.listeners.delete(listener)) return;
     [listener.userId, listener.householdId].forEach(id => {
       this.group(id).delete(listener);
       if (this.group(id).size === 0) this.groups.delete(id);
     });
+    if (!this.groups.has(listener.userId))
+      this.announce(listener.userId, false);
+  }
+
+  /** Tells every process whose app is open. If that fails, an alert merely comes early or late. */
+  private announce(userId: string, appIsOpen: boolean): void {
+    this.services.database
+      .signal({ kind: 'presence', userId, appIsOpen })
+      .catch(() => undefined);
   }
 
   private drop(listener: Listener, code: number): void {
@@ -92,6 +102,8 @@ export class LiveHub {
         break;
       case 'notified': {
         const { userId, notification } = signal;
+        // A test is of the ways that work with the app closed.
+        if (notification.data.kind === 'test') break;
         this.group(userId).forEach(listener =>
           tell(listener, { kind: 'notification', notification }),
         );
@@ -100,8 +112,18 @@ export class LiveHub {
       case 'accessChanged':
         this.group(signal.userId).forEach(listener => this.recheck(listener));
         break;
-      default:
+      case 'presence':
+        // It closed on another process, but is still open here.
+        if (!signal.appIsOpen && this.groups.has(signal.userId))
+          this.announce(signal.userId, true);
+        break;
+      case 'rollCall':
+        this.listeners.forEach(({ userId }) => this.announce(userId, true));
+        break;
+      case 'signalsMissed':
         this.listeners.forEach(each => this.drop(each, CLOSE_TRY_AGAIN));
+        break;
+      default:
     }
   }
 

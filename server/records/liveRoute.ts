@@ -10,7 +10,7 @@ import type { Services } from '../services';
 import { CLOSE_TRY_AGAIN, closeCodeFor, LiveHub } from './liveHub';
 
 export const MAX_LIVE_PER_USER = 20;
-const MAX_BACKLOG_BYTES = 2 * 1024 * 1024;
+export const MAX_BACKLOG_BYTES = 2 * 1024 * 1024;
 
 const greeting = z.object({ token: z.string() });
 

@@ -1,4 +1,5 @@
 import type {
+  Channel,
   Notification,
   PushGateway,
 } from '@household/core/models/notifications';
@@ -9,7 +10,9 @@ export class RecordingGateway implements PushGateway {
 
   readonly sent: ({ userId: string } & Notification)[] = [];
 
-  /** How many of the coming sends throw. */
+  readonly emailed: ({ userId: string } & Notification)[] = [];
+
+  /** How many of the coming pushes throw. */
   failures = 0;
 
   constructor(private readonly live: PushGateway) {}
@@ -18,7 +21,16 @@ export class RecordingGateway implements PushGateway {
     this.tokens.push(token);
   }
 
-  async send(userId: string, message: Notification): Promise<void> {
+  async send(
+    userId: string,
+    message: Notification,
+    channel?: Channel,
+  ): Promise<void> {
+    if (channel === 'email') {
+      this.emailed.push({ userId, ...message });
+      await this.live.send(userId, message, channel);
+      return;
+    }
     if (this.failures > 0) {
       this.failures -= 1;
       throw new Error('The gateway is down');

@@ -64,9 +64,52 @@ describe('collecting', () => {
     ['done', [], id => ben.ok('POST', `/buzzes/${id}/done`)],
   ])('once a buzz is %s, only %j still applies', async (_what, kinds, step) => {
     const { id } = await buzz();
+    await confirm(ben, (await ben.notifications())[0]);
     await ana.ok('POST', `/buzzes/${id}/nudge`);
     await step(id);
     expect(await waiting(ben)).toEqual(kinds);
+  });
+
+  test.each([
+    ['cancelled', id => ana.ok('POST', `/buzzes/${id}/cancel`)],
+    ['reassigned', id => ana.put('buzz', { assigneeId: cy.id }, id)],
+  ])(
+    'nothing is said of a buzz that was %s before its assignee heard of it',
+    async (_what, step) => {
+      const { id } = await buzz();
+      await ana.ok('POST', `/buzzes/${id}/reply`, { text: 'Today, please' });
+      await step(id);
+      expect(await waiting(ben)).toEqual([]);
+    },
+  );
+
+  test('a correction made before it arrives is simply in it', async () => {
+    const { id } = await ana.put('buzz', {
+      title: 'Pay $500',
+      assigneeId: ben.id,
+    });
+    await ana.put('buzz', { title: 'Pay $50' }, id);
+    expect(await ben.notifications()).toMatchObject([
+      { title: 'Ana buzzed you: Pay $50', body: 'Pay $50' },
+    ]);
+  });
+
+  test('a later edit says what changed, and replaces an edit of the same field', async () => {
+    const { id } = await buzz();
+    await confirm(ben, (await ben.notifications())[0]);
+    for (const fields of [
+      { notes: 'Up to $500' },
+      { notes: 'Up to $50', dueDate: '2031-03-23' },
+    ]) {
+      clock += SECOND;
+      await ana.put('buzz', fields, id);
+    }
+    expect(await ben.notifications()).toMatchObject([
+      {
+        title: 'Ana changed a buzz: Fix sink',
+        body: 'Now due Mar 23, 2031. New notes: Up to $50',
+      },
+    ]);
   });
 
   test('a buzz that was reassigned and came back is announced once', async () => {
@@ -83,6 +126,32 @@ describe('collecting', () => {
     await ana.put('buzz', { assigneeId: cy.id }, sent.id);
     await confirm(ben, notification);
     expect(await delivery(sent)).toBe('pending');
+  });
+});
+
+describe('“Can’t do it”', () => {
+  const decline = (who, { id }, body = {}) =>
+    who.call('POST', `/buzzes/${id}/decline`, body);
+
+  test('hands the buzz back with the reason, and its sender can pass it on', async () => {
+    const sent = await buzz();
+    const { body } = await decline(ben, sent, { text: 'Away all week' });
+    expect(body.record).toMatchObject({ assigneeId: ana.id, status: 'sent' });
+    expect(await ana.notifications()).toMatchObject([
+      { title: 'Ben can’t do it: Fix sink', body: 'Away all week' },
+    ]);
+    expect(await waiting(ben)).toEqual([]);
+    await ana.put('buzz', { assigneeId: cy.id }, sent.id);
+    expect(await waiting(cy)).toEqual(['buzzed']);
+    expect(await waiting(ana)).not.toContain('declined');
+  });
+
+  test('is only for the assignee, before “On it”, with a sender to hand it to', async () => {
+    const sent = await buzz();
+    expect((await decline(cy, sent)).status).toBe(403);
+    await ben.ok('POST', `/buzzes/${sent.id}/on-it`);
+    expect((await decline(ben, sent)).status).toBe(422);
+    expect((await decline(ana, await buzz(ana))).status).toBe(422);
   });
 });
 
@@ -163,7 +232,7 @@ describe('the email fallback', () => {
 
   test.each([
     [1, 'emailed', 0],
-    [2, 'pending', 1],
+    [3, 'emailed', 1],
   ])(
     'after %d refusals by the mail server the buzz is %s',
     async (refusals, state, logged) => {

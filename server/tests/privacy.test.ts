@@ -92,6 +92,12 @@ describe('the walk', () => {
       'GET /files/:id',
       'PUT /files/:id',
       'GET /live',
+      // These carry their own secret, and have their own tests.
+      'GET /:topics/auth',
+      'GET /:topics/json',
+      'GET /:topics/ws',
+      'GET /answer/:id',
+      'POST /answer/:id',
     ];
     const others = served.filter(route => route.method !== 'HEAD').map(nameOf);
     expect(others.filter(name => !walked.includes(name)).sort()).toEqual([

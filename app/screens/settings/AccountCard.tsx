@@ -3,9 +3,8 @@ import type { ReactNode } from 'react';
 import Card from '../../components/Card';
 import IconButton from '../../components/IconButton';
 import Row from '../../components/Row';
-import Tick from '../../components/Tick';
 import { askToSignOut } from '../account/accountActions';
-import { refreshAccount, useSession } from '../../context/session';
+import { useSession } from '../../context/session';
 
 export default function AccountCard(): ReactNode {
   const navigation = useNavigation();
@@ -23,11 +22,11 @@ export default function AccountCard(): ReactNode {
           onPress={() => navigation.navigate('NameEditor')}
         />
       </Row>
-      <Tick
-        label="Email what I miss"
-        detail="When a notification does not reach the app."
-        checked={user.emailFallback}
-        onChange={emailFallback => refreshAccount({ emailFallback })}
+      <Row
+        icon="bell"
+        title="Notifications"
+        detail="How you are reached with the app closed"
+        onPress={() => navigation.navigate('Notifications')}
       />
     </Card>
   );

@@ -1,0 +1,21 @@
+import type { Reach } from '@household/core/models/notifications';
+import { Platform } from 'react-native';
+import { create } from 'zustand';
+import type { ServerClient } from '../clients/serverClient';
+import { readPreference, writePreference } from '../storage/preferences';
+
+/** Null until the server has said. */
+export const useReach = create<{ reach: Reach | null }>(() => ({
+  reach: null,
+}));
+
+export async function refreshReach(client: ServerClient): Promise<void> {
+  const reach = await client.call<Reach>('GET', '/account/reach');
+  await writePreference('phoneAlertsOn', reach.phoneAlerts === 'on');
+  useReach.setState({ reach });
+}
+
+/** Whether the ntfy app rings for this phone, which then leaves the ringing to it. */
+export async function isRungByAlerts(): Promise<boolean> {
+  return Platform.OS === 'android' && readPreference('phoneAlertsOn');
+}

@@ -1,0 +1,297 @@
+import { randomUUID } from 'node:crypto';
+import { DAY, MINUTE, SECOND } from '@household/core/models/time';
+import {
+  afterAll,
+  beforeEach,
+  describe,
+  expect,
+  onTestFinished,
+  test,
+} from 'vitest';
+import { APP_FIRST } from '../notifications/alerts/alertFeed';
+import { emailUnconfirmed } from '../notifications/emailFallback';
+import { sendDueReminders } from '../notifications/reminderJob';
+import { MAX_LIVE_PER_USER } from '../records/liveRoute';
+import {
+  listenForAlerts,
+  pollAlerts,
+  switchAlertsOn,
+  tapOnIt,
+  trayOf,
+} from '../testing/alertPhone';
+import { createHousehold } from '../testing/apiUser';
+import { openLiveSocket } from '../testing/liveSocket';
+import { startTestServer } from '../testing/testServer';
+
+// The clock stands still, so that every alert of a test falls in one millisecond.
+let clock = Date.now();
+const server = await startTestServer({}, { now: () => clock });
+afterAll(() => server.close());
+
+let ana;
+let ben;
+let cy;
+let topic;
+beforeEach(async () => {
+  [ana, ben, cy] = await createHousehold(server, 'Ana', 'Ben', 'Cy');
+  topic = await switchAlertsOn(ben);
+});
+
+async function listen(...how) {
+  const phone = await listenForAlerts(...how);
+  onTestFinished(phone.close);
+  return phone;
+}
+const buzz = (title = 'Fix sink', to = ben) =>
+  ana.put('buzz', { title, assigneeId: to.id });
+const titles = events => events.flatMap(event => event.title ?? []);
+const shows = (phone, wanted) =>
+  expect.poll(() => titles(trayOf(phone))).toEqual(wanted);
+const delivery = ({ id }) =>
+  expect.poll(async () => (await ana.get('buzz', id)).delivery);
+const statusOf = async (url, options?) => (await fetch(url, options)).status;
+
+describe.each(['json', 'ws'])('over %s', over => {
+  test('a buzz rings, its button answers it, and the sender hears back', async () => {
+    expect(await statusOf(`${topic}/auth`)).toBe(200);
+    const bens = await listen(topic, over);
+    const anas = await listen(await switchAlertsOn(ana), over);
+    const sent = await buzz();
+    await shows(bens, ['Ana buzzed you: Fix sink']);
+    const [alert] = trayOf(bens);
+    expect(alert).toMatchObject({
+      id: expect.stringMatching(/^[\da-z]{12}$/),
+      topic: topic.split('/').at(-1),
+      priority: 4,
+      click: `${server.url}/buzz/${sent.id}`,
+      actions: [{ id: 'on-it', action: 'http', label: 'On it', clear: true }],
+    });
+    await delivery(sent).toBe('alerted');
+
+    expect((await tapOnIt(alert)).status).toBe(200);
+    await shows(bens, []);
+    await ben.ok('POST', `/buzzes/${sent.id}/done`);
+    await expect
+      .poll(() => trayOf(anas).map(each => each.message))
+      .toEqual(['On it', 'done']);
+  });
+
+  test('what was missed comes on reconnecting, once and in order', async () => {
+    await buzz('One');
+    const before = await listen(topic, over);
+    const withdrawn = await buzz('Two');
+    await shows(before, ['Ana buzzed you: One', 'Ana buzzed you: Two']);
+    await delivery(withdrawn).toBe('alerted');
+    before.close();
+    await before.closed;
+    await ana.put('buzz', { assigneeId: cy.id }, withdrawn.id);
+    await buzz('Three');
+
+    const after = await listen(topic, over, before.events.at(-1).id);
+    await expect
+      .poll(() => titles(after.events))
+      .toEqual(['Ana reassigned a buzz: Two', 'Ana buzzed you: Three']);
+    expect(
+      titles(trayOf({ events: [...before.events, ...after.events] })),
+    ).not.toContain('Ana buzzed you: Two');
+    expect(await pollAlerts(topic, after.events.at(-1).id)).toEqual([]);
+  });
+
+  test.each([
+    ['switches them off', () => ben.ok('DELETE', '/account/phone-alerts')],
+    ['takes a new secret', () => switchAlertsOn(ben)],
+    ['leaves', () => ben.ok('POST', '/households/leave')],
+    ['is removed', () => ana.ok('DELETE', `/households/members/${ben.id}`)],
+    ['deletes their account', () => ben.ok('POST', '/account/delete')],
+  ])('the topic dies at once when its member %s', async (_what, step) => {
+    const phone = await listen(topic, over);
+    await step();
+    await phone.closed;
+    await expect(listenForAlerts(topic, over)).rejects.toThrow('403');
+    expect(await statusOf(`${topic}/auth`)).toBe(403);
+  });
+});
+
+describe('an alert', () => {
+  test.each([
+    [
+      'is cancelled',
+      id => ana.ok('POST', `/buzzes/${id}/cancel`),
+      ['Ana cancelled: Fix sink'],
+    ],
+    ['is handed back', id => ben.ok('POST', `/buzzes/${id}/decline`), []],
+    ['is finished in the app', id => ben.ok('POST', `/buzzes/${id}/done`), []],
+    [
+      'is seen in the app',
+      async () =>
+        ben.ok(
+          'POST',
+          `/notifications/${(await ben.notifications())[0].id}/received`,
+        ),
+      [],
+    ],
+  ])('is withdrawn when its buzz %s', async (_what, step, left) => {
+    const phone = await listen(topic);
+    const sent = await buzz();
+    await delivery(sent).toBe('alerted');
+    await step(sent.id);
+    await shows(phone, left);
+  });
+
+  test('has the words of the moment, and none comes of a buzz that came and went', async () => {
+    await ana.ok('POST', `/buzzes/${(await buzz()).id}/cancel`);
+    await ana.put('buzz', { title: 'Pay $50' }, (await buzz('Pay $500')).id);
+    expect(await pollAlerts(topic)).toMatchObject([
+      { title: 'Ana buzzed you: Pay $50' },
+    ]);
+  });
+
+  test('that was lost in a dead connection comes again to a phone that has had none', async () => {
+    await buzz();
+    const [lost] = await pollAlerts(topic);
+    const phone = await listen(topic, 'json', 'none');
+    await expect
+      .poll(() => trayOf(phone).map(each => each.id))
+      .toEqual([lost.id]);
+  });
+
+  test('waits for an open app, and does not ring for what that confirms', async () => {
+    const phone = await listen(topic);
+    const { socket } = await openLiveSocket(ben);
+    onTestFinished(() => socket.close());
+    await buzz('Seen');
+    await ben.ok(
+      'POST',
+      `/notifications/${(await ben.notifications())[0].id}/received`,
+    );
+    await buzz('Unseen');
+    expect(await pollAlerts(topic)).toEqual([]);
+    clock += APP_FIRST;
+    await shows(phone, ['Ana buzzed you: Unseen']);
+    expect(phone.events.map(each => each.event)).toEqual(['open', 'message']);
+  });
+
+  test('puts off the email to within ten minutes', async () => {
+    const sent = await buzz();
+    await pollAlerts(topic);
+    const emailed = async wait => {
+      clock += wait;
+      await emailUnconfirmed(server.services);
+      return server.gateway.emailed.some(
+        each => each.data.recordId === sent.id,
+      );
+    };
+    expect([await emailed(9 * MINUTE), await emailed(MINUTE)]).toEqual([
+      false,
+      true,
+    ]);
+  });
+
+  test('comes for a reminder, but not for one’s own tap', async () => {
+    const dueDate = new Date(clock + DAY).toISOString().slice(0, 10);
+    await ben.put('buzz', { title: 'Fix sink', assigneeId: ben.id, dueDate });
+    clock += 2 * DAY;
+    await sendDueReminders(server.services);
+    expect(titles(await pollAlerts(topic))).toEqual(['Due: Fix sink']);
+  });
+
+  test('opens the Android app where its member is signed in to that', async () => {
+    await ben.ok('POST', '/devices', { token: 'phone', opensAppLinks: true });
+    const { id } = await buzz();
+    expect(await pollAlerts(topic)).toMatchObject([
+      {
+        click: `householdchorelist://buzz/${id}`,
+        actions: [{ label: 'On it' }, { url: `${server.url}/buzz/${id}` }],
+      },
+    ]);
+  });
+});
+
+describe('the topic', () => {
+  test('is stored only as a hash, is never logged, and takes no messages', async () => {
+    const key = { 'idempotency-key': randomUUID() };
+    const { url } = (await ben.call('POST', '/account/phone-alerts', {}, key))
+      .body;
+    await buzz();
+    for (const [method, path] of [
+      ['POST', ''],
+      ['PUT', ''],
+      ['POST', '/json'],
+      ['GET', '/publish?message=Hello'],
+    ]) {
+      expect(await statusOf(url + path, { method })).toBe(404);
+    }
+    expect(titles(await pollAlerts(url))).toEqual(['Ana buzzed you: Fix sink']);
+    const { db } = server.services.database;
+    const rows = await Promise.all(
+      ['phoneAlerts', 'writes', 'notifications'].map(table =>
+        db.selectFrom(table).selectAll().execute(),
+      ),
+    );
+    expect(JSON.stringify([rows, server.logLines])).not.toContain(
+      url.split('/').at(-1),
+    );
+  });
+
+  test('works beside replaced ones and another member’s, joined by commas', async () => {
+    const urls = [
+      topic,
+      await switchAlertsOn(ben),
+      await switchAlertsOn(ben),
+      await switchAlertsOn(cy),
+    ];
+    const names = urls.map(url => url.split('/').at(-1));
+    const phone = await listen(`${server.url}/${names.join()}`);
+    await buzz('For Ben');
+    await buzz('For Cy', cy);
+    await expect
+      .poll(() => trayOf(phone).map(each => each.topic))
+      .toEqual(names.slice(2));
+  });
+
+  test('stays dead when its member joins again', async () => {
+    await ben.ok('POST', '/households/leave');
+    const { inviteCode } = await ana.ok('GET', '/households/invite');
+    await ben.ok('POST', '/households/join', { code: inviteCode });
+    expect(await statusOf(`${topic}/auth`)).toBe(403);
+  });
+
+  test('takes as many connections as the app may have', async () => {
+    await Promise.all(
+      Array.from({ length: MAX_LIVE_PER_USER }, () => listen(topic)),
+    );
+    await expect(listenForAlerts(topic)).rejects.toThrow('429');
+  });
+});
+
+test('Settings is told what reaches me, and a test goes both ways at once', async () => {
+  const reach = () => ben.ok('GET', '/account/reach');
+  expect(await reach()).toEqual({ phoneAlerts: 'waiting', email: 'on' });
+  const phone = await listen(topic);
+  await expect.poll(reach).toEqual({ phoneAlerts: 'on', email: 'on' });
+
+  await ben.ok('POST', '/account/test-notification');
+  expect((await ben.call('POST', '/account/test-notification')).status).toBe(
+    429,
+  );
+  await shows(phone, ['This is your test']);
+  await emailUnconfirmed(server.services);
+  expect(
+    server.mailbox.mails.filter(mail => mail.to === ben.email).at(-1).subject,
+  ).toBe('This is your test');
+  expect(await ben.notifications()).toEqual([]);
+
+  clock += DAY + SECOND;
+  await ben.ok('PUT', '/account', { emailFallback: false });
+  expect(await reach()).toEqual({ phoneAlerts: 'waiting', email: 'off' });
+});
+
+test('a server that stops breaks its WebSockets, which is what makes the Android app come back', async () => {
+  const other = await startTestServer();
+  const [solo] = await createHousehold(other, 'Dee');
+  const url = await switchAlertsOn(solo);
+  const [socket, stream] = [await listen(url, 'ws'), await listen(url)];
+  await other.close();
+  await stream.closed;
+  expect(await socket.closed).toBe(1006);
+});
