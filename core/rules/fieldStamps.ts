@@ -61,11 +61,12 @@ export function stampsAfter(
       fields[field] = stamp;
     });
   const last = believedTime(record.updatedAt, now);
+  const latest = last > stamp.at ? { at: last, by: record.stamps?.by } : stamp;
   return {
-    updatedAt: last > stamp.at ? last : stamp.at,
+    updatedAt: latest.at,
     stamps: {
       since: believedTime(record.stamps?.since ?? record.updatedAt, now),
-      by: stamp.by,
+      by: latest.by,
       fields,
     },
   };
