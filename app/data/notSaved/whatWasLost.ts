@@ -34,7 +34,7 @@ const fieldLabels: Partial<Record<string, string>> = {
   color: 'Colour',
   costCents: 'Cost',
   costDescription: 'Description',
-  delta: 'By',
+  forParts: 'Takes parts that run low',
   intervalCount: 'Repeats every',
   intervalUnit: 'Repeats in',
   minQuantity: 'Minimum',
@@ -45,15 +45,21 @@ const fieldLabels: Partial<Record<string, string>> = {
   zip: 'ZIP code',
 };
 
-const actionLabels: Partial<Record<ActionName, string>> = {
+const actionLabels: Record<ActionName, string> = {
   acceptBuzz: '“On it”',
   cancelBuzz: 'Cancelling it',
+  declineBuzz: '“Can’t do it”',
   nudgeBuzz: 'Your nudge',
   replyToBuzz: 'Your reply',
   finishBuzz: '“Done”',
   completeCheckup: '“Done”',
   completeChore: '“Done”',
+  undoCheckup: 'Taking back “Done”',
+  undoChore: 'Taking back “Done”',
+  setChoreTurn: 'Choosing who is next',
   adjustPart: 'Changing the quantity',
+  recountPart: 'Your count',
+  clearTicked: 'Clearing the ticked entries',
   tickKidChore: 'Your tick',
   untickKidChore: 'Taking back the tick',
   emptyJar: 'Emptying the jar',
@@ -123,5 +129,5 @@ export function describeStep(change: Change): string {
   const { noun } = descriptions[typeChangedBy(change)];
   if (change.name === 'put') return `Adding this ${noun}`;
   if (change.name === 'delete') return `Deleting this ${noun}`;
-  return actionLabels[change.name] ?? 'Your change';
+  return actionLabels[change.name];
 }
