@@ -39,7 +39,7 @@ import Settings from './settings/Settings';
 const Stack = createNativeStackNavigator<StackRoutes>();
 
 function Listeners(): ReactNode {
-  useNotifications(useHousehold().sync, useToday());
+  useNotifications(useHousehold(), useToday());
   useEffect(() => endToastAboutAnyRecord, []);
   return <DoneSheet />;
 }
