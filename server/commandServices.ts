@@ -1,7 +1,7 @@
 import { loadSecret } from './accounts/secret';
 import { connect } from './database/openDatabase';
 import { createLog } from './log';
-import { createLiveGateway } from './notifications/liveGateway';
+import { createGateway } from './notifications/gateway';
 import type { Services } from './services';
 import type { Settings } from './settings';
 
@@ -13,14 +13,15 @@ export async function commandServices(
   const log = createLog();
   const secret = await loadSecret(settings.DATA_DIR);
   const database = await connect(settings, log, sqliteFile);
-  return {
+  const services: Services = {
     settings,
     database,
     secret,
     log,
-    gateway: createLiveGateway(database),
+    gateway: createGateway(() => services),
     mailer: null,
     now: Date.now,
     publicUrl: () => settings.PUBLIC_URL ?? '',
   };
+  return services;
 }

@@ -70,7 +70,10 @@ function useTaps(sync: HouseholdSync): void {
   }, [tap, linkTo, sync]);
 }
 
-export function useNotifications(sync: HouseholdSync, today: string): void {
+export function useNotifications(
+  { sync }: { sync: HouseholdSync },
+  today: string,
+): void {
   usePermissionPrompt(sync);
   useTaps(sync);
   useLocalReminders(sync, today);

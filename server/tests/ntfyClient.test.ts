@@ -86,6 +86,7 @@ test.skipIf(without(caddy))(
     const server = await startTestServer({
       PUBLIC_URL,
       TRUST_PROXY: 'loopback',
+      SIGN_UP: 'open',
     });
     onTestFinished(() => server.close());
     const config = path.join(folder, 'Caddyfile');
