@@ -40,7 +40,14 @@ export default function PickerSheet({
 }: Props): ReactNode {
   const { type } = useTheme();
   const [query, setQuery] = useState('');
-  const choices = useMemo(() => listChoices(), [listChoices]);
+  // What is chosen comes first, since only the first few are shown.
+  const choices = useMemo(() => {
+    const all = listChoices();
+    return [
+      ...all.filter(choice => choice.value === value),
+      ...all.filter(choice => choice.value !== value),
+    ];
+  }, [listChoices, value]);
   const found = useMemo(
     () => search(choices, query, wordsOf),
     [choices, query],

@@ -5,7 +5,7 @@ import { newestFirst } from '../costs';
 import { formatDay } from '../dates';
 import { factsOf } from '../items';
 import { sortedByText } from '../sorting';
-import { counted, unbroken } from '../wording';
+import { unbroken } from '../wording';
 import { type Markup, markup } from './markup';
 import { reportStyle } from './reportStyle';
 
@@ -75,7 +75,7 @@ function checkupsDone(
         .reverse()
         .map(day => unbroken(formatDay(day)))
         .join(' · ');
-      return markup`<p>${title}, ${counted(days.length, 'time')}<br><span class="aside">${when}</span></p>`;
+      return markup`<p>${title}<br><span class="aside">${when}</span></p>`;
     },
   );
   return lines.length > 0 ? markup`<h3>Checkups done</h3>${lines}` : null;

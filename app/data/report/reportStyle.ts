@@ -11,7 +11,7 @@ body { margin: 0; font: 10.5pt/1.4 -apple-system, Roboto, system-ui, sans-serif;
 h1 { margin: 0; font-size: 22pt; line-height: 1.2; }
 h2 { margin: 24pt 0 6pt; padding-bottom: 3pt; border-bottom: 2pt solid ${tones.blue.fill}; font-size: 15pt; }
 h3 { margin: 14pt 0 2pt; font-size: 11.5pt; color: ${tones.navy.ink}; }
-h2, h3 { break-after: avoid; }
+h2, h3, dl { break-after: avoid; }
 p { margin: 3pt 0; }
 dl { display: grid; grid-template-columns: repeat(4, 1fr); gap: 6pt 12pt; margin: 8pt 0; break-inside: avoid; }
 dd { margin: 0; }

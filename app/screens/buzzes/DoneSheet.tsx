@@ -1,6 +1,5 @@
 import { type Buzz, editableFields } from '@household/core/models/records';
 import { costOfDone } from '@household/core/rules/costs';
-import { totalOf } from '@household/core/rules/costTotals';
 import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useState } from 'react';
 import { FormProvider, useWatch } from 'react-hook-form';
@@ -14,7 +13,6 @@ import FormProblem from '../../components/forms/FormProblem';
 import ItemField from '../../components/forms/ItemField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import Sheet from '../../components/Sheet';
-import { confirmFirst } from '../../context/confirmation';
 import { showDoneSheet, useDoneSheet } from '../../context/doneSheet';
 import { today } from '../../hooks/clock';
 import {
@@ -25,6 +23,7 @@ import {
   useRecord,
 } from '../../hooks/household';
 import { useBuzzSteps } from '../../hooks/useBuzzSteps';
+import { useKeepCost } from '../../hooks/useKeepCost';
 import { useTheme } from '../../styles/theme';
 import { showToast } from '../../utils/toasts';
 import FilesField from '../attachments/FilesField';
@@ -41,7 +40,8 @@ const close = (): void => showDoneSheet(null);
 
 function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
   const { type } = useTheme();
-  const { userId, act, put, sync } = useHousehold();
+  const { userId, act } = useHousehold();
+  const saveCost = useKeepCost();
   const nameOf = useMemberName();
   const money = useMoney();
   const senderStays = useMembers().some(
@@ -90,24 +90,11 @@ function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
       void showToast({ tone: 'news', title: `Done: ${buzz.title}`, detail });
     });
 
-  const confirmSecondCost = async (): Promise<boolean> => {
-    const others = sync.records
-      .all('cost')
-      .filter(cost => cost.buzzId === buzz.id && cost.id !== costId);
-    if (others.length === 0) return true;
-    return confirmFirst({
-      title: 'This buzz has a cost already',
-      message: `${money(totalOf(others))} is recorded for it. Yours would count as well.`,
-      yes: 'Keep both',
-      harmless: true,
-    });
-  };
   const keepCost = (): Promise<void> =>
     submit(async values => {
       const cost = costOfDone({ ...values, date: today() }, buzz);
       if (lacksAmount(values.costCents) || !cost) return;
-      if (!(await confirmSecondCost())) return;
-      await put('cost', costId, cost);
+      if (!(await saveCost(costId, cost))) return;
       await files.attachTo(costId);
       close();
     });

@@ -38,8 +38,8 @@ const groupings: Choice<Grouping>[] = [
   { value: 'item', label: 'By item' },
   { value: 'category', label: 'By category' },
   { value: 'date', label: 'By date' },
-  { value: 'payer', label: 'By payer' },
   { value: 'provider', label: 'By provider' },
+  { value: 'payer', label: 'By payer' },
 ];
 
 interface Props {

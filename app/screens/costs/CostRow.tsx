@@ -2,7 +2,8 @@ import type { Cost } from '@household/core/models/records';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import Row from '../../components/Row';
-import { useMoney, useRecord, useRecords } from '../../hooks/household';
+import { useMoney, useRecord } from '../../hooks/household';
+import { useFilesOf } from '../../hooks/useFiles';
 import { formatDay } from '../../data/dates';
 import { counted } from '../../data/wording';
 
@@ -16,9 +17,7 @@ function CostRow({ cost, withItem }: Props): ReactNode {
   const navigation = useNavigation();
   const money = useMoney();
   const item = useRecord('item', withItem ? cost.itemId : null);
-  const receipts = useRecords(
-    records => records.children('attachment', cost.id).length,
-  );
+  const receipts = useFilesOf(cost.id).length;
   return (
     <Row
       title={cost.description}
