@@ -146,7 +146,7 @@ export const recordSchemas = {
     ownerId: id,
     lastFreezeAlertFor: day.nullable(),
     /** The hard freeze that the latest forecast holds. */
-    freeze: freeze.nullish(),
+    freeze: freeze.nullable(),
   }),
   /** Its id is its member's user id. */
   membership: z.object({
