@@ -4,7 +4,9 @@ import {
   type AccountUpdate,
   type VerifySignInReply,
 } from '@household/core/models/accounts';
+import { isRunningInExpoGo } from 'expo';
 import { randomUUID } from 'expo-crypto';
+import { Platform } from 'react-native';
 import { create } from 'zustand';
 import { scopeOf } from '../sync/householdSync';
 import { ServerClient } from '../clients/serverClient';
@@ -197,7 +199,9 @@ export async function openedHousehold(): Promise<OpenHousehold | null> {
 async function registerInstall(client: ServerClient): Promise<void> {
   const token = (await readPreference('installToken')) || randomUUID();
   await writePreference('installToken', token);
-  await client.call('POST', '/devices', { body: { token } });
+  // So that a phone alert's tap opens this app, and not the web one.
+  const opensAppLinks = Platform.OS === 'android' && !isRunningInExpoGo();
+  await client.call('POST', '/devices', { body: { token, opensAppLinks } });
 }
 
 export async function signIn(

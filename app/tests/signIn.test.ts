@@ -9,8 +9,10 @@ import {
   killApp,
   launch,
   openAs,
+  openTab,
   press,
   runInBackground,
+  setAppState,
   signInAs,
   system,
   text,
@@ -86,4 +88,53 @@ test('going back from the code returns to the email, still filled in', async () 
   expect(await screen.findByLabelText('Email')).toHaveDisplayValue(
     'ana@example.com',
   );
+});
+
+test('a pasted invite link gives the server and the code, and a restart costs no second code', async () => {
+  const [ana] = await createHousehold('Ana');
+  const { inviteCode } = await ana.ok('GET', '/households/invite');
+  await launch();
+  await fill('Email', 'bea@example.com');
+  await fill(
+    'Invite code (if you are new)',
+    `Join us: ${backend.link.url}/join/${inviteCode}`,
+  );
+  await press('Send me a code');
+  await text('Enter your code');
+  killApp();
+  await launch();
+  await fill('Code', backend.server.mailbox.codeFor('bea@example.com'));
+  await press('Sign in');
+  await fill('Your name', 'Bea');
+  await press('Join household');
+  await button('Buzz');
+  expect(await ana.all('membership')).toHaveLength(2);
+});
+
+test('a sign-out made offline reaches the server on the next return', async () => {
+  const [ana] = await createHousehold('Ana');
+  await openAs(ana);
+  const [{ value: token }] = system.keychain.values();
+  const status = async () =>
+    (
+      await ana.call('GET', '/account', undefined, {
+        authorization: `Bearer ${token}`,
+      })
+    ).status;
+  await openTab('More');
+  await press(/^Settings/);
+  await text(/^Expires/);
+  await press('Show QR code');
+  await screen.findByLabelText('QR code of the invite link');
+  await press('Close');
+  backend.link.setOffline(true);
+  await press('Sign out');
+  await button('Send me a code');
+  expect(await status()).toBe(200);
+
+  backend.link.setOffline(false);
+  await setAppState('background');
+  await setAppState('active');
+  await waitFor(() => expect(system.keychain.size).toBe(0));
+  expect(await status()).toBe(401);
 });

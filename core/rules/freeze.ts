@@ -82,7 +82,7 @@ export function noteFreeze(
 ): Freeze | null {
   const { householdId, now } = draft.context;
   const household = draft.require('household', householdId);
-  const known = household.freeze ?? null;
+  const known = household.freeze;
   let freeze: Freeze | null = null;
   if (first) {
     const { day } =

@@ -32,6 +32,7 @@ async function emailDiscreetly(
   const { email, code, screening } = delivery;
   const logFailure = (err: unknown): void =>
     services.log.error({ err }, 'A sign-in code could not be emailed');
+  await mailer.verify();
   if (screening?.passed) {
     emailCode(mailer, delivery)
       .catch(error => {

@@ -43,11 +43,13 @@ async function checkMail(settings: Settings, typed?: string): Promise<Finding> {
           subject: 'A test from Household Chore List',
           text: 'Your server can send email.',
         })
-      : undefined);
+      : mailer.verify());
   } catch (error) {
     return mend(
       `The mail server failed (${reasonOf(error)}). Check SMTP_URL and MAIL_FROM.`,
     );
+  } finally {
+    mailer.close();
   }
   return ok(
     to

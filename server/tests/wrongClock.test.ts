@@ -68,11 +68,8 @@ test('a year that has really passed ends a session once the server has run for a
   // Its use while the clock was wrong does not give it a second year.
   await whileOffBy(YEAR, () => statusOf(ana));
   server.advance(YEAR);
-  await Promise.all(
-    Array.from({ length: YEAR / (6 * HOUR) }, () =>
-      settleClock(server.services),
-    ),
-  );
+  for (let step = 0; step < YEAR / (6 * HOUR); step += 1)
+    await settleClock(server.services);
   expect(await statusOf(ana)).toBe(401);
 });
 
