@@ -1,9 +1,18 @@
 import type { OwnContent } from '../models/accounts';
-import { type AnyRecord, type Attachment, type Buzz, type BuzzEvent, editableFields, type RecordOf, type RecordType } from '../models/records';
+import {
+  type AnyRecord,
+  type Attachment,
+  type Buzz,
+  type BuzzEvent,
+  editableFields,
+  type RecordOf,
+  type RecordType,
+} from '../models/records';
 import { logBuzzEvent } from './buzzAnnouncements';
 import { linksOf } from './description';
 import { descriptions } from './descriptions';
 import type { Draft } from './draft';
+import { withoutAuthor } from './fieldStamps';
 
 // Each rule here takes one record, and changes nothing when it is run again.
 
@@ -101,9 +110,15 @@ export function anonymise<T extends RecordType>(
   id: string,
   userId: string,
 ): void {
-  linksOf<T>(descriptions[type]).forEach(([field, { whenGone }]) => {
-    const record: RecordOf<T> = draft.require(type, id);
-    if (whenGone === 'anonymise' && record[field] === userId)
-      draft.save(type, { ...record, [field]: null });
-  });
+  const stored: RecordOf<T> = draft.require(type, id);
+  const record = linksOf<T>(descriptions[type])
+    .filter(
+      ([field, link]) =>
+        link.whenGone === 'anonymise' && stored[field] === userId,
+    )
+    .reduce(
+      (rest, [field]) => ({ ...rest, [field]: null }),
+      withoutAuthor(stored, userId),
+    );
+  if (record !== stored) draft.save(type, record);
 }

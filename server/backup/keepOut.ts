@@ -60,15 +60,23 @@ async function departAgain(
   return count;
 }
 
-/** Whoever has signed out since stays signed out. An account made afresh on a new machine has another id. */
-async function endSessionsAgain(
+/** A session or an alert topic that has ended since stays ended. An account made afresh on a new machine has another id. */
+async function endSecretsAgain(
   { db }: Transaction,
   { userIds, secrets }: PresentAccess,
 ): Promise<void> {
-  const sessions = await db.selectFrom('sessions').selectAll().execute();
-  for (const { userId, tokenHash } of sessions) {
-    if (userIds.has(userId) && !secrets.has(tokenHash))
-      await db.deleteFrom('sessions').where('tokenHash', '=', tokenHash).execute();
+  for (const [table, column] of [
+    ['sessions', 'tokenHash'],
+    ['phoneAlerts', 'topicHash'],
+  ] as const) {
+    const rows = await db
+      .selectFrom(table)
+      .select(['userId', `${column} as hash`])
+      .execute();
+    for (const { userId, hash } of rows) {
+      if (userIds.has(userId) && !secrets.has(hash))
+        await db.deleteFrom(table).where(column, '=', hash).execute();
+    }
   }
 }
 
@@ -100,7 +108,7 @@ export async function keepOut(
 ): Promise<AccessReport> {
   const deleted = await deleteAgain(tx, services, present);
   const departed = await departAgain(tx, services, present);
-  await endSessionsAgain(tx, present);
+  await endSecretsAgain(tx, present);
   return {
     keptOut: deleted + departed,
     unchecked: await uncheckedHouseholds(tx, present),

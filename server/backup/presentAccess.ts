@@ -36,6 +36,9 @@ export async function readPresentAccess(
   const deleted = tables.includes('deletedAccounts')
     ? await db.selectFrom('deletedAccounts').selectAll().execute()
     : [];
+  const topics = tables.includes('phoneAlerts')
+    ? await db.selectFrom('phoneAlerts').select('topicHash as hash').execute()
+    : [];
   const departures = await db
     .selectFrom('records')
     .select(['id as userId', 'householdId', 'deletedAt as at'])
@@ -49,8 +52,12 @@ export async function readPresentAccess(
     epoch: await readMeta(database, 'epoch'),
     userIds: new Set((await users.execute()).map(row => row.id)),
     householdIds: new Set((await households.execute()).map(row => row.id)),
-    secrets: new Set((await sessions.execute()).map(row => row.hash)),
-    deletedAccounts: new Map(deleted.map(row => [row.idHash, row.erased === 1])),
+    secrets: new Set(
+      [...(await sessions.execute()), ...topics].map(row => row.hash),
+    ),
+    deletedAccounts: new Map(
+      deleted.map(row => [row.idHash, row.erased === 1]),
+    ),
     departures,
   };
 }

@@ -1,6 +1,7 @@
 import { removeMember } from '@household/core/rules/departure';
 import type { Transaction } from '../database/database';
 import { requestScrub } from '../database/scrub';
+import { endPhoneAlerts } from '../notifications/alerts/topics';
 import { type HouseholdWriter, SERVER } from '../records/householdWriter';
 import { beginRemoval, type PlannedStep } from '../removals/removals';
 import type { Services } from '../services';
@@ -16,6 +17,7 @@ async function releaseUser(
     .set({ householdId: null })
     .where('id', '=', userId)
     .execute();
+  await endPhoneAlerts(tx, userId);
   await tx.signal({ kind: 'accessChanged', userId });
   return [
     { name: 'deleteNotifications', userId },

@@ -19,7 +19,7 @@ import type { AnyWriteRoute, Call } from './route';
 /** The app sends the same key again after these, once it has signed in or waited. */
 const PASSING = [401, 429];
 
-export function requireRoom({ recordCount }: HouseholdWriter, limit: number): void {
+function requireRoom({ recordCount }: HouseholdWriter, limit: number): void {
   if (recordCount < limit) return;
   throw new Refusal(
     422,
@@ -55,7 +55,7 @@ export async function runWrite(
       );
       const isGone = household?.isDeleted;
       const cursor = household && !isGone ? household.stamp : null;
-      if (key && !route.endsAccount) {
+      if (key && !route.endsAccount && !route.replyIsSecret) {
         const stamp = cursor && cursor !== before ? cursor : 0;
         // The key to a household's deletion must outlast the household's own keys.
         const kept = isGone ? { ...write, householdId: null } : write;

@@ -12,6 +12,7 @@ import { prepared } from '../database/prepared';
 import { scheduleFreezeCheck } from '../freeze/freezeSchedule';
 import { storeNotice } from '../notifications/outbox';
 import { scheduleReminder } from '../notifications/reminderSchedule';
+import { withdrawOutdatedAlerts } from '../notifications/settling';
 import type { Services } from '../services';
 import { saveRecord } from './saveRecord';
 import { holdersOf, StoredRecords } from './storedRecords';
@@ -97,11 +98,13 @@ export async function openHousehold(
         return [rule(draft), draft] as const;
       });
       const since = household.stamp;
+      const edits = changes.filter(({ type, id: recordId }) =>
+        records.wasLoaded(type, recordId),
+      );
+      household.recordCount -= edits.length;
       for (const change of changes) {
         household.stamp = Math.max(now, household.stamp + 1);
         if (change.record) household.recordCount += 1;
-        if (records.wasLoaded(change.type, change.id))
-          household.recordCount -= 1;
         await saveRecord(tx, id, household.stamp, change);
         await scheduleReminder(tx, change);
         await scheduleFreezeCheck(tx, change);
@@ -112,6 +115,7 @@ export async function openHousehold(
         await saveTally(tx, household);
         await tx.signal({ kind: 'changed', householdId: id, since });
       }
+      for (const edit of edits) await withdrawOutdatedAlerts(tx, edit, now);
       for (const notice of notices) {
         await storeNotice(tx, services, notice, {
           householdId: id,

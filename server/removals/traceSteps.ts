@@ -53,7 +53,7 @@ export const dropRepliesAboutThem: Step = batch =>
       (Boolean(batch.erase) && reply.includes('"buzzId":"')),
   );
 
-/** One that is still waiting is reworded where it can be, so that nobody misses a "done". */
+/** It is reworded where it can be, so that nobody misses a "done". */
 async function clearNotification(
   { tx: { db }, household, userId, displayName = '', erase }: Batch,
   row: Selectable<Tables['notifications']>,
@@ -78,12 +78,15 @@ async function clearNotification(
     records.get('buzz', row.recordId),
   );
   const holdsErasedText =
-    erase && (buzz?.senderId === userId || (isTheirs && ['replied', 'declined'].includes(kind)));
+    erase &&
+    (buzz?.senderId === userId ||
+      (isTheirs && ['replied', 'declined'].includes(kind)));
   if (!isTheirs && !holdsErasedText) return;
-  if (buzz && !holdsErasedText && row.confirmedAt === null) {
+  if (buzz && !holdsErasedText) {
     const title = buzzNoticeTitle(kind as BuzzNoticeKind, FORMER_MEMBER, buzz);
     await change({ title, actorId: SERVER.userId });
-  } else await db.deleteFrom('notifications').where('id', '=', row.id).execute();
+  } else
+    await db.deleteFrom('notifications').where('id', '=', row.id).execute();
 }
 
 export const clearNotifications: Step = async batch => {

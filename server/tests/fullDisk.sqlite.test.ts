@@ -37,7 +37,8 @@ async function onSmallDisk() {
       {
         wrapper: [
           'nsenter',
-          '-Um',
+          '-U',
+          '-m',
           '--preserve-credentials',
           '-t',
           `${holder.pid}`,

@@ -38,9 +38,11 @@ function askToType(
 function unsentWork(): string {
   const { household } = useSession.getState();
   if (!household) return '';
+  const { sync, uploads } = household;
+  const { unsent, refused } = sync.state.getState();
   return unsentNote(
-    household.sync.state.getState().unsent.length,
-    household.uploads.unsent.length,
+    unsent.length + refused.length,
+    uploads.unsent.length + uploads.state.getState().refused.length,
   );
 }
 
@@ -84,7 +86,10 @@ export async function askToLeave({
     unsentWork(),
   );
   if (!sure) return;
-  await client.call('POST', '/households/leave', { householdId, body: { ending } });
+  await client.call('POST', '/households/leave', {
+    householdId,
+    body: { ending },
+  });
   await refreshAccount();
 }
 
@@ -102,7 +107,10 @@ export async function askToDeleteHousehold({
   await refreshAccount();
 }
 
-async function deleteAccount(eraseContent: boolean, ending: Ending): Promise<void> {
+async function deleteAccount(
+  eraseContent: boolean,
+  ending: Ending,
+): Promise<void> {
   await signedInClient().call('POST', '/account/delete', {
     body: { eraseContent, ending },
   });
