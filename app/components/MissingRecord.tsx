@@ -1,11 +1,17 @@
-import type { ReactNode } from 'react';
-import { useSyncState } from '../hooks/household';
+import { type ReactNode, useEffect, useState } from 'react';
+import { useHousehold, useSyncState } from '../hooks/household';
 import Hint from './Hint';
 import Page from './Page';
 
-/** The page for an address whose record is not on this device. */
+/** The page for an address whose record is not on this device. A link can be ahead of the cache, so it syncs first. */
 export default function MissingRecord({ title }: { title: string }): ReactNode {
-  const loaded = useSyncState(state => state.historyLoaded);
+  const { sync } = useHousehold();
+  const [pullsBefore] = useState(sync.state.getState().pulls);
+  const loaded = useSyncState(
+    ({ historyLoaded, pulls, stalled }) =>
+      historyLoaded && (pulls > pullsBefore || stalled),
+  );
+  useEffect(() => sync.wake(), [sync]);
   return (
     <Page title={title}>
       {loaded ? (

@@ -5,6 +5,7 @@ import type {
   Membership,
 } from '@household/core/models/records';
 import { DAY } from '@household/core/models/time';
+import { isOpen } from '@household/core/rules/buzzAccess';
 import type { IconName, TagProps } from './looks';
 import type { QueuedWrite } from '../storage/deviceStoreTypes';
 import { earliestFirst, latestFirst } from './sorting';
@@ -40,12 +41,27 @@ export function hasUnsentWrite(
   return unsent.some(write => write.change.id === id);
 }
 
+/** Whether I sent it to someone else, who has not answered. */
+export function isAwaitedBy(me: string, buzz: Buzz): boolean {
+  return (
+    buzz.status === 'sent' && buzz.senderId === me && buzz.assigneeId !== me
+  );
+}
+
 /** Whether a buzz has arrived, for its sender, until it is answered. */
 export function deliveryTag(buzz: Buzz, me: string): TagProps | null {
-  const awaited =
-    buzz.status === 'sent' && buzz.senderId === me && buzz.assigneeId !== me;
-  return awaited ? deliveryTags[buzz.delivery] : null;
+  return isAwaitedBy(me, buzz) ? deliveryTags[buzz.delivery] : null;
 }
+
+export const buzzFilters = {
+  All: () => true,
+  Open: isOpen,
+  'To me': (buzz, me) => buzz.assigneeId === me,
+  'From me': (buzz, me) => buzz.senderId === me,
+  Done: buzz => buzz.status === 'done',
+} satisfies Record<string, (buzz: Buzz, me: string) => boolean>;
+
+export type BuzzFilter = keyof typeof buzzFilters;
 
 /** Soonest due first, then the newest. */
 export function byUrgency(buzzes: readonly Buzz[]): Buzz[] {

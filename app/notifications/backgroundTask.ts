@@ -2,6 +2,7 @@ import { SECOND } from '@household/core/models/time';
 import * as BackgroundTask from 'expo-background-task';
 import * as TaskManager from 'expo-task-manager';
 import { caughtUp } from '../sync/caughtUp';
+import { refreshReach } from './reach';
 import { scheduleReminders } from './localReminders';
 import type { HouseholdSync } from '../sync/householdSync';
 import type { NotificationInbox } from './inbox';
@@ -22,6 +23,7 @@ async function visitServer(opened: OpenedHousehold): Promise<boolean> {
   if (!household) return true;
   const { inbox, sync } = household;
   if (!(await inbox.collect())) return false;
+  await refreshReach(sync.options.client).catch(() => undefined);
   const timeUp = new Promise(resolve => {
     setTimeout(resolve, SYNC_WITHIN);
   });

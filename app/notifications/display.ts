@@ -1,5 +1,8 @@
 import type { Notification } from '@household/core/models/notifications';
 import { reminderKey } from '@household/core/rules/reminders';
+import { Platform } from 'react-native';
+import { logError } from '../utils/errors';
+import { hiddenTab } from './hiddenTab';
 import type { NotificationDisplay } from './inbox';
 import { readPreference, writePreference } from '../storage/preferences';
 import { notifier } from './notifier';
@@ -39,33 +42,57 @@ function showAsToast(
   );
 }
 
-/** Shows a system notification, or a toast where that is not allowed. */
+export async function rememberShown(notification: Notification): Promise<void> {
+  const shown = await readPreference('shownNotifications');
+  await writePreference(
+    'shownNotifications',
+    [...shown, keyOf(notification)].slice(-REMEMBERED),
+  );
+}
+
+async function showOnSystem(notification: Notification): Promise<boolean> {
+  // The ntfy app has rung for it already.
+  if (notification.alerted && Platform.OS === 'android') return false;
+  try {
+    // Android posts without error when permission is missing, so it is checked first.
+    if ((await notifier.permission()) !== 'granted') return false;
+    await notifier.show({ ...notification, key: keyOf(notification) });
+    return true;
+  } catch (error) {
+    logError('The system did not take a notification', error);
+    return false;
+  }
+}
+
+/** Shows a system notification, or else a toast to whoever is looking. */
 export function createNotificationDisplay(
   onToastTap: (tap: NotificationTap) => void,
 ): NotificationDisplay {
   return {
     async wasShown(notification) {
       const key = keyOf(notification);
-      if (notification.data.kind === 'due' && (await hasGoneOff(key)))
-        return true;
-      return (await readPreference('shownNotifications')).includes(key);
+      const shown =
+        (notification.data.kind === 'due' && (await hasGoneOff(key))) ||
+        (await readPreference('shownNotifications')).includes(key);
+      if (shown) await hiddenTab?.release(id => id === notification.id);
+      return shown;
     },
 
     async show(received) {
       const notification = withoutRepeat(received);
-      const key = keyOf(notification);
-      // Android posts without error when permission is missing, so it is checked first.
-      if ((await notifier.permission()) === 'granted') {
-        await notifier.show({ ...notification, key });
-      } else if (!(await showAsToast(notification, onToastTap))) {
-        return false;
-      }
-      const shown = await readPreference('shownNotifications');
-      await writePreference(
-        'shownNotifications',
-        [...shown, key].slice(-REMEMBERED),
-      );
-      return true;
+      const shown =
+        (await showOnSystem(notification)) ||
+        (environment.isWatched() &&
+          (await showAsToast(notification, onToastTap)));
+      if (shown) {
+        await rememberShown(notification);
+        await hiddenTab?.release(id => id === notification.id);
+      } else await hiddenTab?.hold(notification);
+      return shown;
+    },
+
+    async keepOnly(ids) {
+      await hiddenTab?.release(id => !ids.includes(id));
     },
   };
 }

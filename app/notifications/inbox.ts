@@ -7,6 +7,8 @@ export interface NotificationDisplay {
   wasShown(notification: Notification): Promise<boolean>;
   /** Gives false where nobody could have seen it. */
   show(notification: Notification): Promise<boolean>;
+  /** Takes down what is still drawing attention to any other. */
+  keepOnly?(ids: string[]): Promise<void>;
 }
 
 /**
@@ -39,9 +41,14 @@ export class NotificationInbox {
     const reply = await this.client
       .call<{ notifications: Notification[] }>('GET', '/notifications')
       .catch(() => null);
-    await Promise.all(
-      reply?.notifications.map(each => this.receive(each)) ?? [],
-    );
-    return reply !== null;
+    if (!reply) return false;
+    const { notifications } = reply;
+    await Promise.all([
+      this.inTurn(async () =>
+        this.display.keepOnly?.(notifications.map(({ id }) => id)),
+      ),
+      ...notifications.map(each => this.receive(each)),
+    ]);
+    return true;
   }
 }

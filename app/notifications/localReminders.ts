@@ -4,6 +4,7 @@ import { comingReminders } from './comingReminders';
 import { readPreference, writePreference } from '../storage/preferences';
 import { takeTurns } from '../utils/inTurn';
 import { notifier } from './notifier';
+import { isRungByAlerts } from './reach';
 
 const REMEMBERED_FOR = 90 * DAY;
 /** iOS refuses a time that has passed when the request reaches it. The server sends those. */
@@ -33,7 +34,8 @@ export function scheduleReminders(
   userId: string,
 ): Promise<void> {
   return inTurn(async () => {
-    const allowed = (await notifier.permission()) === 'granted';
+    const allowed =
+      (await notifier.permission()) === 'granted' && !(await isRungByAlerts());
     const past = await goneOff();
     const shown = new Set([
       ...(await readPreference('shownNotifications')),

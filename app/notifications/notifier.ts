@@ -1,4 +1,5 @@
 import { notificationData } from '@household/core/models/notifications';
+import { isRunningInExpoGo } from 'expo';
 import * as Notifications from 'expo-notifications';
 import { Platform } from 'react-native';
 import { readPreference, writePreference } from '../storage/preferences';
@@ -7,6 +8,10 @@ import type { LocalNotification, Notifier } from './notifierTypes';
 const CHANNEL = 'household';
 const NEW_BUZZ = 'newBuzz';
 const ON_IT = 'onIt';
+
+/** In Expo Go every call about channels rejects, and a notification goes to its default one. */
+const hasChannels = Platform.OS === 'android' && !isRunningInExpoGo();
+const channel = hasChannels ? { channelId: CHANNEL } : null;
 
 // Without a handler, notifications are hidden while the app is in front.
 Notifications.setNotificationHandler({
@@ -19,7 +24,7 @@ Notifications.setNotificationHandler({
 });
 
 async function register(): Promise<void> {
-  if (Platform.OS === 'android') {
+  if (hasChannels) {
     await Notifications.setNotificationChannelAsync(CHANNEL, {
       name: 'Buzzes and reminders',
       importance: Notifications.AndroidImportance.HIGH,
@@ -36,9 +41,9 @@ async function register(): Promise<void> {
 
 /** On Android a channel can be switched off by itself, and posting to it then fails silently. */
 async function isChannelOff(): Promise<boolean> {
-  if (Platform.OS !== 'android') return false;
-  const channel = await Notifications.getNotificationChannelAsync(CHANNEL);
-  return channel?.importance === Notifications.AndroidImportance.NONE;
+  if (!hasChannels) return false;
+  const ours = await Notifications.getNotificationChannelAsync(CHANNEL);
+  return ours?.importance === Notifications.AndroidImportance.NONE;
 }
 
 async function post(
@@ -76,7 +81,7 @@ export const notifier: Notifier = {
     await register();
     // The server's reminder can come before the phone's own.
     await Notifications.cancelScheduledNotificationAsync(notification.key);
-    await post(notification, { channelId: CHANNEL });
+    await post(notification, channel);
   },
 
   async schedule(reminders) {
@@ -85,7 +90,7 @@ export const notifier: Notifier = {
     const type = Notifications.SchedulableTriggerInputTypes.DATE;
     await Promise.all(
       reminders.map(reminder =>
-        post(reminder, { type, date: reminder.at, channelId: CHANNEL }),
+        post(reminder, { type, date: reminder.at, ...channel }),
       ),
     );
   },

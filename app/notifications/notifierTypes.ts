@@ -1,5 +1,6 @@
 import type {
   Notice,
+  Notification,
   NotificationData,
 } from '@household/core/models/notifications';
 
@@ -29,4 +30,17 @@ export interface Notifier {
   clear(): Promise<void>;
   /** Also hears the tap that launched the app. Gives a function that stops listening. */
   onTap(listener: (tap: NotificationTap) => void): () => void;
+}
+
+/** How a browser tab that nobody is looking at draws attention. None of it counts as delivery. */
+export interface HiddenTab {
+  permission(): Permission;
+  askPermission(): Promise<void>;
+  /** Counts it in the title and on the icon, and shows it as a system notification where that is allowed. */
+  hold(notification: Notification): Promise<void>;
+  /** Takes away the held ones that `isOver` picks. */
+  release(isOver: (id: string) => boolean): Promise<void>;
+  isHolding(): boolean;
+  /** Gives a function that stops listening. */
+  onClick(listener: (notification: Notification) => void): () => void;
 }

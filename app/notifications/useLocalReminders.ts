@@ -6,6 +6,7 @@ import { showProblem } from '../utils/toasts';
 import type { HouseholdSync } from '../sync/householdSync';
 import { scheduleReminders } from './localReminders';
 import { usePermission } from './permission';
+import { useReach } from './reach';
 
 /** Waits for a burst of changes to end, and keeps the work away from the tap. */
 const SETTLE_MS = 300;
@@ -14,6 +15,7 @@ const SETTLE_MS = 300;
 export function useLocalReminders(sync: HouseholdSync, today: string): void {
   const { userId } = sync.options;
   const permission = usePermission(state => state.permission);
+  const alerts = useReach(state => state.reach?.phoneAlerts);
   const buzzes = useStore(sync.state, () => sync.records.current('buzz'));
   const checkups = useStore(sync.state, () => sync.records.current('checkup'));
   const chores = useStore(sync.state, () => sync.records.current('choreRule'));
@@ -32,5 +34,5 @@ export function useLocalReminders(sync: HouseholdSync, today: string): void {
     }
     const timer = setTimeout(schedule, SETTLE_MS);
     return () => clearTimeout(timer);
-  }, [permission, buzzes, checkups, chores, today, zone, sync, userId]);
+  }, [permission, alerts, buzzes, checkups, chores, today, zone, sync, userId]);
 }

@@ -9,6 +9,9 @@ import { showProblem } from '../utils/toasts';
 import type { HouseholdSync } from '../sync/householdSync';
 import { writesOf } from '../sync/householdWrites';
 import { askPermission, refreshPermission, usePermission } from './permission';
+import type { NotificationInbox } from './inbox';
+import { refreshReach, useReach } from './reach';
+import { useHiddenTab } from './useHiddenTab';
 import { queueTap, useWaitingTap } from './taps';
 import { useLocalReminders } from './useLocalReminders';
 
@@ -70,11 +73,25 @@ function useTaps(sync: HouseholdSync): void {
   }, [tap, linkTo, sync]);
 }
 
+/** Asks again on each return to the app and after an outage, which is when it may have changed. */
+function useFreshReach(sync: HouseholdSync): void {
+  const { client } = sync.options;
+  const stalled = useStore(sync.state, state => state.stalled);
+  useEffect(() => {
+    const refresh = (): unknown => refreshReach(client).catch(() => undefined);
+    if (!stalled) refresh();
+    return environment.onReturn(refresh);
+  }, [client, stalled]);
+  useEffect(() => () => useReach.setState({ reach: null }), [sync]);
+}
+
 export function useNotifications(
-  { sync }: { sync: HouseholdSync },
+  { sync, inbox }: { sync: HouseholdSync; inbox: NotificationInbox },
   today: string,
 ): void {
   usePermissionPrompt(sync);
   useTaps(sync);
+  useFreshReach(sync);
+  useHiddenTab(sync, inbox);
   useLocalReminders(sync, today);
 }

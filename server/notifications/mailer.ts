@@ -1,3 +1,4 @@
+import { once } from 'node:events';
 import { SECOND } from '@household/core/models/time';
 import { createTransport } from 'nodemailer';
 import { isLoopback, type Settings } from '../settings';
@@ -53,7 +54,11 @@ export function createMailer(settings: Settings): Mailer | null {
       await transport.sendMail({ from, signal, ...mail });
     },
     async verify() {
-      await transport.verify();
+      const signal = AbortSignal.timeout(WHILE_SOMEONE_WAITS);
+      await Promise.race([
+        transport.verify(),
+        once(signal, 'abort').then(() => signal.throwIfAborted()),
+      ]);
     },
     close() {
       transport.close();

@@ -1,5 +1,4 @@
 import type { Buzz } from '@household/core/models/records';
-import { isOpen } from '@household/core/rules/buzzAccess';
 import { type ReactNode, useMemo, useState } from 'react';
 import BuzzRow from '../../components/BuzzRow';
 import Chips from '../../components/Chips';
@@ -10,39 +9,34 @@ import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
 import Tick from '../../components/Tick';
 import { useHousehold, useRecords } from '../../hooks/household';
-import { withoutOldHistory } from '../../data/buzzes';
+import {
+  type BuzzFilter,
+  buzzFilters,
+  withoutOldHistory,
+} from '../../data/buzzes';
 import { search } from '../../data/search';
 import { latestFirst } from '../../data/sorting';
 import type { ScreenProps } from '../routes';
 
-const filters = {
-  All: () => true,
-  Open: isOpen,
-  'To me': (buzz, me) => buzz.assigneeId === me,
-  'From me': (buzz, me) => buzz.senderId === me,
-  Done: buzz => buzz.status === 'done',
-} satisfies Record<string, (buzz: Buzz, me: string) => boolean>;
-
-type Filter = keyof typeof filters;
-
-const choices = (Object.keys(filters) as Filter[]).map(label => ({
-  value: label,
-  label,
-}));
+const filters = Object.keys(buzzFilters) as BuzzFilter[];
+const choices = filters.map(label => ({ value: label, label }));
 const wordsOf = (buzz: Buzz): string => `${buzz.title} ${buzz.notes}`;
 
 export default function AllBuzzes({
+  route,
   navigation,
 }: ScreenProps<'AllBuzzes'>): ReactNode {
   const { userId, client } = useHousehold();
   const all = useRecords(records => records.all('buzz'));
   const [query, setQuery] = useState('');
-  const [filter, setFilter] = useState<Filter>('All');
+  const [filter, setFilter] = useState(
+    filters.find(name => name === route.params?.show) ?? 'All',
+  );
   const [showHistory, setShowHistory] = useState(false);
 
   const listed = useMemo(() => {
     const inView = showHistory ? all : withoutOldHistory(all, client.now());
-    const chosen = inView.filter(buzz => filters[filter](buzz, userId));
+    const chosen = inView.filter(buzz => buzzFilters[filter](buzz, userId));
     return latestFirst(
       chosen,
       buzz => buzz.doneAt ?? buzz.cancelledAt ?? `open ${buzz.createdAt}`,

@@ -1,20 +1,25 @@
 import { isOpen } from '@household/core/rules/buzzAccess';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
 import BuzzButton from '../../components/BuzzButton';
 import IconButton from '../../components/IconButton';
+import WarrantyNote from '../../components/WarrantyNote';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
 import { useMinute } from '../../hooks/clock';
-import { confirmFirst } from '../../context/confirmation';
+import { confirmDiscard, confirmFirst } from '../../context/confirmation';
 import { useHousehold, useMemberName, useRecord } from '../../hooks/household';
 import { useBuzzSteps } from '../../hooks/useBuzzSteps';
+import { useBuzzCost } from '../../hooks/useBuzzCost';
+import FilesCard from '../attachments/FilesCard';
 import BuzzCosts from '../costs/BuzzCosts';
 import type { ScreenProps } from '../routes';
 import LinkedItem from '../stuff/LinkedItem';
 import BuzzHistory from './BuzzHistory';
 import BuzzSummary from './BuzzSummary';
+import DeclineButton from './DeclineButton';
 import ReplyBox from './ReplyBox';
+import TextItButton from './TextItButton';
 
 export default function BuzzDetail({
   route,
@@ -25,6 +30,9 @@ export default function BuzzDetail({
   const buzz = useRecord('buzz', id);
   const may = useBuzzSteps(buzz);
   const nameOf = useMemberName();
+  const hasCost = useBuzzCost(id) !== undefined;
+  const [isTyping, setIsTyping] = useState(false);
+  const [discards, setDiscards] = useState(0);
   // Renders each minute, so that Nudge comes back after its hour.
   useMinute();
   if (!buzz) return <MissingRecord title="Buzz" />;
@@ -32,22 +40,26 @@ export default function BuzzDetail({
   const cancel = async (): Promise<void> => {
     const sure = await confirmFirst({
       title: 'Cancel this buzz?',
-      message: `${nameOf(buzz.assigneeId)} will be told that it is no longer needed.`,
+      message:
+        buzz.assigneeId === userId
+          ? 'It will leave your list.'
+          : `${nameOf(buzz.assigneeId)} will be told that it is no longer needed.`,
       yes: 'Cancel buzz',
       no: 'Keep it',
     });
     if (sure) await act('cancelBuzz', id);
   };
 
+  // Sending goes Home and closes this page, which is too late to ask about its reply.
+  const buzzAgain = async (): Promise<void> => {
+    if (isTyping && !(await confirmDiscard())) return;
+    setDiscards(discards + 1);
+    navigation.navigate('BuzzEditor', { againId: id });
+  };
+
   let nextStep: ReactNode = null;
   if (!isOpen(buzz)) {
-    nextStep = (
-      <Button
-        icon="repeat"
-        label="Buzz again"
-        onPress={() => navigation.navigate('BuzzEditor', { againId: id })}
-      />
-    );
+    nextStep = <Button icon="repeat" label="Buzz again" onPress={buzzAgain} />;
   } else if (may('finish')) {
     nextStep = <BuzzButton buzz={buzz} />;
   } else if (buzz.senderId === userId) {
@@ -81,10 +93,19 @@ export default function BuzzDetail({
       footer={nextStep}
     >
       <BuzzSummary buzz={buzz} />
-      {buzz.status === 'done' && <BuzzCosts buzzId={id} />}
+      <TextItButton buzz={buzz} />
+      <DeclineButton buzz={buzz} />
+      {(buzz.status === 'done' || hasCost) && <BuzzCosts buzzId={id} />}
+      {isOpen(buzz) && <WarrantyNote itemId={buzz.itemId} />}
       <LinkedItem itemId={buzz.itemId} />
+      <FilesCard type="buzz" id={id} readOnly={!isOpen(buzz)} />
       <BuzzHistory buzzId={id} />
-      <ReplyBox key={id} buzzId={id} allowed={may('reply')} />
+      <ReplyBox
+        key={`${id} ${discards}`}
+        buzzId={id}
+        allowed={may('reply')}
+        onTyping={setIsTyping}
+      />
       {may('cancel') && (
         <Button look="danger" compact label="Cancel buzz" onPress={cancel} />
       )}

@@ -4,7 +4,9 @@ import {
   type FieldsOf,
 } from '@household/core/models/records';
 import { addToDay } from '@household/core/rules/days';
-import type { ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
+import { useFormContext } from 'react-hook-form';
+import { Text } from 'react-native';
 import DayField from '../../components/forms/DayField';
 import ItemField from '../../components/forms/ItemField';
 import MemberField from '../../components/forms/MemberField';
@@ -12,9 +14,34 @@ import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import MissingRecord from '../../components/MissingRecord';
 import { useToday } from '../../hooks/clock';
-import { useHousehold, useMembers, useRecord } from '../../hooks/household';
+import {
+  useHousehold,
+  useMemberName,
+  useMembers,
+  useRecord,
+} from '../../hooks/household';
 import { likelyAssignee } from '../../data/buzzes';
+import { useTheme } from '../../styles/theme';
+import FilesField from '../attachments/FilesField';
+import { usePickedFiles } from '../attachments/usePickedFiles';
 import type { ScreenProps } from '../routes';
+
+/** Stands in for the assignee's field after "On it", and takes back any other pick so that the rest can be saved. */
+function TakenNote({ assigneeId }: { assigneeId: string }): ReactNode {
+  const { type } = useTheme();
+  const { setValue, formState } = useFormContext();
+  const nameOf = useMemberName();
+  const first = formState.defaultValues?.assigneeId as string;
+  useEffect(
+    () => setValue('assigneeId', first, { shouldDirty: true }),
+    [setValue, first],
+  );
+  return (
+    <Text role="status" style={type.detail}>
+      {nameOf(assigneeId)} said “On it”, so it cannot go to anyone else.
+    </Text>
+  );
+}
 
 export default function BuzzEditor({
   route,
@@ -29,7 +56,14 @@ export default function BuzzEditor({
     { value: today, label: 'Today' },
     { value: addToDay(today, 1, 'days'), label: 'Tomorrow' },
   ];
-  const isTaken = useRecord('buzz', id)?.status === 'on_it';
+  const stored = useRecord('buzz', id);
+  const files = usePickedFiles('buzz', id);
+  const assigneeField =
+    stored?.status === 'on_it' ? (
+      <TakenNote assigneeId={stored.assigneeId} />
+    ) : (
+      <MemberField name="assigneeId" label="To" />
+    );
 
   const initial = (buzz?: Buzz): FieldsOf<'buzz'> => {
     const source = buzz ?? earlier;
@@ -54,6 +88,7 @@ export default function BuzzEditor({
       id={id}
       schema={editableFields.buzz}
       initial={initial}
+      files={files}
       saveLabel={id ? 'Save' : 'Send'}
       afterSave={
         againId ? () => navigation.popTo('Tabs', { screen: 'Home' }) : undefined
@@ -65,12 +100,11 @@ export default function BuzzEditor({
         placeholder="What needs doing?"
         autoFocus={!id}
       />
-      {!isTaken && members.length > 1 && (
-        <MemberField name="assigneeId" label="To" />
-      )}
+      {members.length > 1 && assigneeField}
       <TextField name="notes" label="Notes (optional)" multiline />
       <DayField name="dueDate" label="Due date" optional shortcuts={soon} />
-      <ItemField />
+      <ItemField withWarranty />
+      <FilesField files={files} />
     </RecordEditor>
   );
 }

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { Text, View } from 'react-native';
 import Card from '../../components/Card';
+import LinkedText from '../../components/LinkedText';
 import { useToday } from '../../hooks/clock';
 import { useMemberName, useRecords } from '../../hooks/household';
 import { describeEvent } from '../../data/buzzes';
@@ -42,7 +43,9 @@ export default function BuzzHistory({ buzzId }: { buzzId: string }): ReactNode {
             <Text style={type.detail}>{formatMoment(event.at, today)}</Text>
           </View>
           {event.text ? (
-            <Text style={[type.name, styles.reply]}>{event.text}</Text>
+            <LinkedText style={[type.name, styles.reply]}>
+              {event.text}
+            </LinkedText>
           ) : null}
         </View>
       ))}

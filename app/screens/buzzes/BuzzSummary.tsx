@@ -1,6 +1,8 @@
 import type { Buzz } from '@household/core/models/records';
 import type { ReactNode } from 'react';
 import { Text, View } from 'react-native';
+import LinkedText from '../../components/LinkedText';
+import MemberInitial from '../../components/MemberInitial';
 import Tag from '../../components/Tag';
 import { useMemberName } from '../../hooks/household';
 import { useBuzzTags } from '../../hooks/useBuzzTags';
@@ -27,13 +29,14 @@ export default function BuzzSummary({ buzz }: { buzz: Buzz }): ReactNode {
       >
         {buzz.title}
       </Text>
-      <Text style={type.detail}>
-        From {nameOf(buzz.senderId, 'you')} to {nameOf(buzz.assigneeId, self)}
-      </Text>
-      {buzz.notes ? (
-        <Text selectable style={type.body}>
-          {buzz.notes}
+      <View style={layout.row}>
+        <MemberInitial userId={buzz.senderId} size={24} />
+        <Text style={[type.detail, layout.shrink]}>
+          From {nameOf(buzz.senderId, 'you')} to {nameOf(buzz.assigneeId, self)}
         </Text>
+      </View>
+      {buzz.notes ? (
+        <LinkedText style={type.body}>{buzz.notes}</LinkedText>
       ) : null}
     </View>
   );

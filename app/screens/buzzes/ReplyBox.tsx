@@ -1,5 +1,5 @@
 import { actions } from '@household/core/models/changes';
-import type { ReactNode } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { FormProvider } from 'react-hook-form';
 import { View } from 'react-native';
 import Button from '../../components/Button';
@@ -14,13 +14,20 @@ const replyForm = actions.replyToBuzz.body.pick({ text: true });
 interface Props {
   buzzId: string;
   allowed: boolean;
+  /** Told whether it holds unsent text. */
+  onTyping: (isTyping: boolean) => void;
 }
 
-export default function ReplyBox({ buzzId, allowed }: Props): ReactNode {
+export default function ReplyBox({
+  buzzId,
+  allowed,
+  onTyping,
+}: Props): ReactNode {
   const { act } = useHousehold();
   const { methods, submit } = useCheckedForm(replyForm, { text: '' });
   const { isDirty } = methods.formState;
   useLeaveGuard(isDirty);
+  useEffect(() => onTyping(isDirty), [onTyping, isDirty]);
   const send = (): Promise<void> =>
     submit(
       reply => act('replyToBuzz', buzzId, reply).then(() => methods.reset()),

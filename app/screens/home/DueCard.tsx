@@ -1,29 +1,17 @@
-import { type ReactNode, useMemo } from 'react';
+import type { ReactNode } from 'react';
 import PagedCard from '../../components/PagedCard';
-import { useToday } from '../../hooks/clock';
-import { useRecords } from '../../hooks/household';
-import { isChore, type Repeating, soonestFirst } from '../../data/repeating';
+import { isChore, type Repeating } from '../../data/repeating';
 import CheckupRow from '../checkups/CheckupRow';
 import ChoreRow from '../chores/ChoreRow';
+import EmptyGroup from './EmptyGroup';
 
-export function useDue(): Repeating[] {
-  const today = useToday();
-  const checkups = useRecords(records => records.all('checkup'));
-  const chores = useRecords(records => records.all('choreRule'));
-  return useMemo(
-    () =>
-      soonestFirst(
-        [...checkups, ...chores].filter(row => row.nextDue <= today),
-      ),
-    [checkups, chores, today],
-  );
-}
+const TITLE = 'Due today or overdue';
 
 export default function DueCard({ due }: { due: Repeating[] }): ReactNode {
+  if (due.length === 0) return <EmptyGroup title={TITLE} hint="Nothing" />;
   return (
     <PagedCard
-      title="Due today or overdue"
-      hint="No checkups or chores are due."
+      title={TITLE}
       rows={due}
       renderRow={row =>
         isChore(row) ? <ChoreRow chore={row} /> : <CheckupRow checkup={row} />

@@ -1,58 +1,39 @@
 import { useNavigation } from '@react-navigation/native';
-import { type ReactNode, useMemo } from 'react';
+import type { ReactNode } from 'react';
 import { PermissionBanner } from '../../components/Banners';
 import Button from '../../components/Button';
-import BuzzRow from '../../components/BuzzRow';
-import Card from '../../components/Card';
 import HeadlineCard from '../../components/HeadlineCard';
 import Page from '../../components/Page';
+import Shield from '../../components/Shield';
+import { headlineOf, ROWS_PER_GROUP } from '../../data/home';
 import { useToday } from '../../hooks/clock';
-import {
-  useHousehold,
-  useHouseholdRecord,
-  useMembers,
-  useRecords,
-} from '../../hooks/household';
-import { byUrgency } from '../../data/buzzes';
-import { isChore } from '../../data/repeating';
-import { counted, unbroken } from '../../data/wording';
-import DueCard, { useDue } from './DueCard';
+import { useHouseholdRecord, useMembers } from '../../hooks/household';
+import { useFirstMoved } from '../../hooks/useFirstMoved';
 import YearCard from '../costs/YearCard';
+import HomeNotices from '../notices/HomeNotices';
+import BuzzGroup from './BuzzGroup';
+import ComingCard from './ComingCard';
+import DueCard from './DueCard';
+import FirstSteps from './FirstSteps';
+import ReachOffer from './ReachOffer';
+import { useBuzzGroups, useDueGroups } from './useHomeGroups';
 
-const ROWS_PER_CARD = 8;
+const FINISHED_ROWS = 3;
 
 export default function Home(): ReactNode {
   const navigation = useNavigation();
-  const { userId } = useHousehold();
   const { name } = useHouseholdRecord();
   const isAlone = useMembers().length === 1;
   const today = useToday();
-  const open = useRecords(records => records.current('buzz'));
-  const [toMe, fromMe] = useMemo(() => {
-    const sorted = byUrgency(open);
-    return [
-      sorted.filter(buzz => buzz.assigneeId === userId),
-      sorted.filter(
-        buzz => buzz.senderId === userId && buzz.assigneeId !== userId,
-      ),
-    ];
-  }, [open, userId]);
-  const overdue = toMe.filter(
-    ({ dueDate }) => dueDate && dueDate < today,
-  ).length;
-  const due = useDue();
-  const chores = due.filter(isChore).length;
-  const checkups = due.length - chores;
-  const notes = [
-    overdue > 0 && `${overdue} overdue`,
-    fromMe.length > 0 && `${fromMe.length} waiting on others`,
-    chores > 0 && `${counted(chores, 'chore', 'chores')} due`,
-    checkups > 0 && `${counted(checkups, 'checkup', 'checkups')} due`,
+  const { toMe, fromMe, finished } = useBuzzGroups(today);
+  const { due, coming } = useDueGroups(today);
+  const toMeRows = toMe.slice(0, ROWS_PER_GROUP);
+  const fromMeRows = [
+    ...fromMe.slice(0, ROWS_PER_GROUP),
+    ...finished.slice(0, FINISHED_ROWS),
   ];
-  const viewAll = (label: string): { label: string; onPress: () => void } => ({
-    label,
-    onPress: () => navigation.navigate('AllBuzzes'),
-  });
+  const hasMoved =
+    useFirstMoved([...toMeRows, ...fromMeRows, ...due]) < Infinity;
 
   return (
     <Page
@@ -66,59 +47,37 @@ export default function Home(): ReactNode {
       }
     >
       <PermissionBanner />
+      <HomeNotices />
       <HeadlineCard
         label={name}
-        figure={
-          toMe.length > 0
-            ? `${counted(toMe.length, 'buzz', 'buzzes')} for you`
-            : 'No buzzes for you'
-        }
-        note={notes
-          .filter(note => note !== false)
-          .map(unbroken)
-          .join(' · ')}
+        {...headlineOf({ toMe, fromMe, due, coming, today })}
       />
-      <Card
+      <BuzzGroup
         title="Buzzes to me"
-        hint={
-          isAlone
-            ? 'Tap Buzz to give yourself a task.'
-            : 'When someone needs a hand, it shows up here.'
-        }
-        link={
-          toMe.length > ROWS_PER_CARD
-            ? viewAll(`View ${toMe.length - ROWS_PER_CARD} more`)
-            : undefined
-        }
-      >
-        {toMe.slice(0, ROWS_PER_CARD).map(buzz => (
-          <BuzzRow key={buzz.id} buzz={buzz} />
-        ))}
-      </Card>
-      <Card
+        hint={isAlone ? 'Tap Buzz to add a task' : 'None'}
+        rows={toMeRows}
+        total={toMe.length}
+        filter="To me"
+      />
+      <BuzzGroup
         title="Buzzes I sent"
-        hint={
-          isAlone
-            ? 'Once someone joins, you can buzz them too.'
-            : 'Need something done? Tap Buzz to ask.'
-        }
-        link={viewAll('View all buzzes')}
-      >
-        {fromMe.slice(0, ROWS_PER_CARD).map(buzz => (
-          <BuzzRow key={buzz.id} buzz={buzz} />
-        ))}
-      </Card>
+        hint={isAlone ? 'None' : 'Tap Buzz to ask'}
+        rows={fromMeRows}
+        total={fromMe.length + finished.length}
+        filter="From me"
+      />
       <DueCard due={due} />
-      {isAlone && (
-        <Button
-          compact
-          look="link"
-          icon="user-plus"
-          label="Invite someone"
-          onPress={() => navigation.navigate('Settings')}
-        />
-      )}
+      <ReachOffer />
+      <FirstSteps />
+      <ComingCard coming={coming} />
+      <Button
+        compact
+        look="link"
+        label="View all buzzes"
+        onPress={() => navigation.navigate('AllBuzzes')}
+      />
       <YearCard />
+      {hasMoved && <Shield />}
     </Page>
   );
 }

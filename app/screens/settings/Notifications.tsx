@@ -1,52 +1,18 @@
 import { type ReactNode, useEffect, useState } from 'react';
-import { Linking, Platform } from 'react-native';
 import Button from '../../components/Button';
 import Card from '../../components/Card';
 import HeadlineCard from '../../components/HeadlineCard';
 import Hint from '../../components/Hint';
 import Page from '../../components/Page';
-import Row from '../../components/Row';
 import Tick from '../../components/Tick';
 import { refreshAccount, useSession } from '../../context/session';
 import { describeReach } from '../../data/reachWording';
 import { useHousehold, useSyncState } from '../../hooks/household';
-import { askPermission, usePermission } from '../../notifications/permission';
 import { refreshReach, useReach } from '../../notifications/reach';
 import { messageOf } from '../../utils/errors';
 import { showNews } from '../../utils/toasts';
 import PhoneAlertsCard from './PhoneAlertsCard';
-
-const isWeb = Platform.OS === 'web';
-
-function ThisDeviceCard(): ReactNode {
-  const permission = usePermission(state => state.permission);
-  const when = isWeb
-    ? 'while this tab is open but hidden'
-    : 'while the app runs';
-  const detail = {
-    granted: `They show ${when}.`,
-    unasked: `Allow them, to be told ${when}.`,
-    denied: `They are blocked in ${isWeb ? 'this browser’s site' : 'system'} settings.`,
-    unavailable: 'This browser has none. The tab’s title counts what is new.',
-  }[permission];
-  return (
-    <Card title={isWeb ? 'This browser' : 'This phone'}>
-      <Row title="System notifications" detail={detail}>
-        {permission === 'unasked' && (
-          <Button compact look="quiet" label="Allow" onPress={askPermission} />
-        )}
-        {permission === 'denied' && !isWeb && (
-          <Button
-            compact
-            look="quiet"
-            label="Open settings"
-            onPress={() => Linking.openSettings()}
-          />
-        )}
-      </Row>
-    </Card>
-  );
-}
+import ThisDeviceCard from './ThisDeviceCard';
 
 export default function Notifications(): ReactNode {
   const { client, id: householdId } = useHousehold();

@@ -1,0 +1,25 @@
+import { useEffect, useState } from 'react';
+import { readPreference, writePreference } from '../storage/preferences';
+import { showProblem } from '../utils/toasts';
+import { useHousehold } from './household';
+
+/** For a card that stays away once this member has put it away. It counts as dismissed until the device has said. */
+export function useDismissal(
+  card: string,
+): [dismissed: boolean, dismiss: () => Promise<void>] {
+  const { id, userId } = useHousehold();
+  const key = `${card} ${id} ${userId}`;
+  const [dismissed, setDismissed] = useState(true);
+  useEffect(() => {
+    readPreference('dismissedCards').then(
+      keys => setDismissed(keys.includes(key)),
+      showProblem,
+    );
+  }, [key]);
+  const dismiss = async (): Promise<void> => {
+    setDismissed(true);
+    const keys = await readPreference('dismissedCards');
+    await writePreference('dismissedCards', [...keys, key]);
+  };
+  return [dismissed, dismiss];
+}

@@ -1,0 +1,40 @@
+import { pathOfNotification } from '@household/core/models/paths';
+import type { Buzz } from '@household/core/models/records';
+import { setStringAsync } from 'expo-clipboard';
+import type { ReactNode } from 'react';
+import Button from '../../components/Button';
+import { isAwaitedBy } from '../../data/buzzes';
+import { formatDay } from '../../data/dates';
+import { useHousehold } from '../../hooks/household';
+import { shareText } from '../../utils/shareText';
+import { showNews } from '../../utils/toasts';
+
+/** Another way through, for a sender whose buzz has not been seen. It works offline too. */
+export default function TextItButton({ buzz }: { buzz: Buzz }): ReactNode {
+  const { userId, client } = useHousehold();
+  if (!isAwaitedBy(userId, buzz) || buzz.delivery === 'delivered') return null;
+  const share = async (): Promise<void> => {
+    const message = [
+      buzz.title,
+      buzz.dueDate && `Due ${formatDay(buzz.dueDate)}`,
+      buzz.notes,
+      client.url +
+        pathOfNotification({ recordType: 'buzz', recordId: buzz.id }),
+    ]
+      .filter(Boolean)
+      .join('\n');
+    if (await shareText(message)) return;
+    if (!(await setStringAsync(message)))
+      throw new Error('That was not copied.');
+    showNews('Copied. Paste it into a message.');
+  };
+  return (
+    <Button
+      compact
+      look="quiet"
+      icon="message-circle"
+      label="Text it"
+      onPress={share}
+    />
+  );
+}
