@@ -13,7 +13,7 @@ import {
   text,
   toast,
 } from './support/fixtures';
-import { openSettings, sendBuzz, signInAs } from './support/steps';
+import { openRow, openSettings, sendBuzz, signInAs } from './support/steps';
 
 const inviteCode = page => card(page, 'Invite code').getByText(/^[A-Z\d]{6}$/);
 const tick = (page, name) => page.getByRole('checkbox', { name });
@@ -133,6 +133,7 @@ test('the owner edits the household, and each member their own account', async (
   await field(ben.page, 'Your name').fill('Benjamin');
   await button(ben.page, 'Save').click();
   await expect(card(ana.page, 'Members')).toContainText('Benjamin');
+  await openRow(ben.page, 'Notifications');
   await tick(ben.page, 'Email what I miss').click();
   await expect(tick(ben.page, 'Email what I miss')).not.toBeChecked();
   expect((await ben.api.ok('GET', '/account')).user.emailFallback).toBe(false);

@@ -2,7 +2,7 @@ import { headers } from '@household/core/models/sync';
 import { SECOND } from '@household/core/models/time';
 import { Question } from '@household/core/rules/question';
 import { Refusal, type RefusalStatus } from '@household/core/rules/refusal';
-import { ServerFault, TooManyRequests, Unreachable } from './serverErrors';
+import { ServerFault, Unreachable } from './serverErrors';
 
 const ANSWER_WITHIN = 10 * SECOND;
 /** A first sync is large, so once the server has begun to answer it gets longer. */
@@ -69,9 +69,8 @@ export class ServerClient {
       return { body: body as T, cursor };
     }
     const { message, needs } = body as { message: string; needs?: string };
-    if (response.status === 429) throw new TooManyRequests(message);
     if (!FINAL_STATUSES.includes(response.status))
-      throw new ServerFault(message);
+      throw new ServerFault(message, response.status);
     if (response.status === 401) this.options.onSessionEnded?.(message);
     if (needs) throw new Question(message, { ...(body as object), needs });
     throw new Refusal(response.status as RefusalStatus, message);

@@ -5,6 +5,11 @@ export class Unreachable extends Error {
 }
 
 /** Our server answered that it cannot do this just now, so the request is worth repeating. */
-export class ServerFault extends Error {}
-
-export class TooManyRequests extends ServerFault {}
+export class ServerFault extends Error {
+  constructor(
+    message: string,
+    readonly status?: number,
+  ) {
+    super(message);
+  }
+}

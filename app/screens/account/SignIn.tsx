@@ -4,7 +4,7 @@ import { type ReactNode, useState } from 'react';
 import { FormProvider } from 'react-hook-form';
 import * as z from 'zod';
 import { parseServerAddress } from '../../clients/serverAddress';
-import { TooManyRequests } from '../../clients/serverErrors';
+import { ServerFault } from '../../clients/serverErrors';
 import Button from '../../components/Button';
 import FormProblem from '../../components/forms/FormProblem';
 import TextField from '../../components/forms/TextField';
@@ -59,21 +59,21 @@ export default function SignIn(): ReactNode {
   async function ask(request: CodeRequest): Promise<void> {
     useInvitation.setState({ code: request.inviteCode });
     await askForCode(request).catch((error: unknown) => {
-      if (!(error instanceof TooManyRequests)) throw error;
+      if (!(error instanceof ServerFault) || error.status !== 429) throw error;
       // One that was sent earlier may still be good.
       setProblem(error.message);
       return awaitCode(request);
     });
   }
 
-  function start(): Promise<void> {
+  const start = (): Promise<void> => {
     // An invite link holds both, whichever field it was pasted in.
     const { url, inviteCode } = methods.getValues();
     if (inviteCodeIn(inviteCode)) methods.setValue('url', inviteCode);
     else if (!inviteCode)
       methods.setValue('inviteCode', inviteCodeIn(url) ?? '');
     return submit(ask);
-  }
+  };
 
   if (awaited) return <CodeStep awaited={awaited} problem={problem} />;
   return (

@@ -1,10 +1,10 @@
+import { MINUTE } from '@household/core/models/time';
 import { currentFreeze } from '@household/core/rules/freeze';
 import type { ReactNode } from 'react';
 import Notice from '../../components/Notice';
 import { freezeSummary } from '../../data/freezeWording';
 import { useMinute, useToday } from '../../hooks/clock';
 import { useHouseholdRecord } from '../../hooks/household';
-import { MINUTE } from '@household/core/models/time';
 
 /** Stays until the cold is over, for whoever missed the warning. */
 export default function FreezeNotice(): ReactNode {
