@@ -38,12 +38,11 @@ function ToastCard({
   onPress,
   action,
   undo,
-  onDismiss,
 }: ToastContent): ReactNode {
   const { surface, ink, tones, type, box } = useTheme();
-  const ending = (next?: () => unknown) => (): unknown => {
+  const ending = (next: () => unknown) => (): unknown => {
     endToast();
-    return next?.();
+    return next();
   };
   const words = (
     <>
@@ -90,7 +89,7 @@ function ToastCard({
         icon="x"
         name="Dismiss"
         color={ink.onFill}
-        onPress={ending(onDismiss)}
+        onPress={endToast}
       />
       <Shield />
     </View>

@@ -129,15 +129,19 @@ test('a question about a sheet’s typed cost opens from inside that sheet', asy
 
 test('a toast stays on top while sheets open and close', async () => {
   await openDoneSheet();
-  const { pinToast } = jest.requireActual('../utils/toasts');
-  await happen(() => pinToast({ tone: 'news', title: 'Hello' }));
+  const { endToast, showNews } = jest.requireActual('../utils/toasts');
+  // Its timer is taken away, so that it stays however slow the machine.
+  const timers = jest.spyOn(globalThis, 'setTimeout');
+  await happen(() => showNews('Hello'));
+  timers.mock.results.forEach(({ value }) => clearTimeout(value));
+  timers.mockRestore();
   await press('Item: No item');
   expect(within(hosts('Modal')[1]).getByText('Hello')).toBeOnTheScreen();
   await pressBackButton();
   await press('Close');
   await press('Discard');
   await text('Hello');
-  await happen(() => pinToast(null));
+  await happen(endToast);
   await gone('Hello');
 });
 

@@ -18,13 +18,11 @@ export interface ToastContent {
   onPress?: () => void;
   action?: { label: string; onPress: () => void };
   undo?: () => Promise<void>;
-  onDismiss?: () => void;
 }
 
 /** What answers the member's own tap does not queue behind news of records. */
 const newsInTurn = takeTurns();
 const answersInTurn = takeTurns();
-let pinned: ToastContent | null = null;
 let passing: { since: number; timer: ReturnType<typeof setTimeout> } | null =
   null;
 
@@ -46,7 +44,7 @@ function display(content: ToastContent | null): void {
 export function endToast(): void {
   clearTimeout(passing?.timer);
   passing = null;
-  display(pinned);
+  display(null);
 }
 
 /** Ends the toast about a record that has been dealt with. */
@@ -85,12 +83,6 @@ export function showToast(
     display(content);
     return true;
   });
-}
-
-/** A toast that stays until it is unpinned, and comes back after any that pass over it. */
-export function pinToast(content: ToastContent | null): void {
-  pinned = content;
-  if (content || !passing) endToast();
 }
 
 export function showProblem(error: unknown): void {

@@ -77,7 +77,7 @@ const choreEdits: EditRule<'choreRule'> = {
   create: (draft, fields) => ({
     ...fields,
     rotation: presentMembers(draft, fields.rotation),
-    nextDue: fields.startDate,
+    nextDue: fields.nextDue ?? fields.startDate,
     turnIndex: 0,
   }),
 
