@@ -11,11 +11,9 @@ import {
   openHousehold,
 } from '../records/householdWriter';
 import { recordsSince } from '../records/recordsSince';
-import {
-  beginRemoval,
-  type PlannedStep,
-  ROWS_PER_BATCH,
-} from '../removals/removals';
+import { ROWS_PER_BATCH } from '../removals/plan';
+import { beginRemoval } from '../removals/removals';
+import type { PlannedStep } from '../removals/step';
 import type { Services } from '../services';
 import { hashToken, orphanSessions } from './sessions';
 import { readAccount } from './users';

@@ -3,7 +3,8 @@ import type { Transaction } from '../database/database';
 import { requestScrub } from '../database/scrub';
 import { endPhoneAlerts } from '../notifications/alerts/topics';
 import { type HouseholdWriter, SERVER } from '../records/householdWriter';
-import { beginRemoval, type PlannedStep } from '../removals/removals';
+import { beginRemoval } from '../removals/removals';
+import type { PlannedStep } from '../removals/step';
 import type { Services } from '../services';
 import { regenerateInvite } from './invites';
 

@@ -13,6 +13,7 @@ import { scheduleFreezeCheck } from '../freeze/freezeSchedule';
 import { storeNotice } from '../notifications/outbox';
 import { scheduleReminder } from '../notifications/reminderSchedule';
 import { withdrawOutdatedAlerts } from '../notifications/settling';
+import { putOffSurplus } from '../removals/plan';
 import type { Services } from '../services';
 import { saveRecord } from './saveRecord';
 import { holdersOf, StoredRecords } from './storedRecords';
@@ -87,7 +88,7 @@ export async function openHousehold(
     ...tally,
     async run({ userId, timeZone }, rule) {
       const now = services.now();
-      const [result, { changes, notices }] = await records.read(stored => {
+      const [result, { changes: all, notices }] = await records.read(stored => {
         const draft = new Draft(stored, {
           householdId: id,
           actorId: userId,
@@ -97,6 +98,7 @@ export async function openHousehold(
         });
         return [rule(draft), draft] as const;
       });
+      const changes = await putOffSurplus(tx, id, userId, all);
       const since = household.stamp;
       const edits = changes.filter(({ type, id: recordId }) =>
         records.wasLoaded(type, recordId),

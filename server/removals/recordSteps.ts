@@ -7,6 +7,7 @@ import {
   eraseCopiedTitle,
   eraseIfOwn,
 } from '@household/core/rules/erasure';
+import { dropDeadLinks } from '@household/core/rules/unlinking';
 import { sql } from 'kysely';
 import { type RecordRow, recordsSince } from '../records/recordsSince';
 import {
@@ -25,10 +26,10 @@ async function load({ household }: Batch, rows: Address[]): Promise<void> {
     await household.read(records => records.get(type, id));
 }
 
-async function changeEach(
+async function changeEach<Row extends Address>(
   batch: Batch,
-  rows: Address[],
-  rule: (draft: Draft, row: Address) => void,
+  rows: Row[],
+  rule: (draft: Draft, row: Row) => void,
 ): Promise<void> {
   await load(batch, rows);
   await batch.household.run({ userId: batch.userId, timeZone: 'UTC' }, draft =>
@@ -88,6 +89,18 @@ export const eraseCopiedTitles: Step = batch =>
       eraseCopiedTitle(draft, id, batch.userId),
     );
   });
+
+export const finishDeleting: Step = async batch => {
+  const { household, dependents = [] } = batch;
+  if (household.members.length === 0) return NOTHING_LEFT;
+  await changeEach(batch, dependents, (draft, row) => {
+    const { type, id, deletedAt, deletedBy } = row;
+    if (!draft.get(type, id)) return;
+    if (deletedAt) draft.remove(type, id, deletedAt, deletedBy);
+    else dropDeadLinks(draft, type, id);
+  });
+  return NOTHING_LEFT;
+};
 
 export const forgetAuthor: Step = batch => {
   const { userId, erase } = batch;

@@ -10,7 +10,10 @@ export async function finishRemovals(
   deadline = Infinity,
 ): Promise<void> {
   while (performance.now() < deadline) {
-    if (!(await advanceRemovals(services)) && !(await advanceScrub(services)))
+    if (
+      !(await advanceRemovals(services, deadline)) &&
+      !(await advanceScrub(services))
+    )
       return;
   }
 }

@@ -1,18 +1,23 @@
-import { randomUUID } from 'node:crypto';
 import type { Transaction } from '../database/database';
 import {
   type HouseholdWriter,
   openHousehold,
 } from '../records/householdWriter';
 import type { Services } from '../services';
-import { eraseCopiedTitles, forgetAuthor, handOnWork } from './recordSteps';
+import { ROWS_PER_BATCH, storePlan } from './plan';
+import {
+  eraseCopiedTitles,
+  finishDeleting,
+  forgetAuthor,
+  handOnWork,
+} from './recordSteps';
 import {
   deleteFiles,
   deleteKeys,
   deleteNotifications,
   emptying,
 } from './rowSteps';
-import type { Step, Subject } from './step';
+import type { PlannedStep, Step, StepName } from './step';
 import {
   clearNotifications,
   dropOwnReplies,
@@ -22,10 +27,7 @@ import {
 // Access ends in a request's own transaction. What is left to change or delete can be any size,
 // so it goes a batch to a transaction, which also stores how far it has come.
 
-export const ROWS_PER_BATCH = 300;
-
-/** These names are stored. */
-const steps = {
+const steps: Record<StepName, Step> = {
   handOnWork,
   deleteNotifications,
   dropOwnReplies,
@@ -38,11 +40,8 @@ const steps = {
   deleteRecords: emptying('records'),
   deleteReminders: emptying('reminders'),
   deleteWrites: emptying('writes'),
-} satisfies Record<string, Step>;
-
-export interface PlannedStep extends Subject {
-  name: keyof typeof steps;
-}
+  finishDeleting,
+};
 
 /** Gives the steps that are left. */
 async function runBatch(
@@ -69,15 +68,7 @@ export async function beginRemoval(
   plan: PlannedStep[],
 ): Promise<void> {
   const left = await runBatch(tx, services, household, plan);
-  if (left.length === 0) return;
-  await tx.db
-    .insertInto('removals')
-    .values({
-      id: randomUUID(),
-      householdId: household.id,
-      steps: JSON.stringify(left),
-    })
-    .execute();
+  if (left.length > 0) await storePlan(tx, household.id, left);
 }
 
 async function continueRemoval(
@@ -109,14 +100,20 @@ async function continueRemoval(
 }
 
 /** Runs one batch of each removal under way, and says whether there was any. One that fails holds up no other. */
-export async function advanceRemovals(services: Services): Promise<boolean> {
+export async function advanceRemovals(
+  services: Services,
+  deadline = Infinity,
+): Promise<boolean> {
   const { database, log } = services;
   const underWay = await database.db
     .selectFrom('removals')
     .select(['id', 'householdId'])
+    // So that none is always past the deadline.
+    .orderBy(({ fn }) => fn('random'))
     .execute();
   let advanced = false;
   for (const { id, householdId } of underWay) {
+    if (performance.now() > deadline) break;
     try {
       await database.write(tx =>
         continueRemoval(tx, services, id, householdId),

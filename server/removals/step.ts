@@ -1,18 +1,41 @@
+import type { RecordChange } from '@household/core/models/sync';
 import type { Transaction } from '../database/database';
 import type { HouseholdWriter } from '../records/householdWriter';
 import type { Services } from '../services';
 
 /** What a step works on. It is stored until the step is done. */
 export interface Subject {
-  /** The member who has gone. */
+  /** The member who has gone, or who deleted. */
   userId: string;
   /** Whose stored replies to look through. */
   readerId?: string;
   /** The name that a deleted account went by. */
   displayName?: string;
   erase?: boolean;
+  /** Those with a `deletedAt` are to be deleted, and the others unlinked. */
+  dependents?: Omit<RecordChange, 'record'>[];
   /** The place of the last row that was dealt with. */
   after?: string;
+}
+
+/** These names are stored. */
+export type StepName =
+  | 'handOnWork'
+  | 'deleteNotifications'
+  | 'dropOwnReplies'
+  | 'eraseCopiedTitles'
+  | 'forgetAuthor'
+  | 'dropRepliesAboutThem'
+  | 'clearNotifications'
+  | 'deleteKeys'
+  | 'deleteFiles'
+  | 'deleteRecords'
+  | 'deleteReminders'
+  | 'deleteWrites'
+  | 'finishDeleting';
+
+export interface PlannedStep extends Subject {
+  name: StepName;
 }
 
 export interface Batch extends Subject {

@@ -2,8 +2,10 @@ import { randomUUID } from 'node:crypto';
 import { SYNC_PAGE_BYTES } from '@household/core/models/limits';
 import { sql } from 'kysely';
 import { expect, onTestFinished, test } from 'vitest';
+import { openHousehold, SERVER } from '../records/householdWriter';
 import { finishRemovals } from '../removals/removalJob';
-import { advanceRemovals, ROWS_PER_BATCH } from '../removals/removals';
+import { ROWS_PER_BATCH } from '../removals/plan';
+import { advanceRemovals } from '../removals/removals';
 import { ApiUser, createHousehold } from '../testing/apiUser';
 import { writeHouseholdPast } from '../testing/pastWriter';
 import { scratchHost } from '../testing/scratchHost';
@@ -156,6 +158,47 @@ test('whoever joins again before their departure is through keeps what is new', 
   await finishRemovals(server.services);
   expect((await ana.get('buzz', id)).assigneeId).toBe(ben.id);
   expect(await ben.notifications()).toMatchObject([{ data: { recordId: id } }]);
+});
+
+test('a delete goes at once, and all that it takes with it or unlinks follows in batches', async () => {
+  const server = await startServer();
+  const { services } = server;
+  const [ana] = await createHousehold(server, 'Ana');
+  const list = await ana.put('list', { title: 'Groceries', kind: 'shopping' });
+  const entry = await ana.put('listEntry', { listId: list.id, text: 'Milk' });
+  const [car, van] = [
+    await ana.put('item', { name: 'Car' }),
+    await ana.put('item', { name: 'Van' }),
+  ];
+  const cost = await ana.put('cost', {
+    description: 'Fuel',
+    amountCents: 100,
+    itemId: car.id,
+  });
+  const open = tx => openHousehold(tx, services, list.householdId);
+  await services.database.write(async tx =>
+    (await open(tx)).run(SERVER, draft => {
+      for (let count = 1; count < 3 * ROWS_PER_BATCH; count += 1) {
+        draft.save('listEntry', { ...entry, id: randomUUID() });
+        draft.save('cost', { ...cost, id: randomUUID() });
+      }
+    }),
+  );
+  await ana.ok('DELETE', `/records/list/${list.id}`);
+  await ana.ok('DELETE', `/records/item/${car.id}`);
+  expect([await ana.all('list'), await ana.all('item')]).toEqual([[], [van]]);
+  const linked = async () =>
+    (await ana.all('cost')).filter(each => each.itemId);
+  const [waiting] = await linked();
+  await ana.put('cost', { itemId: van.id }, waiting.id);
+
+  await finishRemovals(services);
+  expect(await ana.all('listEntry')).toEqual([]);
+  expect(await linked()).toMatchObject([{ id: waiting.id, itemId: van.id }]);
+  // The costs, the van, the household and its member.
+  expect((await services.database.write(open)).recordCount).toBe(
+    3 * ROWS_PER_BATCH + 3,
+  );
 });
 
 test('a sync page of long records ends at the byte limit, and the next goes on from it', async () => {
