@@ -16,6 +16,7 @@ import CheckupDetail from './checkups/CheckupDetail';
 import CheckupEditor from './checkups/CheckupEditor';
 import Checkups from './checkups/Checkups';
 import ChoreEditor from './chores/ChoreEditor';
+import CostImport from './importing/CostImport';
 import KidChoreEditor from './kids/KidChoreEditor';
 import KidDetail from './kids/KidDetail';
 import KidEditor from './kids/KidEditor';
@@ -86,6 +87,7 @@ export default function HouseholdStack({
       <Stack.Screen name="Costs" component={Costs} />
       <Stack.Screen name="CostDetail" component={CostDetail} />
       <Stack.Screen name="CostEditor" component={CostEditor} />
+      <Stack.Screen name="CostImport" component={CostImport} />
 
       <Stack.Screen name="CheckupDetail" component={CheckupDetail} />
       <Stack.Screen name="CheckupEditor" component={CheckupEditor} />

@@ -25,6 +25,7 @@ export const linking: LinkingOptions<StackRoutes> = {
       Costs: 'costs',
       CostDetail: 'cost/:id',
       CostEditor: 'edit/cost',
+      CostImport: 'import',
       Checkups: 'checkups',
       CheckupEditor: 'edit/checkup',
       CheckupDetail: linkedPaths.checkup,

@@ -19,6 +19,7 @@ export type StackRoutes = {
   ItemEditor: { id?: string; category?: string } | undefined;
   Costs: undefined;
   CostDetail: { id: string };
+  CostImport: { itemId?: string } | undefined;
   CostEditor:
     | { id?: string; itemId?: string; buzzId?: string; checkupId?: string }
     | undefined;

@@ -10,6 +10,7 @@ import type { Services } from '../services';
 import type { Certificate } from './certificate';
 import { registerCompression } from './compression';
 import { replyWithError } from './errors';
+import { registerFileBodies } from './fileBodies';
 import { MAX_BODY_BYTES, registerJsonBodies } from './jsonBodies';
 import { registerOpenApi } from './openApi';
 import { createRateLimits } from './rateLimits';
@@ -48,6 +49,7 @@ export async function buildApp(
   }) as unknown as FastifyInstance;
 
   registerJsonBodies(app);
+  registerFileBodies(app, routeTable);
   app.addHook('onRequest', (_request, reply, done) => {
     addHeaders(reply);
     done();

@@ -20,6 +20,8 @@ interface Description<P, Q, B> {
   params?: z.ZodType<P>;
   query?: z.ZodType<Q>;
   body?: z.ZodType<B>;
+  /** Its body is a file's bytes, which it reads with `readFileBody`. */
+  takesFile?: boolean;
   /** For the OpenAPI document, where `body` leaves the checking to a rule. */
   documentedBody?: z.ZodType;
   reply?: z.ZodType;
@@ -70,7 +72,7 @@ export type AnyWriteRoute = WriteRoute<Access, unknown, unknown, unknown>;
 
 export type Route =
   | ({ kind: 'open' } & OpenRoute<unknown, unknown, unknown>)
-  | ({ kind: 'read'; method: 'GET' } & AnyReadRoute)
+  | ({ kind: 'read'; method: 'GET' | 'POST' } & AnyReadRoute)
   | ({ kind: 'write' } & AnyWriteRoute);
 
 /** Needs no session. */
@@ -82,6 +84,13 @@ export function readRoute<A extends Access, P, Q>(
   route: ReadRoute<A, P, Q>,
 ): Route {
   return { ...route, kind: 'read', method: 'GET' };
+}
+
+/** Takes a file, which is slow to arrive and to read, so it starts outside any transaction. */
+export function fileRoute<A extends Access, P, Q>(
+  route: ReadRoute<A, P, Q>,
+): Route {
+  return { ...route, kind: 'read', method: 'POST', takesFile: true };
 }
 
 /** Runs in one transaction, and honours an idempotency key. */

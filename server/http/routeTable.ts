@@ -5,6 +5,7 @@ import { readMeta } from '../database/migrate';
 import { requireRoomOnDisk } from '../diskSpace';
 import { freezeRoutes } from '../freeze/freezeRoutes';
 import { householdRoutes } from '../households/householdRoutes';
+import { importRoutes } from '../importing/importRoutes';
 import { notificationRoutes } from '../notifications/notificationRoutes';
 import { reachRoutes } from '../notifications/reachRoutes';
 import { recordRoutes } from '../records/recordRoutes';
@@ -34,6 +35,7 @@ export const routeTable: Route[] = [
   ...freezeRoutes,
   ...recordRoutes,
   ...attachmentRoutes,
+  ...importRoutes,
   ...notificationRoutes,
   ...reachRoutes,
 ];

@@ -69,6 +69,8 @@ export function sampleRequests(
     'POST /costs/:id/attachments': at(ids.cost, file),
     'POST /buzzes/:id/attachments': at(ids.buzz, file),
     'GET /attachments/:id/link': at(ids.attachment),
+    'POST /costs/import': [['/costs/import?locale=en-US']],
+    'POST /costs/import/:id/undo': at(ids.cost),
     'GET /notifications': plain,
     'POST /notifications/:id/received': at(notificationId),
   };
