@@ -2,10 +2,10 @@ import path from 'node:path';
 import { build } from 'esbuild';
 import { root } from './run';
 
-/** One file, so that the installed package depends on nothing but its two native modules. */
+/** The server and its import thread are a file each, so that the installed package depends on nothing but its two native modules. */
 export async function buildServer(outFolder: string): Promise<void> {
   await build({
-    entryPoints: [path.join(root, 'server/cli.ts')],
+    entryPoints: { cli: path.join(root, 'server/cli.ts'), sheetWorker: path.join(root, 'server/importing/sheetThread.ts') },
     outdir: outFolder,
     bundle: true,
     platform: 'node',

@@ -1,4 +1,5 @@
-import { decimalMarkOf, plainAmount } from '@household/core/rules/money';
+import { columnNames } from '@household/core/models/importing';
+import { decimalMarkOf, editableAmount } from '@household/core/rules/money';
 import { stringify } from 'csv-stringify/browser/esm/sync';
 
 export interface ExportedCost {
@@ -7,16 +8,13 @@ export interface ExportedCost {
   item: string;
   category: string;
   amountCents: number;
+  /** The payer's name. */
+  paidBy: string;
+  provider: string;
+  providerPhone: string;
+  notes: string;
 }
 
-const HEADINGS = [
-  'Date',
-  'Description',
-  'Item',
-  'Category',
-  'Amount',
-  'Currency',
-];
 /** Without it Excel reads the file in the system's old code page, and accents break. */
 const BYTE_ORDER_MARK = '\ufeff';
 const TRUTH_VALUE = /^(?:true|false|wahr|falsch|vrai|faux)$/i;
@@ -50,25 +48,25 @@ export function costsCsv(
     const words = text.toLowerCase().match(/\p{L}+/gu) ?? [];
     const readsAsValue =
       /\d/.test(text) && words.every(word => valueWords.has(word));
-    return readsAsValue || TRUTH_VALUE.test(text) ? `'${text}` : text;
+    // An import takes one apostrophe off, so text that starts with one gets a second.
+    return readsAsValue || TRUTH_VALUE.test(text) || text.startsWith("'") ? `'${text}` : text;
   };
-  const rows = costs.map(
-    ({ date, description, item, category, amountCents }) => [
-      date,
-      asText(description),
-      asText(item),
-      category,
-      plainAmount(amountCents, decimalMark),
-      currency,
-    ],
-  );
-  const csv = stringify([HEADINGS, ...rows], {
+  const rows = costs.map(cost => [
+    cost.date,
+    asText(cost.description),
+    asText(cost.item),
+    cost.category,
+    editableAmount(cost.amountCents, currency, locale),
+    currency,
+    ...[cost.paidBy, cost.provider, cost.providerPhone, cost.notes].map(asText),
+  ]);
+  const csv = stringify([Object.values(columnNames), ...rows], {
     // Excel splits on the region's list separator, which in Switzerland is ";" beside a decimal point.
     delimiter: decimalMark === ',' || /-(?:CH|LI)\b/.test(locale) ? ';' : ',',
     record_delimiter: 'windows',
     escape_formulas: true,
     // LibreOffice offers to split on both separators at once.
-    quoted_match: /[,;]/,
+    quoted_match: /[,;\r\n]/,
   });
   return new TextEncoder().encode(BYTE_ORDER_MARK + csv);
 }

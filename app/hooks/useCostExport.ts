@@ -4,18 +4,20 @@ import { categoryLooks } from '../data/items';
 import { loadCostsCsv } from '../data/loadCostsCsv';
 import { locale } from '../utils/deviceLocale';
 import { fileSharing } from '../utils/shareFile';
-import { useHousehold, useHouseholdRecord } from './household';
+import { useHousehold, useHouseholdRecord, useMemberName } from './household';
 
 /** Gives a function that shares costs as a CSV file, named after the household and `subject`. */
 export function useCostExport(): (
   costs: readonly Cost[],
   subject: string,
 ) => Promise<void> {
-  const { records } = useHousehold().sync;
+  const { sync: { records }, userId } = useHousehold();
+  const nameOf = useMemberName();
   const { name, currency } = useHouseholdRecord();
   return async (costs, subject) => {
     if (costs.length === 0)
       throw new Error(`${subject} has no costs to export.`);
+    const ownName = records.get('membership', userId)?.displayName;
     const costsCsv = await loadCostsCsv();
     const rows = newestFirst(costs)
       .reverse()
@@ -23,6 +25,7 @@ export function useCostExport(): (
         const item = records.get('item', cost.itemId ?? '');
         return {
           ...cost,
+          paidBy: cost.paidBy ? nameOf(cost.paidBy, ownName) : '',
           item: item?.name ?? '',
           category: item ? categoryLooks[item.category].label : '',
         };

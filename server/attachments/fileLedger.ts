@@ -69,7 +69,7 @@ export async function keepFile(
 export async function discardFiles(
   tx: Transaction,
   { settings, log }: Services,
-  which: { householdId: string; attachmentId?: string },
+  which: { householdId: string; attachmentId?: string; storageKey?: string },
 ): Promise<void> {
   const rows = await tx.db
     .updateTable('files')

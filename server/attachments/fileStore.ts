@@ -1,5 +1,5 @@
 import { createReadStream } from 'node:fs';
-import { mkdir, open, rm, writeFile } from 'node:fs/promises';
+import { mkdir, open, rm, stat, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import type { Readable } from 'node:stream';
 import { buffer } from 'node:stream/consumers';
@@ -10,6 +10,7 @@ import {
 } from '@household/core/rules/attachments';
 import { Refusal } from '@household/core/rules/refusal';
 import { fileTypeFromFile } from 'file-type';
+import { withinLimit } from '../http/fileBodies';
 import type { Settings } from '../settings';
 
 export function pathOfFile({ DATA_DIR }: Settings, storageKey: string): string {
@@ -41,25 +42,15 @@ export async function storeFile(
   storageKey: string,
   source: Readable,
 ): Promise<{ mime: string; sizeBytes: number }> {
-  let sizeBytes = 0;
-  async function* withinLimit(): AsyncGenerator<Buffer> {
-    // Destroying the request would keep the refusal from reaching its sender.
-    for await (const chunk of source.iterator({ destroyOnReturn: false })) {
-      sizeBytes += (chunk as Buffer).length;
-      if (sizeBytes > MAX_FILE_BYTES) {
-        throw new Refusal(422, attachmentProblems.size);
-      }
-      yield chunk as Buffer;
-    }
-  }
+  const tooLarge = new Refusal(422, attachmentProblems.size);
   const file = pathOfFile(settings, storageKey);
   const folder = path.dirname(file);
   if (await mkdir(folder, { recursive: true, mode: 0o700 })) {
     await syncFolder(settings.DATA_DIR);
   }
-  await writeFile(file, withinLimit(), { mode: 0o600, flush: true });
+  await writeFile(file, withinLimit(source, MAX_FILE_BYTES, tooLarge), { mode: 0o600, flush: true });
   await syncFolder(folder);
-  return { mime: await mimeOf(file), sizeBytes };
+  return { mime: await mimeOf(file), sizeBytes: (await stat(file)).size };
 }
 
 export async function removeFiles(

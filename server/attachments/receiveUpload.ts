@@ -8,6 +8,7 @@ import {
 import type { Draft } from '@household/core/rules/draft';
 import { Refusal } from '@household/core/rules/refusal';
 import type { Transaction } from '../database/database';
+import { requireRoomForUpload } from '../diskSpace';
 import { openHousehold } from '../records/householdWriter';
 import type { Services } from '../services';
 import { dropFiles, keepFile, reserveFile } from './fileLedger';
@@ -36,6 +37,7 @@ export async function receiveUpload(
     if (atMost > MAX_FILE_BYTES) {
       throw new Refusal(422, attachmentProblems.size);
     }
+    requireRoomForUpload(settings.DATA_DIR, atMost);
     return reserveFile(tx, householdId, atMost, now());
   });
   if (!storageKey) return;

@@ -1,6 +1,7 @@
 import swagger from '@fastify/swagger';
 import type { FastifyInstance, FastifySchema } from 'fastify';
 import * as z from 'zod';
+import { FILE_TYPE } from './fileBodies';
 import type { Route } from './route';
 
 const errorReply = z
@@ -20,6 +21,7 @@ function schemaOf(route: Route): FastifySchema {
     params: jsonSchema(route.params),
     querystring: jsonSchema(route.query),
     body: jsonSchema(route.documentedBody ?? route.body),
+    ...(route.takesFile && { consumes: [FILE_TYPE], body: { type: 'string', format: 'binary' } }),
     response: {
       200: jsonSchema((route.reply ?? z.object()).describe('Done')),
       default: jsonSchema(errorReply),

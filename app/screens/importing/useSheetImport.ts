@@ -1,0 +1,106 @@
+import {
+  type ImportQuestion,
+  importQuestion,
+  type ImportReply,
+  SHEET_TOO_LARGE,
+  type SheetLayout,
+} from '@household/core/models/importing';
+import { MAX_SHEET_BYTES } from '@household/core/models/limits';
+import { Question } from '@household/core/rules/question';
+import { useRef, useState } from 'react';
+import { type ImportChoices, sendSheet } from '../../clients/importClient';
+import { useHousehold } from '../../hooks/household';
+import { locale } from '../../utils/deviceLocale';
+import { messageOf } from '../../utils/errors';
+import { pickedFiles } from '../../utils/pickedFiles';
+import { pickFiles } from '../../utils/pickFile';
+
+interface SheetFile {
+  name: string;
+  bytes: Uint8Array;
+}
+
+export type ImportStep =
+  | { name: 'start' | 'reading' }
+  | { name: 'failed'; message: string }
+  | { name: 'asking'; message: string; question: ImportQuestion }
+  | { name: 'preview' | 'saved'; reply: ImportReply };
+
+export interface SheetImport {
+  step: ImportStep;
+  fileName: string;
+  choices: ImportChoices;
+  /** How the server last read the file. */
+  layout: SheetLayout | null;
+  pick(): Promise<void>;
+  /** Reads the file again with these choices too. */
+  choose(changed: ImportChoices): Promise<void>;
+  save(skip: number[]): Promise<void>;
+  reset(): void;
+}
+
+async function pickSheet(): Promise<SheetFile | null> {
+  const [picked] = await pickFiles('sheet');
+  if (!picked) return null;
+  try {
+    if (pickedFiles.measure(picked).sizeBytes > MAX_SHEET_BYTES) throw new Error(SHEET_TOO_LARGE);
+    return { name: picked.name, bytes: await pickedFiles.readBytes(picked) };
+  } finally {
+    pickedFiles.release(picked);
+  }
+}
+
+function stepAfter(error: unknown): ImportStep {
+  const message = messageOf(error);
+  const question = error instanceof Question && importQuestion.safeParse(error.details).data;
+  return question ? { name: 'asking', message, question } : { name: 'failed', message };
+}
+
+/** One file's way from the picker to the household. The server keeps nothing between steps, so each sends it again. */
+export function useSheetImport(itemId?: string): SheetImport {
+  const household = useHousehold();
+  const [file, setFile] = useState<SheetFile | null>(null);
+  const [choices, setChoices] = useState<ImportChoices>({ locale, itemId });
+  const [step, setStep] = useState<ImportStep>({ name: 'start' });
+  const [layout, setLayout] = useState<SheetLayout | null>(null);
+  const latest = useRef(0);
+
+  async function preview(sheet: SheetFile, chosen: ImportChoices): Promise<void> {
+    latest.current += 1;
+    const turn = latest.current;
+    setChoices(chosen);
+    setStep({ name: 'reading' });
+    const next = await sendSheet(household, sheet.bytes, { ...chosen, preview: true }).then(
+      (reply): ImportStep => ({ name: 'preview', reply }),
+      stepAfter,
+    );
+    if (turn !== latest.current) return;
+    if (next.name === 'preview') setLayout(next.reply.layout);
+    if (next.name === 'asking' && next.question.needs === 'columns') setLayout(next.question.layout);
+    setStep(next);
+  }
+
+  return {
+    step,
+    fileName: file?.name ?? '',
+    choices,
+    layout,
+    async pick() {
+      const sheet = await pickSheet();
+      if (!sheet) return;
+      setFile(sheet);
+      setLayout(null);
+      await preview(sheet, { locale, itemId });
+    },
+    async choose(changed) {
+      if (file) await preview(file, { ...choices, ...changed });
+    },
+    async save(skip) {
+      if (!file) return;
+      const reply = await sendSheet(household, file.bytes, { ...choices, skip: skip.length > 0 ? skip : undefined });
+      household.sync.wake();
+      setStep({ name: 'saved', reply });
+    },
+    reset: () => setStep({ name: 'start' }),
+  };
+}

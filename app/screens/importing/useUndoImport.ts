@@ -1,0 +1,22 @@
+import { undoImport } from '../../clients/importClient';
+import { confirmFirst } from '../../context/confirmation';
+import { counted } from '../../data/wording';
+import { useHousehold } from '../../hooks/household';
+import { showNews } from '../../utils/toasts';
+
+/** Gives a function that asks, then undoes an import, and tells whether it did. */
+export function useUndoImport(): (importId: string, count: number) => Promise<boolean> {
+  const household = useHousehold();
+  return async (importId, count) => {
+    const sure = await confirmFirst({
+      title: 'Undo this import?',
+      message: `Its ${counted(count, 'cost')} and the items that it created are removed for everyone. Any that were edited or given a file since will stay.`,
+      yes: 'Undo it',
+    });
+    if (!sure) return false;
+    const { removed, kept } = await undoImport(household, importId);
+    household.sync.wake();
+    showNews(`${counted(removed, 'cost')} removed${kept > 0 ? `, and ${kept} kept` : ''}.`);
+    return true;
+  };
+}
