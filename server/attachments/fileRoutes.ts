@@ -29,11 +29,14 @@ async function attachmentFor(
 
 /** Every reply is sandboxed and marked nosniff. A browser shows no PDF in a sandbox, so it saves those. */
 function headersFor(attachment: Attachment): Record<string, string | number> {
+  // By way of UTF-8, which mends half an emoji. Anything but ASCII is then sent encoded.
+  const name = Buffer.from(fileNameOf(attachment)).toString();
+  const fallback = name.replace(/[^ -~]/g, '_');
   const type = attachment.mime === PDF_MIME ? 'attachment' : 'inline';
   return {
     'content-type': attachment.mime,
     'content-length': attachment.sizeBytes,
-    'content-disposition': contentDisposition(fileNameOf(attachment), { type }),
+    'content-disposition': contentDisposition(name, { type, fallback }),
   };
 }
 

@@ -1,22 +1,31 @@
 import { MAX_SHEET_ROWS } from '@household/core/models/limits';
 import { Refusal } from '@household/core/rules/refusal';
 import chardet from 'chardet';
-import iconv from 'iconv-lite';
+import iconv, { type Encoding } from 'iconv-lite';
 import Papa from 'papaparse';
 import { knownHeadingsIn } from './headings';
-import { isFilled, type Line, type Table, TITLE_LINES, tooManyRows } from './tables';
+import {
+  isFilled,
+  type Line,
+  type Table,
+  TITLE_LINES,
+  tooManyRows,
+} from './tables';
 
 const SEPARATORS = [',', ';', '\t', '|'];
 /** Room for titles, headings and subtotals. The costs themselves are counted later. */
 const MAX_LINES = 2 * MAX_SHEET_ROWS;
 
 function notText(): Refusal {
-  return new Refusal(422, 'That is not a CSV or .xlsx file. Save it as “CSV UTF-8”, and try again.');
+  return new Refusal(
+    422,
+    'That is not a CSV or .xlsx file. Save it as “CSV UTF-8”, and try again.',
+  );
 }
 
 function decode(bytes: Buffer): string {
   try {
-    return iconv.decode(bytes, chardet.detect(bytes) as iconv.Encoding);
+    return iconv.decode(bytes, chardet.detect(bytes) as Encoding);
   } catch {
     throw notText();
   }
@@ -26,12 +35,18 @@ function decode(bytes: Buffer): string {
 function separatorOf(text: string): string {
   const start = text.replace(/^\s+/, '').split('\n', TITLE_LINES).join('\n');
   const scores = SEPARATORS.map(delimiter =>
-    Math.max(0, ...Papa.parse<string[]>(start, { delimiter }).data.map(knownHeadingsIn)),
+    Math.max(
+      0,
+      ...Papa.parse<string[]>(start, { delimiter }).data.map(knownHeadingsIn),
+    ),
   );
   const best = Math.max(...scores);
   if (best > 1) return SEPARATORS[scores.indexOf(best)] as string;
   const lastLines = start.trim().split('\n').slice(-10).join('\n');
-  return Papa.parse(lastLines, { delimitersToGuess: SEPARATORS, skipEmptyLines: true }).meta.delimiter;
+  return Papa.parse(lastLines, {
+    delimitersToGuess: SEPARATORS,
+    skipEmptyLines: true,
+  }).meta.delimiter;
 }
 
 export function readCsv(bytes: Buffer): Table {
@@ -45,7 +60,10 @@ export function readCsv(bytes: Buffer): Table {
     step({ data, errors }) {
       // All that follows a stray quote would be taken for one cell.
       if (errors.length > 0) {
-        throw new Refusal(422, `Line ${line} has a quotation mark (") that is not closed properly. Mend it, and try again.`);
+        throw new Refusal(
+          422,
+          `Line ${line} has a quotation mark (") that is not closed properly. Mend it, and try again.`,
+        );
       }
       const cells = data.map(cell => cell.trim());
       if (cells.some(isFilled)) lines.push({ line, cells });

@@ -1,5 +1,4 @@
 import type { ImportReply, SheetRow } from '@household/core/models/importing';
-import { totalOf } from '@household/core/rules/costTotals';
 import { keyOf } from '@household/core/rules/importCosts';
 import { type ReactNode, useMemo, useState } from 'react';
 import { Text, View } from 'react-native';
@@ -9,6 +8,7 @@ import Page from '../../components/Page';
 import RowList from '../../components/RowList';
 import TickRow from '../../components/TickRow';
 import { formatDay } from '../../data/dates';
+import { totalOfRows } from '../../data/imports';
 import { counted } from '../../data/wording';
 import { useMoney } from '../../hooks/household';
 import { layout } from '../../styles/shared';
@@ -22,12 +22,21 @@ import type { SheetImport } from './useSheetImport';
 /** The lines to leave out travel in the request's address. */
 const MAX_UNTICKED = 1000;
 
-function findingsOf({ repeats, newItems, remarks }: ImportReply, ticked: SheetRow[]): string[] {
+function findingsOf(
+  { repeats, newItems, remarks }: ImportReply,
+  ticked: SheetRow[],
+): string[] {
   const needed = new Set(ticked.map(row => keyOf(row.item)));
   const created = newItems.filter(name => needed.has(keyOf(name)));
   return [
-    ...(created.length > 0 ? [`${counted(created.length, 'new item')}: ${created.join(', ')}.`] : []),
-    ...(repeats > 0 ? [`${counted(repeats, 'row is', 'rows are')} in Costs already, and will not be added again.`] : []),
+    ...(created.length > 0
+      ? [`${counted(created.length, 'new item')}: ${created.join(', ')}.`]
+      : []),
+    ...(repeats > 0
+      ? [
+          `${counted(repeats, 'row is', 'rows are')} in Costs already, and will not be added again.`,
+        ]
+      : []),
     ...remarks,
   ];
 }
@@ -39,17 +48,28 @@ interface Props {
 }
 
 /** Every row with a tick, under what they come to, and the one button that brings them in. */
-export default function ImportPreview({ sheet, reply, onChangeColumns }: Props): ReactNode {
+export default function ImportPreview({
+  sheet,
+  reply,
+  onChangeColumns,
+}: Props): ReactNode {
   const { type, box } = useTheme();
   const money = useMoney();
   const [skip, setSkip] = useState<number[]>([]);
   const [problem, setProblem] = useState('');
-  const rows = useMemo(() => reply.rows.map(row => ({ ...row, id: String(row.line) })), [reply]);
-  const ticked = useMemo(() => rows.filter(row => !skip.includes(row.line)), [rows, skip]);
+  const rows = useMemo(
+    () => reply.rows.map(row => ({ ...row, id: String(row.line) })),
+    [reply],
+  );
+  const ticked = useMemo(
+    () => rows.filter(row => !skip.includes(row.line)),
+    [rows, skip],
+  );
   const findings = useMemo(() => findingsOf(reply, ticked), [reply, ticked]);
 
   function tick(line: number, checked: boolean): void {
-    if (!checked && skip.length >= MAX_UNTICKED) throw new Error('To leave out more rows, take them out of the file.');
+    if (!checked && skip.length >= MAX_UNTICKED)
+      throw new Error('To leave out more rows, take them out of the file.');
     setSkip(checked ? skip.filter(other => other !== line) : [...skip, line]);
   }
 
@@ -59,12 +79,20 @@ export default function ImportPreview({ sheet, reply, onChangeColumns }: Props):
       scroll={false}
       footer={
         <>
-          {problem ? <Text role="alert" style={[type.problem, type.centred]}>{problem}</Text> : null}
+          {problem ? (
+            <Text role="alert" style={[type.problem, type.centred]}>
+              {problem}
+            </Text>
+          ) : null}
           {rows.length > 0 ? (
             <Button
               label={`Import ${counted(ticked.length, 'cost')}`}
               disabled={ticked.length === 0}
-              onPress={() => sheet.save(skip).catch((error: unknown) => setProblem(messageOf(error)))}
+              onPress={() =>
+                sheet
+                  .save(skip)
+                  .catch((error: unknown) => setProblem(messageOf(error)))
+              }
             />
           ) : (
             <Button label="Choose another file" onPress={sheet.pick} />
@@ -77,26 +105,49 @@ export default function ImportPreview({ sheet, reply, onChangeColumns }: Props):
         header={
           <>
             <HeadlineCard
-              label={rows.length > 0 ? `${counted(ticked.length, 'cost')} to add` : 'Nothing new to add'}
-              figure={money(totalOf(ticked))}
+              label={
+                rows.length > 0
+                  ? `${counted(ticked.length, 'cost')} to add`
+                  : 'Nothing new to add'
+              }
+              figure={money(totalOfRows(ticked))}
               note={sheet.fileName}
             />
             <View style={[box.card, layout.stack]}>
               <SheetChooser sheet={sheet} />
               {findings.map(finding => (
-                <Text key={finding} style={type.body}>{finding}</Text>
+                <Text key={finding} style={type.body}>
+                  {finding}
+                </Text>
               ))}
-              {(sheet.choices.itemId || rows.some(row => !row.item)) && <ItemChooser sheet={sheet} />}
-              <Button compact look="quiet" icon="columns" label="Change columns" onPress={onChangeColumns} />
+              {(sheet.choices.itemId || rows.some(row => !row.item)) && (
+                <ItemChooser sheet={sheet} />
+              )}
+              <Button
+                compact
+                look="quiet"
+                icon="columns"
+                label="Change columns"
+                onPress={onChangeColumns}
+              />
             </View>
             <ImportProblems problems={reply.problems} />
           </>
         }
-        renderRow={({ line, description, date, item, provider, amountCents }) => (
+        renderRow={({
+          line,
+          description,
+          date,
+          item,
+          provider,
+          amountCents,
+        }) => (
           <TickRow
             label={description}
             name={`${description}, ${formatDay(date)}, ${money(amountCents)}`}
-            detail={[formatDay(date), item, provider].filter(Boolean).join(' · ')}
+            detail={[formatDay(date), item, provider]
+              .filter(Boolean)
+              .join(' · ')}
             checked={!skip.includes(line)}
             onChange={checked => tick(line, checked)}
           >

@@ -1,10 +1,10 @@
 import type { ImportReply } from '@household/core/models/importing';
-import { totalOf } from '@household/core/rules/costTotals';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import Button from '../../components/Button';
 import HeadlineCard from '../../components/HeadlineCard';
 import Page from '../../components/Page';
+import { totalOfRows } from '../../data/imports';
 import { counted } from '../../data/wording';
 import { useMoney } from '../../hooks/household';
 import ImportProblems from './ImportProblems';
@@ -23,11 +23,22 @@ export default function ImportSaved({ sheet, reply }: Props): ReactNode {
   const money = useMoney();
   const undo = useUndoImport();
   return (
-    <Page title="Imported" footer={<Button label="Done" onPress={() => navigation.goBack()} />}>
+    <Page
+      title="Imported"
+      footer={<Button label="Done" onPress={() => navigation.goBack()} />}
+    >
       <HeadlineCard
-        label={importId ? `${counted(rows.length, 'cost')} added` : 'These were in Costs already'}
-        figure={money(totalOf(rows))}
-        note={newItems.length > 0 ? `With ${counted(newItems.length, 'new item')}` : undefined}
+        label={
+          importId
+            ? `${counted(rows.length, 'cost')} added`
+            : 'These were in Costs already'
+        }
+        figure={money(totalOfRows(rows))}
+        note={
+          newItems.length > 0
+            ? `With ${counted(newItems.length, 'new item')}`
+            : undefined
+        }
       />
       <SheetChooser sheet={sheet} />
       <ImportProblems problems={problems} />
@@ -36,7 +47,9 @@ export default function ImportSaved({ sheet, reply }: Props): ReactNode {
           look="quiet"
           icon="rotate-ccw"
           label="Undo this import"
-          onPress={async () => (await undo(importId, rows.length)) && sheet.reset()}
+          onPress={async () =>
+            (await undo(importId, rows.length)) && sheet.reset()
+          }
         />
       ) : null}
     </Page>
