@@ -48,15 +48,13 @@ test('a lost edit is listed by name, lasts a reload, and can be put back', async
 test('an editor left open does not bring a deleted record back unasked', async ({
   members,
 }) => {
-  const [{ page }, ben] = await members('Ana', 'Ben');
+  const [{ page, api }, ben] = await members('Ana', 'Ben');
   const { id } = await ben.api.put('part', { name: 'Fuse', quantity: 6 });
   await page.goto(`/edit/part?id=${id}`);
   await field(page, 'Name').fill('Fuse 13A');
   await ben.api.ok('DELETE', `/records/part/${id}`);
-  await ben.api.put('buzz', {
-    title: 'Hello',
-    assigneeId: (await ben.api.all('household'))[0].ownerId,
-  });
+  // Once this has come, so has the delete.
+  await ben.api.put('buzz', { title: 'Hello', assigneeId: api.id });
   await expect(toast(page, 'Hello')).toBeVisible();
 
   await button(page, 'Save').click();
@@ -100,4 +98,37 @@ test('“Keep the cost” warns when its buzz has one, and the cost shows on the
   await expect(text(page, 'Nothing is left to review.')).toBeVisible();
   await page.goto(`/buzz/${id}`);
   await expect(text(page, '$45.00')).toBeVisible();
+});
+
+test('a sender who is picking someone else when “On it” arrives can save the rest', async ({
+  members,
+}) => {
+  const [{ page, api }, ben] = await members('Ana', 'Ben');
+  const { id } = await api.put('buzz', { title: 'Fix sink', assigneeId: ben.api.id });
+  await page.goto(`/edit/buzz?id=${id}`);
+  await field(page, 'Title').fill('Fix the kitchen sink');
+  await page.getByRole('radio', { checked: false, name: /Me|You|Ana/ }).click();
+  await ben.api.ok('POST', `/buzzes/${id}/on-it`);
+  await expect(toast(page, 'Ben is on it')).toBeVisible();
+  await button(page, 'Save').click();
+  await expect
+    .poll(() => api.get('buzz', id))
+    .toMatchObject({ title: 'Fix the kitchen sink', assigneeId: ben.api.id });
+});
+
+test('a refused file waits in the list until it is deleted', async ({ members }) => {
+  const [ana] = await members('Ana');
+  const { page, api } = ana;
+  const { id } = await api.put('item', { name: 'Boiler' });
+  await page.goto(`/item/${id}`);
+  await goOffline(ana);
+  ATTACH
+  await api.ok('DELETE', `/records/item/${id}`);
+  ana.link.setOffline(false);
+
+  await banner(page).click();
+  await expect(card(page, 'Guide.pdf')).toContainText('Adding this manual to its item');
+  await button(page, 'Dismiss: Guide.pdf').click();
+  await button(page, 'Delete').click();
+  await expect(text(page, 'Nothing is left to review.')).toBeVisible();
 });

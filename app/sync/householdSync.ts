@@ -205,8 +205,10 @@ export class HouseholdSync {
   }
 
   private publish(): void {
-    const refused = this.queue.refused.filter(write => this.isLost(write));
-    this.state.setState({ unsent: this.queue.unsent, refused });
+    const { unsent, refused } = this.queue;
+    // An empty list keeps its identity, so that a tap renders nothing for it.
+    const lost = refused.length > 0 ? refused.filter(write => this.isLost(write)) : refused;
+    this.state.setState({ unsent, refused: lost });
   }
 
   private isLost(write: QueuedWrite): boolean {

@@ -1,11 +1,12 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';
+import IconButton from '../../components/IconButton';
 import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 
 const styles = StyleSheet.create({
-  row: { paddingVertical: 12, gap: 4 },
+  row: { paddingTop: 4, paddingBottom: 12, gap: 4 },
   ways: { marginTop: 4 },
 });
 
@@ -30,12 +31,15 @@ export default function LossRow({
   ways,
   onDismiss,
 }: Props): ReactNode {
-  const { type } = useTheme();
+  const { type, ink } = useTheme();
   return (
     <View role="group" aria-label={name} style={styles.row}>
-      <Text numberOfLines={3} style={type.name}>
-        {name}
-      </Text>
+      <View style={layout.row}>
+        <Text numberOfLines={3} style={[type.name, layout.stretch]}>
+          {name}
+        </Text>
+        <IconButton icon="x" name={`Dismiss: ${name}`} color={ink.muted} onPress={onDismiss} />
+      </View>
       {what.map(line => (
         <Text key={line} numberOfLines={6} style={type.detail}>
           {line}
@@ -44,22 +48,8 @@ export default function LossRow({
       <Text style={type.problem}>{why.join(' ')}</Text>
       <View style={[layout.wrap, styles.ways]}>
         {ways.map(({ label, onPress }) => (
-          <Button
-            key={label}
-            compact
-            look="quiet"
-            label={label}
-            name={`${label}: ${name}`}
-            onPress={onPress}
-          />
+          <Button key={label} compact look="quiet" label={label} name={`${label}: ${name}`} onPress={onPress} />
         ))}
-        <Button
-          compact
-          look="link"
-          label="Dismiss"
-          name={`Dismiss: ${name}`}
-          onPress={onDismiss}
-        />
       </View>
     </View>
   );

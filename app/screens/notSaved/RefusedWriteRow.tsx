@@ -5,7 +5,7 @@ import { setStringAsync } from 'expo-clipboard';
 import type { ReactNode } from 'react';
 import { confirmFirst } from '../../context/confirmation';
 import type { NotSavedLine } from '../../data/notSaved/notSavedLines';
-import { useHousehold } from '../../hooks/household';
+import { useHousehold, useSyncState } from '../../hooks/household';
 import { useKeepCost } from '../../hooks/useKeepCost';
 import { showNews } from '../../utils/toasts';
 import LossRow, { type Way } from './LossRow';
@@ -22,6 +22,8 @@ export default function RefusedWriteRow({
   line: NotSavedLine;
 }): ReactNode {
   const { sync, put, remove, act } = useHousehold();
+  // Until history is read, a record that is merely old would pass for a deleted one.
+  const isKnown = useSyncState(state => state.historyLoaded);
   const keepCost = useKeepCost();
   const { id, type, name, keys, text, cost, again } = line;
   const dismiss = (): void => sync.dismissRefusals(keys);
@@ -46,6 +48,10 @@ export default function RefusedWriteRow({
     showNews(deletes ? 'Deleted.' : 'Saved.');
   };
 
+  const discard = async (): Promise<void> => {
+    if (!text || (await confirmFirst({ title: 'Discard what you typed?', message: 'This is its only copy.', yes: 'Discard', no: 'Keep it' }))) dismiss();
+  };
+
   const ways: Way[] = [];
   if (again[0] && sync.allows(again[0])) {
     const label = labelOfAgain(again, Boolean(sync.records.get(type, id)));
@@ -66,8 +72,8 @@ export default function RefusedWriteRow({
       name={name}
       what={line.what}
       why={line.why}
-      ways={ways}
-      onDismiss={dismiss}
+      ways={isKnown ? ways : []}
+      onDismiss={discard}
     />
   );
 }
