@@ -8,7 +8,7 @@ import {
   text,
   toast,
 } from './support/fixtures';
-import { finishBuzz } from './support/steps';
+import { attachFile, finishBuzz, pdfFile } from './support/steps';
 
 const banner = page => button(page, /^Not saved: \d+ changes?\. Tap/);
 
@@ -121,8 +121,9 @@ test('a refused file waits in the list until it is deleted', async ({ members })
   const { page, api } = ana;
   const { id } = await api.put('item', { name: 'Boiler' });
   await page.goto(`/item/${id}`);
+  await expect(button(page, 'Add attachment')).toBeVisible();
   await goOffline(ana);
-  ATTACH
+  await attachFile(page, 'Choose a PDF', { ...pdfFile(100), name: 'Guide.pdf' });
   await api.ok('DELETE', `/records/item/${id}`);
   ana.link.setOffline(false);
 
