@@ -36,7 +36,7 @@ test('a lost edit is listed by name, lasts a reload, and can be put back', async
   await page.reload();
   await banner(page).click();
   await expect(card(page, 'Boiler')).toContainText(
-    'BoilerMake: Vaillant (now Bosch)Ben changed it after you did.',
+    'Make: Vaillant (now Bosch)Ben changed it after you did.',
   );
   await button(page, 'Use mine: Boiler').click();
   await expect(text(page, 'Nothing is left to review.')).toBeVisible();
@@ -104,7 +104,10 @@ test('a sender who is picking someone else when “On it” arrives can save the
   members,
 }) => {
   const [{ page, api }, ben] = await members('Ana', 'Ben');
-  const { id } = await api.put('buzz', { title: 'Fix sink', assigneeId: ben.api.id });
+  const { id } = await api.put('buzz', {
+    title: 'Fix sink',
+    assigneeId: ben.api.id,
+  });
   await page.goto(`/edit/buzz?id=${id}`);
   await field(page, 'Title').fill('Fix the kitchen sink');
   await page.getByRole('radio', { checked: false, name: /Me|You|Ana/ }).click();
@@ -116,19 +119,26 @@ test('a sender who is picking someone else when “On it” arrives can save the
     .toMatchObject({ title: 'Fix the kitchen sink', assigneeId: ben.api.id });
 });
 
-test('a refused file waits in the list until it is deleted', async ({ members }) => {
+test('a refused file waits in the list until it is deleted', async ({
+  members,
+}) => {
   const [ana] = await members('Ana');
   const { page, api } = ana;
   const { id } = await api.put('item', { name: 'Boiler' });
   await page.goto(`/item/${id}`);
   await expect(button(page, 'Add attachment')).toBeVisible();
   await goOffline(ana);
-  await attachFile(page, 'Choose a PDF', { ...pdfFile(100), name: 'Guide.pdf' });
+  await attachFile(page, 'Choose a PDF', {
+    ...pdfFile(100),
+    name: 'Guide.pdf',
+  });
   await api.ok('DELETE', `/records/item/${id}`);
   ana.link.setOffline(false);
 
   await banner(page).click();
-  await expect(card(page, 'Guide.pdf')).toContainText('Adding this manual to its item');
+  await expect(card(page, 'Guide.pdf')).toContainText(
+    'Adding this manual to its item',
+  );
   await button(page, 'Dismiss: Guide.pdf').click();
   await button(page, 'Delete').click();
   await expect(text(page, 'Nothing is left to review.')).toBeVisible();

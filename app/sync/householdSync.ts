@@ -207,7 +207,10 @@ export class HouseholdSync {
   private publish(): void {
     const { unsent, refused } = this.queue;
     // An empty list keeps its identity, so that a tap renders nothing for it.
-    const lost = refused.length > 0 ? refused.filter(write => this.isLost(write)) : refused;
+    const lost =
+      refused.length > 0
+        ? refused.filter(write => this.isLost(write))
+        : refused;
     this.state.setState({ unsent, refused: lost });
   }
 

@@ -46,7 +46,7 @@ export function fieldsStillLost(
     editableNamesOf(type).filter(field => change.body[field] !== undefined);
   if (!record) return sent;
   const setOnce: readonly string[] =
-    editRuleOf<EditableType>(descriptions[type] as never).setOnce ?? [];
+    editRuleOf<EditableType>(descriptions[type]).setOnce ?? [];
   return sent.filter(field => {
     const stamp = record.stamps?.fields[field];
     const isRedone = stamp?.by === userId && stamp.at > at;
@@ -92,7 +92,7 @@ export function deletionBehind(
 ): Deletion | undefined {
   const own = typeChangedBy(change);
   const fields = { ...(change.body.base as object), ...change.body };
-  const parents = linksOf<RecordType>(descriptions[own] as never).flatMap(
+  const parents = linksOf<RecordType>(descriptions[own]).flatMap(
     ([field, { to, whenGone }]) =>
       whenGone === 'delete'
         ? to.map(type => ({ type, id: String(valueOf(fields, field)) }))

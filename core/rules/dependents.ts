@@ -6,6 +6,7 @@ import {
 import { linksOf, type WhenGone } from './description';
 import { descriptions } from './descriptions';
 import type { Draft } from './draft';
+import { valueOf } from './fieldStamps';
 import type { RecordReader } from './recordReader';
 
 export interface TypedRecord {
@@ -13,26 +14,38 @@ export interface TypedRecord {
   record: AnyRecord;
 }
 
-interface Dependent extends TypedRecord {
+interface InboundLink {
+  type: RecordType;
   field: string;
   whenGone: Exclude<WhenGone<AnyRecord>, 'keep' | 'anonymise'>;
 }
+
+function linksTo(goneType: RecordType): InboundLink[] {
+  return recordTypes.flatMap(<T extends RecordType>(type: T) =>
+    linksOf<T>(descriptions[type])
+      .filter(([, { to }]) => to.includes(goneType))
+      .filter(
+        ([, { whenGone }]) => whenGone !== 'keep' && whenGone !== 'anonymise',
+      )
+      .map(
+        ([field, { whenGone }]) => ({ type, field, whenGone }) as InboundLink,
+      ),
+  );
+}
+
+const inboundLinks = new Map(recordTypes.map(type => [type, linksTo(type)]));
 
 /** The records that change when this one is deleted. */
 function dependentsOf(
   records: RecordReader,
   goneType: RecordType,
   goneId: string,
-): Dependent[] {
-  return recordTypes.flatMap(<T extends RecordType>(type: T) =>
-    linksOf<T>(descriptions[type]).flatMap(([field, { to, whenGone }]) => {
-      if (!to.includes(goneType)) return [];
-      if (whenGone === 'keep' || whenGone === 'anonymise') return [];
-      return records
-        .children(type, goneId)
-        .filter(record => record[field] === goneId)
-        .map(record => ({ type, record, field, whenGone }) as Dependent);
-    }),
+): (InboundLink & TypedRecord)[] {
+  return (inboundLinks.get(goneType) ?? []).flatMap(link =>
+    records
+      .children(link.type, goneId)
+      .filter(record => valueOf(record, link.field) === goneId)
+      .map(record => ({ ...link, record })),
   );
 }
 

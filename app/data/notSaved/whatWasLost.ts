@@ -82,7 +82,7 @@ function inWords(
     return value.map(each => inWords(type, field, each, reader)).join(', ');
   if (field.endsWith('Cents')) return reader.money(Number(value));
   const text = String(value);
-  const links = linksOf<RecordType>(descriptions[type] as never);
+  const links = linksOf<RecordType>(descriptions[type]);
   const to = links.find(([name]) => name === field)?.[1].to[0];
   if (!to) return day.safeParse(text).success ? formatDay(text) : text;
   if (to === 'membership') return reader.nameOfMember(text);

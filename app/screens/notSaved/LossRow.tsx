@@ -38,7 +38,12 @@ export default function LossRow({
         <Text numberOfLines={3} style={[type.name, layout.stretch]}>
           {name}
         </Text>
-        <IconButton icon="x" name={`Dismiss: ${name}`} color={ink.muted} onPress={onDismiss} />
+        <IconButton
+          icon="x"
+          name={`Dismiss: ${name}`}
+          color={ink.muted}
+          onPress={onDismiss}
+        />
       </View>
       {what.map(line => (
         <Text key={line} numberOfLines={6} style={type.detail}>
@@ -48,7 +53,14 @@ export default function LossRow({
       <Text style={type.problem}>{why.join(' ')}</Text>
       <View style={[layout.wrap, styles.ways]}>
         {ways.map(({ label, onPress }) => (
-          <Button key={label} compact look="quiet" label={label} name={`${label}: ${name}`} onPress={onPress} />
+          <Button
+            key={label}
+            compact
+            look="quiet"
+            label={label}
+            name={`${label}: ${name}`}
+            onPress={onPress}
+          />
         ))}
       </View>
     </View>

@@ -49,7 +49,16 @@ export default function RefusedWriteRow({
   };
 
   const discard = async (): Promise<void> => {
-    if (!text || (await confirmFirst({ title: 'Discard what you typed?', message: 'This is its only copy.', yes: 'Discard', no: 'Keep it' }))) dismiss();
+    if (
+      !text ||
+      (await confirmFirst({
+        title: 'Discard what you typed?',
+        message: 'This is its only copy.',
+        yes: 'Discard',
+        no: 'Keep it',
+      }))
+    )
+      dismiss();
   };
 
   const ways: Way[] = [];
