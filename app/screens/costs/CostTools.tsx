@@ -1,4 +1,5 @@
 import type { Cost, Item } from '@household/core/models/records';
+import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Button from '../../components/Button';
@@ -21,6 +22,7 @@ interface Props {
 
 /** The ways in and out for a history of repairs. */
 export default function CostTools({ costs, subject, item }: Props): ReactNode {
+  const navigation = useNavigation();
   const exportCosts = useCostExport();
   const shareReport = useRepairReport();
   return (
@@ -28,9 +30,18 @@ export default function CostTools({ costs, subject, item }: Props): ReactNode {
       <Button
         compact
         look="link"
-        label="Export CSV"
-        onPress={() => exportCosts(costs, subject)}
+        label="Import"
+        name="Import costs"
+        onPress={() => navigation.navigate('CostImport', { itemId: item?.id })}
       />
+      {costs.length > 0 && (
+        <Button
+          compact
+          look="link"
+          label="Export CSV"
+          onPress={() => exportCosts(costs, subject)}
+        />
+      )}
       <Button
         compact
         look="link"

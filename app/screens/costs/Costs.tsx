@@ -46,7 +46,14 @@ export default function Costs({ navigation }: ScreenProps<'Costs'>): ReactNode {
           <Hint
             icon="bar-chart-2"
             text="Add what a repair cost, here or when you mark a buzz done."
-          />
+          >
+            <Button
+              look="quiet"
+              icon="download"
+              label="Import costs"
+              onPress={() => navigation.navigate('CostImport')}
+            />
+          </Hint>
         ) : (
           <Hint icon="loader" text="Loading…" />
         )}
