@@ -73,16 +73,25 @@ function ToastCard({
         ) : (
           <View style={styles.words}>{words}</View>
         )}
-        {undo && (
-          <Button compact look="quiet" label="Undo" onPress={ending(undo)} />
-        )}
-        {action && (
-          <Button
-            compact
-            look="quiet"
-            label={action.label}
-            onPress={ending(action.onPress)}
-          />
+        {(undo ?? action) && (
+          <View style={[layout.wrap, layout.shrink]}>
+            {undo && (
+              <Button
+                compact
+                look="quiet"
+                label="Undo"
+                onPress={ending(undo)}
+              />
+            )}
+            {action && (
+              <Button
+                compact
+                look="quiet"
+                label={action.label}
+                onPress={ending(action.onPress)}
+              />
+            )}
+          </View>
         )}
       </View>
       <IconButton
