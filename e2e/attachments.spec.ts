@@ -19,8 +19,8 @@ import { attachFile, chooseFile, pdfFile } from './support/steps';
 
 const MB = 1024 * 1024;
 const files = page => card(page, 'Attachments');
-const sentTile = (page, kind) =>
-  button(page, new RegExp(`^${kind}, \\w+ \\d+$`));
+const sentTile = (page, name) =>
+  button(page, new RegExp(`^${name}, \\w+ \\d+$`));
 
 async function openFurnace(owner, ...others) {
   const item = await owner.api.put('item', { name: 'Furnace' });
@@ -49,8 +49,10 @@ test('acceptance check 5: attachments', async ({ server, members }) => {
   expect(photo.buffer.length).toBeGreaterThanOrEqual(12 * MB);
   await attachFile(ana.page, 'Choose a photo', photo);
 
-  await sentTile(ben.page, 'Photo').click();
-  const picture = ben.page.getByRole('img', { name: 'Photo of Furnace' });
+  await sentTile(ben.page, photo.name).click();
+  const picture = ben.page.getByRole('img', {
+    name: `${photo.name} of Furnace`,
+  });
   expect(await describePicture(picture)).toEqual({
     width: 1536,
     height: 2048,
@@ -69,6 +71,48 @@ test('acceptance check 5: attachments', async ({ server, members }) => {
   expect(await filesOnDisk(server)).toHaveLength(1);
 });
 
+test('files keep their names, a tile fetches a small picture, and the viewer zooms and renames', async ({
+  members,
+}) => {
+  const [ana, { page }] = await members('Ana', 'Ben');
+  await openFurnace(ana, { page });
+  const sizes = [];
+  page.on('request', request => {
+    const { pathname, searchParams } = new URL(request.url());
+    if (pathname.startsWith('/files/')) sizes.push(searchParams.get('size'));
+  });
+  const names = ['Boiler manual.pdf', 'Install guide.pdf'];
+  await attachFile(
+    ana.page,
+    'Choose a PDF',
+    names.map(name => ({ ...pdfFile(), name })),
+  );
+  const photo = await cameraPhoto(ana.page);
+  await attachFile(ana.page, 'Choose a photo', photo);
+  for (const name of names) await expect(sentTile(page, name)).toBeVisible();
+  await expect(sentTile(page, photo.name).locator('img')).toBeVisible();
+  expect(sizes).toEqual(['tile']);
+
+  await sentTile(page, photo.name).click();
+  const picture = page.getByRole('img', { name: /of Furnace$/ });
+  await expect(async () => {
+    await page.mouse.dblclick(195, 350, { delay: 30 });
+    await expect
+      .poll(async () => (await picture.boundingBox()).width, {
+        timeout: SECOND,
+      })
+      .toBeGreaterThan(800);
+  }).toPass();
+
+  await button(page, 'Rename').click();
+  await field(page, 'Name').fill('Rating plate');
+  await button(page, 'Save').click();
+  await expect(sentTile(ana.page, 'Rating plate')).toBeVisible();
+  const saving = page.waitForEvent('download');
+  await button(page, 'Download').click();
+  expect((await saving).suggestedFilename()).toBe('Rating plate.jpg');
+});
+
 test('a receipt of exactly 20 MB comes back byte for byte, and can be deleted', async ({
   server,
   members,
@@ -80,7 +124,7 @@ test('a receipt of exactly 20 MB comes back byte for byte, and can be deleted', 
   await ana.page.getByRole('radio', { name: 'Receipt' }).click();
   await chooseFile(ana.page, 'Choose a PDF', pdf);
 
-  await sentTile(ben.page, 'Receipt').click();
+  await sentTile(ben.page, 'manual.pdf').click();
   await expect(text(ben.page, /^Added by Ana .* 20 MB$/)).toBeVisible();
   expect((await downloaded(ben.page)).equals(pdf.buffer)).toBe(true);
   await button(ben.page, 'Delete receipt').click();
@@ -117,7 +161,7 @@ test('what is no photo or PDF is refused, whatever it is called', async ({
   await expect(
     toast(page, 'A manual was not added. Only photos and PDFs'),
   ).toBeVisible();
-  await expect(files(page)).toContainText('Keep its photos');
+  await expect(button(page, 'a.pdf, Not saved')).toBeVisible();
   expect(await api.all('attachment')).toEqual([]);
 });
 
@@ -160,7 +204,7 @@ test('files added offline to a new item survive a restart, and two tabs add each
   expect(await describePicture(picture)).toMatchObject({ width: 400 });
 
   link.setOffline(false);
-  await expect(sentTile(page, 'Manual')).toBeVisible({ timeout: MINUTE });
+  await expect(sentTile(page, 'manual.pdf')).toBeVisible({ timeout: MINUTE });
   await expect(text(second, /^Added by you/)).toBeVisible();
   expect(await api.all('attachment')).toHaveLength(2);
   expect(await filesOnDisk(server)).toHaveLength(2);
@@ -188,7 +232,7 @@ test('an upload outlasts a proxy’s refusal, a dead link, a false yes and a los
     (mishaps.shift() ?? (() => route.continue()))(route),
   );
   await attachFile(ana.page, 'Choose a PDF', pdfFile());
-  await expect(sentTile(ana.page, 'Manual')).toBeVisible();
+  await expect(sentTile(ana.page, 'manual.pdf')).toBeVisible();
   expect(mishaps).toEqual([]);
   expect(await filesOnDisk(server)).toHaveLength(1);
 });
@@ -203,7 +247,7 @@ test('a waiting upload can be deleted, and one whose item is gone says so', asyn
   await expect(offlineBanner(ana.page)).toBeVisible();
   await attachFile(ana.page, 'Choose a PDF', pdfFile());
   await attachFile(ana.page, 'Choose a photo', await cameraPhoto(ana.page));
-  await button(ana.page, 'Manual, Waiting').click();
+  await button(ana.page, 'manual.pdf, Waiting').click();
   await button(ana.page, 'Delete manual').click();
   await button(ana.page, 'Delete').click();
   await expect(button(ana.page, /, Waiting$/)).toHaveCount(1);
@@ -229,7 +273,7 @@ test('an upload may be slow, and starts again only once it has stalled', async (
   await expect.poll(() => held.length).toBe(1);
   await page.clock.fastForward(30 * SECOND);
   await held[0].continue();
-  await expect(sentTile(page, 'Manual')).toHaveCount(1);
+  await expect(sentTile(page, 'manual.pdf')).toHaveCount(1);
   expect(held).toHaveLength(1);
 
   await attachFile(page, 'Choose a PDF', pdfFile());
@@ -237,7 +281,7 @@ test('an upload may be slow, and starts again only once it has stalled', async (
   await page.clock.fastForward(3 * MINUTE);
   await expect.poll(() => held.length).toBe(3);
   await held[2].continue();
-  await expect(sentTile(page, 'Manual')).toHaveCount(2);
+  await expect(sentTile(page, 'manual.pdf')).toHaveCount(2);
 });
 
 test('a browser with no room for the file says so', async ({ members }) => {
@@ -272,7 +316,7 @@ testElsewhere(
     const [ana, ben] = await members('Ana', 'Ben');
     await openFurnace(ana, ben);
     await attachFile(ana.page, 'Choose a PDF', pdfFile());
-    await sentTile(ben.page, 'Manual').click();
+    await sentTile(ben.page, 'manual.pdf').click();
     expect(await downloaded(ben.page)).toEqual(pdfFile().buffer);
     expect(feed.requests).toEqual([]);
   },

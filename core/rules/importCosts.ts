@@ -1,5 +1,12 @@
 import type { SheetRow, UndoImportReply } from '../models/importing';
-import { type AnyRecord, type Cost, type Item, type RecordOf, type RecordType, recordTypes } from '../models/records';
+import {
+  type AnyRecord,
+  type Cost,
+  type Item,
+  type RecordOf,
+  type RecordType,
+  recordTypes,
+} from '../models/records';
 import { linksOf } from './description';
 import { descriptions } from './descriptions';
 import type { Draft } from './draft';
@@ -19,17 +26,25 @@ export interface ImportPlan {
 
 /** The same for text that differs only in case, spacing or a spreadsheet's guarding apostrophe. */
 export function keyOf(text: string): string {
-  return text.normalize('NFC').toLowerCase().replace(/\s+/g, ' ').replace(/^'+/, '');
+  return text
+    .normalize('NFKC')
+    .toLowerCase()
+    .replace(/\s+/g, ' ')
+    .replace(/^'+/, '');
 }
 
 const factsOf = (cost: SheetRow | Cost): string =>
   `${cost.date} ${cost.amountCents} ${keyOf(cost.description)}`;
 
 /** Each stored cost accounts for one row, so two equal rows in a file stay two costs. */
-function withoutRepeats(records: RecordReader, rows: SheetRow[]): SheetRow[] {
-  const names = new Map(records.all('item').map(item => [item.id, keyOf(item.name)]));
+function withoutRepeats(
+  rows: SheetRow[],
+  costs: readonly Cost[],
+  items: readonly Item[],
+): SheetRow[] {
+  const names = new Map(items.map(item => [item.id, keyOf(item.name)]));
   const stored = new Map<string, Map<string, number>>();
-  records.all('cost').forEach(cost => {
+  costs.forEach(cost => {
     const facts = factsOf(cost);
     const item = names.get(cost.itemId ?? '') ?? '';
     const byItem = stored.get(facts) ?? new Map<string, number>();
@@ -60,16 +75,22 @@ export function planImport(
   { itemId, skip }: { itemId?: string; skip?: number[] },
 ): ImportPlan {
   const chosen = itemId ? records.get('item', itemId) : null;
-  if (chosen === undefined) throw new Refusal(404, 'That item no longer exists.');
-  const items = records.all('item');
+  if (chosen === undefined)
+    throw new Refusal(404, 'That item no longer exists.');
+  // Both are read before any work, which a server would otherwise repeat once it had loaded them.
+  const [items, costs] = [records.all('item'), records.all('cost')];
   // Of items with one name, the last here gets the costs.
   const itemIds = new Map(
-    [...items, ...items.filter(item => !item.retiredOn), ...(chosen ? [chosen] : [])].map(
-      item => [keyOf(item.name), item.id],
-    ),
+    [
+      ...items,
+      ...items.filter(item => !item.retiredOn),
+      ...(chosen ? [chosen] : []),
+    ].map(item => [keyOf(item.name), item.id]),
   );
-  const named = sheet.map(row => (row.item || !chosen ? row : { ...row, item: chosen.name }));
-  const fresh = withoutRepeats(records, named);
+  const named = sheet.map(row =>
+    row.item || !chosen ? row : { ...row, item: chosen.name },
+  );
+  const fresh = withoutRepeats(named, costs, items);
   const skipped = new Set(skip);
   const rows = fresh.filter(row => !skipped.has(row.line));
 
@@ -98,25 +119,40 @@ export function planImport(
 }
 
 /** Adds what was planned, and gives the import's id. Its rows were checked as they were read. */
-export function saveImport(draft: Draft, { rows, newItems, itemIds }: ImportPlan): string {
-  const { now, newId } = draft.context;
+export function saveImport(
+  draft: Draft,
+  { rows, newItems, itemIds }: ImportPlan,
+): string {
+  const { householdId, now, newId } = draft.context;
   const importId = newImportId(newId());
   const ids = new Map(itemIds);
   newItems.forEach((item, index) => {
     const id = idInImport(importId, rows.length + index);
     ids.set(keyOf(item.name), id);
-    draft.add('item', { ...descriptions.item.defaults, ...item } as Item, now, id);
+    draft.add(
+      'item',
+      { ...descriptions.item.defaults, ...item } as Item,
+      now,
+      id,
+    );
   });
-  rows.forEach((row, index) => {
-    const { description, amountCents, date, paidBy, provider, providerPhone, notes } = row;
-    const cost = {
-      ...descriptions.cost.defaults,
-      description, amountCents, date, provider, providerPhone, notes,
-      paidBy: paidBy && draft.member(paidBy) ? paidBy : null,
+  // Written out in full: other households wait for this, and spreading takes several times as long.
+  rows.forEach((row, index) =>
+    draft.save('cost', {
+      id: idInImport(importId, index),
+      householdId,
+      updatedAt: now,
+      description: row.description,
+      amountCents: row.amountCents,
+      date: row.date,
       itemId: ids.get(keyOf(row.item)) ?? null,
-    } as Cost;
-    draft.add('cost', cost, now, idInImport(importId, index));
-  });
+      buzzId: null,
+      paidBy: row.paidBy && draft.member(row.paidBy) ? row.paidBy : null,
+      provider: row.provider,
+      providerPhone: row.providerPhone,
+      notes: row.notes,
+    }),
+  );
   return importId;
 }
 
@@ -138,14 +174,18 @@ function linkedIds(draft: Draft, target: RecordType): Set<unknown> {
 
 /** Removes what an import added, except what someone has since edited or put something under. */
 export function undoImport(draft: Draft, importId: string): UndoImportReply {
-  if (importIdOf(importId) !== importId) throw new Refusal(422, 'That is not the id of an import.');
-  const madeBy = (record: AnyRecord): boolean => importIdOf(record.id) === importId;
+  if (importIdOf(importId) !== importId)
+    throw new Refusal(422, 'That is not the id of an import.');
+  const madeBy = (record: AnyRecord): boolean =>
+    importIdOf(record.id) === importId;
   const importedAt = timeOfImport(importId);
   function removeUntouched(type: 'cost' | 'item'): UndoImportReply {
     const made = draft.records.all(type).filter(madeBy);
     if (made.length === 0) return { removed: 0, kept: 0 };
     const inUse = linkedIds(draft, type);
-    const untouched = made.filter(({ id, updatedAt }) => updatedAt === importedAt && !inUse.has(id));
+    const untouched = made.filter(
+      ({ id, updatedAt }) => updatedAt === importedAt && !inUse.has(id),
+    );
     untouched.forEach(({ id }) => draft.remove(type, id));
     return { removed: untouched.length, kept: made.length - untouched.length };
   }

@@ -81,7 +81,9 @@ export function readGrant<M extends Method>(
       given.signature,
       signatureOf(secret, method, grant, given.expires),
     ) &&
-    Number(given.expires) > now();
+    Number(given.expires) > now() &&
+    // A later one was signed by a clock that was ahead.
+    Number(given.expires) <= now() + LINK_LIFE + MINUTE;
   if (!holds) throw deadLink();
   return grant as Grant<M>;
 }

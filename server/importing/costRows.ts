@@ -1,14 +1,34 @@
 import { optionalLine } from '@household/core/models/fields';
-import { type Column, columnNames, type ImportQuery, type ImportReply, type SheetRow } from '@household/core/models/importing';
+import {
+  type Column,
+  columnNames,
+  type ImportQuery,
+  type ImportReply,
+  type SheetRow,
+} from '@household/core/models/importing';
 import { MAX_SHEET_ROWS } from '@household/core/models/limits';
-import { editableFields, itemCategory, type Membership } from '@household/core/models/records';
+import {
+  editableFields,
+  itemCategory,
+  type Membership,
+} from '@household/core/models/records';
 import { canMeanCurrency } from '@household/core/rules/currencyWords';
 import { keyOf } from '@household/core/rules/importCosts';
 import { amountReader, needsRounding } from './amounts';
 import { dayReader, looksLikeDate } from './dates';
-import { type Cell, isFilled, type Line, quoted, textOf, tooManyRows } from './tables';
+import {
+  type Cell,
+  isFilled,
+  type Line,
+  quoted,
+  textOf,
+  tooManyRows,
+} from './tables';
 
-export interface Reading extends Pick<ImportQuery, 'locale' | 'dayFirst' | 'sheet' | 'columns'> {
+export interface Reading extends Pick<
+  ImportQuery,
+  'locale' | 'dayFirst' | 'sheet' | 'columns'
+> {
   currency: string;
   members: Pick<Membership, 'userId' | 'displayName'>[];
   today: string;
@@ -35,34 +55,52 @@ const textFields = editableFields.cost
 /** The most cells that a line can have without having been split at a separator inside a cell. */
 function widestSound({ headings, body }: MatchedTable): number {
   const lengths = body.map(({ cells }) => cells.length).sort((a, b) => a - b);
-  return Math.max(headings.length, lengths[Math.floor((lengths.length - 1) / 2)] ?? 0);
+  return Math.max(
+    headings.length,
+    lengths[Math.floor((lengths.length - 1) / 2)] ?? 0,
+  );
 }
 
 /** Turns each line into a cost or a problem. Totals and repeated headings are neither. */
-export function costRows(table: MatchedTable, reading: Reading): Pick<ImportReply, 'rows' | 'problems' | 'remarks'> {
+export function costRows(
+  table: MatchedTable,
+  reading: Reading,
+): Pick<ImportReply, 'rows' | 'problems' | 'remarks'> {
   const { headings, holds } = table;
   const { locale, currency } = reading;
-  const cellIn = ({ cells }: Line, column: Column): Cell => cells[holds.indexOf(column)] ?? '';
-  const guard = headings.join().startsWith(EXPORT_HEADINGS) ? ANY_GUARD : FORMULA_GUARD;
-  const textIn = (line: Line, column: Column): string => textOf(cellIn(line, column)).replace(guard, '');
+  const cellIn = ({ cells }: Line, column: Column): Cell =>
+    cells[holds.indexOf(column)] ?? '';
+  const guard = headings.join().startsWith(EXPORT_HEADINGS)
+    ? ANY_GUARD
+    : FORMULA_GUARD;
+  const textIn = (line: Line, column: Column): string =>
+    textOf(cellIn(line, column)).replace(guard, '').replaceAll('\u00a0', ' ');
 
   const isTotal = (line: Line): boolean =>
-    line.cells.some(cell => TOTAL.test(textOf(cell))) && !looksLikeDate(cellIn(line, 'date'), locale);
+    line.cells.some(cell => TOTAL.test(textOf(cell))) &&
+    !looksLikeDate(cellIn(line, 'date'), locale);
   const isHeading = ({ cells }: Line): boolean =>
-    headings.length > 0 && headings.every((heading, at) => heading === cells[at]);
+    headings.length > 0 &&
+    headings.every((heading, at) => heading === cells[at]);
   const body = table.body.filter(line => !isTotal(line) && !isHeading(line));
   if (body.length > MAX_SHEET_ROWS) throw tooManyRows();
 
-  const columnOf = (column: Column): Cell[] => body.map(line => cellIn(line, column));
+  const columnOf = (column: Column): Cell[] =>
+    body.map(line => cellIn(line, column));
   const readDay = dayReader(columnOf('date'), locale, reading.dayFirst);
   const readAmount = amountReader(columnOf('amount'), locale, currency);
-  const payers = new Map(reading.members.map(member => [keyOf(member.displayName), member.userId]));
+  const payers = new Map(
+    reading.members.map(member => [keyOf(member.displayName), member.userId]),
+  );
   const widest = widestSound(table);
 
   /** Gives the cost, or why the line is none. */
   function read(line: Line): SheetRow | string {
     const { cells } = line;
-    if (cells.length > widest || cells.slice(headings.length || widest).some(isFilled))
+    if (
+      cells.length > widest ||
+      cells.slice(headings.length || widest).some(isFilled)
+    )
       return 'It has more cells than there are columns. Put quotation marks around any cell that holds the separator.';
     const date = readDay(cellIn(line, 'date'));
     if ('error' in date) return date.error;
@@ -86,7 +124,8 @@ export function costRows(table: MatchedTable, reading: Reading): Pick<ImportRepl
       date: date.day,
       amountCents: amount.cents,
       ...texts.data,
-      category: itemCategory.safeParse(keyOf(textIn(line, 'category'))).data ?? null,
+      category:
+        itemCategory.safeParse(keyOf(textIn(line, 'category'))).data ?? null,
       paidBy: payers.get(keyOf(textIn(line, 'paidBy'))) ?? null,
     };
   }
@@ -101,9 +140,14 @@ export function costRows(table: MatchedTable, reading: Reading): Pick<ImportRepl
       return;
     }
     rows.push(row);
-    if (textIn(line, 'paidBy') && !row.paidBy) remarks.add('Where “Paid by” names nobody in this household, it is left empty.');
-    if (!textIn(line, 'description')) remarks.add('A cost with no description is called “Repair”.');
-    if (needsRounding(cellIn(line, 'amount'))) remarks.add('Amounts with more than two decimals are rounded.');
+    if (textIn(line, 'paidBy') && !row.paidBy)
+      remarks.add(
+        'Where “Paid by” names nobody in this household, it is left empty.',
+      );
+    if (!textIn(line, 'description'))
+      remarks.add('A cost with no description is called “Repair”.');
+    if (needsRounding(cellIn(line, 'amount')))
+      remarks.add('Amounts with more than two decimals are rounded.');
     if (row.date > reading.today) remarks.add('Some dates are in the future.');
   });
   return { rows, problems, remarks: [...remarks] };

@@ -13,6 +13,7 @@ import {
 } from './tables';
 
 const SEPARATORS = [',', ';', '\t', '|'];
+const SAMPLE_LENGTH = 64 * 1024;
 /** Room for titles, headings and subtotals. The costs themselves are counted later. */
 const MAX_LINES = 2 * MAX_SHEET_ROWS;
 
@@ -33,7 +34,11 @@ function decode(bytes: Buffer): string {
 
 /** A title above the table misleads Papa Parse's own guess, so the separator that gives known headings comes first. */
 function separatorOf(text: string): string {
-  const start = text.replace(/^\s+/, '').split('\n', TITLE_LINES).join('\n');
+  const start = text
+    .trimStart()
+    .slice(0, SAMPLE_LENGTH)
+    .split('\n', TITLE_LINES)
+    .join('\n');
   const scores = SEPARATORS.map(delimiter =>
     Math.max(
       0,

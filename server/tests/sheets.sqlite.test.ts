@@ -7,49 +7,114 @@ import { readSheet } from '../importing/readSheet';
 import { repairsCsv, workbookOf } from '../testing/sheets';
 
 const read = (file, options = {}) =>
-  readSheet(Buffer.from(file), { locale: 'en-US', currency: 'USD', members: [], today: '2027-01-06', ...options });
-const withDates = (...dates) => `Date,Description,Cost\n${dates.map(date => `"${date}",Tap,5`).join('\n')}`;
-const daysOf = async (dates, options) => (await read(withDates(...dates), options)).rows.map(row => row.date);
+  readSheet(Buffer.from(file), {
+    locale: 'en-US',
+    currency: 'USD',
+    members: [],
+    today: '2027-01-06',
+    ...options,
+  });
+const withDates = (...dates) =>
+  `Date,Description,Cost\n${dates.map(date => `"${date}",Tap,5`).join('\n')}`;
+const daysOf = async (dates, options) =>
+  (await read(withDates(...dates), options)).rows.map(row => row.date);
 
 test('LubeLogger’s export', async () => {
-  const sheet = await read('Date,Description,Cost,Notes,Odometer,Tags\n9/14/2024,Brakes,"$1,234.56","Front\nand rear",81000,\n9/15/2024,Wipers,,,,');
+  const sheet = await read(
+    'Date,Description,Cost,Notes,Odometer,Tags\n9/14/2024,Brakes,"$1,234.56","Front\nand rear",81000,\n9/15/2024,Wipers,,,,',
+  );
   expect(sheet).toMatchObject({
-    rows: [{ line: 2, date: '2024-09-14', description: 'Brakes', amountCents: 123456, notes: 'Front\nand rear', item: '' }],
+    rows: [
+      {
+        line: 2,
+        date: '2024-09-14',
+        description: 'Brakes',
+        amountCents: 123456,
+        notes: 'Front\nand rear',
+        item: '',
+      },
+    ],
     problems: [{ line: 4, message: 'It has no amount.' }],
     remarks: ['Columns left out: “Odometer”.'],
   });
 });
 
-test.each(['windows-1252', 'utf-8', 'utf-16'])('a German sheet in %s, on a US phone', async encoding => {
-  const text = 'Vehicle;Service;Shop;Price;Date\r\nCitroën;Ölwechsel;Müller & Söhne;89,90 €;28.09.2024\r\nCitroën;Kupplung;Müller & Söhne;1.250 €;05.03.20\r\n';
-  expect(await read(iconv.encode(text, encoding), { currency: 'EUR' })).toMatchObject({
-    rows: [
-      { item: 'Citroën', description: 'Ölwechsel', provider: 'Müller & Söhne', amountCents: 8990, date: '2024-09-28' },
-      { amountCents: 125000, date: '2020-03-05' },
-    ],
-    problems: [],
-  });
+test.each(['windows-1252', 'utf-8', 'utf-16'])(
+  'a German sheet in %s, on a US phone',
+  async encoding => {
+    const text =
+      'Vehicle;Service;Shop;Price;Date\r\nCitroën;Ölwechsel;Müller & Söhne;89,90 €;28.09.2024\r\nCitroën;Kupplung;Müller & Söhne;1.250 €;05.03.20\r\n';
+    expect(
+      await read(iconv.encode(text, encoding), { currency: 'EUR' }),
+    ).toMatchObject({
+      rows: [
+        {
+          item: 'Citroën',
+          description: 'Ölwechsel',
+          provider: 'Müller & Söhne',
+          amountCents: 8990,
+          date: '2024-09-28',
+        },
+        { amountCents: 125000, date: '2020-03-05' },
+      ],
+      problems: [],
+    });
+  },
+);
+
+test('no-break spaces and exact scientific notation are read plainly', async () => {
+  const { rows } = await read(
+    'Date,Description,Cost\n2020-01-02,New\u00a0roof,2.04550E+03',
+  );
+  expect(rows).toMatchObject([
+    { description: 'New roof', amountCents: 204550 },
+  ]);
 });
 
 describe('dates', () => {
   test.each([
-    '5 Mar 2020', 'March 5, 2020', '05.03.20', '5-Mar-20', 'Thursday, March 5th, 2020', '5. März 2020', '5 de marzo de 2020',
-    '2020/3/5', '2020年3月5日', '20200305', '2020-03-05T23:30:00-08:00', '2020-03-05 11:30 PM',
+    '5 Mar 2020',
+    'March 5, 2020',
+    '05.03.20',
+    '5-Mar-20',
+    'Thursday, March 5th, 2020',
+    '5. März 2020',
+    '5 de marzo de 2020',
+    '2020/3/5',
+    '2020年3月5日',
+    '20200305',
+    '2020-03-05T23:30:00-08:00',
+    '2020-03-05 11:30 PM',
   ])('%s is 5 March 2020', async date => {
     expect(await daysOf([date])).toEqual(['2020-03-05']);
   });
 
   test('one order holds for the whole file', async () => {
-    expect(await daysOf(['04/05/2022', '30/05/2022'])).toEqual(['2022-05-04', '2022-05-30']);
-    expect(await daysOf(['04/05/2022', '05/30/2022'], { locale: 'en-GB' })).toEqual(['2022-04-05', '2022-05-30']);
+    expect(await daysOf(['04/05/2022', '30/05/2022'])).toEqual([
+      '2022-05-04',
+      '2022-05-30',
+    ]);
+    expect(
+      await daysOf(['04/05/2022', '05/30/2022'], { locale: 'en-GB' }),
+    ).toEqual(['2022-04-05', '2022-05-30']);
   });
 
-  test.each([[['04/05/2022']], [['04/05/2022', '30/05/2022', '05/30/2022']]])('%s asks which comes first', async dates => {
-    await expect(daysOf(dates)).rejects.toMatchObject({
-      details: { needs: 'dayFirst', example: { text: '04/05/2022', dayFirst: '2022-05-04', monthFirst: '2022-04-05' } },
-    });
-    expect((await daysOf(dates, { dayFirst: false }))[0]).toBe('2022-04-05');
-  });
+  test.each([[['04/05/2022']], [['04/05/2022', '30/05/2022', '05/30/2022']]])(
+    '%s asks which comes first',
+    async dates => {
+      await expect(daysOf(dates)).rejects.toMatchObject({
+        details: {
+          needs: 'dayFirst',
+          example: {
+            text: '04/05/2022',
+            dayFirst: '2022-05-04',
+            monthFirst: '2022-04-05',
+          },
+        },
+      });
+      expect((await daysOf(dates, { dayFirst: false }))[0]).toBe('2022-04-05');
+    },
+  );
 
   test('a short date that may start with its year is not guessed at', async () => {
     const { problems } = await read(withDates('24/03/05'), { locale: 'ja-JP' });
@@ -62,7 +127,10 @@ test('titles, empty rows, repeated headings and totals are left out', async () =
     'Repairs, since 2019;;\n;;\n\nDATE;description;Cost ($)\n2020-01-02;Tap;5,50\nTotal 2020;;5,50\nDATE;description;Cost ($)\n2021-01-02;Total;7\n;;\n;Total:;12,50\n',
   );
   expect(sheet).toMatchObject({
-    rows: [{ line: 5, amountCents: 550 }, { line: 8, description: 'Total', amountCents: 700 }],
+    rows: [
+      { line: 5, amountCents: 550 },
+      { line: 8, description: 'Total', amountCents: 700 },
+    ],
     problems: [],
   });
 });
@@ -72,47 +140,86 @@ test.each([
   ['31/04/2021,Tap,20,USD', /no such date as “31\/04\/2021”/],
   ['March 2021,Tap,20,USD', /“March 2021” is not a date/],
   [',Tap,20,USD', /no date/],
+  ['44956,Tap,20,USD', /Format the column as dates/],
+  ['2021-04-01,Tap,1.2E+03,USD', /not a number/],
   ['2021-04-01,Tap,,USD', /no amount/],
   ['2021-04-01,Tap,1.055,USD', /two decimal places/],
   ['2021-04-01,Tap,20 €,', /another currency/],
   ['2021-04-01,Tap,20,EUR', /in “EUR”/],
   ['2021-04-01,Tap,1,234.56,', /more cells/],
   [`2021-04-01,${'x'.repeat(201)},20,USD`, /200 characters/],
-])('%s is listed with its line and cause, and the rest is read', async (line, cause) => {
-  expect(await read(`Date,Description,Amount,Currency\n2021-01-01,Sink,9.50,USD\n${line}\n`)).toMatchObject({
-    rows: [{ description: 'Sink' }],
-    problems: [{ line: 3, message: expect.stringMatching(cause) }],
-  });
-});
+])(
+  '%s is listed with its line and cause, and the rest is read',
+  async (line, cause) => {
+    expect(
+      await read(
+        `Date,Description,Amount,Currency\n2021-01-01,Sink,9.50,USD\n${line}\n`,
+      ),
+    ).toMatchObject({
+      rows: [{ description: 'Sink' }],
+      problems: [{ line: 3, message: expect.stringMatching(cause) }],
+    });
+  },
+);
 
 test.each([
   ['unknown headings', 'Log\nWann,Wofür,Wieviel\n2020-01-02,Tap,5'],
   ['no headings', '2020-01-02,Tap,5'],
-  ['an amount in other units', 'Date,Description,Amount (cents)\n2020-01-02,Tap,5'],
+  [
+    'an amount in other units',
+    'Date,Description,Amount (cents)\n2020-01-02,Tap,5',
+  ],
   ['two amounts', 'Date,Description,Cost,Total\n2020-01-02,Tap,5,9'],
 ])('with %s, the user says which column is which', async (_what, file) => {
-  await expect(read(file)).rejects.toMatchObject({ details: { needs: 'columns' } });
-  const { rows, problems } = await read(file, { columns: ['date', 'description', 'amount'] });
-  expect([rows, problems]).toMatchObject([[{ date: '2020-01-02', description: 'Tap', amountCents: 500 }], []]);
+  await expect(read(file)).rejects.toMatchObject({
+    details: { needs: 'columns' },
+  });
+  const { rows, problems } = await read(file, {
+    columns: ['date', 'description', 'amount'],
+  });
+  expect([rows, problems]).toMatchObject([
+    [{ date: '2020-01-02', description: 'Tap', amountCents: 500 }],
+    [],
+  ]);
 });
 
 test('a workbook’s dates and numbers are read as they are, whatever the locale, and its sheet can be chosen', async () => {
   const headings = ['Date', 'Work', 'Price'];
   const file = await workbookOf({
     About: [['Our house']],
-    Old: [['Repairs'], [], headings, [new Date('2020-03-05'), 'Tap', 1.005 * 1000], [new Date('2020-03-06'), 'Tax', 48.7125]],
+    Old: [
+      ['Repairs'],
+      [],
+      headings,
+      [new Date('2020-03-05'), 'Tap', 1.005 * 1000],
+      [new Date('2020-03-06'), 'Tax', 48.7125],
+    ],
     New: [headings, ['5 Mar 2021', 'Roof', 19.99]],
   });
   expect(await read(file, { locale: 'de-DE' })).toMatchObject({
-    rows: [{ line: 4, date: '2020-03-05', amountCents: 100500 }, { amountCents: 4871 }],
-    remarks: [expect.stringMatching(/only “Old”/), expect.stringMatching(/rounded/)],
+    rows: [
+      { line: 4, date: '2020-03-05', amountCents: 100500 },
+      { amountCents: 4871 },
+    ],
+    remarks: [
+      expect.stringMatching(/only “Old”/),
+      expect.stringMatching(/rounded/),
+    ],
   });
-  expect((await read(file, { sheet: 2 })).rows).toMatchObject([{ date: '2021-03-05', amountCents: 1999 }]);
+  expect((await read(file, { sheet: 2 })).rows).toMatchObject([
+    { date: '2021-03-05', amountCents: 1999 },
+  ]);
 });
 
 function bomb(declaredSize) {
-  const zip = Buffer.from(zipSync({ 'xl/worksheets/sheet1.xml': new Uint8Array(31 * 1024 ** 2) }, { level: 1 }));
-  if (declaredSize) zip.writeUInt32LE(declaredSize, zip.lastIndexOf('PK\x01\x02') + 24);
+  const zip = Buffer.from(
+    zipSync(
+      { 'xl/worksheets/sheet1.xml': new Uint8Array(31 * 1024 ** 2) },
+      { level: 1 },
+    ),
+  );
+  if (declaredSize)
+    zip.writeUInt32LE(declaredSize, zip.lastIndexOf('PK\x01\x02') + 24);
   return zip;
 }
 
@@ -120,22 +227,41 @@ test.each([
   ['10,001 rows', () => repairsCsv(10_001), /10,000 rows at most/],
   ['a workbook that unpacks too far', bomb, /unpacks to more/],
   ['one that lies about it', () => bomb(100), /unpacks to more/],
-  ['another kind of archive', () => zipSync({ 'a.txt': new Uint8Array(9) }), /not an .xlsx/],
+  [
+    'another kind of archive',
+    () => zipSync({ 'a.txt': new Uint8Array(9) }),
+    /not an .xlsx/,
+  ],
   ['an .xls', () => Buffer.from('d0cf11e0a1b11ae1', 'hex'), /old .xls/],
-  ['a stray quotation mark', () => 'Date,Description,Cost\n2020-01-02,"Tap,5\n2020-01-03,Sink,6', /Line 2 has a quotation mark/],
+  [
+    'a stray quotation mark',
+    () => 'Date,Description,Cost\n2020-01-02,"Tap,5\n2020-01-03,Sink,6',
+    /Line 2 has a quotation mark/,
+  ],
   ['headings alone', () => 'Date,Description,Cost\n', /no rows/],
-  ['another currency in a heading', () => 'Date,Description,Cost (EUR)\n2020-01-02,Tap,5', /in “EUR”/],
+  [
+    'another currency in a heading',
+    () => 'Date,Description,Cost (EUR)\n2020-01-02,Tap,5',
+    /in “EUR”/,
+  ],
 ])('%s is refused with the cause', async (_what, file, cause) => {
   await expect(read(file())).rejects.toThrow(cause);
 });
 
 test('amounts formatted in one locale are never misread in another', async () => {
   const locale = fc.constantFrom('en-US', 'de-DE', 'fr-FR', 'de-CH', 'en-IN');
-  const amounts = fc.array(fc.integer({ min: 0, max: 999_999_999 }), { minLength: 1 });
+  const amounts = fc.array(fc.integer({ min: 0, max: 999_999_999 }), {
+    minLength: 1,
+  });
   await fc.assert(
     fc.asyncProperty(amounts, locale, locale, async (cents, writer, reader) => {
-      const lines = cents.map(each => `2020-01-02\tTap\t${formatAmount(each, 'EUR', writer)}`);
-      const { rows } = await read(`Date\tWork\tPrice\n${lines.join('\n')}`, { locale: reader, currency: 'EUR' });
+      const lines = cents.map(
+        each => `2020-01-02\tTap\t${formatAmount(each, 'EUR', writer)}`,
+      );
+      const { rows } = await read(`Date\tWork\tPrice\n${lines.join('\n')}`, {
+        locale: reader,
+        currency: 'EUR',
+      });
       expect(rows.map(row => row.amountCents)).toEqual(cents);
     }),
     { seed: 1, numRuns: 60 },

@@ -33,10 +33,10 @@ const styles = StyleSheet.create({
 
 const downloads = Platform.OS === 'web';
 
-// The gesture libraries are too large for the web's first download. A browser that went offline without them still shows the photo.
+// A browser that went offline without the gesture libraries still shows the photo.
 const ZoomablePhoto = lazy(async () => {
   try {
-    return { default: (await import('./ZoomablePhoto')).default };
+    return { default: (await import('../withGestures')).ZoomablePhoto };
   } catch {
     return { default: PlainPhoto };
   }

@@ -1,7 +1,7 @@
 import type { ImportReply, SheetRow } from '@household/core/models/importing';
 import { keyOf } from '@household/core/rules/importCosts';
 import { type ReactNode, useMemo, useState } from 'react';
-import { Text, View } from 'react-native';
+import { StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';
 import HeadlineCard from '../../components/HeadlineCard';
 import Page from '../../components/Page';
@@ -21,6 +21,8 @@ import type { SheetImport } from './useSheetImport';
 
 /** The lines to leave out travel in the request's address. */
 const MAX_UNTICKED = 1000;
+
+const styles = StyleSheet.create({ amount: { marginLeft: 12 } });
 
 function findingsOf(
   { repeats, newItems, remarks }: ImportReply,
@@ -55,7 +57,7 @@ export default function ImportPreview({
 }: Props): ReactNode {
   const { type, box } = useTheme();
   const money = useMoney();
-  const [skip, setSkip] = useState<number[]>([]);
+  const { skip, setSkip } = sheet;
   const [problem, setProblem] = useState('');
   const rows = useMemo(
     () => reply.rows.map(row => ({ ...row, id: String(row.line) })),
@@ -90,7 +92,7 @@ export default function ImportPreview({
               disabled={ticked.length === 0}
               onPress={() =>
                 sheet
-                  .save(skip)
+                  .save()
                   .catch((error: unknown) => setProblem(messageOf(error)))
               }
             />
@@ -151,7 +153,7 @@ export default function ImportPreview({
             checked={!skip.includes(line)}
             onChange={checked => tick(line, checked)}
           >
-            <Text style={type.name}>{money(amountCents)}</Text>
+            <Text style={[type.name, styles.amount]}>{money(amountCents)}</Text>
           </TickRow>
         )}
       />

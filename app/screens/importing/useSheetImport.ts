@@ -10,6 +10,7 @@ import { Question } from '@household/core/rules/question';
 import { useRef, useState } from 'react';
 import { type ImportChoices, sendSheet } from '../../clients/importClient';
 import { useHousehold } from '../../hooks/household';
+import { caughtUp } from '../../sync/caughtUp';
 import { locale } from '../../utils/deviceLocale';
 import { messageOf } from '../../utils/errors';
 import { pickedFiles } from '../../utils/pickedFiles';
@@ -35,7 +36,10 @@ export interface SheetImport {
   pick(): Promise<void>;
   /** Reads the file again with these choices too. */
   choose(changed: ImportChoices): Promise<void>;
-  save(skip: number[]): Promise<void>;
+  /** The lines that the user has unticked. */
+  skip: number[];
+  setSkip(lines: number[]): void;
+  save(): Promise<void>;
   reset(): void;
 }
 
@@ -43,7 +47,8 @@ async function pickSheet(): Promise<SheetFile | null> {
   const [picked] = await pickFiles('sheet');
   if (!picked) return null;
   try {
-    if (pickedFiles.measure(picked).sizeBytes > MAX_SHEET_BYTES) throw new Error(SHEET_TOO_LARGE);
+    if (pickedFiles.measure(picked).sizeBytes > MAX_SHEET_BYTES)
+      throw new Error(SHEET_TOO_LARGE);
     return { name: picked.name, bytes: await pickedFiles.readBytes(picked) };
   } finally {
     pickedFiles.release(picked);
@@ -52,8 +57,11 @@ async function pickSheet(): Promise<SheetFile | null> {
 
 function stepAfter(error: unknown): ImportStep {
   const message = messageOf(error);
-  const question = error instanceof Question && importQuestion.safeParse(error.details).data;
-  return question ? { name: 'asking', message, question } : { name: 'failed', message };
+  const question =
+    error instanceof Question && importQuestion.safeParse(error.details).data;
+  return question
+    ? { name: 'asking', message, question }
+    : { name: 'failed', message };
 }
 
 /** One file's way from the picker to the household. The server keeps nothing between steps, so each sends it again. */
@@ -63,20 +71,29 @@ export function useSheetImport(itemId?: string): SheetImport {
   const [choices, setChoices] = useState<ImportChoices>({ locale, itemId });
   const [step, setStep] = useState<ImportStep>({ name: 'start' });
   const [layout, setLayout] = useState<SheetLayout | null>(null);
+  const [skip, setSkip] = useState<number[]>([]);
   const latest = useRef(0);
 
-  async function preview(sheet: SheetFile, chosen: ImportChoices): Promise<void> {
+  async function preview(
+    sheet: SheetFile,
+    chosen: ImportChoices,
+  ): Promise<void> {
     latest.current += 1;
     const turn = latest.current;
     setChoices(chosen);
     setStep({ name: 'reading' });
-    const next = await sendSheet(household, sheet.bytes, { ...chosen, preview: true }).then(
-      (reply): ImportStep => ({ name: 'preview', reply }),
-      stepAfter,
-    );
+    // The server must have an item that was added a moment ago.
+    const { unsent, stalled } = household.sync.state.getState();
+    if (!stalled && unsent.some(({ change }) => change.id === chosen.itemId))
+      await caughtUp(household.sync);
+    const next = await sendSheet(household, sheet.bytes, {
+      ...chosen,
+      preview: true,
+    }).then((reply): ImportStep => ({ name: 'preview', reply }), stepAfter);
     if (turn !== latest.current) return;
     if (next.name === 'preview') setLayout(next.reply.layout);
-    if (next.name === 'asking' && next.question.needs === 'columns') setLayout(next.question.layout);
+    if (next.name === 'asking' && next.question.needs === 'columns')
+      setLayout(next.question.layout);
     setStep(next);
   }
 
@@ -85,19 +102,26 @@ export function useSheetImport(itemId?: string): SheetImport {
     fileName: file?.name ?? '',
     choices,
     layout,
+    skip,
+    setSkip,
     async pick() {
       const sheet = await pickSheet();
       if (!sheet) return;
       setFile(sheet);
       setLayout(null);
+      setSkip([]);
       await preview(sheet, { locale, itemId });
     },
     async choose(changed) {
+      if ('sheet' in changed) setSkip([]);
       if (file) await preview(file, { ...choices, ...changed });
     },
-    async save(skip) {
+    async save() {
       if (!file) return;
-      const reply = await sendSheet(household, file.bytes, { ...choices, skip: skip.length > 0 ? skip : undefined });
+      const reply = await sendSheet(household, file.bytes, {
+        ...choices,
+        skip: skip.length > 0 ? skip : undefined,
+      });
       household.sync.wake();
       setStep({ name: 'saved', reply });
     },
