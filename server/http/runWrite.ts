@@ -1,3 +1,4 @@
+import { SECOND } from '@household/core/models/time';
 import { Refusal } from '@household/core/rules/refusal';
 import type { FastifyRequest } from 'fastify';
 import type { Caller } from '../accounts/sessions';
@@ -6,6 +7,7 @@ import {
   type HouseholdWriter,
   openHousehold,
 } from '../records/householdWriter';
+import { advanceRemovals } from '../removals/removals';
 import type { Services } from '../services';
 import { admit } from './admission';
 import {
@@ -18,6 +20,9 @@ import type { AnyWriteRoute, Call } from './route';
 
 /** The app sends the same key again after these, once it has signed in or waited. */
 const PASSING = [401, 429];
+
+/** How long a reply waits for the rest of a large delete, so that its sender's next request finds it done. */
+const PATIENCE = 5 * SECOND;
 
 function requireRoom({ recordCount }: HouseholdWriter, limit: number): void {
   if (recordCount < limit) return;
@@ -39,7 +44,9 @@ export async function runWrite(
   const key = idempotencyKeyOf(request);
   const write = { userId, householdId, createdAt: services.now() };
   try {
-    return await services.database.write(async tx => {
+    const outcome = await services.database.write<
+      Outcome & { putOffIn?: string }
+    >(async tx => {
       await tx.lock(userId);
       const earlier = await earlierOutcome(tx, caller, key);
       if (earlier) return earlier;
@@ -61,8 +68,16 @@ export async function runWrite(
         const kept = isGone ? { ...write, householdId: null } : write;
         await rememberWrite(tx, { key, stamp, status: 200, reply, ...kept });
       }
-      return { status: 200, reply, cursor };
+      const putOffIn = household?.hasPutOff ? household.id : undefined;
+      return { status: 200, reply, cursor, putOffIn };
     });
+    if (outcome.putOffIn)
+      await advanceRemovals(
+        services,
+        performance.now() + PATIENCE,
+        outcome.putOffIn,
+      );
+    return outcome;
   } catch (error) {
     if (key && error instanceof Refusal && !PASSING.includes(error.status)) {
       const { status, message } = error;

@@ -15,7 +15,7 @@ import { scheduleReminder } from '../notifications/reminderSchedule';
 import { withdrawOutdatedAlerts } from '../notifications/settling';
 import { putOffSurplus } from '../removals/plan';
 import type { Services } from '../services';
-import { saveRecord } from './saveRecord';
+import { rowOf, saveRecords } from './saveRecords';
 import { holdersOf, StoredRecords } from './storedRecords';
 
 export interface Actor {
@@ -39,6 +39,8 @@ export interface HouseholdWriter extends HouseholdReader {
   /** The stamp of its latest change. */
   stamp: number;
   recordCount: number;
+  /** A rule has left part of a large delete for later transactions. */
+  hasPutOff?: boolean;
   /** It was deleted in this transaction. */
   isDeleted?: boolean;
   /** Runs a rule from `core`, then stores its changes and notifications in the transaction. */
@@ -99,15 +101,19 @@ export async function openHousehold(
         return [rule(draft), draft] as const;
       });
       const changes = await putOffSurplus(tx, id, userId, all);
+      household.hasPutOff ||= changes.length < all.length;
       const since = household.stamp;
       const edits = changes.filter(({ type, id: recordId }) =>
         records.wasLoaded(type, recordId),
       );
       household.recordCount -= edits.length;
-      for (const change of changes) {
+      const rows = changes.map(change => {
         household.stamp = Math.max(now, household.stamp + 1);
         if (change.record) household.recordCount += 1;
-        await saveRecord(tx, id, household.stamp, change);
+        return rowOf(id, household.stamp, change);
+      });
+      await saveRecords(tx, rows);
+      for (const change of changes) {
         await scheduleReminder(tx, change);
         await scheduleFreezeCheck(tx, change);
         await discardFileOf(tx, services, id, change);

@@ -6,7 +6,7 @@ import {
 import { descriptions, upToDate } from '@household/core/rules/descriptions';
 import type { Transaction } from '../database/database';
 import { readMeta, writeMeta } from '../database/migrate';
-import { saveRecord } from './saveRecord';
+import { rowOf, saveRecords } from './saveRecords';
 
 const BATCH_SIZE = 1000;
 
@@ -29,13 +29,15 @@ async function upgradeType(tx: Transaction, type: RecordType): Promise<void> {
       .orderBy('householdId')
       .limit(BATCH_SIZE)
       .execute();
-    for (const { id, householdId, stamp, data } of rows) {
+    const upgraded = rows.flatMap(({ id, householdId, stamp, data }) => {
       const stored = JSON.parse(data as string) as AnyRecord;
       const record = upToDate(type, stored);
       // The stamp stays, since each device brings its own copy up to date.
-      if (record !== stored)
-        await saveRecord(tx, householdId, stamp, { type, id, record });
-    }
+      return record === stored
+        ? []
+        : rowOf(householdId, stamp, { type, id, record });
+    });
+    await saveRecords(tx, upgraded);
     const last = rows[BATCH_SIZE - 1];
     if (!last) return;
     after = last;

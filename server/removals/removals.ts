@@ -103,11 +103,13 @@ async function continueRemoval(
 export async function advanceRemovals(
   services: Services,
   deadline = Infinity,
+  onlyIn?: string,
 ): Promise<boolean> {
   const { database, log } = services;
   const underWay = await database.db
     .selectFrom('removals')
     .select(['id', 'householdId'])
+    .where(row => row.and(onlyIn ? { householdId: onlyIn } : {}))
     // So that none is always past the deadline.
     .orderBy(({ fn }) => fn('random'))
     .execute();

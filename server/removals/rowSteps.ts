@@ -29,10 +29,8 @@ export const deleteFiles: Step = async ({ tx, services, household, limit }) => {
     .where('householdId', '=', householdId)
     .limit(limit)
     .execute();
-  for (const { storageKey } of rows) {
-    const which = { householdId, storageKey };
-    await discardFiles(tx, services, which);
-  }
+  for (const { storageKey } of rows)
+    await discardFiles(tx, services, { householdId, storageKey });
   return { count: rows.length };
 };
 

@@ -7,7 +7,7 @@ import { sweepFiles } from '../attachments/fileLedger';
 import { finishRemovals } from '../removals/removalJob';
 import { createHousehold, signIn } from '../testing/apiUser';
 import { startTestServer } from '../testing/testServer';
-import { attach, filesOnDisk } from '../testing/uploads';
+import { attach, filesOnDisk, pdfOfSize } from '../testing/uploads';
 
 const onSqlite = process.env.TEST_DATABASE !== 'postgres';
 
@@ -83,6 +83,16 @@ async function filesHolding(text) {
     names.map(name => readFile(path.join(folder, name))),
   );
   return names.filter((_name, index) => contents[index].includes(text));
+}
+
+async function attachTo(who, address) {
+  const { uploadUrl } = await who.ok('POST', `${address}/attachments`, {
+    kind: 'receipt',
+    mime: 'application/pdf',
+    sizeBytes: 100,
+    name: 'zebra.pdf',
+  });
+  await fetch(uploadUrl, { method: 'PUT', body: pdfOfSize(100) });
 }
 
 const erase = () =>
@@ -169,20 +179,45 @@ test('an erased member’s open buzzes are cancelled, and those to them go back'
   expect((await ana.get('buzz', id)).assigneeId).toBe(ana.id);
 });
 
-test('a cost forgets who paid, and the title copied into its notes', async () => {
-  const [{ id }] = await ana.all('cost');
-  await ana.put(
-    'cost',
-    { paidBy: ben.id, notes: 'To FEED (THE) ZEBRA, twice', provider: 'Farm' },
-    id,
-  );
-  await erase();
-  expect(await ana.get('cost', id)).toMatchObject({
-    paidBy: null,
-    notes: 'To Removed, twice',
-    provider: 'Farm',
-    amountCents: 4500,
+test.each(['present', 'former'])(
+  'a cost forgets the %s member who paid, and the title copied into its notes',
+  async which => {
+    const [{ id }] = await ana.all('cost');
+    await ana.put(
+      'cost',
+      { paidBy: ben.id, notes: 'To FEED (THE) ZEBRA, twice', provider: 'Farm' },
+      id,
+    );
+    if (which === 'former') await ben.ok('POST', '/households/leave');
+    expect((await ana.get('cost', id)).paidBy).toBe(ben.id);
+    await erase();
+    expect(await ana.get('cost', id)).toMatchObject({
+      paidBy: null,
+      notes: 'To Removed, twice',
+      provider: 'Farm',
+      amountCents: 4500,
+    });
+  },
+);
+
+test('an erasure takes receipts, photos on buzzes, reasons for declining and phone alerts', async () => {
+  const [cost] = await ana.all('cost');
+  const buzz = await ana.put('buzz', { title: 'Mow', assigneeId: ben.id });
+  await attachTo(ben, `/costs/${cost.id}`);
+  await attachTo(ben, `/buzzes/${buzz.id}`);
+  await keyed(ben, 'POST', `/buzzes/${buzz.id}/decline`, {
+    text: 'The zebra is ill',
   });
+  await ben.ok('POST', '/account/phone-alerts');
+  expect(await ben.ok('GET', '/account/content')).toEqual({
+    files: 3,
+    buzzes: 2,
+    replies: 2,
+  });
+  await erase();
+  expect(await tablesHolding('zebra')).toEqual([]);
+  expect(await tablesHolding(ben.id)).toEqual(['records']);
+  await expect.poll(() => filesOnDisk(server)).toEqual([anasFile.storageKey]);
 });
 
 test.runIf(onSqlite).each([

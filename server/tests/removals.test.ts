@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { SYNC_PAGE_BYTES } from '@household/core/models/limits';
+import { deleteRecord } from '@household/core/rules/deletions';
 import { sql } from 'kysely';
 import { expect, onTestFinished, test } from 'vitest';
 import { openHousehold, SERVER } from '../records/householdWriter';
@@ -185,7 +186,13 @@ test('a delete goes at once, and all that it takes with it or unlinks follows in
     }),
   );
   await ana.ok('DELETE', `/records/list/${list.id}`);
-  await ana.ok('DELETE', `/records/item/${car.id}`);
+  expect(await ana.all('listEntry')).toEqual([]);
+  // As when the server is killed before it has answered.
+  await services.database.write(async tx =>
+    (await open(tx)).run(SERVER, draft =>
+      deleteRecord(draft, 'item', car.id, {}),
+    ),
+  );
   expect([await ana.all('list'), await ana.all('item')]).toEqual([[], [van]]);
   const linked = async () =>
     (await ana.all('cost')).filter(each => each.itemId);
@@ -193,7 +200,6 @@ test('a delete goes at once, and all that it takes with it or unlinks follows in
   await ana.put('cost', { itemId: van.id }, waiting.id);
 
   await finishRemovals(services);
-  expect(await ana.all('listEntry')).toEqual([]);
   expect(await linked()).toMatchObject([{ id: waiting.id, itemId: van.id }]);
   // The costs, the van, the household and its member.
   expect((await services.database.write(open)).recordCount).toBe(

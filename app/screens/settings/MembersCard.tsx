@@ -21,7 +21,7 @@ export default function MembersCard({
           <Row
             key={member.id}
             icon="user"
-            tone={isMe ? 'blue' : 'purple'}
+            memberId={member.userId}
             title={member.displayName}
             tags={[
               isMe ? { label: 'You', tone: 'blue' } : null,

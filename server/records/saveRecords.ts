@@ -1,0 +1,78 @@
+import type { RecordChange } from '@household/core/models/sync';
+import { isHistory, parentIdOf } from '@household/core/rules/descriptions';
+import type { Transaction } from '../database/database';
+import { prepared } from '../database/prepared';
+import type { Tables } from '../database/tables';
+
+type Row = Tables['records'];
+type Upsert = (tx: Transaction, cells: unknown[]) => Promise<unknown>;
+
+const ROWS_PER_STATEMENT = 100;
+const KEY = ['id', 'type', 'householdId'] as const;
+const STATE = [
+  'stamp',
+  'parentId',
+  'isHistory',
+  'data',
+  'deletedAt',
+  'deletedBy',
+] as const;
+const COLUMNS = [...KEY, ...STATE];
+
+/** By the number of rows that each takes. */
+const upserts: Upsert[] = [];
+
+function prepareUpsert(count: number): Upsert {
+  return prepared((db, cells: unknown[]) => {
+    const rows = Array.from({ length: count }, (_, row) =>
+      Object.fromEntries(
+        COLUMNS.map((name, column) => [
+          name,
+          cells[row * COLUMNS.length + column],
+        ]),
+      ),
+    );
+    return db
+      .insertInto('records')
+      .values(rows as Row[])
+      .onConflict(conflict =>
+        conflict
+          .columns(KEY)
+          .doUpdateSet(({ ref }) =>
+            Object.fromEntries(
+              STATE.map(name => [name, ref(`excluded.${name}`)]),
+            ),
+          ),
+      );
+  });
+}
+
+export function rowOf(
+  householdId: string,
+  stamp: number,
+  { type, id, record, deletedAt, deletedBy }: RecordChange,
+): Row {
+  return {
+    id,
+    type,
+    householdId,
+    stamp,
+    parentId: record && parentIdOf(type, record),
+    isHistory: !record || isHistory(type, record) ? 1 : 0,
+    data: record && JSON.stringify(record),
+    deletedAt: deletedAt ?? null,
+    deletedBy: deletedBy ?? null,
+  };
+}
+
+/** Many to a statement, since each is a round trip on PostgreSQL. */
+export async function saveRecords(tx: Transaction, rows: Row[]): Promise<void> {
+  for (let start = 0; start < rows.length; start += ROWS_PER_STATEMENT) {
+    const some = rows.slice(start, start + ROWS_PER_STATEMENT);
+    const cells: unknown[] = [];
+    some.forEach(row => COLUMNS.forEach(name => cells.push(row[name])));
+    const upsert = upserts[some.length] ?? prepareUpsert(some.length);
+    upserts[some.length] = upsert;
+    await upsert(tx, cells);
+  }
+}
