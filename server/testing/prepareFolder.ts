@@ -7,8 +7,9 @@ import { startServer } from '../startServer';
 export async function prepareFolder<T>(
   folder: string,
   fill: (services: Services) => Promise<T>,
+  DATABASE_URL?: string,
 ): Promise<T> {
-  const settings = readSettings({ PORT: '0', DATA_DIR: folder });
+  const settings = readSettings({ PORT: '0', DATA_DIR: folder, DATABASE_URL });
   const server = await startServer(settings, { runJobs: false });
   try {
     const filled = await fill(server.services);
