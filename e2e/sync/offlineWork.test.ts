@@ -1,19 +1,10 @@
 import { randomUUID } from 'node:crypto';
 import { notSavedLines } from '@household/app/data/notSaved/notSavedLines';
 import { MINUTE } from '@household/core/models/time';
-import { createHousehold } from '@household/server/testing/apiUser';
 import { startTestServer } from '@household/server/testing/testServer';
 import { attach } from '@household/server/testing/uploads';
-import {
-  afterAll,
-  afterEach,
-  beforeEach,
-  describe,
-  expect,
-  test,
-  vi,
-} from 'vitest';
-import { Phone } from './phone';
+import { afterAll, beforeEach, describe, expect, test, vi } from 'vitest';
+import { convergeAll, openPhones } from './phone';
 
 vi.mock('@household/app/utils/deviceLocale', () => ({ locale: 'en-US' }));
 vi.mock('@household/app/utils/deviceTime', () => ({}));
@@ -24,15 +15,9 @@ afterAll(() => server.close());
 let ana;
 let ben;
 beforeEach(async () => {
-  const users = await createHousehold(server, 'Ana', 'Ben');
-  [ana, ben] = await Promise.all(users.map(user => Phone.open(user)));
+  [ana, ben] = await openPhones(server, 'Ana', 'Ben');
 });
-afterEach(() => Promise.all([ana.close(), ben.close()]));
-
-async function converge() {
-  await Promise.all([ana.flush(), ben.flush()]);
-  await Promise.all([ana.converge(), ben.converge()]);
-}
+const converge = () => convergeAll(ana, ben);
 
 function wait() {
   server.advance(MINUTE);

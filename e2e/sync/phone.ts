@@ -6,9 +6,10 @@ import { ServerClient } from '@household/app/clients/serverClient';
 import { openSqliteStore } from '@household/app/storage/sqliteStore';
 import { recordTypes } from '@household/core/models/records';
 import { dayOf } from '@household/core/rules/days';
+import { createHousehold } from '@household/server/testing/apiUser';
 import { openFaultyLink } from '@household/server/testing/faultyLink';
 import Sqlite from 'better-sqlite3';
-import { expect } from 'vitest';
+import { expect, onTestFinished } from 'vitest';
 import { WebSocket } from 'ws';
 
 globalThis.WebSocket = WebSocket;
@@ -134,4 +135,18 @@ export class Phone {
     this.sync.close();
     await this.link.close();
   }
+}
+
+/** A new household with a phone for each member, until the test ends. */
+export async function openPhones(server, ...names) {
+  const users = await createHousehold(server, ...names);
+  const phones = await Promise.all(users.map(user => Phone.open(user)));
+  onTestFinished(() => Promise.all(phones.map(phone => phone.close())));
+  return phones;
+}
+
+/** Waits until every phone has sent all its writes and shows all the others'. */
+export async function convergeAll(...phones) {
+  await Promise.all(phones.map(phone => phone.flush()));
+  await Promise.all(phones.map(phone => phone.converge()));
 }

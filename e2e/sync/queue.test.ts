@@ -5,11 +5,9 @@ import { SYNC_PAGE_SIZE } from '@household/core/models/limits';
 import { HOUR } from '@household/core/models/time';
 import { writeMeta } from '@household/server/database/migrate';
 import { openHousehold } from '@household/server/records/householdWriter';
-import { createHousehold } from '@household/server/testing/apiUser';
 import { startTestServer } from '@household/server/testing/testServer';
 import {
   afterAll,
-  afterEach,
   beforeEach,
   describe,
   expect,
@@ -17,7 +15,7 @@ import {
   test,
   vi,
 } from 'vitest';
-import { Phone } from './phone';
+import { convergeAll, openPhones } from './phone';
 
 const server = await startTestServer();
 afterAll(() => server.close());
@@ -25,15 +23,9 @@ afterAll(() => server.close());
 let ana;
 let ben;
 beforeEach(async () => {
-  const users = await createHousehold(server, 'Ana', 'Ben');
-  [ana, ben] = await Promise.all(users.map(user => Phone.open(user)));
+  [ana, ben] = await openPhones(server, 'Ana', 'Ben');
 });
-afterEach(() => Promise.all([ana.close(), ben.close()]));
-
-const converge = async () => {
-  await Promise.all([ana.flush(), ben.flush()]);
-  await Promise.all([ana.converge(), ben.converge()]);
-};
+const converge = () => convergeAll(ana, ben);
 
 async function shared(type, fields) {
   const id = randomUUID();
