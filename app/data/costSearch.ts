@@ -15,7 +15,7 @@ export function searchable(
   return costs.map(cost => ({ cost, itemName: names.get(cost.itemId ?? '') }));
 }
 
-const wordsOf = ({ cost, itemName }: Searchable): string =>
+export const wordsOfCost = ({ cost, itemName }: Searchable): string =>
   [cost.description, itemName, cost.provider, cost.notes].join(' ');
 
 /** Finds costs by their words, or by an amount however it is written. “45” also finds 45.99. */
@@ -37,5 +37,7 @@ export function searchCosts(
   };
   // “1 234,56 €” is one amount, not three words.
   const words = centsOf(query) === null ? query : query.replace(/\s/g, '');
-  return search(entries, words, wordsOf, amountTest).map(({ cost }) => cost);
+  return search(entries, words, wordsOfCost, amountTest).map(
+    ({ cost }) => cost,
+  );
 }

@@ -1,11 +1,36 @@
 import deburr from 'lodash/deburr';
 
 const PUNCTUATION = /[\p{P}\p{Sc}\p{Sk}\p{Sm}ʼ]/gu;
+const BATCH = 1000;
 
 const folded = new WeakMap<object, string>();
 
 function fold(text: string): string {
   return deburr(text.replace(PUNCTUATION, '').normalize('NFKD').toLowerCase());
+}
+
+function textOf<T extends object>(row: T, wordsOf: (row: T) => string): string {
+  const known = folded.get(row);
+  if (known !== undefined) return known;
+  const text = fold(wordsOf(row));
+  folded.set(row, text);
+  return text;
+}
+
+/** Folds a long list's words in small batches, so that the first keystroke need not. Gives a function that stops it. */
+export function prepareSearch<T extends object>(
+  rows: readonly T[],
+  wordsOf: (row: T) => string,
+): () => void {
+  let timer: ReturnType<typeof setTimeout>;
+  const foldFrom = (start: number): void => {
+    timer = setTimeout(() => {
+      rows.slice(start, start + BATCH).forEach(row => textOf(row, wordsOf));
+      if (start + BATCH < rows.length) foldFrom(start + BATCH);
+    });
+  };
+  foldFrom(0);
+  return () => clearTimeout(timer);
 }
 
 /**
@@ -25,11 +50,7 @@ export function search<T extends object>(
     .filter(({ word }) => word);
   if (terms.length === 0) return rows;
   return rows.filter(row => {
-    let text = folded.get(row);
-    if (text === undefined) {
-      text = fold(wordsOf(row));
-      folded.set(row, text);
-    }
+    const text = textOf(row, wordsOf);
     return terms.every(({ word, test }) => text.includes(word) || test?.(row));
   });
 }

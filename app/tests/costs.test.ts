@@ -54,7 +54,7 @@ test('a cost is typed on the decimal keypad, charted and shared', async () => {
   await press('Export CSV');
   await waitFor(() => expect(system.shared).toHaveLength(1));
   const [{ uri, mimeType, bytes }] = system.shared;
-  expect(decodeURI(uri)).toMatch(/\/Costs - 2030 - Maple Street\.csv$/);
+  expect(decodeURI(uri)).toMatch(/\/Costs - June 2030 - Maple Street\.csv$/);
   expect(mimeType).toBe('text/csv');
   expect(bytes.toString()).toContain('2030-06-15,Spüle,,,45.00,USD');
 });

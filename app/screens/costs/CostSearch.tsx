@@ -4,14 +4,15 @@ import {
   type Period,
   totalOf,
 } from '@household/core/rules/costTotals';
-import { type ReactNode, useMemo, useState } from 'react';
+import { type ReactNode, useEffect, useMemo, useState } from 'react';
 import { Text, View } from 'react-native';
 import Button from '../../components/Button';
 import Hint from '../../components/Hint';
 import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
 import { nameOfPeriod, newestFirst } from '../../data/costs';
-import { searchable, searchCosts } from '../../data/costSearch';
+import { searchable, searchCosts, wordsOfCost } from '../../data/costSearch';
+import { prepareSearch } from '../../data/search';
 import { counted } from '../../data/wording';
 import {
   useHouseholdRecord,
@@ -41,6 +42,7 @@ export default function CostSearch({ all, period }: Props): ReactNode {
     () => searchable(newestFirst(all), items),
     [all, items],
   );
+  useEffect(() => prepareSearch(entries, wordsOfCost), [entries]);
   const everFound = useMemo(
     () => searchCosts(entries, query, locale, currency),
     [entries, query, currency],

@@ -1,5 +1,5 @@
 import { ALL_TIME, type Period } from '@household/core/rules/costTotals';
-import { type ReactNode, useEffect, useRef, useState } from 'react';
+import { type ReactNode, useCallback, useEffect, useRef } from 'react';
 import { ScrollView, Text, View } from 'react-native';
 import Touchable from '../../components/Touchable';
 import { nameOfPeriod } from '../../data/costs';
@@ -31,27 +31,29 @@ export default function PeriodSwitch({
   const { type } = useTheme();
   const styles = useStyles();
   const strip = useRef<ScrollView>(null);
-  const [widths, setWidths] = useState({ shown: 0, whole: 0 });
+  const widths = useRef({ shown: 0, whole: 0 });
   const periods = [ALL_TIME, ...years];
+  // The periods are about equally wide.
   const middle = (periods.indexOf(value) + 0.5) / periods.length;
-  // The periods are about equally wide, so this centres the chosen one.
-  useEffect(() => {
-    strip.current?.scrollTo({
-      x: Math.min(
-        Math.max(0, middle * widths.whole - widths.shown / 2),
-        Math.max(0, widths.whole - widths.shown),
-      ),
-    });
-  }, [middle, widths]);
+  const centreChosen = useCallback(
+    (measured?: { shown?: number; whole?: number }): void => {
+      const { shown, whole } = Object.assign(widths.current, measured);
+      const x = Math.min(middle * whole - shown / 2, whole - shown);
+      if (shown > 0 && whole > shown)
+        strip.current?.scrollTo({ x: Math.max(0, x) });
+    },
+    [middle],
+  );
+  useEffect(centreChosen, [centreChosen]);
   return (
     <View role="radiogroup" aria-label="Period" style={styles.track}>
       <ScrollView
         ref={strip}
         horizontal
-        onLayout={({ nativeEvent: { layout } }) =>
-          setWidths(known => ({ ...known, shown: layout.width }))
+        onLayout={event =>
+          centreChosen({ shown: event.nativeEvent.layout.width })
         }
-        onContentSizeChange={whole => setWidths(known => ({ ...known, whole }))}
+        onContentSizeChange={whole => centreChosen({ whole })}
         keyboardShouldPersistTaps="handled"
         showsHorizontalScrollIndicator={false}
         contentContainerStyle={styles.periods}
