@@ -2,6 +2,7 @@ import { spawn } from 'node:child_process';
 import { createRequire } from 'node:module';
 import { networkInterfaces } from 'node:os';
 import path from 'node:path';
+import { styleText } from 'node:util';
 import { serve } from '@household/server/commands/serve';
 import { exitWith, loadSettings } from '@household/server/commands/shell';
 import { isLoopback, SetupError } from '@household/server/settings';
@@ -20,11 +21,18 @@ function localAddress(): string | undefined {
   )[0];
 }
 
+/** In fixed colours, since a light terminal would show it reversed. */
+function qrCodeOf(url: string): string {
+  return renderUnicodeCompact(url, { border: 2 }).replace(/.+/g, line =>
+    styleText(['whiteBright', 'bgBlack'], line),
+  );
+}
+
 function directions(url: string, sdk: string): string {
   return `
 To try the app on any phone, join this machine’s network and point the camera here:
 
-${renderUnicodeCompact(url, { border: 2 })}
+${qrCodeOf(url)}
 
 ${url}
 
