@@ -81,10 +81,10 @@ test('a list works in a browser that could not fetch the code for dragging', asy
   const [api] = await createHousehold(server, 'Ana');
   const list = await api.put('list', { title: 'Groceries' });
   const { page } = await openDevice(api, { serviceWorkers: 'block' });
-  await page.route('**/DraggableEntries-*', route => route.abort());
+  await page.route('**/withGestures-*', route => route.abort());
   await Promise.all([
     page.waitForEvent('requestfailed', request =>
-      request.url().includes('DraggableEntries'),
+      request.url().includes('withGestures'),
     ),
     page.goto(`/list/${list.id}`),
   ]);

@@ -33,23 +33,22 @@ async function findControls(wanted?: string) {
 
 /** Runs in the page: what it shows once it has been still for this long. */
 async function lookWhenStill(quietMs: number) {
-  await new Promise<void>(resolve => {
-    let timer: ReturnType<typeof setTimeout>;
-    const observer = new MutationObserver(wait);
-    function wait() {
-      clearTimeout(timer);
-      timer = setTimeout(() => {
-        observer.disconnect();
-        resolve();
-      }, quietMs);
-    }
-    observer.observe(document.body, {
-      childList: true,
-      subtree: true,
-      characterData: true,
-    });
-    wait();
+  let changed = true;
+  const observer = new MutationObserver(() => {
+    changed = true;
   });
+  observer.observe(document.body, {
+    childList: true,
+    subtree: true,
+    characterData: true,
+  });
+  while (changed) {
+    changed = false;
+    await new Promise(resolve => {
+      setTimeout(resolve, quietMs);
+    });
+  }
+  observer.disconnect();
   return {
     address: window.location.href,
     words: document.body.innerText,

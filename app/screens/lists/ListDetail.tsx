@@ -28,10 +28,10 @@ const MEASURING_MS = 80;
 
 const styles = StyleSheet.create({ ticked: { paddingTop: 16, gap: 8 } });
 
-// The gesture libraries are too large for the web's first download. A browser that went offline without them still gets its list.
+// A browser that went offline without the gesture libraries still gets its list.
 const DraggableEntries = lazy(async () => {
   try {
-    const { default: draggable } = await import('./DraggableEntries');
+    const { DraggableEntries: draggable } = await import('../withGestures');
     return { default: draggable };
   } catch {
     return { default: PlainEntries };

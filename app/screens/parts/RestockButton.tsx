@@ -55,7 +55,7 @@ export default function RestockButton({ part }: { part: Part }): ReactNode {
         label={label}
         name={`${label}: ${part.name}`}
         disabled={listed}
-        onPress={restock}
+        onPress={() => restock()}
       />
       {choices && (
         <Sheet title="Which list?" onClose={() => setChoices(undefined)}>
