@@ -98,9 +98,24 @@ test('a solo member gets one confirmation of a Done, and is not promised news of
   await button(page, 'Keep it').click();
   await button(page, 'Back').click();
   await button(page, 'On it: Bins').click();
+  const seen = await page.evaluateHandle(() => {
+    const toasts = new Set();
+    new MutationObserver(() =>
+      document
+        .querySelectorAll('[role=alert]')
+        .forEach(each => toasts.add(each.textContent)),
+    ).observe(document.body, {
+      subtree: true,
+      childList: true,
+      characterData: true,
+    });
+    return toasts;
+  });
   await finishBuzz(page, 'Bins', '5');
-  await expect(toast(page, 'Done: Bins')).toBeHidden();
   await expect(toast(page, 'You finished: Bins')).toBeVisible();
+  expect(await seen.evaluate(toasts => [...toasts].join())).not.toContain(
+    'Done: Bins',
+  );
 });
 
 test('“Can’t do it” hands a buzz back with its reason', async ({ members }) => {
@@ -157,14 +172,18 @@ test('Buzz again asks about a half-typed reply first, and not after sending', as
 test('a link to a buzz says that it is loading until the sync has ended', async ({
   members,
 }) => {
-  const [{ page, api, link }] = await members('Ana');
+  const [{ page, api }] = await members('Ana');
   await page.goto('about:blank');
   const { id } = await api.put('buzz', {
     title: 'Fix sink',
     assigneeId: api.id,
   });
-  link.setDelay(1000);
+  const syncs = [];
+  await page.route('**/sync?*', route => syncs.push(route));
   await page.goto(`/buzz/${id}`);
   await expect(text(page, 'Loading…')).toBeVisible();
+  await expect.poll(() => syncs).not.toEqual([]);
+  await expect(text(page, /was deleted/)).toBeHidden();
+  await page.unrouteAll();
   await expect(card(page, 'Summary')).toContainText('Fix sink');
 });

@@ -60,7 +60,10 @@ test('a hidden tab counts and shows what is new, and confirms it only when it is
   openDevice,
 }) => {
   const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');
-  const { page } = await openDevice(ben, { permissions: ['notifications'] });
+  const { page } = await openDevice(ben, {
+    permissions: ['notifications'],
+    serviceWorkers: 'allow',
+  });
   await systemTitles(page);
   await setHidden(page, true);
   const buzz = title => ana.put('buzz', { title, assigneeId: ben.id });
@@ -111,7 +114,7 @@ test('an undelivered buzz can be texted, and its email is answered with no sign-
     linkIn(server.mailbox.mails.at(-1), 'On it'),
   );
   // The app's service worker is installed in this browser, and must let the page through.
-  const bens = (await openDevice()).page;
+  const bens = (await openDevice(undefined, { serviceWorkers: 'allow' })).page;
   await bens.evaluate(() => navigator.serviceWorker.ready);
   await bens.goto(pathname + search);
   await button(bens, 'On it').click();

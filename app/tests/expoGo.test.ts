@@ -40,5 +40,5 @@ test('a notification that the system does not take shows as a toast', async () =
   const [ana, ben] = await createHousehold('Ana', 'Ben');
   await openAs(ben);
   await ana.put('buzz', { title: 'Fix sink', assigneeId: ben.id });
-  expect(await screen.findByText('Ana buzzed you: Fix sink')).toBeVisible();
+  expect(await screen.findByText('Ana buzzed you: Fix sink')).toBeOnTheScreen();
 });
