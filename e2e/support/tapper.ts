@@ -1,4 +1,9 @@
+import { setTimeout as pause } from 'node:timers/promises';
 import type { CDPSession, Page } from '@playwright/test';
+import { LOOK_MS } from './pace';
+
+/** A first tap is dated this far back, so that no second one is dated in the future. */
+const LONGEST_GAP_MS = 300;
 
 /** Runs in the page: the names of the controls of the sheet or screen in front, and the place of one. */
 async function findControls(wanted?: string) {
@@ -75,11 +80,11 @@ function queuedWrites(discard: boolean) {
 }
 
 /**
- * Taps a page on a clock of its own, so that a gap is exact however slow the machine.
+ * Taps a page with dated events, so that a gap is exact however slow the machine.
  * Nothing that it does reaches the server, so `open` always finds the household as it was.
  */
 export class Tapper {
-  private tappedAt = Date.now();
+  private first = { x: 0, y: 0, at: 0 };
 
   /** Requests that would change something, file choosers, downloads and new tabs. */
   private sentOut = 0;
@@ -118,6 +123,7 @@ export class Tapper {
   async open(address: string, quietMs: number): Promise<void> {
     await this.page.evaluate(queuedWrites, true);
     await this.page.goto(address);
+    this.first.at = 0;
     await this.page.getByRole('heading').first().waitFor();
     await this.look(quietMs);
   }
@@ -134,8 +140,15 @@ export class Tapper {
 
   /** With no gap it is a first tap. A gap counts from the last first tap. */
   async tap(spot: { x: number; y: number }, gapMs?: number): Promise<void> {
-    if (gapMs === undefined) this.tappedAt += 1000;
-    const timestamp = (this.tappedAt + (gapMs ?? 0)) / 1000;
+    if (gapMs === undefined) {
+      const { x, y, at } = this.first;
+      if (Math.hypot(spot.x - x, spot.y - y) < 40)
+        await pause(
+          Math.max(0, at + 2 * LONGEST_GAP_MS + LOOK_MS - Date.now()),
+        );
+      this.first = { ...spot, at: Date.now() - LONGEST_GAP_MS };
+    }
+    const timestamp = (this.first.at + (gapMs ?? 0)) / 1000;
     const press = {
       ...spot,
       button: 'left',
