@@ -13,7 +13,7 @@ export const SEND_WITHIN = 50 * SECOND;
 const FOOTER =
   'This came by email because the app was closed. You can switch these emails off in Settings, under Notifications.';
 
-const HTML = `<div style="font:16px/1.5 system-ui,sans-serif;max-width:560px">
+const HTML = `<div style="font:16px/1.5 system-ui,sans-serif;max-width:560px;padding:8px;color:#212121;background:#FFFFFF">
 <h2>{{title}}</h2>
 {{#paragraphs}}<p style="white-space:pre-wrap">{{.}}</p>{{/paragraphs}}
 <p>{{#links}}<a href="{{url}}" style="display:inline-block;margin:0 8px 8px 0;padding:12px 20px;border-radius:12px;background:#1A73E8;color:#FFFFFF;font-weight:600;text-decoration:none">{{label}}</a> {{/links}}</p>

@@ -1,3 +1,4 @@
+/* eslint-disable import-x/no-relative-packages -- it lives here so that it also runs on PostgreSQL */
 import { spawn } from 'node:child_process';
 import { writeFile } from 'node:fs/promises';
 import path from 'node:path';

@@ -295,3 +295,18 @@ test('a server that stops breaks its WebSockets, which is what makes the Android
   await stream.closed;
   expect(await socket.closed).toBe(1006);
 });
+
+test.runIf(process.env.TEST_DATABASE === 'postgres')(
+  'an app that is open on one process holds back the alerts of another that started later',
+  async () => {
+    const { socket } = await openLiveSocket(ben);
+    const { DATABASE_URL } = server.services.settings;
+    const other = await startTestServer({ DATABASE_URL }, { now: () => clock });
+    onTestFinished(() => other.close());
+    const there = topic.replace(server.url, other.url);
+    await buzz();
+    expect(await pollAlerts(there)).toEqual([]);
+    socket.close();
+    await expect.poll(() => pollAlerts(there)).toHaveLength(1);
+  },
+);
