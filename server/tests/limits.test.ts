@@ -1,5 +1,7 @@
 import { once } from 'node:events';
 import http from 'node:http';
+import net from 'node:net';
+import { text } from 'node:stream/consumers';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { MAX_FILE_BYTES } from '@household/core/models/limits';
 import { describe, expect, onTestFinished, test } from 'vitest';
@@ -249,14 +251,29 @@ describe.skipIf(onPostgres)('with 128 MB of heap', () => {
       );
       return reply;
     });
-    // A page that fits the system's socket buffer frees its slot unread, so more than 12 can get through.
-    const statuses = replies.map(reply => reply.statusCode);
-    expect(new Set(statuses)).toEqual(new Set([200, 429]));
-    expect(statuses.filter(status => status === 200).length).toBeLessThan(30);
+    // A page that fits the system's socket buffer frees its slot unread. Many on one connection do not fit.
+    const socket = net.connect(new URL(server.url).port, '127.0.0.1');
+    const request = `GET /sync HTTP/1.1\r\nhost: localhost\r\nauthorization: Bearer ${ana.token}\r\n`;
+    socket.write(
+      `${`${request}\r\n`.repeat(39)}${request}connection: close\r\n\r\n`,
+    );
+    const statuses = (await text(socket)).match(/(?<=HTTP\/1.1 )\d+/g);
+    expect(new Set(statuses)).toEqual(new Set(['200', '429']));
+    expect(statuses.filter(status => status === '200').length).toBeLessThan(30);
     expect(await ana.all('item')).toHaveLength(800);
     replies.forEach(reply => reply.destroy());
     await expect
       .poll(async () => (await ben.call('GET', '/sync')).status)
       .toBe(200);
+  });
+
+  test('twelve syncs at once of 5,000 items with full notes fit', async () => {
+    const [, ana] = await startSmall();
+    for (let batch = 0; batch < 100; batch += 1) {
+      await times(50, () => ana.put('item', longItem));
+    }
+    const pages = await times(12, () => ana.ok('GET', '/sync'));
+    expect(pages).toMatchObject(Array(12).fill({ more: true }));
+    expect(await ana.all('item')).toHaveLength(5000);
   });
 });
