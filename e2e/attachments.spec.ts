@@ -260,6 +260,36 @@ test('a waiting upload can be deleted, and one whose item is gone says so', asyn
   expect(await filesOnDisk(server)).toEqual([]);
 });
 
+test('the receipt of a refused Done is kept, and follows its cost', async ({
+  members,
+}) => {
+  const [{ page, api, link }] = await members('Ana');
+  const { id } = await api.put('buzz', {
+    title: 'Fix sink',
+    assigneeId: api.id,
+  });
+  await button(page, 'On it: Fix sink').click();
+  await expect.poll(() => api.all('buzz')).toMatchObject([{ status: 'on_it' }]);
+  link.setOffline(true);
+  await button(page, 'Done: Fix sink').click();
+  await field(page, 'Cost (optional)').fill('45');
+  await button(page, 'Receipts and who did it').click();
+  await chooseFile(page, 'Choose a PDF', pdfFile());
+  await button(page, 'Mark done').click();
+  await expect(page.getByRole('dialog')).toHaveCount(0);
+  await api.ok('POST', `/buzzes/${id}/cancel`);
+  link.setOffline(false);
+
+  await page.goto('/not-saved');
+  await expect(text(page, /manual\.pdf/)).toBeVisible();
+  await button(page, 'Keep the cost: Fix sink').click();
+  await expect.poll(() => api.all('attachment')).toHaveLength(1);
+  const [cost] = await api.all('cost');
+  expect(await api.all('attachment')).toMatchObject([
+    { costId: cost.id, name: 'manual.pdf' },
+  ]);
+});
+
 test('an upload may be slow, and starts again only once it has stalled', async ({
   members,
 }) => {

@@ -56,7 +56,7 @@ function separatorOf(text: string): string {
 
 export function readCsv(bytes: Buffer): Table {
   const text = decode(bytes).replace(/\r\n?/g, '\n');
-  if (text.includes('\0')) throw notText();
+  if (text.includes('\0') || text.startsWith('%PDF-')) throw notText();
   const lines: Line[] = [];
   let line = 1;
   Papa.parse<string[]>(text, {

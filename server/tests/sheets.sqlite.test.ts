@@ -238,6 +238,7 @@ test.each([
     () => 'Date,Description,Cost\n2020-01-02,"Tap,5\n2020-01-03,Sink,6',
     /Line 2 has a quotation mark/,
   ],
+  ['a PDF', () => '%PDF-1.4\n<< /A 1, /B 2 >>', /not a CSV/],
   ['headings alone', () => 'Date,Description,Cost\n', /no rows/],
   [
     'another currency in a heading',
