@@ -45,14 +45,14 @@ export async function addBuzzes(home: SampleHome, ids: ItemIds): Promise<void> {
   await hoursAgo(99).act(alex, 'acceptBuzz', bulb);
   await hoursAgo(96).act(alex, 'finishBuzz', bulb);
 
-  const hose = await send(52, alex, sam, {
+  const hose = await send(28, alex, sam, {
     title: 'Replace the washer hose',
     notes: 'There is a bulge near the tap end.',
     itemId: ids.washer,
   });
-  await hoursAgo(51).act(sam, 'acceptBuzz', hose);
-  await reply(49, sam, hose, 'Getting the braided steel kind.');
-  await hoursAgo(27).act(sam, 'finishBuzz', hose, { costCents: 2449 });
+  await hoursAgo(27).act(sam, 'acceptBuzz', hose);
+  await reply(25, sam, hose, 'Getting the braided steel kind.');
+  await hoursAgo(3).act(sam, 'finishBuzz', hose, { costCents: 2449 });
 
   const sink = await send(22, sam, alex, {
     title: 'Fix the kitchen sink',

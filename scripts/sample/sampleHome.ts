@@ -1,5 +1,6 @@
 import { DAY } from '@household/core/models/time';
 import { addToDay } from '@household/core/rules/days';
+import type { Settings } from '@household/server/settings';
 import type {
   PastWriter,
   Resident,
@@ -18,6 +19,7 @@ export class SampleHome {
   constructor(
     private readonly past: PastWriter,
     private readonly now: number,
+    readonly settings: Settings,
   ) {
     [this.alex, this.sam, this.jordan] = past.members as [
       Resident,

@@ -5,9 +5,10 @@ import {
   writeHouseholdPast,
 } from '@household/server/testing/pastWriter';
 import { addBuzzes } from './buzzes';
+import { addCosts } from './costs';
 import { addCheckups, addChores, addKid, addLists } from './routines';
 import { SampleHome } from './sampleHome';
-import { addCosts, addItems, addParts } from './stuff';
+import { addItems, addParts, replaceFridge } from './stuff';
 
 /** A lived-in home with dates relative to today. Its members are Alex, who owns it, Sam and Jordan. */
 export function fillSampleHousehold(
@@ -25,10 +26,11 @@ export function fillSampleHousehold(
     at: now - 1500 * DAY,
   };
   return writeHouseholdPast(services, founding, async past => {
-    const home = new SampleHome(past, now);
+    const home = new SampleHome(past, now, services.settings);
     const items = await addItems(home);
     await addParts(home, items);
     await addCosts(home, items);
+    await replaceFridge(home, items);
     await addCheckups(home, items);
     await addChores(home);
     await addLists(home);

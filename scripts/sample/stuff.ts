@@ -1,6 +1,6 @@
 import type { FieldsOf } from '@household/core/models/records';
-import { DAY } from '@household/core/models/time';
 import { addToDay } from '@household/core/rules/days';
+import { addReceipt } from './receipts';
 import type { SampleHome } from './sampleHome';
 
 const catalogue = {
@@ -30,6 +30,13 @@ const catalogue = {
   sink: ['Kitchen sink', 'home', 'Moen', '7594', ''],
   door: ['Garage door', 'garage', 'Chamberlain', 'B4505T', ''],
   mower: ['Lawn mower', 'yard', 'Toro', '21466', ''],
+  oldFridge: [
+    'Old fridge',
+    'home',
+    'Kenmore',
+    '60512',
+    'The compressor failed.',
+  ],
   bike: ['Sam’s bike', 'vehicle', 'Trek', 'FX 2', ''],
 } as const;
 
@@ -44,54 +51,8 @@ const purchases: Partial<Record<Thing, [number, number]>> = {
   washer: [74_900, 1],
   heater: [89_900, 9],
   mower: [37_900, 3],
+  oldFridge: [59_900, 1],
 };
-
-const providers: Partial<Record<Thing, [name: string, phone: string]>> = {
-  car: ['Main Street Auto', '(608) 555-0119'],
-  furnace: ['Northside Heating', '(608) 555-0142'],
-  heater: ['Northside Heating', '(608) 555-0142'],
-  washer: ['Appliance Doctor', '(608) 555-0177'],
-};
-
-/** By calendar year, the present one first, each spread over the days that it has had. */
-const repairs: [Thing | null, string, cents: number][][] = [
-  [
-    ['furnace', 'Furnace tune-up', 12_900],
-    ['car', 'Oil change', 7450],
-    ['door', 'New rollers', 4299],
-    ['car', 'Battery', 18_995],
-    ['dishwasher', 'Door seal', 3875],
-  ],
-  [
-    ['furnace', 'Igniter', 21_500],
-    ['car', 'Oil change', 6999],
-    ['bike', 'Chain and brake pads', 8400],
-    ['mower', 'Blade and spark plug', 3848],
-    ['car', 'Front brakes', 41_260],
-    ['washer', 'Drain pump', 16_800],
-    [null, 'Gutter cleaning', 14_000],
-    ['heater', 'Anode rod', 5497],
-    ['car', 'Wheel alignment', 11_900],
-    ['door', 'Torsion spring', 24_500],
-    ['sink', 'Faucet cartridge', 3250],
-    ['furnace', 'Furnace tune-up', 11_900],
-  ],
-  [
-    ['dishwasher', 'Inlet valve', 14_250],
-    ['car', 'Four tires', 68_400],
-    ['mower', 'Carburetor cleaning', 6500],
-    [null, 'Fence repair', 22_000],
-    ['car', 'Oil change', 6499],
-    ['heater', 'Thermocouple', 9800],
-    ['furnace', 'Furnace tune-up', 10_900],
-  ],
-  [
-    ['car', 'Windshield chip', 8900],
-    ['washer', 'Door latch', 4735],
-    ['sink', 'Clear the drain', 13_500],
-    ['furnace', 'Blower capacitor', 18_000],
-  ],
-];
 
 export async function addItems(home: SampleHome): Promise<ItemIds> {
   const ids = {} as ItemIds;
@@ -115,6 +76,38 @@ export async function addItems(home: SampleHome): Promise<ItemIds> {
   return ids;
 }
 
+/** The old one is retired, and the new one is under warranty. */
+export async function replaceFridge(
+  home: SampleHome,
+  ids: ItemIds,
+): Promise<void> {
+  const date = home.inDays(-300);
+  const past = home.daysAgo(300);
+  await past.put(home.alex, 'item', { retiredOn: date }, ids.oldFridge);
+  const priceCents = 114_900;
+  const { id } = await past.put(home.sam, 'item', {
+    name: 'Fridge',
+    category: 'home',
+    make: 'Whirlpool',
+    modelNumber: 'WRB322DMBM',
+    purchaseDate: date,
+    priceCents,
+    warrantyEnds: addToDay(date, 2, 'years'),
+  });
+  await addReceipt(
+    home,
+    past,
+    home.sam,
+    { itemId: id },
+    {
+      provider: 'Lakeside Appliances',
+      description: 'Whirlpool fridge',
+      date,
+      amountCents: priceCents,
+    },
+  );
+}
+
 export async function addParts(home: SampleHome, ids: ItemIds): Promise<void> {
   const parts: Partial<FieldsOf<'part'>>[] = [
     {
@@ -134,29 +127,4 @@ export async function addParts(home: SampleHome, ids: ItemIds): Promise<void> {
     { name: '9-volt battery', quantity: 5, minQuantity: 2 },
   ];
   for (const part of parts) await home.daysAgo(40).put(home.sam, 'part', part);
-}
-
-export async function addCosts(home: SampleHome, ids: ItemIds): Promise<void> {
-  const thisYear = Number(home.today.slice(0, 4));
-  const daysSince = (day: string): number =>
-    (Date.parse(home.today) - Date.parse(day)) / DAY;
-  for (const [yearsAgo, costs] of repairs.entries()) {
-    const first = daysSince(`${thisYear - yearsAgo}-01-01`);
-    const last = Math.max(0, daysSince(`${thisYear - yearsAgo}-12-31`));
-    for (const [index, [thing, description, amountCents]] of costs.entries()) {
-      const days = Math.round(
-        first - ((first - last) * (index + 0.5)) / costs.length,
-      );
-      const [provider = '', providerPhone = ''] =
-        (thing && providers[thing]) ?? [];
-      await home.daysAgo(days).put(index % 3 ? home.alex : home.sam, 'cost', {
-        provider,
-        providerPhone,
-        description,
-        amountCents,
-        date: home.inDays(-days),
-        itemId: thing && ids[thing],
-      });
-    }
-  }
 }

@@ -96,18 +96,20 @@ export class PastWriter {
     return this.apply(who, { name, id, body });
   }
 
-  /** Records a file, whose bytes are left out. */
+  /** Records a file, and gives the key that its bytes would be stored under. */
   async attach(
     who: Resident,
     upload: Omit<Upload, 'id'>,
     sizeBytes: number,
-  ): Promise<void> {
+    mime: string = PDF_MIME,
+  ): Promise<string> {
     const { tx, writer, clock } = this;
     const id = randomUUID();
     const storageKey = await reserveFile(tx, writer.id, sizeBytes, clock.now);
-    const file = { mime: PDF_MIME, sizeBytes, storageKey };
+    const file = { mime, sizeBytes, storageKey };
     await this.run(who, draft => addAttachment(draft, { id, ...upload }, file));
     await keepFile(tx, storageKey, id, sizeBytes);
+    return storageKey;
   }
 
   get recordCount(): number {
