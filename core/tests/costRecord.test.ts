@@ -6,8 +6,8 @@ import {
   totalsByProvider,
 } from '../rules/costTotals';
 import { removeMember } from '../rules/departure';
-import { anonymise } from '../rules/dependents';
 import { upToDate } from '../rules/descriptions';
+import { anonymise } from '../rules/erasure';
 import { isCovered } from '../rules/items';
 import { memoryHousehold } from './memoryHousehold';
 
@@ -35,7 +35,7 @@ test('a payer stays on a cost after leaving, until they delete their account', (
   home.run(draft => removeMember(draft, ben));
   home.put('cost', { notes: 'Still leaks' }, id);
   expect(home.get('cost', id).paidBy).toBe(ben);
-  home.run(draft => anonymise(draft, ben));
+  home.run(draft => anonymise(draft, 'cost', id, ben));
   expect(home.get('cost', id)).toMatchObject({ ...pump, paidBy: null });
 });
 
