@@ -64,7 +64,7 @@ export async function addBuzzes(home: SampleHome, ids: ItemIds): Promise<void> {
   await reply(21.4, alex, sink, 'The trap is cracked. I’ll get a new one.');
   await reply(21, sam, sink, 'Thanks! The wrench is in the garage.');
 
-  const tires = await send(5, alex, jordan, {
+  const tires = await send(5, sam, jordan, {
     title: 'Check the tire pressure',
     itemId: ids.car,
     dueDate: home.inDays(3),
