@@ -17,11 +17,11 @@ import Overlays from './components/Overlays';
 import TabButton from './components/TabButton';
 import TabIcon, { type TabIconName } from './components/TabIcon';
 import CrashBoundary from './screens/startup/CrashBoundary';
-import { useHousehold, useRecords } from './hooks/household';
 import StartupGate from './screens/startup/StartupGate';
 import { linking } from './screens/addresses';
 import Chores from './screens/chores/Chores';
 import Home from './screens/home/Home';
+import HomeTabButton from './screens/home/HomeTabButton';
 import HouseholdStack from './screens/HouseholdStack';
 import Lists from './screens/lists/Lists';
 import More from './screens/more/More';
@@ -30,15 +30,9 @@ import Stuff from './screens/stuff/Stuff';
 import { layout } from './styles/shared';
 import { ThemeContext, themes, themedStyles, useTheme } from './styles/theme';
 
-const useStyles = themedStyles(({ surface, ink, tones }) => ({
+const useStyles = themedStyles(({ surface }) => ({
   app: { flex: 1, backgroundColor: surface.page },
   label: { fontFamily: 'System' },
-  badge: {
-    backgroundColor: tones.red.fill,
-    color: ink.onFill,
-    end: -10,
-    fontFamily: 'System',
-  },
 }));
 
 const Tab = createBottomTabNavigator<TabRoutes>();
@@ -54,12 +48,11 @@ const tabs = [
 function optionsOf(
   name: string,
   icon: TabIconName,
-  count: number,
 ): BottomTabNavigationOptions {
+  const Button = name === 'Home' ? HomeTabButton : TabButton;
   return {
-    tabBarBadge: count || undefined,
-    tabBarButton: props => <TabButton {...props} />,
-    tabBarAccessibilityLabel: count ? `${name}, ${count} for you` : name,
+    tabBarButton: props => <Button {...props} />,
+    tabBarAccessibilityLabel: name,
     tabBarIcon: ({ color }) => (
       <TabIcon aria-hidden name={icon} color={color} size={20} />
     ),
@@ -69,11 +62,6 @@ function optionsOf(
 function Tabs(): ReactNode {
   const { ink, tones } = useTheme();
   const styles = useStyles();
-  const { userId } = useHousehold();
-  const forMe = useRecords(
-    records =>
-      records.current('buzz').filter(buzz => buzz.assigneeId === userId).length,
-  );
   const tabBar: BottomTabNavigationOptions = {
     headerShown: false,
     tabBarHideOnKeyboard: true,
@@ -81,7 +69,6 @@ function Tabs(): ReactNode {
     tabBarInactiveTintColor: ink.muted,
     tabBarLabelPosition: 'below-icon',
     tabBarLabelStyle: styles.label,
-    tabBarBadgeStyle: styles.badge,
   };
 
   return (
@@ -91,7 +78,7 @@ function Tabs(): ReactNode {
           key={name}
           name={name}
           component={screen}
-          options={optionsOf(name, icon, name === 'Home' ? forMe : 0)}
+          options={optionsOf(name, icon)}
         />
       ))}
     </Tab.Navigator>
