@@ -93,7 +93,11 @@ test('a toast leaves Back and the main button free, and goes once its buzz is an
   );
   await button(page, 'On it').first().click({ trial: true });
   await button(page, 'Back').click();
-  await button(page, 'Buzz').click({ trial: true });
+  await expect(async () => {
+    // Home measures its pinned button on a timer.
+    await page.clock.runFor(50);
+    await button(page, 'Buzz').click({ trial: true, timeout: 2000 });
+  }).toPass({ timeout: 20_000 });
   await expect(toast(page, 'Bins')).toBeVisible();
   await button(page, 'On it: Bins').click();
   await expect(toast(page, 'Bins')).toBeHidden();

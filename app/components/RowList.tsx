@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { memo, type ReactElement, type ReactNode } from 'react';
 import { FlatList, View } from 'react-native';
 import { layout } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
@@ -56,11 +56,27 @@ export function RowCell({
   );
 }
 
+interface DrawnRowProps<T> extends Omit<CellProps, 'children'> {
+  row: T;
+  renderRow: (row: T) => ReactNode;
+}
+
+function DrawnRow<T>({ row, renderRow, ...cell }: DrawnRowProps<T>): ReactNode {
+  return <RowCell {...cell}>{renderRow(row)}</RowCell>;
+}
+
+/** A list asks for all its rows again whenever it scrolls or draws a few more. */
+const KeptRow = memo(DrawnRow) as typeof DrawnRow;
+
+const placeOf = (_row: unknown, index: number): string => String(index);
+
 interface Props<T> {
   rows: readonly T[];
   renderRow: (row: T) => ReactNode;
   /** The search or choice in the header that picks the rows. */
   filter?: string;
+  /** For rows that keep no state and only open something. A new filter refills them, which is quicker than making others. */
+  refills?: boolean;
   header?: ReactNode;
   footer?: ReactNode;
   empty?: ReactElement;
@@ -71,6 +87,7 @@ export default function RowList<T extends { id: string }>({
   rows,
   renderRow,
   filter,
+  refills,
   header,
   footer,
   empty,
@@ -81,6 +98,7 @@ export default function RowList<T extends { id: string }>({
   return (
     <FlatList
       {...rowListProps}
+      {...(refills && { keyExtractor: placeOf })}
       data={drawn}
       ListHeaderComponent={
         header ? (
@@ -92,9 +110,13 @@ export default function RowList<T extends { id: string }>({
       }
       ListEmptyComponent={empty}
       renderItem={({ item, index }) => (
-        <RowCell index={index} count={rows.length} firstMoved={firstMoved}>
-          {renderRow(item)}
-        </RowCell>
+        <KeptRow
+          row={item}
+          renderRow={renderRow}
+          index={index}
+          count={rows.length}
+          firstMoved={firstMoved}
+        />
       )}
     />
   );

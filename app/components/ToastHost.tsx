@@ -1,4 +1,4 @@
-import { type ReactNode, useEffect } from 'react';
+import { type ReactNode, useDeferredValue, useEffect } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, {
@@ -111,28 +111,39 @@ const config: ToastConfig = {
     isVisible && <ToastCard key={`${props.about} ${props.title}`} {...props} />,
 };
 
-/** Toasts show above a page's pinned buttons, or at the top where a sheet or the keyboard has the bottom. */
-export default function ToastHost({
-  overSheet,
-}: {
+interface Props {
   overSheet?: boolean;
-}): ReactNode {
-  const props = useToast(state => state.content);
+}
+
+/** Toasts show above a page's pinned buttons, or at the top where a sheet or the keyboard has the bottom. */
+function PlacedToast({
+  content,
+  overSheet,
+}: Props & { content: ToastContent }): ReactNode {
   const position = useKeyboardShown() || overSheet ? 'top' : 'bottom';
   const topOffset = useSafeAreaInsets().top + 8;
   const bottomOffset = useToastFloor() + 8;
   useEffect(() => {
-    if (props)
-      Toast.show({
-        type: 'card',
-        autoHide: false,
-        swipeable: false,
-        position,
-        topOffset,
-        bottomOffset,
-        props,
-      });
-    else Toast.hide();
-  }, [props, position, topOffset, bottomOffset]);
+    Toast.show({
+      type: 'card',
+      autoHide: false,
+      swipeable: false,
+      position,
+      topOffset,
+      bottomOffset,
+      props: content,
+    });
+  }, [content, position, topOffset, bottomOffset]);
   return <Toast config={config} type="card" position={position} />;
+}
+
+/** With no toast it holds nothing, since the library animates even an empty one. */
+export default function ToastHost({ overSheet }: Props): ReactNode {
+  const content = useToast(state => state.content);
+  // What the tap itself changed is painted first.
+  const isReady = useDeferredValue(content !== null, false);
+  return (
+    content &&
+    isReady && <PlacedToast content={content} overSheet={overSheet} />
+  );
 }

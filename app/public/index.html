@@ -36,6 +36,13 @@
       #root {
         display: flex;
       }
+      /* The navigator hides a covered screen with `display`, which throws away the layout that going back needs. */
+      @supports (content-visibility: hidden) {
+        [aria-hidden='true'][style*='display: none'] {
+          display: flex !important;
+          content-visibility: hidden;
+        }
+      }
       :focus-visible {
         outline: 2px solid #1a73e8;
         outline-offset: 2px;

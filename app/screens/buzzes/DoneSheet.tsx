@@ -1,7 +1,7 @@
 import { type Buzz, editableFields } from '@household/core/models/records';
 import { costOfDone } from '@household/core/rules/costs';
 import { randomUUID } from 'expo-crypto';
-import { type ReactNode, useState } from 'react';
+import { memo, type ReactNode, useState } from 'react';
 import { FormProvider, useWatch } from 'react-hook-form';
 import { Text } from 'react-native';
 import Button from '../../components/Button';
@@ -38,7 +38,13 @@ const doneForm = (currency: string) =>
 
 const close = (): void => showDoneSheet(null);
 
-function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
+interface Props {
+  buzz: Buzz;
+  /** Keeps `buzz` as it is, until it is called with nothing. */
+  hold: (buzz?: Buzz) => void;
+}
+
+function DoneForm({ buzz, hold }: Props): ReactNode {
   const { type } = useTheme();
   const { userId, act } = useHousehold();
   const saveCost = useKeepCost();
@@ -61,8 +67,7 @@ function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
     name: ['costCents', 'provider', 'providerPhone'],
   });
   const hasCost = files.picked.length > 0 || typed.some(text => text.trim());
-  const stillMine =
-    useBuzzSteps(buzz)('finish') || methods.formState.isSubmitting;
+  const stillMine = useBuzzSteps(buzz)('finish');
 
   /** With no amount there is no cost to hold a receipt or a provider. */
   const lacksAmount = (costCents: number | null): boolean => {
@@ -76,9 +81,14 @@ function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
     submit(async values => {
       const { costCents } = values;
       if (lacksAmount(costCents)) return;
-      await act('finishBuzz', buzz.id, { ...values, costId });
-      await files.attachTo(costId);
-      close();
+      hold(buzz);
+      try {
+        await act('finishBuzz', buzz.id, { ...values, costId });
+        await files.attachTo(costId);
+        close();
+      } finally {
+        hold();
+      }
       // A buzz to oneself is confirmed by its notification.
       if (buzz.senderId === userId) return;
       const detail = [
@@ -143,10 +153,15 @@ function DoneForm({ buzz }: { buzz: Buzz }): ReactNode {
   );
 }
 
+const KeptDoneForm = memo(DoneForm);
+
 export default function DoneSheet(): ReactNode {
   const buzz = useRecord(
     'buzz',
     useDoneSheet(state => state.buzzId),
   );
-  return buzz && <DoneForm key={buzz.id} buzz={buzz} />;
+  // The sheet's own Mark done is no news to it, and it is about to close.
+  const [held, hold] = useState<Buzz>();
+  const shown = held?.id === buzz?.id ? held : buzz;
+  return shown && <KeptDoneForm key={shown.id} buzz={shown} hold={hold} />;
 }

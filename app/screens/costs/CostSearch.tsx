@@ -51,6 +51,7 @@ export default function CostSearch({ all, period }: Props): ReactNode {
 
   return (
     <RowList
+      refills
       rows={found}
       filter={`${period} ${query}`}
       renderRow={cost => <CostRow cost={cost} withItem />}

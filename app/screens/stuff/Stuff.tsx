@@ -74,6 +74,7 @@ export default function Stuff(): ReactNode {
       }
     >
       <RowList
+        refills
         rows={found}
         filter={`${shelf} ${query}`}
         renderRow={item => <ItemRow item={item} withFigures />}
