@@ -280,7 +280,7 @@ test('offline and with no chart engine, costs are added, edited, charted and del
     currency: 'JPY',
     typed: '４５００',
     shown: '￥4,500',
-    line: ',"Valve, 1/2""",,,4500.00,JPY',
+    line: ',"Valve, 1/2""",,,4500,JPY',
   },
 ].forEach(({ locale, currency, typed, shown, line }) => {
   test(`in ${locale}, an amount is typed, shown, edited and exported`, async ({

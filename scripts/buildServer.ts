@@ -5,7 +5,10 @@ import { root } from './run';
 /** The server and its import thread are a file each, so that the installed package depends on nothing but its two native modules. */
 export async function buildServer(outFolder: string): Promise<void> {
   await build({
-    entryPoints: { cli: path.join(root, 'server/cli.ts'), sheetWorker: path.join(root, 'server/importing/sheetThread.ts') },
+    entryPoints: {
+      cli: path.join(root, 'server/cli.ts'),
+      sheetWorker: path.join(root, 'server/importing/sheetThread.ts'),
+    },
     outdir: outFolder,
     bundle: true,
     platform: 'node',

@@ -49,7 +49,9 @@ export function costsCsv(
     const readsAsValue =
       /\d/.test(text) && words.every(word => valueWords.has(word));
     // An import takes one apostrophe off, so text that starts with one gets a second.
-    return readsAsValue || TRUTH_VALUE.test(text) || text.startsWith("'") ? `'${text}` : text;
+    return readsAsValue || TRUTH_VALUE.test(text) || text.startsWith("'")
+      ? `'${text}`
+      : text;
   };
   const rows = costs.map(cost => [
     cost.date,

@@ -11,7 +11,10 @@ export function useCostExport(): (
   costs: readonly Cost[],
   subject: string,
 ) => Promise<void> {
-  const { sync: { records }, userId } = useHousehold();
+  const {
+    sync: { records },
+    userId,
+  } = useHousehold();
   const nameOf = useMemberName();
   const { name, currency } = useHouseholdRecord();
   return async (costs, subject) => {

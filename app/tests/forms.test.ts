@@ -76,7 +76,7 @@ test.each([
   } else {
     const [calendar] = hosts('RNDateTimePicker');
     fireEvent(calendar, 'change', { nativeEvent: { timestamp } });
-    await press('Choose');
+    await press('Set date');
   }
 
   await press('Due date: Mar 23, 2027');

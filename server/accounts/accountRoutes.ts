@@ -67,7 +67,10 @@ export const accountRoutes: Route[] = [
     summary: 'Delete my account',
     access: 'user',
     endsAccount: true,
-    body: z.object({ eraseContent: z.boolean().default(false), ending: ending.optional() }),
+    body: z.object({
+      eraseContent: z.boolean().default(false),
+      ending: ending.optional(),
+    }),
     async handle({ services, tx, caller, body }) {
       await deleteAccount(tx, services, caller.userId, body);
       return {};

@@ -48,7 +48,10 @@ export async function storeFile(
   if (await mkdir(folder, { recursive: true, mode: 0o700 })) {
     await syncFolder(settings.DATA_DIR);
   }
-  await writeFile(file, withinLimit(source, MAX_FILE_BYTES, tooLarge), { mode: 0o600, flush: true });
+  await writeFile(file, withinLimit(source, MAX_FILE_BYTES, tooLarge), {
+    mode: 0o600,
+    flush: true,
+  });
   await syncFolder(folder);
   return { mime: await mimeOf(file), sizeBytes: (await stat(file)).size };
 }

@@ -20,4 +20,3 @@ export type Manifest = z.infer<typeof manifest>;
 export function tableFile(folder: string, table: string): string {
   return path.join(folder, TABLES, `${table}.jsonl`);
 }
-

@@ -17,13 +17,7 @@ import { upgradeRecords } from '../records/upgradeRecords';
 import { finishRemovals } from '../removals/removalJob';
 import type { Services } from '../services';
 import { explainFailure, type Settings } from '../settings';
-import {
-  FILES,
-  MANIFEST,
-  type Manifest,
-  manifest,
-  tableFile,
-} from './archive';
+import { FILES, MANIFEST, type Manifest, manifest, tableFile } from './archive';
 import { type AccessReport, keepOut } from './keepOut';
 import type { PresentAccess } from './presentAccess';
 import { loadRows, tablesAt } from './tableRows';

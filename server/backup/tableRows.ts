@@ -48,7 +48,11 @@ export async function* readRows(
 /** Not `readline`, which from Node 24 on also splits at the U+2028 that JSON leaves as it is. */
 export function rowsIn(lines: Readable): Readable {
   // A failure reaches whoever reads the rows.
-  return pipeline(lines, split(line => JSON.parse(line)), () => undefined);
+  return pipeline(
+    lines,
+    split(line => JSON.parse(line)),
+    () => undefined,
+  );
 }
 
 /** Replaces a table's rows with those in a file of JSON lines, and counts them. */

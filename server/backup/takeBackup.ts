@@ -6,13 +6,7 @@ import { pathOfFile, syncFolder } from '../attachments/fileStore';
 import type { Database } from '../database/database';
 import { requireKnownVersion } from '../database/migrate';
 import type { Settings } from '../settings';
-import {
-  FILES,
-  MANIFEST,
-  type Manifest,
-  tableFile,
-  TABLES,
-} from './archive';
+import { FILES, MANIFEST, type Manifest, tableFile, TABLES } from './archive';
 import { readBack } from './readBack';
 import { readRows, type Snapshot, tablesAt } from './tableRows';
 import { inWorkFolder, type WorkFolder } from './workFolder';
@@ -73,7 +67,11 @@ async function dumpTables(
 }
 
 /** The file takes its name only once it is whole, on disk and read back. */
-async function pack(work: WorkFolder, file: string, contents: Manifest): Promise<void> {
+async function pack(
+  work: WorkFolder,
+  file: string,
+  contents: Manifest,
+): Promise<void> {
   const partial = path.resolve(`${file}.partial`);
   await work.mayLeave({ partial });
   const handle = await open(partial, 'w', 0o600);

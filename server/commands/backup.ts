@@ -2,7 +2,11 @@ import { existsSync, statSync } from 'node:fs';
 import path from 'node:path';
 import type { Manifest } from '../backup/archive';
 import type { AccessReport } from '../backup/keepOut';
-import { nobody, type PresentAccess, readPresentAccess } from '../backup/presentAccess';
+import {
+  nobody,
+  type PresentAccess,
+  readPresentAccess,
+} from '../backup/presentAccess';
 import { restoreBackup } from '../backup/restoreBackup';
 import { takeBackup } from '../backup/takeBackup';
 import { readMeta, requireKnownVersion } from '../database/migrate';
@@ -52,19 +56,28 @@ export async function backup(
 }
 
 /** Gives the reason in place of it, if the database that is here is damaged. */
-async function lookAtPresent(settings: Settings): Promise<PresentAccess | string> {
+async function lookAtPresent(
+  settings: Settings,
+): Promise<PresentAccess | string> {
   const { DATA_DIR, DATABASE_URL } = settings;
   if (!DATABASE_URL && !existsSync(sqliteFileIn(DATA_DIR))) return nobody();
-  const database = await connect(settings, createLog()).catch((error: Error) => {
-    if (DATABASE_URL) throw error;
-    return error.message;
-  });
+  const database = await connect(settings, createLog()).catch(
+    (error: Error) => {
+      if (DATABASE_URL) throw error;
+      return error.message;
+    },
+  );
   if (typeof database === 'string') return database;
   try {
     if (DATABASE_URL) await requireSoleUse(database);
-    const tables = (await database.db.introspection.getTables()).map(table => table.name);
+    const tables = (await database.db.introspection.getTables()).map(
+      table => table.name,
+    );
     if (!tables.includes('meta') && !tables.includes('users')) return nobody();
-    requireKnownVersion('The database', Number((await readMeta(database, 'version')) ?? 0));
+    requireKnownVersion(
+      'The database',
+      Number((await readMeta(database, 'version')) ?? 0),
+    );
     return await readPresentAccess(database, tables);
   } catch (error) {
     if (error instanceof SetupError) throw error;
@@ -77,10 +90,16 @@ async function lookAtPresent(settings: Settings): Promise<PresentAccess | string
 function printAccess({ keptOut, unchecked }: AccessReport): void {
   console.log('Invite codes are new.');
   if (keptOut > 0)
-    console.log(`Kept out, since they left, were removed or deleted their account after the backup: ${keptOut}`);
+    console.log(
+      `Kept out, since they left, were removed or deleted their account after the backup: ${keptOut}`,
+    );
   if (unchecked.length === 0) return;
-  console.log('Nothing here says who has left these households since the backup. These people have access; have the owner remove any who should not:');
-  unchecked.forEach(({ name, emails }) => console.log(`  ${name}: ${emails.join(', ')}`));
+  console.log(
+    'Nothing here says who has left these households since the backup. These people have access; have the owner remove any who should not:',
+  );
+  unchecked.forEach(({ name, emails }) =>
+    console.log(`  ${name}: ${emails.join(', ')}`),
+  );
 }
 
 export async function restore(

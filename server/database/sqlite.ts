@@ -53,7 +53,10 @@ export function openSqlite(file: string): Database {
   let committing: Promise<void> | null = null;
 
   /** Runs a job so that it can fail alone, and gives what to do once the commit is on disk. */
-  async function runJob(held: Pick<Transaction, 'db' | 'hasRoom'>, job: Job): Promise<() => void> {
+  async function runJob(
+    held: Pick<Transaction, 'db' | 'hasRoom'>,
+    job: Job,
+  ): Promise<() => void> {
     const tasks: (() => void)[] = [];
     prepare('savepoint job').run();
     try {

@@ -21,7 +21,10 @@ function schemaOf(route: Route): FastifySchema {
     params: jsonSchema(route.params),
     querystring: jsonSchema(route.query),
     body: jsonSchema(route.documentedBody ?? route.body),
-    ...(route.takesFile && { consumes: [FILE_TYPE], body: { type: 'string', format: 'binary' } }),
+    ...(route.takesFile && {
+      consumes: [FILE_TYPE],
+      body: { type: 'string', format: 'binary' },
+    }),
     response: {
       200: jsonSchema((route.reply ?? z.object()).describe('Done')),
       default: jsonSchema(errorReply),

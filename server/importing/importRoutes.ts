@@ -1,22 +1,43 @@
 import { TZDate } from '@date-fns/tz';
 import { id } from '@household/core/models/fields';
-import { type ImportQuery, importQuery, type ImportReply, importReply, SHEET_TOO_LARGE, undoImportReply } from '@household/core/models/importing';
+import {
+  type ImportQuery,
+  importQuery,
+  type ImportReply,
+  importReply,
+  SHEET_TOO_LARGE,
+  undoImportReply,
+} from '@household/core/models/importing';
 import { MAX_SHEET_BYTES } from '@household/core/models/limits';
 import { attachmentProblems } from '@household/core/rules/attachments';
 import { dayOf } from '@household/core/rules/days';
-import { type ImportPlan, planImport, saveImport, undoImport } from '@household/core/rules/importCosts';
+import {
+  type ImportPlan,
+  planImport,
+  saveImport,
+  undoImport,
+} from '@household/core/rules/importCosts';
 import { notAMember } from '@household/core/rules/members';
 import { Refusal, type RefusalStatus } from '@household/core/rules/refusal';
 import * as z from 'zod';
 import type { Caller } from '../accounts/sessions';
 import { readFileBody } from '../http/fileBodies';
-import { type AnyWriteRoute, type Call, fileRoute, type Route, writeRoute } from '../http/route';
+import {
+  type AnyWriteRoute,
+  type Call,
+  fileRoute,
+  type Route,
+  writeRoute,
+} from '../http/route';
 import { runWrite } from '../http/runWrite';
 import type { HouseholdReader } from '../records/householdWriter';
 import { readInThread } from './readInThread';
 import type { ReadSheet } from './readSheet';
 
-type ImportCall = Call<unknown, ImportQuery> & { caller: Caller; household: HouseholdReader };
+type ImportCall = Call<unknown, ImportQuery> & {
+  caller: Caller;
+  household: HouseholdReader;
+};
 
 const importing = {
   url: '/costs/import',
@@ -24,11 +45,25 @@ const importing = {
   access: 'member',
 } as const;
 
-function replyOf(sheet: ReadSheet, { rows, repeats, newItems }: ImportPlan, importId: string | null = null): ImportReply {
-  return { ...sheet, rows, repeats, newItems: newItems.map(item => item.name), importId };
+function replyOf(
+  sheet: ReadSheet,
+  { rows, repeats, newItems }: ImportPlan,
+  importId: string | null = null,
+): ImportReply {
+  return {
+    ...sheet,
+    rows,
+    repeats,
+    newItems: newItems.map(item => item.name),
+    importId,
+  };
 }
 
-function requireRoomFor({ rows, newItems }: ImportPlan, recordCount: number, limit: number): void {
+function requireRoomFor(
+  { rows, newItems }: ImportPlan,
+  recordCount: number,
+  limit: number,
+): void {
   if (recordCount + rows.length + newItems.length <= limit) return;
   throw new Refusal(
     422,
@@ -36,10 +71,22 @@ function requireRoomFor({ rows, newItems }: ImportPlan, recordCount: number, lim
   );
 }
 
-async function receiveSheet({ services, request, caller, household, query }: ImportCall): Promise<ReadSheet> {
-  const home = await household.read(records => records.get('household', household.id));
+async function receiveSheet({
+  services,
+  request,
+  caller,
+  household,
+  query,
+}: ImportCall): Promise<ReadSheet> {
+  const home = await household.read(records =>
+    records.get('household', household.id),
+  );
   if (!home) throw notAMember();
-  const bytes = await readFileBody(request, MAX_SHEET_BYTES, new Refusal(413, SHEET_TOO_LARGE));
+  const bytes = await readFileBody(
+    request,
+    MAX_SHEET_BYTES,
+    new Refusal(413, SHEET_TOO_LARGE),
+  );
   if (bytes.length === 0) throw new Refusal(422, attachmentProblems.empty);
   return readInThread(bytes, {
     ...query,
@@ -60,16 +107,33 @@ async function saveSheet(call: ImportCall, sheet: ReadSheet): Promise<string> {
       household.run(caller, draft => {
         const plan = planImport(draft.records, sheet.rows, query);
         if (plan.rows.length === 0) return replyOf(sheet, plan);
-        requireRoomFor(plan, household.recordCount, services.settings.RECORD_LIMIT);
+        requireRoomFor(
+          plan,
+          household.recordCount,
+          services.settings.RECORD_LIMIT,
+        );
         return replyOf(sheet, plan, saveImport(draft, plan));
       }),
   }) as AnyWriteRoute;
-  const { status, reply } = await runWrite(services, saving, request, caller, () => ({
-    services, request, query, params: null, body: null,
-  }));
+  const { status, reply } = await runWrite(
+    services,
+    saving,
+    request,
+    caller,
+    () => ({
+      services,
+      request,
+      query,
+      params: null,
+      body: null,
+    }),
+  );
   if (status === 200) return reply;
   // Its idempotency key was refused before.
-  throw new Refusal(status as RefusalStatus, (JSON.parse(reply) as Error).message);
+  throw new Refusal(
+    status as RefusalStatus,
+    (JSON.parse(reply) as Error).message,
+  );
 }
 
 export const importRoutes: Route[] = [
@@ -83,7 +147,10 @@ export const importRoutes: Route[] = [
       if (query.itemId) await household.refuseForeign('item', query.itemId);
       const sheet = await receiveSheet(call);
       if (!query.preview) return saveSheet(call, sheet);
-      return replyOf(sheet, await household.read(records => planImport(records, sheet.rows, query)));
+      return replyOf(
+        sheet,
+        await household.read(records => planImport(records, sheet.rows, query)),
+      );
     },
   }),
 

@@ -24,19 +24,31 @@ async function ask(bytes: Buffer, reading: Reading): Promise<ThreadAnswer> {
     resourceLimits: { maxOldGenerationSizeMb: MAX_HEAP_MB },
   });
   try {
-    const [answer] = await once(worker, 'message', { signal: AbortSignal.timeout(MAX_TIME) });
+    const [answer] = await once(worker, 'message', {
+      signal: AbortSignal.timeout(MAX_TIME),
+    });
     return answer as ThreadAnswer;
   } catch (error) {
-    if (!OVER_LIMIT.includes((error as NodeJS.ErrnoException).code ?? '')) throw error;
-    return { message: 'That file is too large to read. Copy the costs into a new sheet, and import that.' };
+    if (!OVER_LIMIT.includes((error as NodeJS.ErrnoException).code ?? ''))
+      throw error;
+    return {
+      message:
+        'That file is too large to read. Copy the costs into a new sheet, and import that.',
+    };
   } finally {
     await worker.terminate();
   }
 }
 
 /** Reads a sheet in a thread of its own, so that no file can hold up the server or use up its memory. */
-export async function readInThread(bytes: Buffer, reading: Reading): Promise<ReadSheet> {
-  if (twoAtATime.pendingCount >= MAX_WAITING) throw new Unavailable('The server is busy with other imports. Try again in a moment.');
+export async function readInThread(
+  bytes: Buffer,
+  reading: Reading,
+): Promise<ReadSheet> {
+  if (twoAtATime.pendingCount >= MAX_WAITING)
+    throw new Unavailable(
+      'The server is busy with other imports. Try again in a moment.',
+    );
   const answer = await twoAtATime(() => ask(bytes, reading));
   if ('sheet' in answer) return answer.sheet;
   const { message, details } = answer;

@@ -44,7 +44,9 @@ function requireSmallContents(bytes: Buffer): void {
 
 function cellOf(value: unknown): Cell {
   if (typeof value === 'number' || value instanceof Date) return value;
-  return typeof value === 'string' || typeof value === 'boolean' ? String(value) : '';
+  return typeof value === 'string' || typeof value === 'boolean'
+    ? String(value)
+    : '';
 }
 
 export async function readWorkbook(bytes: Buffer): Promise<Table[]> {
@@ -59,6 +61,9 @@ export async function readWorkbook(bytes: Buffer): Promise<Table[]> {
     }));
   } catch (error) {
     if (error instanceof Refusal) throw error;
-    throw new Refusal(422, 'That file is damaged, or is not an .xlsx workbook. Save it again as .xlsx or CSV.');
+    throw new Refusal(
+      422,
+      'That file is damaged, or is not an .xlsx workbook. Save it again as .xlsx or CSV.',
+    );
   }
 }

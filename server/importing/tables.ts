@@ -19,11 +19,14 @@ export interface Table {
 /** How far down the headings may be. */
 export const TITLE_LINES = 50;
 
-export const isFilled = (cell: Cell | undefined): boolean => cell !== undefined && cell !== '';
+export const isFilled = (cell: Cell | undefined): boolean =>
+  cell !== undefined && cell !== '';
 
 export function textOf(cell: Cell = ''): string {
   if (!(cell instanceof Date)) return String(cell);
-  return Number.isNaN(cell.getTime()) ? '#DATE' : cell.toISOString().replace(/T.*/, '');
+  return Number.isNaN(cell.getTime())
+    ? '#DATE'
+    : cell.toISOString().replace(/T.*/, '');
 }
 
 /** A cell as a message shows it. */

@@ -38,7 +38,12 @@ async function rowsOfPage(
   let bytes = 0;
   for (;;) {
     const after = rows.at(-1)?.stamp ?? since;
-    const read = await recordsSince(connection, householdId, after, ROWS_PER_READ);
+    const read = await recordsSince(
+      connection,
+      householdId,
+      after,
+      ROWS_PER_READ,
+    );
     for (const row of read) {
       bytes += Buffer.byteLength(row.data ?? '');
       if (rows.length === SYNC_PAGE_SIZE || bytes > SYNC_PAGE_BYTES)
@@ -66,7 +71,13 @@ export async function readPage(
   const changes = rows.map(({ type, id, data, deletedAt, deletedBy }) =>
     data
       ? `{"type":"${type}","id":"${id}","record":${data}}`
-      : JSON.stringify({ type, id, record: null, deletedAt, deletedBy: deletedBy ?? undefined }),
+      : JSON.stringify({
+          type,
+          id,
+          record: null,
+          deletedAt,
+          deletedBy: deletedBy ?? undefined,
+        }),
   );
   const shared = `"changes":[${changes.join(',')}],"since":${since},"cursor":${cursor},"more":${more},"epoch":"${epoch}"`;
   return {

@@ -5,7 +5,11 @@ import type { ApiUser } from './apiUser';
 type Value = string | number | Date | null;
 
 export function workbookOf(sheets: Record<string, Value[][]>): Promise<Buffer> {
-  const contents = Object.entries(sheets).map(([sheet, data]) => ({ sheet, data, dateFormat: 'mm/dd/yyyy' }));
+  const contents = Object.entries(sheets).map(([sheet, data]) => ({
+    sheet,
+    data,
+    dateFormat: 'mm/dd/yyyy',
+  }));
   return writeXlsxFile(contents).toBuffer();
 }
 
@@ -26,7 +30,11 @@ export function repairRows(count: number): (string | number | Date)[][] {
 
 export function repairsCsv(count: number): Buffer<ArrayBuffer> {
   const lines = repairRows(count).map(row =>
-    row.map(cell => (cell instanceof Date ? cell.toISOString().slice(0, 10) : cell)).join(','),
+    row
+      .map(cell =>
+        cell instanceof Date ? cell.toISOString().slice(0, 10) : cell,
+      )
+      .join(','),
   );
   return Buffer.from(lines.join('\r\n'));
 }
@@ -38,8 +46,14 @@ export async function sendSheet(
 ): Promise<{ status: number; body: ImportReply }> {
   const response = await fetch(`${person.url}/costs/import?${query}`, {
     method: 'POST',
-    headers: { authorization: `Bearer ${person.token}`, 'content-type': 'application/octet-stream' },
+    headers: {
+      authorization: `Bearer ${person.token}`,
+      'content-type': 'application/octet-stream',
+    },
     body: Buffer.from(file),
   });
-  return { status: response.status, body: (await response.json()) as ImportReply };
+  return {
+    status: response.status,
+    body: (await response.json()) as ImportReply,
+  };
 }

@@ -7,10 +7,16 @@ import { pdfOfSize } from '../testing/uploads';
 const server = await startTestServer();
 afterAll(() => server.close());
 const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');
-const newCost = () => ana.put('cost', { description: 'Igniter', amountCents: 500 });
+const newCost = () =>
+  ana.put('cost', { description: 'Igniter', amountCents: 500 });
 
 async function upload(path, bytes, name) {
-  const declared = { kind: 'receipt', mime: 'application/pdf', sizeBytes: bytes.length, name };
+  const declared = {
+    kind: 'receipt',
+    mime: 'application/pdf',
+    sizeBytes: bytes.length,
+    name,
+  };
   const { uploadUrl } = await ana.ok('POST', `${path}/attachments`, declared);
   return (await fetch(uploadUrl, { method: 'PUT', body: bytes })).json();
 }
@@ -39,15 +45,34 @@ test.each([
   ['領収書.pdf', `filename*=UTF-8''${encodeURIComponent('領収書.pdf')}`],
   ['Ölwechsel.pdf', `filename*=UTF-8''${encodeURIComponent('Ölwechsel.pdf')}`],
   ['Half \ud83d.pdf', 'filename*='],
-])('renamed to %s, it downloads as a PDF of that name, and nothing else changes', async (name, header) => {
-  const { record } = await upload(`/costs/${(await newCost()).id}`, pdfOfSize(100), 'scan.pdf');
-  const renamed = await ben.put('attachment', { name, storageKey: 'other', costId: null }, record.id);
-  expect(renamed).toMatchObject({ name, storageKey: record.storageKey, costId: record.costId });
-  expect((await download(record.id)).headers.get('content-disposition')).toContain(header);
-});
+])(
+  'renamed to %s, it downloads as a PDF of that name, and nothing else changes',
+  async (name, header) => {
+    const { record } = await upload(
+      `/costs/${(await newCost()).id}`,
+      pdfOfSize(100),
+      'scan.pdf',
+    );
+    const renamed = await ben.put(
+      'attachment',
+      { name, storageKey: 'other', costId: null },
+      record.id,
+    );
+    expect(renamed).toMatchObject({
+      name,
+      storageKey: record.storageKey,
+      costId: record.costId,
+    });
+    expect(
+      (await download(record.id)).headers.get('content-disposition'),
+    ).toContain(header);
+  },
+);
 
 test('a file cannot be made by a PUT', async () => {
-  await expect(ana.put('attachment', { name: 'Nothing.pdf' })).rejects.toThrow(/422.*uploading/);
+  await expect(ana.put('attachment', { name: 'Nothing.pdf' })).rejects.toThrow(
+    /422.*uploading/,
+  );
 });
 
 test.each([
@@ -58,9 +83,15 @@ test.each([
   ['x'.repeat(1025), false],
 ])('a PDF with other bytes first, case %#', async (before, isAccepted) => {
   const bytes = Buffer.concat([Buffer.from(before), pdfOfSize(100)]);
-  const { record, message } = await upload(`/costs/${(await newCost()).id}`, bytes);
-  const stored = record && Buffer.from(await (await download(record.id)).arrayBuffer());
-  expect(stored ?? message).toEqual(isAccepted ? bytes : 'Only photos and PDFs');
+  const { record, message } = await upload(
+    `/costs/${(await newCost()).id}`,
+    bytes,
+  );
+  const stored =
+    record && Buffer.from(await (await download(record.id)).arrayBuffer());
+  expect(stored ?? message).toEqual(
+    isAccepted ? bytes : 'Only photos and PDFs',
+  );
 });
 
 test('a tile is a small picture of a photo, and a PDF has none', async () => {
@@ -68,7 +99,11 @@ test('a tile is a small picture of a photo, and a PDF has none', async () => {
   const create = { width: 1536, height: 2048, channels: 3, background: 'teal' };
   const photo = await upload(path, await sharp({ create }).png().toBuffer());
   const tile = await download(photo.record.id, '?size=tile');
-  expect(await sharp(await tile.arrayBuffer()).metadata()).toMatchObject({ format: 'jpeg', width: 360, height: 360 });
+  expect(await sharp(await tile.arrayBuffer()).metadata()).toMatchObject({
+    format: 'jpeg',
+    width: 360,
+    height: 360,
+  });
   const pdf = await upload(path, pdfOfSize(100));
   expect((await download(pdf.record.id, '?size=tile')).status).toBe(422);
 });

@@ -3,7 +3,12 @@ import { recordSchemas } from '@household/core/models/records';
 import { totalOf } from '@household/core/rules/costTotals';
 import { afterAll, beforeEach, expect, onTestFinished, test } from 'vitest';
 import { createHousehold } from '../testing/apiUser';
-import { repairRows, repairsCsv, sendSheet, workbookOf } from '../testing/sheets';
+import {
+  repairRows,
+  repairsCsv,
+  sendSheet,
+  workbookOf,
+} from '../testing/sheets';
 import { startTestServer } from '../testing/testServer';
 import { pdfOfSize } from '../testing/uploads';
 
@@ -26,14 +31,21 @@ const SHEET = `Date,Description,Item,Category,Amount,Paid by
 test('a preview saves nothing, and the import then adds just what it showed', async () => {
   const furnace = await ana.put('item', { name: 'Furnace' });
   const { body: preview } = await sendSheet(ana, SHEET, 'preview=true');
-  expect(preview).toMatchObject({ newItems: ['Civic'], problems: [{ line: 5 }], importId: null });
+  expect(preview).toMatchObject({
+    newItems: ['Civic'],
+    problems: [{ line: 5 }],
+    importId: null,
+  });
   expect(await ana.all('cost')).toEqual([]);
 
   const { body } = await sendSheet(ana, SHEET);
   expect(body.rows).toEqual(preview.rows);
   const items = await ben.all('item');
   const costs = await ben.all('cost');
-  expect(items).toMatchObject([furnace, { name: 'Civic', category: 'vehicle' }]);
+  expect(items).toMatchObject([
+    furnace,
+    { name: 'Civic', category: 'vehicle' },
+  ]);
   expect(costs).toMatchObject([
     { amountCents: 12050, itemId: furnace.id, paidBy: ben.id },
     { amountCents: 4000, itemId: items[1].id, paidBy: null },
@@ -45,9 +57,14 @@ test('a preview saves nothing, and the import then adds just what it showed', as
 });
 
 test('the same file adds nothing, even at the same moment, and a longer one adds only its new rows', async () => {
-  const replies = await Promise.all([ana, ben].map(who => sendSheet(who, SHEET)));
+  const replies = await Promise.all(
+    [ana, ben].map(who => sendSheet(who, SHEET)),
+  );
   expect(replies.map(({ body }) => body.repeats).sort()).toEqual([0, 4]);
-  const { body } = await sendSheet(ana, `${SHEET}\n2020-04-01,Oil change,Civic,,40,\n2020-04-01,Oil change,Van,,40,`);
+  const { body } = await sendSheet(
+    ana,
+    `${SHEET}\n2020-04-01,Oil change,Civic,,40,\n2020-04-01,Oil change,Van,,40,`,
+  );
   expect(body.rows.map(row => row.item)).toEqual(['Civic', 'Van']);
   expect(await ana.all('cost')).toHaveLength(6);
 });
@@ -55,7 +72,9 @@ test('the same file adds nothing, even at the same moment, and a longer one adds
 test('rows with no item go on the chosen one, and unticked lines stay out', async () => {
   const roof = await ana.put('item', { name: 'Roof' });
   await sendSheet(ana, SHEET, `itemId=${roof.id}&skip=2,3,4`);
-  expect(await ana.all('cost')).toMatchObject([{ description: 'Gutters', itemId: roof.id }]);
+  expect(await ana.all('cost')).toMatchObject([
+    { description: 'Gutters', itemId: roof.id },
+  ]);
   expect(await ana.all('item')).toHaveLength(1);
   const [eve] = await createHousehold(server, 'Eve');
   expect((await sendSheet(eve, SHEET, `itemId=${roof.id}`)).status).toBe(403);
@@ -63,7 +82,10 @@ test('rows with no item go on the chosen one, and unticked lines stay out', asyn
 
 test('dates that fit both orders need an answer', async () => {
   const file = 'Date,Description,Cost\n04/05/2022,Tap,5';
-  expect(await sendSheet(ana, file)).toMatchObject({ status: 422, body: { needs: 'dayFirst' } });
+  expect(await sendSheet(ana, file)).toMatchObject({
+    status: 422,
+    body: { needs: 'dayFirst' },
+  });
   await sendSheet(ana, file, 'dayFirst=true');
   expect(await ana.all('cost')).toMatchObject([{ date: '2022-05-04' }]);
 });
@@ -75,21 +97,32 @@ test('an undo removes the import, but not what was done to it since', async () =
   server.setTime(new Date(Date.now() + 1000).toISOString());
   await ben.put('cost', { notes: 'Under warranty' }, igniter.id);
   const receipt = { kind: 'receipt', mime: 'application/pdf', sizeBytes: 100 };
-  const { uploadUrl } = await ben.ok('POST', `/costs/${gutters.id}/attachments`, receipt);
+  const { uploadUrl } = await ben.ok(
+    'POST',
+    `/costs/${gutters.id}/attachments`,
+    receipt,
+  );
   await fetch(uploadUrl, { method: 'PUT', body: pdfOfSize(100) });
 
   const undo = () => ben.ok('POST', `/costs/import/${importId}/undo`);
   expect(await undo()).toEqual({ removed: 2, kept: 2 });
   expect(await undo()).toEqual({ removed: 0, kept: 2 });
-  expect((await ana.all('cost')).map(cost => cost.id).sort()).toEqual([own.id, igniter.id, gutters.id].sort());
+  expect((await ana.all('cost')).map(cost => cost.id).sort()).toEqual(
+    [own.id, igniter.id, gutters.id].sort(),
+  );
   expect(await ana.all('item')).toMatchObject([{ name: 'furnace' }]);
   expect((await sendSheet(ana, SHEET)).body.rows).toHaveLength(2);
 });
 
 test('a workbook of 10,000 rows goes in whole', async () => {
-  const { status } = await sendSheet(ana, await workbookOf({ Repairs: repairRows(10_000) }));
+  const { status } = await sendSheet(
+    ana,
+    await workbookOf({ Repairs: repairRows(10_000) }),
+  );
   const costs = await ben.all('cost');
-  expect([status, costs.length, totalOf(costs)]).toEqual([200, 10_000, 59_995_000]);
+  expect([status, costs.length, totalOf(costs)]).toEqual([
+    200, 10_000, 59_995_000,
+  ]);
 });
 
 test('an import that the household has no room for adds nothing', async () => {
@@ -97,7 +130,10 @@ test('an import that the household has no room for adds nothing', async () => {
   const { RECORD_LIMIT } = settings;
   onTestFinished(() => Object.assign(settings, { RECORD_LIMIT }));
   settings.RECORD_LIMIT = 100;
-  expect(await sendSheet(ana, repairsCsv(150))).toMatchObject({ status: 422, body: { message: expect.stringMatching(/limit of 100/) } });
+  expect(await sendSheet(ana, repairsCsv(150))).toMatchObject({
+    status: 422,
+    body: { message: expect.stringMatching(/limit of 100/) },
+  });
   expect([await ana.all('cost'), await ana.all('item')]).toEqual([[], []]);
 });
 
@@ -106,6 +142,12 @@ test.each([
   ['', '', 422, /empty/],
   [SHEET, 'locale=not_a_locale', 422, /language tag/],
   [SHEET, 'columns=date,date,amount', 422, /same thing/],
-])('request %# is refused with the cause', async (file, query, status, cause) => {
-  expect(await sendSheet(ana, file, query)).toEqual({ status, body: { message: expect.stringMatching(cause) } });
-});
+])(
+  'request %# is refused with the cause',
+  async (file, query, status, cause) => {
+    expect(await sendSheet(ana, file, query)).toEqual({
+      status,
+      body: { message: expect.stringMatching(cause) },
+    });
+  },
+);

@@ -129,7 +129,9 @@ test('a deleted household comes back, and a newer backup keeps its newer members
   await succeed(host, 'backup', 'newer.tgz');
   await ana.ok('DELETE', '/households');
   await server.stop();
-  expect(await succeed(host, 'restore', file, '--replace')).toContain(ana.email);
+  expect(await succeed(host, 'restore', file, '--replace')).toContain(
+    ana.email,
+  );
   await succeed(host, 'restore', 'newer.tgz', '--replace');
   await serveTo(host, di);
   expect(await di.all('membership')).toHaveLength(4);

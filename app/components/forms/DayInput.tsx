@@ -52,7 +52,7 @@ export default function DayInput({
             onValueChange={(_event, date) => setPicked(date)}
           />
           <Button
-            label="Choose"
+            label="Set date"
             onPress={() => {
               choose(picked);
               setPicked(null);

@@ -1,4 +1,9 @@
-import { type Column, columnNames, columns, type SheetLayout } from '@household/core/models/importing';
+import {
+  type Column,
+  columnNames,
+  columns,
+  type SheetLayout,
+} from '@household/core/models/importing';
 import { type ReactNode, useState } from 'react';
 import { Text } from 'react-native';
 import Button from '../../components/Button';
@@ -9,7 +14,8 @@ import Sheet from '../../components/Sheet';
 import Tick from '../../components/Tick';
 import { useTheme } from '../../styles/theme';
 
-const nameOf = (column: Column | null): string => (column ? columnNames[column] : 'Leave out');
+const nameOf = (column: Column | null): string =>
+  column ? columnNames[column] : 'Leave out';
 
 interface Props {
   layout: SheetLayout;
@@ -20,11 +26,19 @@ interface Props {
 }
 
 /** The page where the user says what each of the file's columns holds. */
-export default function ColumnChooser({ layout, message, onChosen, children }: Props): ReactNode {
+export default function ColumnChooser({
+  layout,
+  message,
+  onChosen,
+  children,
+}: Props): ReactNode {
   const { type } = useTheme();
-  const [holds, setHolds] = useState(layout.columns.map(column => column.holds));
+  const [holds, setHolds] = useState(
+    layout.columns.map(column => column.holds),
+  );
   const [open, setOpen] = useState<number | null>(null);
-  const labelAt = (at: number): string => layout.columns[at]?.heading || `Column ${at + 1}`;
+  const labelAt = (at: number): string =>
+    layout.columns[at]?.heading || `Column ${at + 1}`;
   const isEnough = holds.includes('date') && holds.includes('amount');
 
   function choose(column: Column | null): void {
@@ -38,8 +52,16 @@ export default function ColumnChooser({ layout, message, onChosen, children }: P
       title="Match the columns"
       footer={
         <>
-          {!isEnough && <Text style={[type.detail, type.centred]}>It needs a date and an amount.</Text>}
-          <Button label="Show the rows" disabled={!isEnough} onPress={() => onChosen(holds)} />
+          {!isEnough && (
+            <Text style={[type.detail, type.centred]}>
+              It needs a date and an amount.
+            </Text>
+          )}
+          <Button
+            label="Show the rows"
+            disabled={!isEnough}
+            onPress={() => onChosen(holds)}
+          />
         </>
       }
     >
@@ -47,8 +69,17 @@ export default function ColumnChooser({ layout, message, onChosen, children }: P
       {layout.columns.map(({ heading, example }, at) =>
         heading || example ? (
           // eslint-disable-next-line react/no-array-index-key -- a column is known by its place
-          <Field key={at} label={labelAt(at)} note={example ? `For example: ${example}` : 'Empty'}>
-            <Opener label={labelAt(at)} value={nameOf(holds[at] ?? null)} icon="chevron-down" onPress={() => setOpen(at)} />
+          <Field
+            key={at}
+            label={labelAt(at)}
+            note={example ? `For example: ${example}` : 'Empty'}
+          >
+            <Opener
+              label={labelAt(at)}
+              value={nameOf(holds[at] ?? null)}
+              icon="chevron-down"
+              onPress={() => setOpen(at)}
+            />
           </Field>
         ) : null,
       )}
@@ -56,7 +87,12 @@ export default function ColumnChooser({ layout, message, onChosen, children }: P
       {open !== null && (
         <Sheet title={labelAt(open)} onClose={() => setOpen(null)}>
           {[...columns, null].map(column => (
-            <Tick key={column} label={nameOf(column)} checked={holds[open] === column} onChange={() => choose(column)} />
+            <Tick
+              key={column}
+              label={nameOf(column)}
+              checked={holds[open] === column}
+              onChange={() => choose(column)}
+            />
           ))}
         </Sheet>
       )}

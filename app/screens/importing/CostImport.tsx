@@ -12,7 +12,9 @@ import SheetChooser from './SheetChooser';
 import { useSheetImport } from './useSheetImport';
 
 /** Brings in a spreadsheet of old costs: a file, any questions about it, a preview, and the result. */
-export default function CostImport({ route }: ScreenProps<'CostImport'>): ReactNode {
+export default function CostImport({
+  route,
+}: ScreenProps<'CostImport'>): ReactNode {
   const itemId = route.params?.itemId;
   const sheet = useSheetImport(itemId);
   const { step, layout } = sheet;
@@ -25,7 +27,9 @@ export default function CostImport({ route }: ScreenProps<'CostImport'>): ReactN
     return (
       <ColumnChooser
         layout={layout}
-        message={step.name === 'asking' ? step.message : 'Say what each column holds.'}
+        message={
+          step.name === 'asking' ? step.message : 'Say what each column holds.'
+        }
         onChosen={columns => sheet.choose({ columns })}
       >
         <SheetChooser sheet={sheet} />
@@ -33,8 +37,16 @@ export default function CostImport({ route }: ScreenProps<'CostImport'>): ReactN
       </ColumnChooser>
     );
   }
-  if (step.name === 'preview') return <ImportPreview sheet={sheet} reply={step.reply} onChangeColumns={changeColumns} />;
-  if (step.name === 'saved') return <ImportSaved sheet={sheet} reply={step.reply} />;
+  if (step.name === 'preview')
+    return (
+      <ImportPreview
+        sheet={sheet}
+        reply={step.reply}
+        onChangeColumns={changeColumns}
+      />
+    );
+  if (step.name === 'saved')
+    return <ImportSaved sheet={sheet} reply={step.reply} />;
 
   const isStart = step.name === 'start';
   return (
@@ -52,15 +64,30 @@ export default function CostImport({ route }: ScreenProps<'CostImport'>): ReactN
       }
     >
       {isStart && <ImportStart itemId={itemId} />}
-      {step.name === 'reading' && <Hint icon="loader" text={`Reading ${sheet.fileName}…`} />}
+      {step.name === 'reading' && (
+        <Hint icon="loader" text={`Reading ${sheet.fileName}…`} />
+      )}
       {question?.needs === 'dayFirst' && (
-        <DateOrderChooser example={question.example} onChosen={dayFirst => sheet.choose({ dayFirst })} />
+        <DateOrderChooser
+          example={question.example}
+          onChosen={dayFirst => sheet.choose({ dayFirst })}
+        />
       )}
       {step.name === 'failed' && (
         <>
           <Hint icon="alert-circle" text={step.message}>
-            <Button look="link" label="Try again" onPress={() => sheet.choose({})} />
-            {layout && <Button look="link" label="Change columns" onPress={changeColumns} />}
+            <Button
+              look="link"
+              label="Try again"
+              onPress={() => sheet.choose({})}
+            />
+            {layout && (
+              <Button
+                look="link"
+                label="Change columns"
+                onPress={changeColumns}
+              />
+            )}
           </Hint>
           <SheetChooser sheet={sheet} />
         </>

@@ -8,7 +8,9 @@ import { useTheme } from '../../styles/theme';
 const styles = StyleSheet.create({ problem: { paddingVertical: 10, gap: 2 } });
 
 /** The lines that cannot be imported, each with its cause. */
-export default function ImportProblems({ problems }: Pick<ImportReply, 'problems'>): ReactNode {
+export default function ImportProblems({
+  problems,
+}: Pick<ImportReply, 'problems'>): ReactNode {
   const { type } = useTheme();
   if (problems.length === 0) return null;
   return (

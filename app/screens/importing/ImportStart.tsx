@@ -16,7 +16,11 @@ import { locale } from '../../utils/deviceLocale';
 import { useUndoImport } from './useUndoImport';
 
 /** What a file needs, and the earlier imports, each of which can still be undone. */
-export default function ImportStart({ itemId }: { itemId?: string }): ReactNode {
+export default function ImportStart({
+  itemId,
+}: {
+  itemId?: string;
+}): ReactNode {
   const { type, box } = useTheme();
   const money = useMoney();
   const today = useToday();
@@ -31,11 +35,17 @@ export default function ImportStart({ itemId }: { itemId?: string }): ReactNode 
           {item ? `Old repairs of ${item.name}` : 'Bring in your old repairs'}
         </Text>
         <Text style={type.body}>
-          Choose a CSV file or an Excel workbook with a date, a description and an amount on each row. The item, who did the work, who paid and notes come along if it has them.
+          Choose a CSV file or an Excel workbook with a date, a description and
+          an amount on each row. The item, who did the work, who paid and notes
+          come along if it has them.
         </Text>
-        <Text style={type.body}>You see every row before anything is saved, and can undo it afterwards.</Text>
+        <Text style={type.body}>
+          You see every row before anything is saved, and can undo it
+          afterwards.
+        </Text>
         <Text style={type.detail}>
-          Up to {MAX_SHEET_BYTES / 1024 ** 2} MB and {MAX_SHEET_ROWS.toLocaleString(locale)} rows. It needs a connection.
+          Up to {MAX_SHEET_BYTES / 1024 ** 2} MB and{' '}
+          {MAX_SHEET_ROWS.toLocaleString(locale)} rows. It needs a connection.
         </Text>
       </View>
       {imports.length > 0 && (
@@ -45,8 +55,19 @@ export default function ImportStart({ itemId }: { itemId?: string }): ReactNode 
           renderRow={({ id, count, totalCents }) => {
             const when = formatMoment(timeOfImport(id), today);
             return (
-              <Row icon="upload" tone="blue" title={`${counted(count, 'cost')}, ${money(totalCents)}`} detail={when}>
-                <Button compact look="quiet" label="Undo" name={`Undo the import of ${when}`} onPress={() => undo(id, count)} />
+              <Row
+                icon="upload"
+                tone="blue"
+                title={`${counted(count, 'cost')}, ${money(totalCents)}`}
+                detail={when}
+              >
+                <Button
+                  compact
+                  look="quiet"
+                  label="Undo"
+                  name={`Undo the import of ${when}`}
+                  onPress={() => undo(id, count)}
+                />
               </Row>
             );
           }}

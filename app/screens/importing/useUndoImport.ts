@@ -5,7 +5,10 @@ import { useHousehold } from '../../hooks/household';
 import { showNews } from '../../utils/toasts';
 
 /** Gives a function that asks, then undoes an import, and tells whether it did. */
-export function useUndoImport(): (importId: string, count: number) => Promise<boolean> {
+export function useUndoImport(): (
+  importId: string,
+  count: number,
+) => Promise<boolean> {
   const household = useHousehold();
   return async (importId, count) => {
     const sure = await confirmFirst({
@@ -16,7 +19,9 @@ export function useUndoImport(): (importId: string, count: number) => Promise<bo
     if (!sure) return false;
     const { removed, kept } = await undoImport(household, importId);
     household.sync.wake();
-    showNews(`${counted(removed, 'cost')} removed${kept > 0 ? `, and ${kept} kept` : ''}.`);
+    showNews(
+      `${counted(removed, 'cost')} removed${kept > 0 ? `, and ${kept} kept` : ''}.`,
+    );
     return true;
   };
 }
