@@ -1,11 +1,6 @@
-import { createRequire } from 'node:module';
+import { screenPaths, tabPaths } from '@household/core/models/paths';
 import type { RecordType } from '@household/core/models/records';
 import type { StackRoutes, TabRoutes } from '@household/app/screens/routes';
-
-// The app's package is CommonJS to Node, so its names cannot be imported.
-const { linking } = createRequire(import.meta.url)(
-  '../../app/screens/addresses',
-);
 
 type Screen = Exclude<keyof StackRoutes, 'Tabs'> | keyof TabRoutes;
 
@@ -32,9 +27,11 @@ const subjects: Partial<Record<Screen, RecordType>> = {
 
 /** Every screen that has an address, showing each of this member's records that it can, up to three. */
 export async function everyAddress(api) {
-  const { Tabs, ...stack } = linking.config.screens;
   const addresses = [];
-  for (const [screen, path] of Object.entries({ ...Tabs.screens, ...stack })) {
+  for (const [screen, path] of Object.entries({
+    ...tabPaths,
+    ...screenPaths,
+  })) {
     const type = subjects[screen];
     const records = type ? (await api.all(type)).slice(0, 3) : [];
     const address = `/${path}`;

@@ -211,7 +211,7 @@ test('a sync page of long records ends at the byte limit, and the next goes on f
   const server = await startServer();
   const [ana] = await createHousehold(server, 'Ana');
   const item = { name: 'Boiler', notes: '火'.repeat(4000) };
-  await Promise.all(Array.from({ length: 220 }, () => ana.put('item', item)));
+  for (let made = 0; made < 220; made += 1) await ana.put('item', item);
   const { changes, more } = await ana.ok('GET', '/sync');
   const bytes = Buffer.byteLength(
     changes.map(({ record }) => JSON.stringify(record)).join(''),
