@@ -1,3 +1,5 @@
+// Before any schema is made.
+import './utils/withoutEval';
 import { registerRootComponent } from 'expo';
 import { Platform } from 'react-native';
 import { enableScreens } from 'react-native-screens';

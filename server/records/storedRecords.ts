@@ -16,6 +16,11 @@ interface Group {
 }
 type DataRow = Pick<Tables['records'], 'data'>;
 
+interface Found<T extends RecordType> {
+  record?: RecordOf<T>;
+  deletedAt?: string;
+}
+
 function group(
   db: Kysely<Tables>,
   { householdId, type }: Group,
@@ -56,9 +61,6 @@ const NOT_LOADED = new Error('A rule read a record that is not loaded yet');
 export class StoredRecords implements RecordReader {
   private readonly loaded = new Map<string, unknown>();
 
-  /** Of every record that has been loaded, alone or in a list. */
-  private readonly keys = new Set<string>();
-
   private wanted: (() => Promise<void>) | null = null;
 
   constructor(
@@ -79,12 +81,14 @@ export class StoredRecords implements RecordReader {
 
   forget(): void {
     this.loaded.clear();
-    this.keys.clear();
   }
 
   /** A rule reads what it changes, so a changed record that was never loaded is a new one. */
   wasLoaded(type: RecordType, id: string): boolean {
-    return this.keys.has(`${type}/${id}`);
+    return Boolean(
+      (this.loaded.get(`${type}/${id}`) as Found<RecordType> | undefined)
+        ?.record,
+    );
   }
 
   get<T extends RecordType>(type: T, id: string): RecordOf<T> | undefined {
@@ -125,10 +129,7 @@ export class StoredRecords implements RecordReader {
     );
   }
 
-  private find<T extends RecordType>(
-    type: T,
-    id: string,
-  ): { record?: RecordOf<T>; deletedAt?: string } {
+  private find<T extends RecordType>(type: T, id: string): Found<T> {
     const { connection, householdId } = this;
     return this.need(`${type}/${id}`, async () => {
       const [row] = await rowById(connection, { id, type, householdId });
@@ -152,7 +153,8 @@ export class StoredRecords implements RecordReader {
 
   private parse<T extends RecordType>(type: T, { data }: DataRow): RecordOf<T> {
     const record = JSON.parse(data as string) as AnyRecord;
-    this.keys.add(`${type}/${record.id}`);
+    // So that a rule which gets each record of a list is not run again for each.
+    this.loaded.set(`${type}/${record.id}`, { record });
     return record as RecordOf<T>;
   }
 

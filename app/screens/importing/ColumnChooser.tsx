@@ -68,8 +68,8 @@ export default function ColumnChooser({
       <Text style={type.body}>{message}</Text>
       {layout.columns.map(({ heading, example }, at) =>
         heading || example ? (
-          // eslint-disable-next-line react/no-array-index-key -- a column is known by its place
           <Field
+            // eslint-disable-next-line react/no-array-index-key -- a column is known by its place
             key={at}
             label={labelAt(at)}
             note={example ? `For example: ${example}` : 'Empty'}
