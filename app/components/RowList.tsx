@@ -77,6 +77,8 @@ interface Props<T> {
   filter?: string;
   /** For rows that keep no state and only open something. A new filter refills them, which is quicker than making others. */
   refills?: boolean;
+  /** How many to draw before the first paint, where the header leaves room for less than a screenful. */
+  firstRows?: number;
   header?: ReactNode;
   footer?: ReactNode;
   empty?: ReactElement;
@@ -88,6 +90,7 @@ export default function RowList<T extends { id: string }>({
   renderRow,
   filter,
   refills,
+  firstRows,
   header,
   footer,
   empty,
@@ -100,6 +103,7 @@ export default function RowList<T extends { id: string }>({
       {...rowListProps}
       {...(refills && { keyExtractor: placeOf })}
       data={drawn}
+      initialNumToRender={firstRows}
       ListHeaderComponent={
         header ? (
           <View style={[layout.stack, styles.header]}>{header}</View>

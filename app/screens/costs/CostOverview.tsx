@@ -112,6 +112,7 @@ export default function CostOverview({ all, period }: Props): ReactNode {
   return (
     <RowList
       rows={lines}
+      firstRows={3}
       filter={`${period} ${grouping} ${barKey}`}
       renderRow={renderLine}
       header={
