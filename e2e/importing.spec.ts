@@ -42,6 +42,7 @@ test('the user matches unknown columns, says which way dates go, picks an item a
   const file = csvFile(
     'Date,Thing done,Outlay\n04/05/2022,Brakes,300\n06/05/2022,Coffee,4\n07/05/2022,Refund,-20',
   );
+  await button(page, 'Choose a file').waitFor();
   link.setOffline(true);
   await chooseFile(page, 'Choose a file', file);
   await expect(text(page, /needs a connection, and/)).toBeVisible();

@@ -21,6 +21,7 @@ import {
   expect,
   type Page,
 } from '@playwright/test';
+import { storedRows } from './browserStorage';
 import { tapAtHumanPace } from './pace';
 
 const webFolder = fileURLToPath(new URL('../../dist/web', import.meta.url));
@@ -91,8 +92,11 @@ export const test = base.extend<Fixtures>({
       tapAtHumanPace(page);
       devices.push({ page, link });
       await page.goto('/');
-      if (user)
+      if (user) {
         await expect(page.getByRole('tab', { name: 'Stuff' })).toBeVisible();
+        // The first sync shows before it is on disk, and a test may reload at once.
+        await expect.poll(() => storedRows(page)).toBeGreaterThan(2);
+      }
       return { page, link };
     });
     await Promise.all(devices.map(({ page }) => page.context().close()));
