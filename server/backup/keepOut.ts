@@ -3,7 +3,7 @@ import { deleteAccount } from '../accounts/deleteAccount';
 import { hashToken } from '../accounts/sessions';
 import type { Transaction } from '../database/database';
 import { readMeta } from '../database/migrate';
-import { depart } from '../households/departures';
+import { deleteHousehold, depart } from '../households/departures';
 import { openHousehold } from '../records/householdWriter';
 import type { Services } from '../services';
 import type { PresentAccess } from './presentAccess';
@@ -11,22 +11,57 @@ import type { PresentAccess } from './presentAccess';
 export interface AccessReport {
   /** How many deleted accounts and departures were carried over. */
   keptOut: number;
+  /** How many households were deleted again. */
+  keptDeleted: number;
   /** The members of each household that the replaced database knew nothing of. */
   unchecked: { name: string; emails: string[] }[];
 }
 
-async function deleteAgain(
+async function deleteHouseholdsAgain(
   tx: Transaction,
   services: Services,
   present: PresentAccess,
+  absenceTells: boolean,
 ): Promise<number> {
   const { db } = tx;
-  // Only a database that went on from this very backup shows a deletion by an account's absence.
-  const isLater = present.epoch === (await readMeta(tx, 'epoch'));
+  let count = 0;
+  for (const { id } of await db
+    .selectFrom('households')
+    .select('id')
+    .execute()) {
+    if (
+      present.deletedHouseholds.has(hashToken(id)) ||
+      (absenceTells && !present.householdIds.has(id))
+    ) {
+      await deleteHousehold(
+        tx,
+        services,
+        await openHousehold(tx, services, id),
+      );
+      count += 1;
+    }
+  }
+  for (const idHash of present.deletedHouseholds) {
+    await db
+      .insertInto('deletedHouseholds')
+      .values({ idHash })
+      .onConflict(row => row.doNothing())
+      .execute();
+  }
+  return count;
+}
+
+async function deleteAccountsAgain(
+  tx: Transaction,
+  services: Services,
+  present: PresentAccess,
+  absenceTells: boolean,
+): Promise<number> {
+  const { db } = tx;
   let count = 0;
   for (const { id } of await db.selectFrom('users').select('id').execute()) {
     const erased = present.deletedAccounts.get(hashToken(id));
-    if (erased !== undefined || (isLater && !present.userIds.has(id))) {
+    if (erased !== undefined || (absenceTells && !present.userIds.has(id))) {
       await deleteAccount(tx, services, id, { eraseContent: erased ?? false });
       count += 1;
     }
@@ -42,17 +77,16 @@ async function deleteAgain(
   return count;
 }
 
-/** A household that was deleted comes back with its members, since that may be what the restore is for. */
 async function departAgain(
   tx: Transaction,
   services: Services,
-  { departures, householdIds }: PresentAccess,
+  { departures }: PresentAccess,
 ): Promise<number> {
   let count = 0;
   for (const { userId, householdId, at } of departures) {
     const household = await openHousehold(tx, services, householdId);
     const member = household.members.find(each => each.userId === userId);
-    if (member && member.joinedAt <= at && householdIds.has(householdId)) {
+    if (member && member.joinedAt <= at) {
       await depart(tx, services, household, userId);
       count += 1;
     }
@@ -105,12 +139,35 @@ export async function keepOut(
   tx: Transaction,
   services: Services,
   present: PresentAccess,
+  version: number,
 ): Promise<AccessReport> {
-  const deleted = await deleteAgain(tx, services, present);
+  // Version 1 noted no deletions. A database that went on from its backup shows them only by what is absent.
+  const absenceTells =
+    version === 1 && present.epoch === (await readMeta(tx, 'epoch'));
+  const keptDeleted = await deleteHouseholdsAgain(
+    tx,
+    services,
+    present,
+    absenceTells,
+  );
+  const deleted = await deleteAccountsAgain(
+    tx,
+    services,
+    present,
+    absenceTells,
+  );
   const departed = await departAgain(tx, services, present);
   await endSecretsAgain(tx, present);
+  // One that has just lost its only members may have others in a newer backup.
+  for (const id of present.householdIds) {
+    await tx.db
+      .deleteFrom('deletedHouseholds')
+      .where('idHash', '=', hashToken(id))
+      .execute();
+  }
   return {
     keptOut: deleted + departed,
+    keptDeleted,
     unchecked: await uncheckedHouseholds(tx, present),
   };
 }

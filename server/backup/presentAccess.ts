@@ -10,6 +10,8 @@ export interface PresentAccess {
   secrets: Set<string>;
   /** Whether each deleted account was erased too, by the hash of its id. */
   deletedAccounts: Map<string, boolean>;
+  /** The hashes of their ids. */
+  deletedHouseholds: Set<string>;
   /** Oldest first. */
   departures: { userId: string; householdId: string; at: string }[];
 }
@@ -20,6 +22,7 @@ export function nobody(): PresentAccess {
     householdIds: new Set(),
     secrets: new Set(),
     deletedAccounts: new Map(),
+    deletedHouseholds: new Set(),
     departures: [],
   };
 }
@@ -35,6 +38,9 @@ export async function readPresentAccess(
   const sessions = db.selectFrom('sessions').select('tokenHash as hash');
   const deleted = tables.includes('deletedAccounts')
     ? await db.selectFrom('deletedAccounts').selectAll().execute()
+    : [];
+  const deletedHomes = tables.includes('deletedHouseholds')
+    ? await db.selectFrom('deletedHouseholds').selectAll().execute()
     : [];
   const topics = tables.includes('phoneAlerts')
     ? await db.selectFrom('phoneAlerts').select('topicHash as hash').execute()
@@ -58,6 +64,7 @@ export async function readPresentAccess(
     deletedAccounts: new Map(
       deleted.map(row => [row.idHash, row.erased === 1]),
     ),
+    deletedHouseholds: new Set(deletedHomes.map(row => row.idHash)),
     departures,
   };
 }

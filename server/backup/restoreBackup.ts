@@ -105,7 +105,7 @@ async function load(
   const report = await services.database.write(async tx => {
     await replaceTables(tx, folder, contents);
     await upgradeRecords(tx);
-    const access = await keepOut(tx, services, present);
+    const access = await keepOut(tx, services, present, contents.version);
     await retireWhatIsStale(tx);
     return access;
   });

@@ -87,11 +87,15 @@ async function lookAtPresent(
   }
 }
 
-function printAccess({ keptOut, unchecked }: AccessReport): void {
+function printAccess({ keptOut, keptDeleted, unchecked }: AccessReport): void {
   console.log('Invite codes are new.');
   if (keptOut > 0)
     console.log(
       `Kept out, since they left, were removed or deleted their account after the backup: ${keptOut}`,
+    );
+  if (keptDeleted > 0)
+    console.log(
+      `Households that were deleted after the backup, and stay deleted: ${keptDeleted}. To bring them back, restore to an empty DATA_DIR or database.`,
     );
   if (unchecked.length === 0) return;
   console.log(

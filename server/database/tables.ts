@@ -55,6 +55,7 @@ export interface Tables {
   };
   /** Tells a restore whom to keep out. */
   deletedAccounts: { idHash: string; erased: Flag };
+  deletedHouseholds: { idHash: string };
   /** A deleted record keeps its row, with `deletedAt` in place of `data`. */
   records: {
     id: string;

@@ -1,4 +1,5 @@
 import { removeMember } from '@household/core/rules/departure';
+import { hashToken } from '../accounts/sessions';
 import type { Transaction } from '../database/database';
 import { requestScrub } from '../database/scrub';
 import { endPhoneAlerts } from '../notifications/alerts/topics';
@@ -42,6 +43,11 @@ export async function deleteHousehold(
   );
   await db.deleteFrom('freezeChecks').where('householdId', '=', id).execute();
   await db.deleteFrom('households').where('id', '=', id).execute();
+  await db
+    .insertInto('deletedHouseholds')
+    .values({ idHash: hashToken(id) })
+    .onConflict(row => row.doNothing())
+    .execute();
   Object.assign(household, { isDeleted: true });
   await beginRemoval(tx, services, household, [
     ...plan,

@@ -121,20 +121,39 @@ test('removed members and erased accounts stay out, however often it is restored
   expect(await readdir(inData(host, 'files'))).toEqual([]);
 });
 
-test('a deleted household comes back, and a newer backup keeps its newer members', async () => {
+test('a deleted household stays deleted, unless it is restored to an empty place', async () => {
   const { host, server, file, ana } = await backedUp();
+  await ana.ok('DELETE', '/households');
+  await server.stop();
+  for (let times = 0; times < 2; times += 1) {
+    expect(await succeed(host, 'restore', file, '--replace')).toMatch(
+      /stay deleted: 1.*empty DATA_DIR/,
+    );
+  }
+  await serveTo(host, ana);
+  expect((await ana.ok('GET', '/account')).householdId).toBeNull();
+  expect(await readdir(inData(host, 'files'))).toEqual([]);
+
+  const fresh = await scratchHost();
+  expect(await succeed(fresh, 'restore', file)).toContain(ana.email);
+  await serveTo(fresh, ana);
+  expect(await ana.all('membership')).toHaveLength(3);
+});
+
+test('a newer backup keeps its newer members and households', async () => {
+  const { host, server, file, ana, ben, cy } = await backedUp();
   const { inviteCode: code } = await ana.ok('GET', '/households/invite');
   const di = await signIn(server, 'Di');
   await di.ok('POST', '/households/join', { code });
+  for (const who of [ana, ben, cy]) await who.ok('POST', '/households/leave');
+  const [eve] = await createHousehold(server, 'Eve');
   await succeed(host, 'backup', 'newer.tgz');
-  await ana.ok('DELETE', '/households');
   await server.stop();
-  expect(await succeed(host, 'restore', file, '--replace')).toContain(
-    ana.email,
-  );
+  await succeed(host, 'restore', file, '--replace');
   await succeed(host, 'restore', 'newer.tgz', '--replace');
-  await serveTo(host, di);
-  expect(await di.all('membership')).toHaveLength(4);
+  await serveTo(host, di, eve);
+  expect(await di.all('membership')).toHaveLength(1);
+  expect(await eve.all('membership')).toHaveLength(1);
 });
 
 /** A command that has done its worst in a work folder, and waits there. */

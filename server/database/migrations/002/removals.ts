@@ -13,4 +13,8 @@ export default async function removals(db: Kysely<Tables>): Promise<void> {
     .addColumn('idHash', 'text', column => column.notNull().primaryKey())
     .addColumn('erased', 'integer', column => column.notNull())
     .execute();
+  await db.schema
+    .createTable('deletedHouseholds')
+    .addColumn('idHash', 'text', column => column.notNull().primaryKey())
+    .execute();
 }
