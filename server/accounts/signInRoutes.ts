@@ -9,6 +9,7 @@ import { SIGN_IN_CODE_DIGITS } from '@household/core/models/signIn';
 import { Refusal } from '@household/core/rules/refusal';
 import { networkOf } from '../http/proxyWatch';
 import { openRoute, type Route, writeRoute } from '../http/route';
+import { closeSession } from './closeSession';
 import { sendCode } from './sendCode';
 import { openSession } from './sessions';
 import { issueCode, redeemCode } from './signInCodes';
@@ -86,12 +87,8 @@ export const signInRoutes: Route[] = [
     url: '/auth/sign-out',
     summary: 'End this session',
     access: 'user',
-    async handle({ tx, caller: { tokenHash, userId } }) {
-      await tx.db
-        .deleteFrom('sessions')
-        .where('tokenHash', '=', tokenHash)
-        .execute();
-      await tx.signal({ kind: 'accessChanged', userId });
+    async handle({ tx, caller }) {
+      await closeSession(tx, caller);
       return {};
     },
   }),

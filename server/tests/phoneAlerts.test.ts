@@ -19,7 +19,7 @@ import {
   tapOnIt,
   trayOf,
 } from '../testing/alertPhone';
-import { createHousehold } from '../testing/apiUser';
+import { createHousehold, signIn } from '../testing/apiUser';
 import { openLiveSocket } from '../testing/liveSocket';
 import { startTestServer } from '../testing/testServer';
 
@@ -100,6 +100,7 @@ describe.each(['json', 'ws'])('over %s', over => {
   test.each([
     ['switches them off', () => ben.ok('DELETE', '/account/phone-alerts')],
     ['takes a new secret', () => switchAlertsOn(ben)],
+    ['signs out everywhere', () => ben.ok('POST', '/auth/sign-out')],
     ['leaves', () => ben.ok('POST', '/households/leave')],
     ['is removed', () => ana.ok('DELETE', `/households/members/${ben.id}`)],
     ['deletes their account', () => ben.ok('POST', '/account/delete')],
@@ -247,6 +248,16 @@ describe('the topic', () => {
     await expect
       .poll(() => trayOf(phone).map(each => each.topic))
       .toEqual(names.slice(2));
+  });
+
+  test('outlasts signing out of a laptop, but not of the Android app', async () => {
+    await ben.ok('POST', '/devices', { token: 'phone', opensAppLinks: true });
+    const laptop = await signIn(server, 'Ben', ben.email);
+    await signIn(server, 'Ben', ben.email);
+    await laptop.ok('POST', '/auth/sign-out');
+    expect(await statusOf(`${topic}/auth`)).toBe(200);
+    await ben.ok('POST', '/auth/sign-out');
+    expect(await statusOf(`${topic}/auth`)).toBe(403);
   });
 
   test('stays dead when its member joins again', async () => {
