@@ -22,6 +22,7 @@ export async function commandServices(
     mailer: null,
     now: Date.now,
     publicUrl: () => settings.PUBLIC_URL ?? '',
+    linksAreDead: () => !settings.PUBLIC_URL,
   };
   return services;
 }

@@ -17,4 +17,6 @@ export interface Services {
   now(): number;
   /** The address that links start with, without a final slash. */
   publicUrl(): string;
+  /** People come through a proxy whose address is not set, so a link would lead nowhere. */
+  linksAreDead(): boolean;
 }

@@ -33,7 +33,7 @@ export async function startServer(
   settings: Settings,
   options: ServerOptions = {},
 ): Promise<RunningServer> {
-  const { DATA_DIR, PUBLIC_URL } = settings;
+  const { DATA_DIR, PUBLIC_URL, TRUST_PROXY } = settings;
   const { log = createLog(), now = Date.now } = options;
   const certificate = await loadCertificate(settings);
   await prepareDataFolder(DATA_DIR);
@@ -58,6 +58,10 @@ export async function startServer(
     gateway: options.wrapGateway?.(gateway) ?? gateway,
     mailer: createMailer(settings),
     publicUrl: () => PUBLIC_URL ?? url,
+    // The name that a request was sent to is no way out, since a stranger can choose it.
+    linksAreDead: () =>
+      // eslint-disable-next-line @typescript-eslint/no-use-before-define -- the app is built from the services
+      !PUBLIC_URL && Boolean(TRUST_PROXY ?? app.untrustedProxy),
   };
   const app = await buildApp(services, certificate, options);
   url = await listen(app, settings, certificate);

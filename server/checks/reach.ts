@@ -75,6 +75,6 @@ export async function checkProxy(settings: Settings): Promise<Finding> {
   return PUBLIC_URL
     ? ok(`${TRUST_PROXY} is trusted, and no other has been seen.`)
     : mend(
-        'Set PUBLIC_URL to the https address that people use, or links will be wrong.',
+        'Set PUBLIC_URL to the https address that people use, or emails will have no links and phone alerts will not work.',
       );
 }

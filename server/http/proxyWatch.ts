@@ -26,7 +26,7 @@ const FORWARDING_HEADERS = [
 ];
 
 export function proxyAdvice(proxy: string): string {
-  return `Requests come through a proxy at ${proxy}. Set TRUST_PROXY=${proxy}, and PUBLIC_URL to the https address that people use. Without them, links are wrong and strangers are harder to tell from members.`;
+  return `Requests come through a proxy at ${proxy}. Set TRUST_PROXY=${proxy}, and PUBLIC_URL to the https address that people use. Without them, emails have no links, phone alerts cannot be switched on, and strangers are harder to tell from members.`;
 }
 
 /** Where a request comes from. An IPv6 subscriber has a whole range, which counts as one. */

@@ -13,6 +13,9 @@ export const SEND_WITHIN = 50 * SECOND;
 const FOOTER =
   'This came by email because the app was closed. You can switch these emails off in Settings, under Notifications.';
 
+const NO_LINKS =
+  'Open the app to see it. These emails get their links once whoever runs the server has set PUBLIC_URL.';
+
 const HTML = `<div style="font:16px/1.5 system-ui,sans-serif;max-width:560px;padding:8px;color:#212121;background:#FFFFFF">
 <h2>{{title}}</h2>
 {{#paragraphs}}<p style="white-space:pre-wrap">{{.}}</p>{{/paragraphs}}
@@ -76,6 +79,10 @@ export async function sendByEmail(
     label: 'Open it',
     url: services.publicUrl() + pathOfNotification(data),
   });
+  if (services.linksAreDead()) {
+    links.length = 0;
+    paragraphs.push(NO_LINKS);
+  }
   const linkLines = links.map(({ label, url }) => `${label}: ${url}`);
   await services.mailer?.send(
     {

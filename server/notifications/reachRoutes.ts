@@ -45,6 +45,12 @@ export const reachRoutes: Route[] = [
     replyIsSecret: true,
     reply: z.object({ url: z.string() }),
     async handle({ services, tx, caller }) {
+      if (services.linksAreDead()) {
+        throw new Refusal(
+          422,
+          'Phone alerts need the server’s address. Ask whoever runs it to set PUBLIC_URL.',
+        );
+      }
       const topic = await replaceTopic(tx, caller.userId, services.now());
       return { url: `${services.publicUrl()}/${topic}` };
     },

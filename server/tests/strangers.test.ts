@@ -1,5 +1,6 @@
 import { DAY, HOUR } from '@household/core/models/time';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
+import { emailUnconfirmed } from '../notifications/emailFallback';
 import { ApiUser, createHousehold } from '../testing/apiUser';
 import { startTestServer } from '../testing/testServer';
 import { visitorFrom } from '../testing/visitor';
@@ -241,6 +242,29 @@ describe('behind a proxy that the settings do not name', () => {
       expect.stringMatching(/TRUST_PROXY=127\.0\.0\.1.*PUBLIC_URL/),
     ]);
   });
+
+  test.each([{}, { TRUST_PROXY: '127.0.0.1' }])(
+    'with %j, no link goes out, to this machine or to a name that a stranger gave',
+    async env => {
+      hearConsole();
+      const server = await startTestServer({ SIGN_UP: 'open', ...env });
+      onTestFinished(() => server.close());
+      const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');
+      await new ApiUser(server.url).call('GET', '/health', undefined, {
+        'x-forwarded-for': ELSEWHERE,
+        'x-forwarded-host': 'stranger.example',
+      });
+      await ana.put('buzz', { title: 'Fix sink', assigneeId: ben.id });
+      server.advance(HOUR);
+      await emailUnconfirmed(server.services);
+      const { text, html } = server.mailbox.mails.at(-1);
+      expect(text).toMatch(/Fix sink.*Open the app.*PUBLIC_URL/s);
+      expect(text + html).not.toMatch(/http|href/);
+      expect(await ben.call('POST', '/account/phone-alerts')).toMatchObject(
+        refusal(422, /set PUBLIC_URL/),
+      );
+    },
+  );
 
   test('a stranger’s flood locks nobody else out, and false addresses go only so far', async () => {
     hearConsole();
