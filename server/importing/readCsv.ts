@@ -1,3 +1,4 @@
+import { isUtf8 } from 'node:buffer';
 import { MAX_SHEET_ROWS } from '@household/core/models/limits';
 import { Refusal } from '@household/core/rules/refusal';
 import chardet from 'chardet';
@@ -24,9 +25,19 @@ function notText(): Refusal {
   );
 }
 
+/** Detecting takes a second for a whole large file. Encodings differ only past ASCII, so the sample starts there. */
+function encodingOf(bytes: Buffer): Encoding {
+  if (isUtf8(bytes)) return 'utf8';
+  const firstPastAscii = bytes.findIndex(byte => byte > 0x7f);
+  const start = Math.max(0, firstPastAscii - SAMPLE_LENGTH / 2);
+  return chardet.detect(
+    bytes.subarray(start, start + SAMPLE_LENGTH),
+  ) as Encoding;
+}
+
 function decode(bytes: Buffer): string {
   try {
-    return iconv.decode(bytes, chardet.detect(bytes) as Encoding);
+    return iconv.decode(bytes, encodingOf(bytes));
   } catch {
     throw notText();
   }
@@ -55,7 +66,7 @@ function separatorOf(text: string): string {
 }
 
 export function readCsv(bytes: Buffer): Table {
-  const text = decode(bytes).replace(/\r\n?/g, '\n');
+  const text = decode(bytes).trimEnd().replace(/\r\n?/g, '\n');
   if (text.includes('\0') || text.startsWith('%PDF-')) throw notText();
   const lines: Line[] = [];
   let line = 1;

@@ -39,6 +39,16 @@ test('LubeLogger’s export', async () => {
   });
 });
 
+test.each(['windows-1252', 'utf-8'])(
+  'a long sheet in %s whose first accent is in its last row',
+  async encoding => {
+    const plain = '2024-01-02,Oil change and a new filter,40\n'.repeat(5000);
+    const text = `Date,Description,Amount\n${plain}2024-01-03,Citroën,5`;
+    const { rows } = await read(iconv.encode(text, encoding));
+    expect(rows.at(-1).description).toBe('Citroën');
+  },
+);
+
 test.each(['windows-1252', 'utf-8', 'utf-16'])(
   'a German sheet in %s, on a US phone',
   async encoding => {
