@@ -11,6 +11,9 @@ import { reachRoutes } from '../notifications/reachRoutes';
 import { recordRoutes } from '../records/recordRoutes';
 import { openRoute, type Route } from './route';
 
+/** Made once: it is slow to make, and anyone can ask for it. */
+let openApiDocument: string | undefined;
+
 export const routeTable: Route[] = [
   openRoute({
     method: 'GET',
@@ -27,7 +30,10 @@ export const routeTable: Route[] = [
     method: 'GET',
     url: '/openapi.json',
     summary: 'This document',
-    handle: async ({ request }) => request.server.swagger(),
+    handle: async ({ request }) => {
+      openApiDocument ??= JSON.stringify(request.server.swagger());
+      return openApiDocument;
+    },
   }),
   ...signInRoutes,
   ...accountRoutes,
