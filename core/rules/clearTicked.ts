@@ -1,13 +1,29 @@
-import type { List } from '../models/records';
+import type { List, ListEntry } from '../models/records';
 import { deleteRecord } from './deletions';
 import type { Draft, Tap } from './draft';
 
-/** Deletes a list's ticked entries. As with any delete, one that was ticked or changed after the tap stays. */
+/** As with any delete, an entry that was ticked or changed after the tap stays. */
+export function clearIfTicked(
+  draft: Draft,
+  { id, checked }: ListEntry,
+  at: string,
+): void {
+  if (checked) deleteRecord(draft, 'listEntry', id, { updatedAt: at });
+}
+
 export function clearTicked(draft: Draft, list: List, { at }: Tap): void {
-  draft.records
+  const { records, sweeps } = draft;
+  if (records.crowds?.has('listEntry', list.id)) {
+    sweeps.push({
+      kind: 'clearTicked',
+      type: 'listEntry',
+      parentType: 'list',
+      parentId: list.id,
+      at,
+    });
+    return;
+  }
+  records
     .children('listEntry', list.id)
-    .filter(entry => entry.checked)
-    .forEach(({ id }) =>
-      deleteRecord(draft, 'listEntry', id, { updatedAt: at }),
-    );
+    .forEach(entry => clearIfTicked(draft, entry, at));
 }

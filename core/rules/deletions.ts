@@ -1,10 +1,10 @@
 import * as z from 'zod';
 import { instant } from '../models/fields';
 import type { RecordType } from '../models/records';
-import { recordsUnder, removeWithDependents } from './dependents';
+import { detachDependents, hasLaterWork } from './dependents';
 import { descriptions } from './descriptions';
 import type { Draft } from './draft';
-import { believedTime } from './fieldStamps';
+import { isLater } from './fieldStamps';
 import { parseOrRefuse, Refusal } from './refusal';
 
 const deletion = z.object({ updatedAt: instant.optional() });
@@ -20,22 +20,18 @@ export function deleteRecord(
   const reason = descriptions[type].undeletable;
   if (reason) throw new Refusal(422, reason);
   const at = draft.clamp(parseOrRefuse(deletion, body).updatedAt);
-  const isLater = (time: string): boolean =>
-    believedTime(time, context.now) > at;
 
   const deletedAt = records.deletedAt(type, id);
   if (deletedAt) {
     // The later delete must also outrank any PUT made between the two.
-    if (!isLater(deletedAt)) draft.remove(type, id, at, context.actorId);
+    if (!isLater(deletedAt, at, context.now))
+      draft.remove(type, id, at, context.actorId);
     return true;
   }
-  const under = recordsUnder(records, {
-    type,
-    record: draft.require(type, id),
-  });
-  if (under.some(({ record }) => isLater(record.updatedAt))) return false;
+  const record = draft.require(type, id);
+  if (hasLaterWork(draft, { type, record }, at)) return false;
 
-  removeWithDependents(draft, type, id);
   draft.remove(type, id, at, context.actorId);
+  detachDependents(draft, type, id, at);
   return true;
 }

@@ -5,8 +5,8 @@ import {
 } from '../models/records';
 import { linksOf, type WhenGone } from './description';
 import { descriptions } from './descriptions';
-import type { Draft } from './draft';
-import { valueOf } from './fieldStamps';
+import type { Draft, Sweep } from './draft';
+import { isLater, valueOf } from './fieldStamps';
 import type { RecordReader } from './recordReader';
 
 export interface TypedRecord {
@@ -35,18 +35,33 @@ function linksTo(goneType: RecordType): InboundLink[] {
 
 const inboundLinks = new Map(recordTypes.map(type => [type, linksTo(type)]));
 
-/** The records that change when this one is deleted. */
-function dependentsOf(
+function linkedBy(
   records: RecordReader,
-  goneType: RecordType,
+  link: InboundLink,
   goneId: string,
-): (InboundLink & TypedRecord)[] {
-  return (inboundLinks.get(goneType) ?? []).flatMap(link =>
-    records
-      .children(link.type, goneId)
-      .filter(record => valueOf(record, link.field) === goneId)
-      .map(record => ({ ...link, record })),
-  );
+): TypedRecord[] {
+  return records
+    .children(link.type, goneId)
+    .filter(record => valueOf(record, link.field) === goneId)
+    .map(record => ({ type: link.type, record }));
+}
+
+const linksInto = (type: RecordType): InboundLink[] =>
+  inboundLinks.get(type) ?? [];
+
+export const typesLinkingTo = (type: RecordType): RecordType[] =>
+  linksInto(type).map(link => link.type);
+
+/** Whether a delete goes on from these to what links to them. */
+const goesDeeper = ({ type, whenGone }: InboundLink): boolean =>
+  whenGone === 'delete' && linksInto(type).length > 0;
+
+function isCrowd(
+  { crowds }: RecordReader,
+  link: InboundLink,
+  goneId: string,
+): boolean {
+  return !goesDeeper(link) && Boolean(crowds?.has(link.type, goneId));
 }
 
 /** A record, and all that deleting it would destroy or unlink. */
@@ -56,28 +71,83 @@ export function recordsUnder(
 ): TypedRecord[] {
   return [
     top,
-    ...dependentsOf(records, top.type, top.record.id).flatMap(dependent =>
-      dependent.whenGone === 'delete'
-        ? recordsUnder(records, dependent)
-        : [dependent],
+    ...linksInto(top.type).flatMap(link =>
+      linkedBy(records, link, top.record.id).flatMap(dependent =>
+        goesDeeper(link) ? recordsUnder(records, dependent) : [dependent],
+      ),
     ),
   ];
 }
 
-/** Removes a record, and does to all that links to it what its description says. */
-export function removeWithDependents(
+/** Whether any of `recordsUnder` was changed after an instant. */
+export function hasLaterWork(
   draft: Draft,
-  goneType: RecordType,
+  top: TypedRecord,
+  at: string,
+): boolean {
+  const { records, context } = draft;
+  const { id } = top.record;
+  const isNewer = ({ updatedAt }: AnyRecord): boolean =>
+    isLater(updatedAt, at, context.now);
+  return (
+    isNewer(top.record) ||
+    linksInto(top.type).some(link =>
+      isCrowd(records, link, id)
+        ? records.crowds?.hasLater(link.type, id, at, isNewer)
+        : linkedBy(records, link, id).some(dependent =>
+            goesDeeper(link)
+              ? hasLaterWork(draft, dependent, at)
+              : isNewer(dependent.record),
+          ),
+    )
+  );
+}
+
+function detach(
+  draft: Draft,
+  { type, field, whenGone }: InboundLink,
+  record: AnyRecord,
   goneId: string,
 ): void {
-  draft.remove(goneType, goneId);
-  dependentsOf(draft.records, goneType, goneId).forEach(
-    ({ type, record, field, whenGone }) => {
-      if (whenGone === 'delete') removeWithDependents(draft, type, record.id);
-      // This is no edit, so it is not stamped and a queued edit still wins.
-      else if (whenGone === 'unlink')
-        draft.save(type, { ...record, [field]: null });
-      else whenGone(draft, record, goneId);
-    },
-  );
+  if (whenGone === 'delete') draft.remove(type, record.id);
+  // This is no edit, so it is not stamped and a queued edit still wins.
+  else if (whenGone === 'unlink')
+    draft.save(type, { ...record, [field]: null });
+  else whenGone(draft, record, goneId);
+}
+
+/** Does to all that links to a deleted record what its description says. */
+export function detachDependents(
+  draft: Draft,
+  parentType: RecordType,
+  parentId: string,
+  at: string,
+): void {
+  linksInto(parentType).forEach(link => {
+    const { type } = link;
+    if (isCrowd(draft.records, link, parentId)) {
+      const kind = 'parentDeleted';
+      draft.sweeps.push({ kind, type, parentType, parentId, at });
+      return;
+    }
+    linkedBy(draft.records, link, parentId).forEach(({ record }) => {
+      detach(draft, link, record, parentId);
+      if (goesDeeper(link)) detachDependents(draft, type, record.id, at);
+    });
+  });
+}
+
+/** The same for one of a crowd. If its parent has been made again meanwhile, what is newer than the delete stays. */
+export function detachFromDeleted(
+  draft: Draft,
+  { type, parentType, parentId, at }: Sweep,
+  record: AnyRecord,
+): void {
+  const isBack = draft.get(parentType, parentId);
+  if (isBack && isLater(record.updatedAt, at, draft.context.now)) return;
+  linksInto(parentType)
+    .filter(
+      link => link.type === type && valueOf(record, link.field) === parentId,
+    )
+    .forEach(link => detach(draft, link, record, parentId));
 }

@@ -26,6 +26,16 @@ export interface Tap {
   date: string;
 }
 
+/** Work on each of a crowd of children, which a rule leaves for the server to do a batch at a time. */
+export interface Sweep {
+  kind: 'parentDeleted' | 'clearTicked';
+  type: RecordType;
+  parentType: RecordType;
+  parentId: string;
+  /** When it was asked for. */
+  at: string;
+}
+
 type NewRecord<T extends RecordType> = Omit<
   RecordOf<T>,
   'id' | 'householdId' | 'updatedAt'
@@ -37,6 +47,8 @@ export class Draft {
 
   /** The fields that an edit did not get to set. */
   readonly lost: LostField[] = [];
+
+  readonly sweeps: Sweep[] = [];
 
   private readonly staged = new Map<string, RecordChange>();
 

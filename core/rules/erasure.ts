@@ -20,6 +20,8 @@ export const ERASED_TEXT = 'Removed';
 const IN_WORD_BEFORE = /[\p{L}\p{N}]$/u;
 const IN_WORD_AFTER = /^[\p{L}\p{N}]/u;
 
+export const ownContentTypes = ['attachment', 'buzz', 'buzzEvent'] as const;
+
 /** What a data deletion request counts this record as, if it erases it. */
 export function ownContentKind(
   type: RecordType,

@@ -30,6 +30,10 @@ export function believedTime(stored: string, now: string): string {
   return new Date(Date.parse(now) - TIME_IN_TRANSIT).toISOString();
 }
 
+export function isLater(stored: string, at: string, now: string): boolean {
+  return believedTime(stored, now) > at;
+}
+
 /** When a field was last set, and by whom if that is known. */
 export function stampOf(
   record: AnyRecord,

@@ -1,17 +1,8 @@
-import type { SheetRow, UndoImportReply } from '../models/importing';
-import {
-  type AnyRecord,
-  type Cost,
-  type Item,
-  type RecordOf,
-  type RecordType,
-  recordTypes,
-} from '../models/records';
-import { linksOf } from './description';
+import type { SheetRow } from '../models/importing';
+import type { Cost, Item, Membership } from '../models/records';
+import type { RecordChange } from '../models/sync';
 import { descriptions } from './descriptions';
-import type { Draft } from './draft';
-import { idInImport, importIdOf, newImportId, timeOfImport } from './importIds';
-import type { RecordReader } from './recordReader';
+import { idInImport, timeOfImport } from './importIds';
 import { Refusal } from './refusal';
 
 const MAX_NEW_ITEMS = 500;
@@ -24,6 +15,12 @@ export interface ImportPlan {
   itemIds: Map<string, string>;
 }
 
+/** What a sheet is held against. Of the costs, those for which `mayRepeatIn` is true are enough. */
+export interface Stock {
+  items: readonly Item[];
+  costs: readonly Cost[];
+}
+
 /** The same for text that differs only in case, spacing or a spreadsheet's guarding apostrophe. */
 export function keyOf(text: string): string {
   return text
@@ -33,8 +30,16 @@ export function keyOf(text: string): string {
     .replace(/^'+/, '');
 }
 
+const figuresOf = (cost: SheetRow | Cost): string =>
+  `${cost.date} ${cost.amountCents}`;
+
 const factsOf = (cost: SheetRow | Cost): string =>
-  `${cost.date} ${cost.amountCents} ${keyOf(cost.description)}`;
+  `${figuresOf(cost)} ${keyOf(cost.description)}`;
+
+export function mayRepeatIn(rows: SheetRow[]): (cost: Cost) => boolean {
+  const figures = new Set(rows.map(figuresOf));
+  return cost => figures.has(figuresOf(cost));
+}
 
 /** Each stored cost accounts for one row, so two equal rows in a file stay two costs. */
 function withoutRepeats(
@@ -70,15 +75,13 @@ function withoutRepeats(
 
 /** What the rows would add. `itemId` is for those that name no item, and `skip` lists lines to leave out. */
 export function planImport(
-  records: RecordReader,
+  { items, costs }: Stock,
   sheet: SheetRow[],
   { itemId, skip }: { itemId?: string; skip?: number[] },
 ): ImportPlan {
-  const chosen = itemId ? records.get('item', itemId) : null;
+  const chosen = itemId ? items.find(item => item.id === itemId) : null;
   if (chosen === undefined)
     throw new Refusal(404, 'That item no longer exists.');
-  // Both are read before any work, which a server would otherwise repeat once it had loaded them.
-  const [items, costs] = [records.all('item'), records.all('cost')];
   // Of items with one name, the last here gets the costs.
   const itemIds = new Map(
     [
@@ -118,78 +121,41 @@ export function planImport(
   };
 }
 
-/** Adds what was planned, and gives the import's id. Its rows were checked as they were read. */
-export function saveImport(
-  draft: Draft,
+/** The records that a plan adds. Its rows were checked as they were read. */
+export function recordsOfImport(
   { rows, newItems, itemIds }: ImportPlan,
-): string {
-  const { householdId, now, newId } = draft.context;
-  const importId = newImportId(newId());
+  importId: string,
+  householdId: string,
+  members: readonly Membership[],
+): RecordChange[] {
+  const updatedAt = timeOfImport(importId);
+  const memberIds = new Set(members.map(member => member.userId));
   const ids = new Map(itemIds);
-  newItems.forEach((item, index) => {
+  const items = newItems.map((item, index): RecordChange => {
     const id = idInImport(importId, rows.length + index);
     ids.set(keyOf(item.name), id);
-    draft.add(
-      'item',
-      { ...descriptions.item.defaults, ...item } as Item,
-      now,
-      id,
-    );
+    const { defaults } = descriptions.item;
+    const record = { id, householdId, updatedAt, ...defaults, ...item } as Item;
+    return { type: 'item', id, record };
   });
-  // Written out in full: other households wait for this, and spreading takes several times as long.
-  rows.forEach((row, index) =>
-    draft.save('cost', {
-      id: idInImport(importId, index),
+  const costs = rows.map((row, index): RecordChange => {
+    const id = idInImport(importId, index);
+    // Written out in full: other households wait for this, and spreading takes several times as long.
+    const record: Cost = {
+      id,
       householdId,
-      updatedAt: now,
+      updatedAt,
       description: row.description,
       amountCents: row.amountCents,
       date: row.date,
       itemId: ids.get(keyOf(row.item)) ?? null,
       buzzId: null,
-      paidBy: row.paidBy && draft.member(row.paidBy) ? row.paidBy : null,
+      paidBy: row.paidBy && memberIds.has(row.paidBy) ? row.paidBy : null,
       provider: row.provider,
       providerPhone: row.providerPhone,
       notes: row.notes,
-    }),
-  );
-  return importId;
-}
-
-/** The ids of the records of one type that others still link to. */
-function linkedIds(draft: Draft, target: RecordType): Set<unknown> {
-  return new Set(
-    recordTypes.flatMap(<T extends RecordType>(type: T) =>
-      linksOf<T>(descriptions[type])
-        .filter(([, link]) => link.to.includes(target))
-        .flatMap(([field]) =>
-          draft.records
-            .all(type)
-            .filter((record: RecordOf<T>) => draft.get(type, record.id))
-            .map(record => record[field] as unknown),
-        ),
-    ),
-  );
-}
-
-/** Removes what an import added, except what someone has since edited or put something under. */
-export function undoImport(draft: Draft, importId: string): UndoImportReply {
-  if (importIdOf(importId) !== importId)
-    throw new Refusal(422, 'That is not the id of an import.');
-  const madeBy = (record: AnyRecord): boolean =>
-    importIdOf(record.id) === importId;
-  const importedAt = timeOfImport(importId);
-  function removeUntouched(type: 'cost' | 'item'): UndoImportReply {
-    const made = draft.records.all(type).filter(madeBy);
-    if (made.length === 0) return { removed: 0, kept: 0 };
-    const inUse = linkedIds(draft, type);
-    const untouched = made.filter(
-      ({ id, updatedAt }) => updatedAt === importedAt && !inUse.has(id),
-    );
-    untouched.forEach(({ id }) => draft.remove(type, id));
-    return { removed: untouched.length, kept: made.length - untouched.length };
-  }
-  const costs = removeUntouched('cost');
-  removeUntouched('item');
-  return costs;
+    };
+    return { type: 'cost', id, record };
+  });
+  return [...items, ...costs];
 }

@@ -13,6 +13,10 @@ export function idInImport(importId: string, index: number): string {
   return importId.slice(0, SHARED) + index.toString(16).padStart(4, '0');
 }
 
+export function lastIdOfImport(importId: string): string {
+  return idInImport(importId, 0xffff);
+}
+
 /** Null for a record that was not imported. */
 export function importIdOf(recordId: string): string | null {
   return recordId[VERSION_AT] === '8' ? idInImport(recordId, 0) : null;

@@ -1,4 +1,4 @@
-import type { RecordOf, RecordType } from '../models/records';
+import type { AnyRecord, RecordOf, RecordType } from '../models/records';
 
 /** One household's records, as rules and screens read them. */
 export interface RecordReader {
@@ -14,4 +14,18 @@ export interface RecordReader {
     type: T,
     parentId: string,
   ): readonly RecordOf<T>[];
+  /** A server's. It holds up others while it reads, so it never reads many children at once. */
+  crowds?: Crowds;
+}
+
+export interface Crowds {
+  /** Whether a record has too many children of a type to deal with in one go. */
+  has(type: RecordType, parentId: string): boolean;
+  /** Whether any of them that was stored after an instant `isLater`. */
+  hasLater(
+    type: RecordType,
+    parentId: string,
+    at: string,
+    isLater: (record: AnyRecord) => boolean,
+  ): boolean;
 }

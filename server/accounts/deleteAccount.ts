@@ -1,8 +1,7 @@
-import { setImmediate as nextTurn } from 'node:timers/promises';
 import type { Ending, OwnContent } from '@household/core/models/accounts';
 import type { AnyRecord } from '@household/core/models/records';
 import { requireEnding } from '@household/core/rules/departure';
-import { ownContentKind } from '@household/core/rules/erasure';
+import { ownContentKind, ownContentTypes } from '@household/core/rules/erasure';
 import type { Connection, Transaction } from '../database/database';
 import { requestScrub } from '../database/scrub';
 import { deleteHousehold, takeOut } from '../households/departures';
@@ -10,8 +9,7 @@ import {
   type HouseholdWriter,
   openHousehold,
 } from '../records/householdWriter';
-import { recordsSince } from '../records/recordsSince';
-import { ROWS_PER_BATCH } from '../removals/plan';
+import { visitEach } from '../records/recordBatches';
 import { beginRemoval } from '../removals/removals';
 import type { PlannedStep } from '../removals/step';
 import type { Services } from '../services';
@@ -43,17 +41,14 @@ export async function countOwnContent(
   userId: string,
 ): Promise<OwnContent> {
   const counts = { files: 0, buzzes: 0, replies: 0 };
-  for (const id of await householdsEverOf(connection, userId)) {
-    for (let since: number | undefined = 0; since !== undefined;) {
-      const rows = await recordsSince(connection, id, since, ROWS_PER_BATCH);
-      for (const { type, data } of rows) {
+  for (const householdId of await householdsEverOf(connection, userId)) {
+    for (const type of ownContentTypes) {
+      await visitEach(connection, { householdId, type }, data => {
         const kind =
-          data?.includes(userId) &&
+          data.includes(userId) &&
           ownContentKind(type, JSON.parse(data) as AnyRecord, userId);
         if (kind) counts[kind] += 1;
-      }
-      since = rows[ROWS_PER_BATCH - 1]?.stamp;
-      await nextTurn();
+      });
     }
   }
   return counts;

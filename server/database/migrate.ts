@@ -1,6 +1,7 @@
 import { SetupError } from '../settings';
 import type { Connection, Transaction } from './database';
 import initial from './migrations/001-initial';
+import childrenInOrder from './migrations/002/childrenInOrder';
 import codesByNetwork from './migrations/002/codesByNetwork';
 import deletedBy from './migrations/002/deletedBy';
 import forecastResults from './migrations/002/forecastResults';
@@ -19,6 +20,7 @@ const migrations = [
     codesByNetwork,
     forecastResults,
     phoneAlerts,
+    childrenInOrder,
   ],
 ];
 

@@ -1,13 +1,9 @@
-import { SECOND } from '@household/core/models/time';
 import { Refusal } from '@household/core/rules/refusal';
 import type { FastifyRequest } from 'fastify';
 import type { Caller } from '../accounts/sessions';
-import { DiskFull } from '../diskSpace';
-import {
-  type HouseholdWriter,
-  openHousehold,
-} from '../records/householdWriter';
-import { advanceRemovals } from '../removals/removals';
+import { openHousehold } from '../records/householdWriter';
+import { requireRoom } from '../records/requireRoom';
+import { finishPutOff } from '../removals/removals';
 import type { Services } from '../services';
 import { admit } from './admission';
 import {
@@ -20,17 +16,6 @@ import type { AnyWriteRoute, Call } from './route';
 
 /** The app sends the same key again after these, once it has signed in or waited. */
 const PASSING = [401, 429];
-
-/** How long a reply waits for the rest of a large delete, so that its sender's next request finds it done. */
-const PATIENCE = 5 * SECOND;
-
-function requireRoom({ recordCount }: HouseholdWriter, limit: number): void {
-  if (recordCount < limit) return;
-  throw new Refusal(
-    422,
-    `This household has reached its limit of ${limit.toLocaleString('en-US')} records. Delete some, or ask whoever runs the server to raise RECORD_LIMIT.`,
-  );
-}
 
 /** Runs a write route in one transaction with its membership check and its idempotency key. */
 export async function runWrite(
@@ -45,7 +30,7 @@ export async function runWrite(
   const write = { userId, householdId, createdAt: services.now() };
   try {
     const outcome = await services.database.write<
-      Outcome & { putOffIn?: string }
+      Outcome & { putOff?: string[] }
     >(async tx => {
       await tx.lock(userId);
       const earlier = await earlierOutcome(tx, caller, key);
@@ -53,9 +38,7 @@ export async function runWrite(
       const household = await admit(route.access, caller, request, id =>
         openHousehold(tx, services, id),
       );
-      if (route.takesRoom && !tx.hasRoom) throw new DiskFull();
-      if (route.takesRoom && household)
-        requireRoom(household, services.settings.RECORD_LIMIT);
+      if (route.takesRoom) requireRoom(tx, services, household);
       const before = household?.stamp;
       const reply = JSON.stringify(
         await route.handle({ caller, household, tx, ...readCall() }),
@@ -68,15 +51,9 @@ export async function runWrite(
         const kept = isGone ? { ...write, householdId: null } : write;
         await rememberWrite(tx, { key, stamp, status: 200, reply, ...kept });
       }
-      const putOffIn = household?.hasPutOff ? household.id : undefined;
-      return { status: 200, reply, cursor, putOffIn };
+      return { status: 200, reply, cursor, putOff: household?.putOff };
     });
-    if (outcome.putOffIn)
-      await advanceRemovals(
-        services,
-        performance.now() + PATIENCE,
-        outcome.putOffIn,
-      );
+    if (outcome.putOff?.length) await finishPutOff(services, outcome.putOff);
     return outcome;
   } catch (error) {
     if (key && error instanceof Refusal && !PASSING.includes(error.status)) {

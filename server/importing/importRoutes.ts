@@ -11,16 +11,13 @@ import {
 import { MAX_SHEET_BYTES } from '@household/core/models/limits';
 import { attachmentProblems } from '@household/core/rules/attachments';
 import { dayOf } from '@household/core/rules/days';
-import {
-  type ImportPlan,
-  planImport,
-  saveImport,
-  undoImport,
-} from '@household/core/rules/importCosts';
+import type { ImportPlan } from '@household/core/rules/importCosts';
+import { importIdOf } from '@household/core/rules/importIds';
 import { notAMember } from '@household/core/rules/members';
 import { Refusal, type RefusalStatus } from '@household/core/rules/refusal';
 import * as z from 'zod';
 import type { Caller } from '../accounts/sessions';
+import { Unavailable } from '../http/errors';
 import { readFileBody } from '../http/fileBodies';
 import {
   type AnyWriteRoute,
@@ -31,6 +28,14 @@ import {
 } from '../http/route';
 import { runWrite } from '../http/runWrite';
 import type { HouseholdReader } from '../records/householdWriter';
+import { countUndo } from '../removals/importSteps';
+import { beginRemoval } from '../removals/removals';
+import {
+  isOutdated,
+  planFor,
+  type PreparedImport,
+  prepareImport,
+} from './prepareImport';
 import { readInThread } from './readInThread';
 import type { ReadSheet } from './readSheet';
 
@@ -38,6 +43,11 @@ type ImportCall = Call<unknown, ImportQuery> & {
   caller: Caller;
   household: HouseholdReader;
 };
+
+/** Each is lost only to a change that someone else in the household has made. */
+const MAX_TRIES = 10;
+
+class Outdated extends Unavailable {}
 
 const importing = {
   url: '/costs/import',
@@ -96,24 +106,27 @@ async function receiveSheet({
   });
 }
 
-/** One transaction, begun only once the file has been read, so that no other write waits for the reading. */
-async function saveSheet(call: ImportCall, sheet: ReadSheet): Promise<string> {
-  const { services, request, caller, query } = call;
+async function store(
+  { services, request, caller, query }: ImportCall,
+  sheet: ReadSheet,
+  prepared: PreparedImport,
+): Promise<string> {
+  const { plan, importId, rows } = prepared;
   const saving = writeRoute({
     ...importing,
     method: 'POST',
     takesRoom: true,
-    handle: ({ household }) =>
-      household.run(caller, draft => {
-        const plan = planImport(draft.records, sheet.rows, query);
-        if (plan.rows.length === 0) return replyOf(sheet, plan);
-        requireRoomFor(
-          plan,
-          household.recordCount,
-          services.settings.RECORD_LIMIT,
+    async handle({ tx, household }) {
+      if (await isOutdated(tx, household.id, prepared))
+        throw new Outdated(
+          'This household’s costs are being changed just now. Try again in a moment.',
         );
-        return replyOf(sheet, plan, saveImport(draft, plan));
-      }),
+      if (rows.length === 0) return replyOf(sheet, plan);
+      const { RECORD_LIMIT } = services.settings;
+      requireRoomFor(plan, household.recordCount, RECORD_LIMIT);
+      await household.store(rows, services.now());
+      return replyOf(sheet, plan, importId);
+    },
   }) as AnyWriteRoute;
   const { status, reply } = await runWrite(
     services,
@@ -136,6 +149,23 @@ async function saveSheet(call: ImportCall, sheet: ReadSheet): Promise<string> {
   );
 }
 
+async function saveSheet(call: ImportCall, sheet: ReadSheet): Promise<string> {
+  const { services, household, query } = call;
+  for (let tries = 1; ; tries += 1) {
+    const prepared = await prepareImport(
+      services,
+      household.id,
+      sheet.rows,
+      query,
+    );
+    try {
+      return await store(call, sheet, prepared);
+    } catch (error) {
+      if (!(error instanceof Outdated) || tries === MAX_TRIES) throw error;
+    }
+  }
+}
+
 export const importRoutes: Route[] = [
   fileRoute({
     ...importing,
@@ -143,13 +173,13 @@ export const importRoutes: Route[] = [
     query: importQuery,
     reply: importReply,
     async handle(call) {
-      const { household, query } = call;
+      const { services, household, query } = call;
       if (query.itemId) await household.refuseForeign('item', query.itemId);
       const sheet = await receiveSheet(call);
       if (!query.preview) return saveSheet(call, sheet);
       return replyOf(
         sheet,
-        await household.read(records => planImport(records, sheet.rows, query)),
+        await planFor(services.database, household.id, sheet.rows, query),
       );
     },
   }),
@@ -161,9 +191,18 @@ export const importRoutes: Route[] = [
     access: 'member',
     params: z.object({ id }),
     reply: undoImportReply,
-    async handle({ household, caller, params }) {
-      await household.refuseForeign('cost', params.id);
-      return household.run(caller, draft => undoImport(draft, params.id));
+    async handle({ services, tx, household, caller: { userId }, params }) {
+      const importId = params.id;
+      await household.refuseForeign('cost', importId);
+      if (importIdOf(importId) !== importId)
+        throw new Refusal(422, 'That is not the id of an import.');
+      const counts = await countUndo(tx, household.id, importId);
+      const rest = await beginRemoval(tx, services, household, [
+        { name: 'undoImportedCosts', userId, importId },
+        { name: 'undoImportedItems', userId, importId },
+      ]);
+      if (rest) household.putOff.push(rest);
+      return counts;
     },
   }),
 ];

@@ -9,14 +9,16 @@ import { Refusal } from '@household/core/rules/refusal';
 import { discardFileOf } from '../attachments/fileLedger';
 import type { Connection, Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
+import type { Tables } from '../database/tables';
 import { scheduleFreezeCheck } from '../freeze/freezeSchedule';
 import { storeNotice } from '../notifications/outbox';
 import { scheduleReminder } from '../notifications/reminderSchedule';
 import { withdrawOutdatedAlerts } from '../notifications/settling';
-import { putOffSurplus } from '../removals/plan';
+import { storePlan } from '../removals/plan';
+import type { PlannedStep } from '../removals/step';
 import type { Services } from '../services';
 import { rowOf, saveRecords } from './saveRecords';
-import { holdersOf, StoredRecords } from './storedRecords';
+import { StoredRecords } from './storedRecords';
 
 export interface Actor {
   userId: string;
@@ -39,12 +41,14 @@ export interface HouseholdWriter extends HouseholdReader {
   /** The stamp of its latest change. */
   stamp: number;
   recordCount: number;
-  /** A rule has left part of a large delete for later transactions. */
-  hasPutOff?: boolean;
+  /** The ids of the removals that its reply should wait for. */
+  putOff: string[];
   /** It was deleted in this transaction. */
   isDeleted?: boolean;
   /** Runs a rule from `core`, then stores its changes and notifications in the transaction. */
   run<T>(actor: Actor, rule: (draft: Draft) => T): Promise<T>;
+  /** Stamps and stores rows. By itself it is only for new records that need no reminder. */
+  store(rows: Tables['records'][], now: number): Promise<void>;
 }
 
 type Tally = Pick<HouseholdWriter, 'id' | 'stamp' | 'recordCount'>;
@@ -69,8 +73,7 @@ export async function readHousehold(
     members: await records.read(stored => stored.current('membership')),
     read: reader => records.read(reader),
     async refuseForeign(type, recordId) {
-      const holders = await holdersOf(connection, { id: recordId, type });
-      if (holders.length > 0 && holders.every(row => row.householdId !== id))
+      if (await records.isForeign(type, recordId))
         throw new Refusal(403, 'That belongs to another household.');
     },
   };
@@ -88,40 +91,46 @@ export async function openHousehold(
   const household: HouseholdWriter = {
     ...(await readHousehold(tx, id, records)),
     ...tally,
+    putOff: [],
+    async store(rows, now) {
+      if (rows.length === 0) return;
+      const since = household.stamp;
+      for (const row of rows) {
+        household.stamp = Math.max(now, household.stamp + 1);
+        row.stamp = household.stamp;
+        if (row.data) household.recordCount += 1;
+      }
+      await saveRecords(tx, rows);
+      records.forget();
+      await saveTally(tx, household);
+      await tx.signal({ kind: 'changed', householdId: id, since });
+    },
     async run({ userId, timeZone }, rule) {
       const now = services.now();
-      const [result, { changes: all, notices }] = await records.read(stored => {
-        const draft = new Draft(stored, {
-          householdId: id,
-          actorId: userId,
-          now: new Date(now).toISOString(),
-          dayAt: instant => dayOf(new TZDate(instant, timeZone)),
-          newId: () => inTimeOrder(randomUUID(), now),
-        });
-        return [rule(draft), draft] as const;
-      });
-      const changes = await putOffSurplus(tx, id, userId, all);
-      household.hasPutOff ||= changes.length < all.length;
-      const since = household.stamp;
+      const [result, { changes, notices, sweeps }] = await records.read(
+        stored => {
+          const draft = new Draft(stored, {
+            householdId: id,
+            actorId: userId,
+            now: new Date(now).toISOString(),
+            dayAt: instant => dayOf(new TZDate(instant, timeZone)),
+            newId: () => inTimeOrder(randomUUID(), now),
+          });
+          return [rule(draft), draft] as const;
+        },
+      );
       const edits = changes.filter(({ type, id: recordId }) =>
         records.wasLoaded(type, recordId),
       );
       household.recordCount -= edits.length;
-      const rows = changes.map(change => {
-        household.stamp = Math.max(now, household.stamp + 1);
-        if (change.record) household.recordCount += 1;
-        return rowOf(id, household.stamp, change);
-      });
-      await saveRecords(tx, rows);
+      await household.store(
+        changes.map(change => rowOf(id, 0, change)),
+        now,
+      );
       for (const change of changes) {
         await scheduleReminder(tx, change);
         await scheduleFreezeCheck(tx, change);
         await discardFileOf(tx, services, id, change);
-      }
-      if (changes.length > 0) {
-        records.forget();
-        await saveTally(tx, household);
-        await tx.signal({ kind: 'changed', householdId: id, since });
       }
       for (const edit of edits) await withdrawOutdatedAlerts(tx, edit, now);
       for (const notice of notices) {
@@ -130,6 +139,10 @@ export async function openHousehold(
           actorId: userId,
           stamp: household.stamp,
         });
+      }
+      for (const sweep of sweeps) {
+        const plan: PlannedStep[] = [{ name: 'sweepChildren', userId, sweep }];
+        household.putOff.push(await storePlan(tx, id, plan));
       }
       return result;
     },

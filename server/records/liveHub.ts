@@ -1,3 +1,4 @@
+import { setImmediate as nextTurn } from 'node:timers/promises';
 import { LIVE_PING_MS, type LiveMessage } from '@household/core/models/sync';
 import { Refusal } from '@household/core/rules/refusal';
 import type { WebSocket } from 'ws';
@@ -170,6 +171,7 @@ export class LiveHub {
         this.drop(listener, CLOSE_NOT_ALLOWED);
       } else socket.send(`{"kind":"changes",${page.fieldsFor(userId)}}`);
     });
+    if (page.more) await nextTurn();
   }
 
   private ping(): void {

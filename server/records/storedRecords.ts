@@ -3,54 +3,72 @@ import type {
   RecordOf,
   RecordType,
 } from '@household/core/models/records';
-import type { RecordReader } from '@household/core/rules/recordReader';
-import type { Kysely, SelectQueryBuilder } from 'kysely';
+import type { Crowds, RecordReader } from '@household/core/rules/recordReader';
+import { type Kysely, sql } from 'kysely';
 import type { Connection } from '../database/database';
 import { readMeta } from '../database/migrate';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
+import {
+  type Children,
+  childrenSince,
+  type Group,
+  group,
+  ROWS_PER_BATCH,
+} from './recordBatches';
 
-interface Group {
-  householdId: string;
-  type: RecordType;
-}
+/** More children of one type than this are left for later transactions. */
+export const CROWD = 100;
+
 type DataRow = Pick<Tables['records'], 'data'>;
 
 interface Found<T extends RecordType> {
   record?: RecordOf<T>;
   deletedAt?: string;
+  /** Only another household has it. */
+  isForeign?: boolean;
 }
 
-function group(
-  db: Kysely<Tables>,
-  { householdId, type }: Group,
-): SelectQueryBuilder<Tables, 'records', DataRow> {
-  return db
-    .selectFrom('records')
-    .select('data')
-    .where('householdId', '=', householdId)
-    .where('type', '=', type)
-    .where('data', 'is not', null);
-}
-
-const rowById = prepared(
-  (db, { id, type, householdId }: Group & { id: string }) =>
-    db
-      .selectFrom('records')
-      .select(['data', 'deletedAt'])
-      .where(row => row.and({ id, type, householdId })),
-);
-const currentRows = prepared((db, values: Group) =>
-  group(db, values).where('isHistory', '=', 0),
-);
-
-export const holdersOf = prepared(
+/** An id is in one household, except a member's, which stays in those that they have left. */
+const rowsById = prepared(
   (db, { id, type }: { id: string; type: RecordType }) =>
     db
       .selectFrom('records')
-      .select('householdId')
+      .select(['householdId', 'data', 'deletedAt'])
       .where(row => row.and({ id, type })),
 );
+const currentRows = prepared((db, values: Group) =>
+  group(db, values).select('data').where('isHistory', '=', 0),
+);
+
+function childRows(db: Kysely<Tables>, of: Children): ReturnType<typeof group> {
+  return (
+    group(db, of)
+      // Naming both values lets the index reach its `parentId` column.
+      .where('isHistory', 'in', [0, 1])
+      .where('parentId', '=', of.parentId)
+  );
+}
+
+const oneTooMany = prepared((db, of: Children) =>
+  childRows(db, of).select('stamp').limit(sql.lit(1)).offset(sql.lit(CROWD)),
+);
+
+/** A record is stored after it was made or edited, so the earlier stamps need no look. */
+async function hasLaterChild(
+  connection: Connection,
+  of: Children,
+  at: string,
+  isLater: (record: AnyRecord) => boolean,
+): Promise<boolean> {
+  for (let since: number | undefined = Date.parse(at); since !== undefined;) {
+    const rows = await childrenSince(connection, of, since, ROWS_PER_BATCH);
+    if (rows.some(row => isLater(JSON.parse(row.data) as AnyRecord)))
+      return true;
+    since = rows[ROWS_PER_BATCH - 1]?.stamp;
+  }
+  return false;
+}
 
 const NOT_LOADED = new Error('A rule read a record that is not loaded yet');
 
@@ -100,18 +118,24 @@ export class StoredRecords implements RecordReader {
   }
 
   mayBeLost(type: RecordType, id: string): boolean {
-    const { connection } = this;
-    return this.need(
-      `lost/${type}/${id}`,
-      async () =>
-        Boolean(await readMeta(connection, 'restored')) &&
-        (await holdersOf(connection, { id, type })).length === 0,
+    return (
+      !this.find(type, id).isForeign &&
+      Boolean(
+        this.need('restored', () => readMeta(this.connection, 'restored')),
+      )
     );
+  }
+
+  /** This loads the record too, which spares the rule that comes next a new start. */
+  async isForeign(type: RecordType, id: string): Promise<boolean> {
+    const found = await this.load(type, id);
+    this.loaded.set(`${type}/${id}`, found);
+    return Boolean(found.isForeign);
   }
 
   all<T extends RecordType>(type: T): RecordOf<T>[] {
     return this.list(type, 'all', of =>
-      group(this.connection.db, of).execute(),
+      group(this.connection.db, of).select('data').execute(),
     );
   }
 
@@ -121,22 +145,46 @@ export class StoredRecords implements RecordReader {
 
   children<T extends RecordType>(type: T, parentId: string): RecordOf<T>[] {
     return this.list(type, `children/${parentId}`, of =>
-      group(this.connection.db, of)
-        // Naming both values lets the index reach its `parentId` column.
-        .where('isHistory', 'in', [0, 1])
-        .where('parentId', '=', parentId)
+      childRows(this.connection.db, { ...of, parentId })
+        .select('data')
         .execute(),
     );
   }
 
-  private find<T extends RecordType>(type: T, id: string): Found<T> {
+  get crowds(): Crowds {
     const { connection, householdId } = this;
-    return this.need(`${type}/${id}`, async () => {
-      const [row] = await rowById(connection, { id, type, householdId });
-      return row?.data
-        ? { record: this.parse(type, row) }
-        : { deletedAt: row?.deletedAt ?? undefined };
-    });
+    return {
+      has: (type, parentId) =>
+        this.need(`crowd/${type}/${parentId}`, async () => {
+          const of = { householdId, type, parentId };
+          return (await oneTooMany(connection, of)).length > 0;
+        }),
+      hasLater: (type, parentId, at, isLater) =>
+        this.need(`later/${type}/${parentId}/${at}`, () =>
+          hasLaterChild(
+            connection,
+            { householdId, type, parentId },
+            at,
+            isLater,
+          ),
+        ),
+    };
+  }
+
+  private find<T extends RecordType>(type: T, id: string): Found<T> {
+    return this.need(`${type}/${id}`, () => this.load(type, id));
+  }
+
+  private async load<T extends RecordType>(
+    type: T,
+    id: string,
+  ): Promise<Found<T>> {
+    const rows = await rowsById(this.connection, { id, type });
+    const row = rows.find(each => each.householdId === this.householdId);
+    if (!row) return { isForeign: rows.length > 0 };
+    return row.data
+      ? { record: this.parse(type, row) }
+      : { deletedAt: row.deletedAt ?? undefined };
   }
 
   private list<T extends RecordType>(

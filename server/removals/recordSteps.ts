@@ -1,5 +1,7 @@
 import type { Cost } from '@household/core/models/records';
+import { clearIfTicked } from '@household/core/rules/clearTicked';
 import { handOn, workTypes } from '@household/core/rules/departure';
+import { detachFromDeleted } from '@household/core/rules/dependents';
 import type { Draft } from '@household/core/rules/draft';
 import {
   anonymise,
@@ -7,8 +9,8 @@ import {
   eraseCopiedTitle,
   eraseIfOwn,
 } from '@household/core/rules/erasure';
-import { dropDeadLinks } from '@household/core/rules/unlinking';
 import { sql } from 'kysely';
+import { childrenSince } from '../records/recordBatches';
 import { type RecordRow, recordsSince } from '../records/recordsSince';
 import {
   type Batch,
@@ -26,7 +28,7 @@ async function load({ household }: Batch, rows: Address[]): Promise<void> {
     await household.read(records => records.get(type, id));
 }
 
-async function changeEach<Row extends Address>(
+export async function changeEach<Row extends Address>(
   batch: Batch,
   rows: Row[],
   rule: (draft: Draft, row: Row) => void,
@@ -90,16 +92,22 @@ export const eraseCopiedTitles: Step = batch =>
     );
   });
 
-export const finishDeleting: Step = async batch => {
-  const { household, dependents = [] } = batch;
-  if (household.members.length === 0) return NOTHING_LEFT;
-  await changeEach(batch, dependents, (draft, row) => {
-    const { type, id, deletedAt, deletedBy } = row;
-    if (!draft.get(type, id)) return;
-    if (deletedAt) draft.remove(type, id, deletedAt, deletedBy);
-    else dropDeadLinks(draft, type, id);
-  });
-  return NOTHING_LEFT;
+/** As in `walkRecords`, one that changes meanwhile is not missed. */
+export const sweepChildren: Step = async batch => {
+  const { tx, household, sweep, after, limit } = batch;
+  if (!sweep || household.members.length === 0) return NOTHING_LEFT;
+  const { kind, type, parentId, at } = sweep;
+  const of = { householdId: household.id, type, parentId };
+  const rows = await childrenSince(tx, of, Number(after ?? 0), limit);
+  await changeEach(
+    batch,
+    rows.map(({ id }) => ({ type, id })),
+    (draft, { id }) =>
+      kind === 'clearTicked'
+        ? clearIfTicked(draft, draft.require('listEntry', id), at)
+        : detachFromDeleted(draft, sweep, draft.require(type, id)),
+  );
+  return { count: rows.length, after: rows.at(-1)?.stamp.toString() };
 };
 
 export const forgetAuthor: Step = batch => {

@@ -1,15 +1,18 @@
+import { SECOND } from '@household/core/models/time';
 import type { Transaction } from '../database/database';
 import {
   type HouseholdWriter,
   openHousehold,
 } from '../records/householdWriter';
+import { ROWS_PER_BATCH } from '../records/recordBatches';
 import type { Services } from '../services';
-import { ROWS_PER_BATCH, storePlan } from './plan';
+import { undoImportedCosts, undoImportedItems } from './importSteps';
+import { storePlan } from './plan';
 import {
   eraseCopiedTitles,
-  finishDeleting,
   forgetAuthor,
   handOnWork,
+  sweepChildren,
 } from './recordSteps';
 import {
   deleteFiles,
@@ -27,6 +30,9 @@ import {
 // Access ends in a request's own transaction. What is left to change or delete can be any size,
 // so it goes a batch to a transaction, which also stores how far it has come.
 
+/** How long a reply waits for the rest of a large delete, so that its sender's next request finds it done. */
+const PATIENCE = 5 * SECOND;
+
 const steps: Record<StepName, Step> = {
   handOnWork,
   deleteNotifications,
@@ -40,7 +46,9 @@ const steps: Record<StepName, Step> = {
   deleteRecords: emptying('records'),
   deleteReminders: emptying('reminders'),
   deleteWrites: emptying('writes'),
-  finishDeleting,
+  sweepChildren,
+  undoImportedCosts,
+  undoImportedItems,
 };
 
 /** Gives the steps that are left. */
@@ -60,15 +68,15 @@ async function runBatch(
   return [];
 }
 
-/** Runs the first batch now, which in a small household is all of it. */
+/** Runs the first batch now, which in a small household is all of it. Gives the id of what is left, if any. */
 export async function beginRemoval(
   tx: Transaction,
   services: Services,
   household: HouseholdWriter,
   plan: PlannedStep[],
-): Promise<void> {
+): Promise<string | null> {
   const left = await runBatch(tx, services, household, plan);
-  if (left.length > 0) await storePlan(tx, household.id, left);
+  return left.length > 0 ? storePlan(tx, household.id, left) : null;
 }
 
 async function continueRemoval(
@@ -103,13 +111,13 @@ async function continueRemoval(
 export async function advanceRemovals(
   services: Services,
   deadline = Infinity,
-  onlyIn?: string,
+  only?: string[],
 ): Promise<boolean> {
   const { database, log } = services;
   const underWay = await database.db
     .selectFrom('removals')
     .select(['id', 'householdId'])
-    .where(row => row.and(onlyIn ? { householdId: onlyIn } : {}))
+    .where(row => row.and(only ? [row('id', 'in', only)] : []))
     // So that none is always past the deadline.
     .orderBy(({ fn }) => fn('random'))
     .execute();
@@ -126,4 +134,14 @@ export async function advanceRemovals(
     }
   }
   return advanced;
+}
+
+/** What is left when patience runs out goes on in the background. */
+export async function finishPutOff(
+  services: Services,
+  removalIds: string[],
+): Promise<void> {
+  const deadline = performance.now() + PATIENCE;
+  let goesOn = true;
+  while (goesOn) goesOn = await advanceRemovals(services, deadline, removalIds);
 }

@@ -1,4 +1,4 @@
-import type { RecordChange } from '@household/core/models/sync';
+import type { Sweep } from '@household/core/rules/draft';
 import type { Transaction } from '../database/database';
 import type { HouseholdWriter } from '../records/householdWriter';
 import type { Services } from '../services';
@@ -12,8 +12,8 @@ export interface Subject {
   /** The name that a deleted account went by. */
   displayName?: string;
   erase?: boolean;
-  /** Those with a `deletedAt` are to be deleted, and the others unlinked. */
-  dependents?: Omit<RecordChange, 'record'>[];
+  sweep?: Sweep;
+  importId?: string;
   /** The place of the last row that was dealt with. */
   after?: string;
 }
@@ -32,7 +32,9 @@ export type StepName =
   | 'deleteRecords'
   | 'deleteReminders'
   | 'deleteWrites'
-  | 'finishDeleting';
+  | 'sweepChildren'
+  | 'undoImportedCosts'
+  | 'undoImportedItems';
 
 export interface PlannedStep extends Subject {
   name: StepName;

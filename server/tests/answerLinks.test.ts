@@ -1,5 +1,5 @@
 import { DAY, SECOND } from '@household/core/models/time';
-import { afterAll, beforeEach, expect, test } from 'vitest';
+import { afterAll, beforeEach, expect, onTestFinished, test } from 'vitest';
 import { emailUnconfirmed } from '../notifications/emailFallback';
 import { createHousehold } from '../testing/apiUser';
 import { linkIn } from '../testing/mailbox';
@@ -38,6 +38,17 @@ test('the email has the due date and all the notes, and users’ text stays text
     expect(html).toContain('Fix &lt;b&gt;sink');
     expect(html).not.toMatch(/<b>|<i>/);
   }
+});
+
+test('a full household takes no answer by link either, and the page says why', async () => {
+  const { settings } = server.services;
+  const { RECORD_LIMIT } = settings;
+  onTestFinished(() => Object.assign(settings, { RECORD_LIMIT }));
+  settings.RECORD_LIMIT = 5;
+  const reply = await post(linkIn(mail, 'Done'), { cost: '5' });
+  expect(reply.status).toBe(422);
+  expect(await reply.text()).toContain('limit of 5 records');
+  expect(await status()).toBe('sent');
 });
 
 test('a GET changes nothing', async () => {

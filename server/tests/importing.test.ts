@@ -69,6 +69,21 @@ test('the same file adds nothing, even at the same moment, and a longer one adds
   expect(await ana.all('cost')).toHaveLength(6);
 });
 
+test('an import starts again if its item is deleted while it is being prepared', async () => {
+  const furnace = await ana.put('item', { name: 'Furnace' });
+  const { database } = server.services;
+  const { write } = database;
+  onTestFinished(() => Object.assign(database, { write }));
+  database.write = async job => {
+    database.write = write;
+    await ben.ok('DELETE', `/records/item/${furnace.id}`);
+    return write(job);
+  };
+  const { body } = await sendSheet(ana, SHEET);
+  expect(body.newItems).toEqual(['furnace', 'Civic']);
+  expect(await ana.all('cost')).toHaveLength(4);
+});
+
 test('rows with no item go on the chosen one, and unticked lines stay out', async () => {
   const roof = await ana.put('item', { name: 'Roof' });
   await sendSheet(ana, SHEET, `itemId=${roof.id}&skip=2,3,4`);
@@ -112,6 +127,26 @@ test('an undo removes the import, but not what was done to it since', async () =
   );
   expect(await ana.all('item')).toMatchObject([{ name: 'furnace' }]);
   expect((await sendSheet(ana, SHEET)).body.rows).toHaveLength(2);
+});
+
+test('a long import is known again and undone, though both take many batches', async () => {
+  const file = repairsCsv(1000);
+  const unlinked = 'columns=date,description,,amount';
+  await sendSheet(ana, repairsCsv(400), unlinked);
+  const { importId, repeats } = (await sendSheet(ana, file)).body;
+  expect(repeats).toBe(400);
+  expect((await sendSheet(ben, file)).body.repeats).toBe(1000);
+
+  const edited = (await ana.all('cost')).at(-1);
+  const updatedAt = new Date(server.services.now() + 1000).toISOString();
+  server.setTime(updatedAt);
+  await ben.put('cost', { notes: 'Paid twice', updatedAt }, edited.id);
+  expect(await ben.ok('POST', `/costs/import/${importId}/undo`)).toEqual({
+    removed: 599,
+    kept: 1,
+  });
+  expect(await ana.all('cost')).toHaveLength(401);
+  expect(await ana.all('item')).toMatchObject([{ id: edited.itemId }]);
 });
 
 test('a workbook of 10,000 rows goes in whole', async () => {

@@ -1,11 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import { SYNC_PAGE_BYTES } from '@household/core/models/limits';
-import { deleteRecord } from '@household/core/rules/deletions';
+import { applyChange } from '@household/core/rules/applyChange';
 import { sql } from 'kysely';
 import { expect, onTestFinished, test } from 'vitest';
 import { openHousehold, SERVER } from '../records/householdWriter';
+import { ROWS_PER_BATCH } from '../records/recordBatches';
 import { finishRemovals } from '../removals/removalJob';
-import { ROWS_PER_BATCH } from '../removals/plan';
 import { advanceRemovals } from '../removals/removals';
 import { ApiUser, createHousehold } from '../testing/apiUser';
 import { writeHouseholdPast } from '../testing/pastWriter';
@@ -161,50 +161,116 @@ test('whoever joins again before their departure is through keeps what is new', 
   expect(await ben.notifications()).toMatchObject([{ data: { recordId: id } }]);
 });
 
-test('a delete goes at once, and all that it takes with it or unlinks follows in batches', async () => {
+const MANY = 2 * ROWS_PER_BATCH + 50;
+
+/** Ana's household, on a clock that `tick` moves on by a second. */
+async function crowdedHousehold() {
   const server = await startServer();
-  const { services } = server;
+  const { database } = server.services;
   const [ana] = await createHousehold(server, 'Ana');
-  const list = await ana.put('list', { title: 'Groceries', kind: 'shopping' });
-  const entry = await ana.put('listEntry', { listId: list.id, text: 'Milk' });
-  const [car, van] = [
-    await ana.put('item', { name: 'Car' }),
-    await ana.put('item', { name: 'Van' }),
-  ];
-  const cost = await ana.put('cost', {
-    description: 'Fuel',
-    amountCents: 100,
-    itemId: car.id,
-  });
-  const open = tx => openHousehold(tx, services, list.householdId);
-  await services.database.write(async tx =>
-    (await open(tx)).run(SERVER, draft => {
-      for (let count = 1; count < 3 * ROWS_PER_BATCH; count += 1) {
-        draft.save('listEntry', { ...entry, id: randomUUID() });
-        draft.save('cost', { ...cost, id: randomUUID() });
-      }
-    }),
-  );
+  const { householdId } = await ana.ok('GET', '/account');
+  let now = Date.now();
+  const open = tx => openHousehold(tx, server.services, householdId);
+  const run = (actor, rule) =>
+    database.write(async tx => (await open(tx)).run(actor, rule));
+  return {
+    server,
+    ana,
+    tick() {
+      now += 10_000;
+      server.setTime(new Date(now).toISOString());
+      return new Date(now).toISOString();
+    },
+    /** Gives the first of `MANY` like records. */
+    async crowd(type, fields) {
+      const first = await ana.put(type, fields);
+      await run(SERVER, draft => {
+        for (let count = 1; count < MANY; count += 1)
+          draft.save(type, { ...first, id: randomUUID() });
+      });
+      return first;
+    },
+    /** As when the server is killed before it has answered. */
+    begin: change =>
+      run({ userId: ana.id, timeZone: 'UTC' }, draft =>
+        applyChange(draft, { body: {}, ...change }),
+      ),
+    recordCount: async () => (await database.write(open)).recordCount,
+  };
+}
+
+test('a delete goes at once, and all that it takes with it or unlinks follows in batches', async () => {
+  const { server, ana, crowd, begin, recordCount } = await crowdedHousehold();
+  const list = await ana.put('list', { title: 'Groceries' });
+  await crowd('listEntry', { listId: list.id, text: 'Milk' });
+  await crowd('listEntry', { listId: list.id, text: 'Tea', checked: true });
+  const car = await ana.put('item', { name: 'Car' });
+  const van = await ana.put('item', { name: 'Van' });
+  await crowd('cost', { description: 'Fuel', amountCents: 1, itemId: car.id });
   await ana.ok('DELETE', `/records/list/${list.id}`);
   expect(await ana.all('listEntry')).toEqual([]);
-  // As when the server is killed before it has answered.
-  await services.database.write(async tx =>
-    (await open(tx)).run(SERVER, draft =>
-      deleteRecord(draft, 'item', car.id, {}),
-    ),
-  );
+
+  await begin({ name: 'delete', type: 'item', id: car.id });
   expect([await ana.all('list'), await ana.all('item')]).toEqual([[], [van]]);
   const linked = async () =>
     (await ana.all('cost')).filter(each => each.itemId);
-  const [waiting] = await linked();
-  await ana.put('cost', { itemId: van.id }, waiting.id);
+  await advanceRemovals(server.services);
+  const waiting = await linked();
+  expect(waiting).toHaveLength(MANY - ROWS_PER_BATCH);
+  await ana.put('cost', { itemId: van.id }, waiting[0].id);
+  await ana.put('cost', { notes: 'Diesel' }, waiting[1].id);
 
-  await finishRemovals(services);
-  expect(await linked()).toMatchObject([{ id: waiting.id, itemId: van.id }]);
+  await finishRemovals(server.services);
+  expect(await linked()).toMatchObject([{ id: waiting[0].id, itemId: van.id }]);
   // The costs, the van, the household and its member.
-  expect((await services.database.write(open)).recordCount).toBe(
-    3 * ROWS_PER_BATCH + 3,
+  expect(await recordCount()).toBe(MANY + 3);
+});
+
+test('a delete of a long list loses to one later entry, wherever it stands among the rest', async () => {
+  const { ana, crowd, tick } = await crowdedHousehold();
+  const list = await ana.put('list', { title: 'Groceries' });
+  const fields = { listId: list.id, text: 'Milk', checked: true };
+  const [before, between] = [tick(), tick()];
+  const deleteAt = at =>
+    ana.ok('DELETE', `/records/list/${list.id}?updatedAt=${at}`);
+  // They reach the server after the delete was tapped, but were made before.
+  await crowd('listEntry', { ...fields, updatedAt: before });
+  await ana.put('listEntry', { ...fields, updatedAt: tick() });
+  await crowd('listEntry', { ...fields, updatedAt: before });
+  expect(await deleteAt(between)).toEqual({ applied: false });
+  expect(await ana.all('listEntry')).toHaveLength(2 * MANY + 1);
+  expect(await deleteAt(tick())).toEqual({ applied: true });
+  expect(await ana.all('listEntry')).toEqual([]);
+});
+
+test('a list that is made again before its old entries have gone keeps its new ones', async () => {
+  const { server, ana, crowd, begin, tick } = await crowdedHousehold();
+  const { id } = await ana.put('list', { title: 'Groceries' });
+  await crowd('listEntry', { listId: id, text: 'Milk' });
+  tick();
+  await begin({ name: 'delete', type: 'list', id });
+  const updatedAt = tick();
+  await ana.put('list', { title: 'Groceries', updatedAt }, id);
+  await ana.put('listEntry', { listId: id, text: 'Tea', updatedAt });
+  await finishRemovals(server.services);
+  expect(await ana.all('listEntry')).toMatchObject([{ text: 'Tea' }]);
+});
+
+test('clearing a long list leaves what is unticked, or was ticked after the tap', async () => {
+  const { server, ana, crowd, begin, tick } = await crowdedHousehold();
+  const { id } = await ana.put('list', { title: 'Groceries' });
+  const milk = await crowd('listEntry', { listId: id, text: 'Milk' });
+  await crowd('listEntry', { listId: id, text: 'Tea', checked: true });
+  tick();
+  await begin({ name: 'clearTicked', id });
+  await ana.put('listEntry', { checked: true, updatedAt: tick() }, milk.id);
+  await finishRemovals(server.services);
+  expect(await ana.all('listEntry')).toMatchObject(
+    Array(MANY).fill({ text: 'Milk' }),
   );
+  tick();
+  await ana.ok('POST', `/lists/${id}/clear-ticked`, {});
+  expect(await ana.all('listEntry')).toHaveLength(MANY - 1);
 });
 
 test('a sync page of long records ends at the byte limit, and the next goes on from it', async () => {

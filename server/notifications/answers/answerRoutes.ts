@@ -14,6 +14,7 @@ import {
   openHousehold,
   readHousehold,
 } from '../../records/householdWriter';
+import { requireRoom } from '../../records/requireRoom';
 import type { Services } from '../../services';
 import {
   ANSWER_ROUTE,
@@ -125,6 +126,7 @@ async function answer(
     const status = buzz.status === 'cancelled' ? 422 : 200;
     return [status, viewOf(request, opened)];
   }
+  requireRoom(tx, services, household);
   const form = new URLSearchParams(request.body as string | undefined);
   const typed = link.step === 'done' && form.get('cost')?.trim();
   const locale = localeOf(request);

@@ -1,0 +1,19 @@
+import { Refusal } from '@household/core/rules/refusal';
+import type { Transaction } from '../database/database';
+import { DiskFull } from '../diskSpace';
+import type { Services } from '../services';
+import type { HouseholdWriter } from './householdWriter';
+
+/** For every write that can add records. */
+export function requireRoom(
+  tx: Transaction,
+  { settings: { RECORD_LIMIT } }: Services,
+  household: HouseholdWriter | null,
+): void {
+  if (!tx.hasRoom) throw new DiskFull();
+  if (!household || household.recordCount < RECORD_LIMIT) return;
+  throw new Refusal(
+    422,
+    `This household has reached its limit of ${RECORD_LIMIT.toLocaleString('en-US')} records. Delete some, or ask whoever runs the server to raise RECORD_LIMIT.`,
+  );
+}
