@@ -4,6 +4,7 @@ import { SESSION_LIFE } from './accounts/sessions';
 import { dropOldCodes } from './accounts/signInCodes';
 import { earliestNow } from './clock/settledTime';
 import type { Database } from './database/database';
+import { writeBatch } from './database/writeBatch';
 import { DROPPED_REPLY } from './http/idempotency';
 import type { Services } from './services';
 
@@ -34,7 +35,7 @@ async function cleanWrites(
         now - createdAt > (reply === DROPPED_REPLY ? KEY_LIFE : REPLY_LIFE),
     );
     if (due.length > 0) {
-      await database.write(async ({ db, lock }) => {
+      await writeBatch(database, async ({ db, lock }) => {
         const keys = due.map(write => write.key);
         await lock(userId);
         await db
@@ -70,7 +71,7 @@ async function cleanNotifications(
     .where('createdAt', '<', now - NOTIFICATION_LIFE)
     .limit(BATCH_SIZE);
   while (await old.executeTakeFirst()) {
-    await database.write(({ db }) =>
+    await writeBatch(database, ({ db }) =>
       db.deleteFrom('notifications').where('id', 'in', old).execute(),
     );
   }

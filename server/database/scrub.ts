@@ -3,6 +3,7 @@ import { sql } from 'kysely';
 import type { Services } from '../services';
 import type { Transaction } from './database';
 import { readMeta, writeMeta } from './migrate';
+import { writeBatch } from './writeBatch';
 
 // SQLite's `secure_delete` zeroes a deleted row and a freed page, but not the copies in the
 // write-ahead log, nor those that stayed behind when a row moved between pages. VACUUM would
@@ -87,7 +88,7 @@ export async function advanceScrub({ database }: Services): Promise<boolean> {
         tables: (await db.introspection.getTables()).map(table => table.name),
       };
   if (progress.tables.length > 0) {
-    await database.write(tx => scrubBatch(tx, progress));
+    await writeBatch(database, tx => scrubBatch(tx, progress));
     return true;
   }
   if (!(await database.emptyLog())) return false;

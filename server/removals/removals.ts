@@ -1,5 +1,6 @@
 import { SECOND } from '@household/core/models/time';
 import type { Transaction } from '../database/database';
+import { writeBatch } from '../database/writeBatch';
 import {
   type HouseholdWriter,
   openHousehold,
@@ -125,7 +126,7 @@ export async function advanceRemovals(
   for (const { id, householdId } of underWay) {
     if (performance.now() > deadline) break;
     try {
-      await database.write(tx =>
+      await writeBatch(database, tx =>
         continueRemoval(tx, services, id, householdId),
       );
       advanced = true;
