@@ -4,6 +4,9 @@ const patience = { testTimeout: 60_000, hookTimeout: 60_000 };
 
 export default defineConfig({
   test: {
+    // Loading the server afresh for each file would take a fifth of the time.
+    isolate: false,
+    restoreMocks: true,
     expect: { poll: { timeout: 10_000, interval: 20 } },
     projects: [
       {

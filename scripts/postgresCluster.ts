@@ -14,8 +14,8 @@ export async function freePort(): Promise<number> {
   return port;
 }
 
-/** Vitest's global set-up: a throwaway PostgreSQL on loopback, named in TEST_POSTGRES_URL. */
-export default async function startCluster(): Promise<() => void> {
+/** A throwaway PostgreSQL on loopback, named in TEST_POSTGRES_URL. Gives a function that removes it. */
+export async function startCluster(fsync: 'on' | 'off'): Promise<() => void> {
   const programs = findPostgres();
   if (!programs) throw new Error('PostgreSQL is not installed.');
   const folder = mkdtempSync(path.join(tmpdir(), 'household-postgres-'));
@@ -30,7 +30,7 @@ export default async function startCluster(): Promise<() => void> {
       ...user,
     });
   const port = await freePort();
-  const options = `-p ${port} -h 127.0.0.1 -k '' -c max_connections=300`;
+  const options = `-p ${port} -h 127.0.0.1 -k '' -c max_connections=300 -c fsync=${fsync}`;
   call(
     'initdb',
     '-U',
@@ -48,4 +48,9 @@ export default async function startCluster(): Promise<() => void> {
     call('pg_ctl', '-m', 'immediate', 'stop');
     rmSync(folder, { recursive: true });
   };
+}
+
+/** Vitest's global set-up. No test cuts PostgreSQL's power, so it need not wait for the disk. */
+export function setup(): Promise<() => void> {
+  return startCluster('off');
 }

@@ -30,7 +30,7 @@ export default function PagedCard<T extends { id: string }>({
         <Button
           compact
           look="link"
-          label={`Show ${next} more`}
+          label={`View ${next} more`}
           onPress={() => setShown(shown + next)}
         />
       )}

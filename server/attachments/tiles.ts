@@ -9,12 +9,15 @@ export async function tileOf(path: string): Promise<Buffer> {
   const { default: sharp } = await import('sharp');
   // Its cache would hold files open after they are deleted.
   sharp.cache(false);
-  return sharp(path, { autoOrient: true, limitInputPixels: MAX_PIXELS })
-    .resize(TILE_EDGE, TILE_EDGE)
-    .flatten({ background: 'white' })
-    .jpeg({ quality: 70 })
-    .toBuffer()
-    .catch(() => {
-      throw new Refusal(422, 'No tile can be made of that file.');
-    });
+  return (
+    sharp(path, { autoOrient: true, limitInputPixels: MAX_PIXELS })
+      // The middle of a long receipt is often blank.
+      .resize(TILE_EDGE, TILE_EDGE, { position: 'entropy' })
+      .flatten({ background: 'white' })
+      .jpeg({ quality: 70 })
+      .toBuffer()
+      .catch(() => {
+        throw new Refusal(422, 'No tile can be made of that file.');
+      })
+  );
 }

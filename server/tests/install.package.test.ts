@@ -21,6 +21,8 @@ const env = Object.fromEntries(
       ),
   ),
 );
+// SQLite is compiled where it cannot be downloaded, which is several times quicker unoptimised.
+env.CFLAGS = '-O0';
 const shell = async (command, cwd) =>
   (await promisify(exec)(command, { cwd, env, maxBuffer: 1e8 })).stdout.trim();
 

@@ -1,6 +1,7 @@
 import type { Holder } from '@household/core/models/attachments';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import Button from '../../components/Button';
 import Card from '../../components/Card';
 import { useSyncState } from '../../hooks/household';
 import { useFilesOf } from '../../hooks/useFiles';
@@ -28,18 +29,13 @@ export default function FilesCard({ readOnly, ...holder }: Props): ReactNode {
   const [adding, setAdding] = useState(false);
   const loaded = useSyncState(state => state.historyLoaded);
   const files = useFilesOf(holder.id);
+  const link = readOnly
+    ? undefined
+    : { label: add, onPress: () => setAdding(true) };
   return (
     <>
-      {(!readOnly || files.length > 0) && (
-        <Card
-          title={title}
-          hint={loaded ? hint : 'Loading…'}
-          link={
-            readOnly
-              ? undefined
-              : { label: add, onPress: () => setAdding(true) }
-          }
-        >
+      {files.length > 0 || (link && hint) ? (
+        <Card title={title} hint={loaded ? hint : 'Loading…'} link={link}>
           {files.length > 0 && (
             <View style={styles.grid}>
               {files.map(file => (
@@ -48,6 +44,8 @@ export default function FilesCard({ readOnly, ...holder }: Props): ReactNode {
             </View>
           )}
         </Card>
+      ) : (
+        link && <Button compact look="link" icon="camera" {...link} />
       )}
       {adding && (
         <AttachSheet holder={holder} onClose={() => setAdding(false)} />

@@ -6,7 +6,8 @@ import type {
 interface HolderLook {
   title: string;
   add: string;
-  hint: string;
+  /** Without one, there is no card until there is a file. */
+  hint?: string;
   /** What its files are kept as. Without one, the user is asked. */
   kind?: AttachmentKind;
 }
@@ -27,7 +28,7 @@ export const holderLooks = {
   buzz: {
     title: 'Photos',
     add: 'Add photo',
-    hint: 'A photo shows what needs doing.',
+    hint: undefined,
     kind: 'photo',
   },
 } satisfies Record<HolderType, HolderLook>;
