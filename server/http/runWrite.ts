@@ -40,9 +40,14 @@ export async function runWrite(
       );
       if (route.takesRoom) requireRoom(tx, services, household);
       const before = household?.stamp;
-      const reply = JSON.stringify(
-        await route.handle({ caller, household, tx, ...readCall() }),
-      );
+      const answer = await route.handle({
+        caller,
+        household,
+        tx,
+        ...readCall(),
+      });
+      const reply =
+        typeof answer === 'string' ? answer : JSON.stringify(answer);
       const isGone = household?.isDeleted;
       const cursor = household && !isGone ? household.stamp : null;
       if (key && !route.endsAccount && !route.replyIsSecret) {

@@ -4,9 +4,10 @@ import {
   columnNames,
   type ImportQuery,
   type ImportReply,
+  SHEET_TOO_LARGE,
   type SheetRow,
 } from '@household/core/models/importing';
-import { MAX_SHEET_ROWS } from '@household/core/models/limits';
+import { MAX_SHEET_BYTES, MAX_SHEET_ROWS } from '@household/core/models/limits';
 import {
   editableFields,
   itemCategory,
@@ -14,6 +15,7 @@ import {
 } from '@household/core/models/records';
 import { canMeanCurrency } from '@household/core/rules/currencyWords';
 import { keyOf } from '@household/core/rules/importCosts';
+import { Refusal } from '@household/core/rules/refusal';
 import { amountReader, needsRounding } from './amounts';
 import { dayReader, looksLikeDate } from './dates';
 import {
@@ -61,6 +63,14 @@ function widestSound({ headings, body }: MatchedTable): number {
   );
 }
 
+/** A small workbook can repeat one long text in every row, and all of it would be stored in one transaction. */
+function requireShortEnough(lines: Line[]): void {
+  const length = lines
+    .flatMap(line => line.cells)
+    .reduce((sum: number, cell) => sum + textOf(cell).length, 0);
+  if (length > MAX_SHEET_BYTES) throw new Refusal(422, SHEET_TOO_LARGE);
+}
+
 /** Turns each line into a cost or a problem. Totals and repeated headings are neither. */
 export function costRows(
   table: MatchedTable,
@@ -84,6 +94,7 @@ export function costRows(
     headings.every((heading, at) => heading === cells[at]);
   const body = table.body.filter(line => !isTotal(line) && !isHeading(line));
   if (body.length > MAX_SHEET_ROWS) throw tooManyRows();
+  requireShortEnough(body);
 
   const columnOf = (column: Column): Cell[] =>
     body.map(line => cellIn(line, column));

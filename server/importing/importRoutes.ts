@@ -17,6 +17,7 @@ import { notAMember } from '@household/core/rules/members';
 import { Refusal, type RefusalStatus } from '@household/core/rules/refusal';
 import * as z from 'zod';
 import type { Caller } from '../accounts/sessions';
+import { makeWay } from '../database/writeBatch';
 import { Unavailable } from '../http/errors';
 import { readFileBody } from '../http/fileBodies';
 import {
@@ -112,6 +113,10 @@ async function store(
   prepared: PreparedImport,
 ): Promise<string> {
   const { plan, importId, rows } = prepared;
+  const saved = JSON.stringify(
+    replyOf(sheet, plan, rows.length > 0 ? importId : null),
+  );
+  await makeWay(services.database);
   const saving = writeRoute({
     ...importing,
     method: 'POST',
@@ -121,11 +126,11 @@ async function store(
         throw new Outdated(
           'This household’s costs are being changed just now. Try again in a moment.',
         );
-      if (rows.length === 0) return replyOf(sheet, plan);
+      if (rows.length === 0) return saved;
       const { RECORD_LIMIT } = services.settings;
       requireRoomFor(plan, household.recordCount, RECORD_LIMIT);
       await household.store(rows, services.now());
-      return replyOf(sheet, plan, importId);
+      return saved;
     },
   }) as AnyWriteRoute;
   const { status, reply } = await runWrite(

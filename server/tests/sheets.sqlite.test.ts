@@ -236,6 +236,17 @@ function bomb(declaredSize) {
 test.each([
   ['10,001 rows', () => repairsCsv(10_001), /10,000 rows at most/],
   ['a workbook that unpacks too far', bomb, /unpacks to more/],
+  [
+    'a workbook that repeats one long note',
+    () =>
+      workbookOf({
+        Repairs: [
+          ['Date', 'Description', 'Cost', 'Notes'],
+          ...Array(1400).fill(['2020-01-02', 'Tap', 5, 'x'.repeat(4000)]),
+        ],
+      }),
+    /5 MB at most/,
+  ],
   ['one that lies about it', () => bomb(100), /unpacks to more/],
   [
     'another kind of archive',
