@@ -267,7 +267,7 @@ test.each([
     /in “EUR”/,
   ],
 ])('%s is refused with the cause', async (_what, file, cause) => {
-  await expect(read(file())).rejects.toThrow(cause);
+  await expect(read(await file())).rejects.toThrow(cause);
 });
 
 test('amounts formatted in one locale are never misread in another', async () => {
