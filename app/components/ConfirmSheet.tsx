@@ -1,5 +1,5 @@
 import { type ReactNode, useState } from 'react';
-import { Text, TextInput } from 'react-native';
+import { TextInput } from 'react-native';
 import type { OpenQuestion } from '../context/confirmation';
 import { useTheme } from '../styles/theme';
 import Button from './Button';
@@ -17,7 +17,7 @@ export default function ConfirmSheet({
   instead,
   answer,
 }: OpenQuestion): ReactNode {
-  const { type, box } = useTheme();
+  const { box } = useTheme();
   const [typed, setTyped] = useState('');
   const prompt = `Type ${typedWord} to confirm`;
   const isLocked =
@@ -27,11 +27,11 @@ export default function ConfirmSheet({
   return (
     <SheetFrame
       title={title}
+      message={message}
       onClose={decline}
       onTapOutside={decline}
       overlay={<ToastHost overSheet />}
     >
-      <Text style={[type.body, type.centred]}>{message}</Text>
       {instead && (
         <Button
           label={instead.label}

@@ -2,7 +2,7 @@ import { day } from '@household/core/models/fields';
 import { addToDay } from '@household/core/rules/days';
 import { dueAfter } from '@household/core/rules/schedule';
 import { type ReactNode, useState } from 'react';
-import { FormProvider, useWatch } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
 import * as z from 'zod';
 import { formatDay } from '../data/dates';
 import type { Repeating } from '../data/repeating';
@@ -10,9 +10,8 @@ import { today } from '../hooks/clock';
 import { useCompletion } from '../hooks/useCompletion';
 import Button from './Button';
 import DayField from './forms/DayField';
-import FormProblem from './forms/FormProblem';
+import FormSheet from './forms/FormSheet';
 import { useCheckedForm } from './forms/useCheckedForm';
-import Sheet from './Sheet';
 
 const pastDay = day.refine(
   date => date <= today(),
@@ -49,21 +48,23 @@ function DoneOnSheet({
     });
 
   return (
-    <FormProvider {...methods}>
-      <Sheet title={title} onClose={onClose}>
-        <DayField
-          name="date"
-          label="Done on"
-          shortcuts={shortcuts}
-          note={
-            chosen &&
-            `Then it is next due ${formatDay(dueAfter(repeating, chosen), today())}.`
-          }
-        />
-        <FormProblem />
-        <Button icon="check" label="Mark done" onPress={save} />
-      </Sheet>
-    </FormProvider>
+    <FormSheet
+      methods={methods}
+      title={title}
+      onClose={onClose}
+      holdOpen={false}
+      button={{ icon: 'check', label: 'Mark done', onPress: save }}
+    >
+      <DayField
+        name="date"
+        label="Done on"
+        shortcuts={shortcuts}
+        note={
+          chosen &&
+          `Then it is next due ${formatDay(dueAfter(repeating, chosen), today())}.`
+        }
+      />
+    </FormSheet>
   );
 }
 

@@ -5,6 +5,7 @@ import SheetFrame from './SheetFrame';
 
 interface Props {
   title: string;
+  message?: string;
   onClose: () => void;
   /** True while it holds typed text, which closing must not throw away unasked. */
   holdOpen?: boolean;

@@ -35,6 +35,7 @@ const useStyles = themedStyles(({ surface, ink }) => ({
 
 interface Props {
   title: string;
+  message?: string;
   /** Its own button, Android's back button, or Escape. */
   onClose: () => void;
   onTapOutside?: () => void;
@@ -46,6 +47,7 @@ interface Props {
 /** What `Sheet` and `ConfirmSheet` have in common. */
 export default function SheetFrame({
   title,
+  message,
   onClose,
   onTapOutside,
   overlay,
@@ -98,6 +100,9 @@ export default function SheetFrame({
             />
           </View>
           <FieldScroll contentStyle={[layout.stack, styles.content]}>
+            {message && (
+              <Text style={[type.body, type.centred]}>{message}</Text>
+            )}
             {children}
           </FieldScroll>
         </View>

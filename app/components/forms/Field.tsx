@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import { useTheme } from '../../styles/theme';
+import Problem from '../Problem';
 
 const styles = StyleSheet.create({ field: { gap: 6 } });
 
@@ -28,11 +29,7 @@ export default function Field({
     <View style={styles.field}>
       <Text style={type.label}>{label}</Text>
       {children}
-      {problem ? (
-        <Text role="alert" style={type.problem}>
-          {problem}
-        </Text>
-      ) : null}
+      <Problem text={problem} />
       {!problem && note ? (
         <Text aria-live="polite" style={type.detail}>
           {note}

@@ -4,21 +4,18 @@ import type {
   RecordOf,
 } from '@household/core/models/records';
 import { descriptions } from '@household/core/rules/descriptions';
+import { type ParamListBase, useNavigation } from '@react-navigation/native';
+import type { NativeStackNavigationProp } from '@react-navigation/native-stack';
 import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useState } from 'react';
-import {
-  type DefaultValues,
-  type FieldValues,
-  FormProvider,
-} from 'react-hook-form';
+import { type DefaultValues, type FieldValues } from 'react-hook-form';
 import type * as z from 'zod';
 import { confirmFirst, type Question } from '../../context/confirmation';
 import { useHousehold, useRecord } from '../../hooks/household';
 import { editablePartOf } from '../../sync/householdWrites';
 import Button from '../Button';
 import MissingRecord from '../MissingRecord';
-import Page from '../Page';
-import FormProblem from './FormProblem';
+import FormPage from './FormPage';
 import { useCheckedForm } from './useCheckedForm';
 import { useLeaveGuard } from './useLeaveGuard';
 
@@ -42,7 +39,6 @@ interface Props<T extends EditableType, Typed extends FieldValues> {
   alsoSave?: (changed: Partial<FieldsOf<T>>) => Promise<void>;
   /** Where to go instead of back. */
   afterSave?: (id: string) => void;
-  afterDelete?: () => void;
   children: ReactNode;
 }
 
@@ -82,10 +78,10 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     files,
     alsoSave,
     afterSave,
-    afterDelete,
     children,
   } = props;
   const { noun } = descriptions[type];
+  const navigation = useNavigation<NativeStackNavigationProp<ParamListBase>>();
   const { sync, put, remove } = useHousehold();
   // One id for the life of the form, so that a double tap makes one record.
   const [{ id, start }] = useState(() => ({
@@ -129,31 +125,27 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     )
       return;
     await remove(type, id);
-    leave(afterDelete);
+    // The record's own page may lie beneath.
+    const beneath = navigation.getState().routes.at(-2)?.params ?? {};
+    leave(() => navigation.pop('id' in beneath && beneath.id === id ? 2 : 1));
   };
 
   return (
-    <FormProvider {...methods}>
-      <Page
-        title={`${record ? 'Edit' : 'New'} ${noun}`}
-        footer={
-          <>
-            <FormProblem />
-            <Button label={saveLabel} onPress={save} />
-          </>
-        }
-      >
-        {children}
-        {record && deleteWarning ? (
-          <Button
-            look="danger"
-            icon="trash-2"
-            label={`Delete ${noun}`}
-            onPress={() => deleteRecord(deleteWarning)}
-          />
-        ) : null}
-      </Page>
-    </FormProvider>
+    <FormPage
+      methods={methods}
+      title={`${record ? 'Edit' : 'New'} ${noun}`}
+      button={{ label: saveLabel, onPress: save }}
+    >
+      {children}
+      {record && deleteWarning ? (
+        <Button
+          look="danger"
+          icon="trash-2"
+          label={`Delete ${noun}`}
+          onPress={() => deleteRecord(deleteWarning)}
+        />
+      ) : null}
+    </FormPage>
   );
 }
 

@@ -1,12 +1,12 @@
 import { verifySignInRequest } from '@household/core/models/accounts';
 import { SIGN_IN_CODE_DIGITS } from '@household/core/models/signIn';
 import { type ReactNode, useEffect } from 'react';
-import { FormProvider } from 'react-hook-form';
 import { Text } from 'react-native';
 import Button from '../../components/Button';
+import FormPage from '../../components/forms/FormPage';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
-import Page from '../../components/Page';
+import Problem from '../../components/Problem';
 import {
   askForCode,
   awaitCode,
@@ -57,52 +57,35 @@ export default function CodeStep({ awaited, problem }: Props): ReactNode {
     showNews('A new code is on its way.');
   };
   return (
-    <FormProvider {...methods}>
-      <Page
-        title="Enter your code"
-        footer={<Button label="Sign in" onPress={verify} />}
-      >
-        <Text style={type.body}>{whereToLook(awaited)}</Text>
-        {!sentBy && problem ? (
-          <Text role="alert" style={type.problem}>
-            {problem}
-          </Text>
-        ) : null}
-        <TextField
-          name="code"
-          label="Code"
-          note={
-            inviteOnly &&
-            'New here, and no code came? You need an invite code from your household’s owner. Each lasts 7 days.'
-          }
-          autoFocus
-          inputMode="numeric"
-          autoComplete="one-time-code"
-          onSubmitEditing={verify}
-        />
-        {inviteOnly && (
-          <Button
-            look="link"
-            compact
-            label={
-              inviteCode ? 'Change the invite code' : 'Enter an invite code'
-            }
-            onPress={goBack}
-          />
-        )}
+    <FormPage
+      methods={methods}
+      title="Enter your code"
+      button={{ label: 'Sign in', onPress: verify }}
+    >
+      <Text style={type.body}>{whereToLook(awaited)}</Text>
+      {!sentBy && <Problem text={problem} />}
+      <TextField
+        name="code"
+        label="Code"
+        note={
+          inviteOnly &&
+          'New here, and no code came? You need an invite code from your household’s owner. Each lasts 7 days.'
+        }
+        autoFocus
+        inputMode="numeric"
+        autoComplete="one-time-code"
+        onSubmitEditing={verify}
+      />
+      {inviteOnly && (
         <Button
           look="link"
           compact
-          label="Send a new code"
-          onPress={sendAgain}
-        />
-        <Button
-          look="link"
-          compact
-          label="Use another email"
+          label={inviteCode ? 'Change the invite code' : 'Enter an invite code'}
           onPress={goBack}
         />
-      </Page>
-    </FormProvider>
+      )}
+      <Button look="link" compact label="Send a new code" onPress={sendAgain} />
+      <Button look="link" compact label="Use another email" onPress={goBack} />
+    </FormPage>
   );
 }

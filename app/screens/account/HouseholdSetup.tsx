@@ -4,16 +4,15 @@ import {
 } from '@household/core/models/accounts';
 import { displayName } from '@household/core/models/fields';
 import { type ReactNode, useState } from 'react';
-import { FormProvider, useWatch } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import * as z from 'zod';
 import Button from '../../components/Button';
 import ChipsField from '../../components/forms/ChipsField';
-import FormProblem from '../../components/forms/FormProblem';
+import FormPage from '../../components/forms/FormPage';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import Notice from '../../components/Notice';
-import Page from '../../components/Page';
 import { useInvitation } from '../../context/invitation';
 import {
   refreshAccount,
@@ -77,64 +76,58 @@ export default function HouseholdSetup(): ReactNode {
   const finish = (): Promise<void> => submit(moveIn);
 
   return (
-    <FormProvider {...methods}>
-      <Page
-        title="Your household"
-        footer={
-          <>
-            <FormProblem />
-            <Button
-              label={joining ? 'Join household' : 'Create household'}
-              onPress={finish}
-            />
-          </>
-        }
-      >
-        {invited && (
-          <Notice
-            icon="mail"
-            tone="blue"
-            title="You’re invited"
-            text="The invite code is filled in. Give your name, and join."
+    <FormPage
+      methods={methods}
+      title="Your household"
+      button={{
+        label: joining ? 'Join household' : 'Create household',
+        onPress: finish,
+      }}
+    >
+      {invited && (
+        <Notice
+          icon="mail"
+          tone="blue"
+          title="You’re invited"
+          text="The invite code is filled in. Give your name, and join."
+        />
+      )}
+      {lostHousehold && !invited && (
+        <Notice
+          icon="home"
+          tone="orange"
+          title="You are no longer in that household"
+          text="You left, were removed, or it was deleted, so this device has erased its copy. You still have your account: start a household, or join one."
+        />
+      )}
+      <NameField />
+      <ChipsField name="way" label="Household" choices={ways} />
+      {joining ? (
+        <TextField
+          key="code"
+          name="code"
+          label="Invite code"
+          note="6 characters from the household’s owner, or paste their link."
+          autoCapitalize="characters"
+          autoCorrect={false}
+          onSubmitEditing={finish}
+        />
+      ) : (
+        <HouseholdFields onSubmit={finish} />
+      )}
+      <View style={[layout.wrap, styles.exits]}>
+        <Button look="link" compact label="Sign out" onPress={signOut} />
+        {!deleting && (
+          <Button
+            look="link"
+            compact
+            label="Delete my account"
+            name="Delete my account or data"
+            onPress={() => setDeleting(true)}
           />
         )}
-        {lostHousehold && !invited && (
-          <Notice
-            icon="home"
-            tone="orange"
-            title="You are no longer in that household"
-            text="You left, were removed, or it was deleted, so this device has erased its copy. You still have your account: start a household, or join one."
-          />
-        )}
-        <NameField />
-        <ChipsField name="way" label="Household" choices={ways} />
-        {joining ? (
-          <TextField
-            key="code"
-            name="code"
-            label="Invite code"
-            note="6 characters from the household’s owner, or paste their link."
-            autoCapitalize="characters"
-            autoCorrect={false}
-            onSubmitEditing={finish}
-          />
-        ) : (
-          <HouseholdFields onSubmit={finish} />
-        )}
-        <View style={[layout.wrap, styles.exits]}>
-          <Button look="link" compact label="Sign out" onPress={signOut} />
-          {!deleting && (
-            <Button
-              look="link"
-              compact
-              label="Delete my account"
-              name="Delete my account or data"
-              onPress={() => setDeleting(true)}
-            />
-          )}
-        </View>
-        {deleting && <DeletionCard />}
-      </Page>
-    </FormProvider>
+      </View>
+      {deleting && <DeletionCard />}
+    </FormPage>
   );
 }

@@ -1,16 +1,13 @@
 import { startSignInRequest } from '@household/core/models/accounts';
 import { inviteCodeIn } from '@household/core/models/inviteLinks';
 import { type ReactNode, useState } from 'react';
-import { FormProvider } from 'react-hook-form';
 import * as z from 'zod';
 import { parseServerAddress } from '../../clients/serverAddress';
 import { ServerFault } from '../../clients/serverErrors';
-import Button from '../../components/Button';
-import FormProblem from '../../components/forms/FormProblem';
+import FormPage from '../../components/forms/FormPage';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import HeadlineCard from '../../components/HeadlineCard';
-import Page from '../../components/Page';
 import {
   askForCode,
   awaitCode,
@@ -77,50 +74,44 @@ export default function SignIn(): ReactNode {
 
   if (awaited) return <CodeStep awaited={awaited} problem={problem} />;
   return (
-    <FormProvider {...methods}>
-      <Page
-        title="Sign in"
-        footer={
-          <>
-            <FormProblem />
-            <Button label="Send me a code" onPress={start} />
-          </>
-        }
-      >
-        <HeadlineCard
-          label="Household Chore List"
-          {...(invited ? invitation : welcome)}
-        />
+    <FormPage
+      methods={methods}
+      title="Sign in"
+      button={{ label: 'Send me a code', onPress: start }}
+    >
+      <HeadlineCard
+        label="Household Chore List"
+        {...(invited ? invitation : welcome)}
+      />
+      <TextField
+        name="email"
+        label="Email"
+        note="No password: you get a code to sign in with."
+        inputMode="email"
+        autoComplete="email"
+        autoCapitalize="none"
+        autoCorrect={false}
+        onSubmitEditing={start}
+      />
+      <TextField
+        name="inviteCode"
+        label="Invite code (if you are new)"
+        note="Or paste your invite link. The first person on a server needs none."
+        autoCapitalize="characters"
+        autoCorrect={false}
+        onSubmitEditing={start}
+      />
+      {!environment.ownServer && (
         <TextField
-          name="email"
-          label="Email"
-          note="No password: you get a code to sign in with."
-          inputMode="email"
-          autoComplete="email"
+          name="url"
+          label="Server address"
+          note="Leave it empty if you pasted an invite link."
+          inputMode="url"
           autoCapitalize="none"
           autoCorrect={false}
           onSubmitEditing={start}
         />
-        <TextField
-          name="inviteCode"
-          label="Invite code (if you are new)"
-          note="Or paste your invite link. The first person on a server needs none."
-          autoCapitalize="characters"
-          autoCorrect={false}
-          onSubmitEditing={start}
-        />
-        {!environment.ownServer && (
-          <TextField
-            name="url"
-            label="Server address"
-            note="Leave it empty if you pasted an invite link."
-            inputMode="url"
-            autoCapitalize="none"
-            autoCorrect={false}
-            onSubmitEditing={start}
-          />
-        )}
-      </Page>
-    </FormProvider>
+      )}
+    </FormPage>
   );
 }

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
-import { Linking, Text } from 'react-native';
+import { Linking } from 'react-native';
 import Button from '../../components/Button';
-import { useTheme } from '../../styles/theme';
+import Problem from '../../components/Problem';
 import { messageOf } from '../../utils/errors';
 import { AccessDenied } from '../../utils/pickFile';
 
@@ -11,13 +11,10 @@ export default function PickProblem({
 }: {
   problem: unknown;
 }): ReactNode {
-  const { type } = useTheme();
   if (!problem) return null;
   return (
     <>
-      <Text role="alert" style={type.problem}>
-        {messageOf(problem)}
-      </Text>
+      <Problem text={messageOf(problem)} />
       {problem instanceof AccessDenied && (
         <Button
           compact

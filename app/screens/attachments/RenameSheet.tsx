@@ -1,11 +1,8 @@
 import { editableFields } from '@household/core/models/records';
 import type { ReactNode } from 'react';
-import { FormProvider } from 'react-hook-form';
-import Button from '../../components/Button';
-import FormProblem from '../../components/forms/FormProblem';
+import FormSheet from '../../components/forms/FormSheet';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
-import Sheet from '../../components/Sheet';
 import { useHousehold } from '../../hooks/household';
 import type { FileDetails } from '../../storage/fileStoreTypes';
 
@@ -27,22 +24,19 @@ export default function RenameSheet({ file, onClose }: Props): ReactNode {
       onClose();
     });
   return (
-    <Sheet
+    <FormSheet
+      methods={methods}
       title="Rename"
       onClose={onClose}
-      holdOpen={methods.formState.isDirty}
+      button={{ label: 'Save', onPress: save }}
     >
-      <FormProvider {...methods}>
-        <TextField
-          name="name"
-          label="Name"
-          autoFocus
-          selectTextOnFocus
-          onSubmitEditing={save}
-        />
-        <FormProblem />
-        <Button label="Save" onPress={save} />
-      </FormProvider>
-    </Sheet>
+      <TextField
+        name="name"
+        label="Name"
+        autoFocus
+        selectTextOnFocus
+        onSubmitEditing={save}
+      />
+    </FormSheet>
   );
 }

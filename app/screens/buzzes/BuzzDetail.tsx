@@ -2,7 +2,6 @@ import { isOpen } from '@household/core/rules/buzzAccess';
 import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
 import BuzzButton from '../../components/BuzzButton';
-import IconButton from '../../components/IconButton';
 import WarrantyNote from '../../components/WarrantyNote';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
@@ -13,6 +12,7 @@ import { useBuzzSteps } from '../../hooks/useBuzzSteps';
 import { useBuzzCost } from '../../hooks/useBuzzCost';
 import FilesCard from '../attachments/FilesCard';
 import BuzzCosts from '../costs/BuzzCosts';
+import EditButton from '../EditButton';
 import type { ScreenProps } from '../routes';
 import LinkedItem from '../stuff/LinkedItem';
 import BuzzHistory from './BuzzHistory';
@@ -81,15 +81,7 @@ export default function BuzzDetail({
   return (
     <Page
       title="Buzz"
-      actions={
-        may('edit') && (
-          <IconButton
-            icon="edit-2"
-            name="Edit buzz"
-            onPress={() => navigation.navigate('BuzzEditor', { id })}
-          />
-        )
-      }
+      actions={may('edit') && <EditButton type="buzz" id={id} />}
       footer={nextStep}
     >
       <BuzzSummary buzz={buzz} />

@@ -1,16 +1,12 @@
 import { actions } from '@household/core/models/changes';
 import type { Buzz } from '@household/core/models/records';
 import { type ReactNode, useState } from 'react';
-import { FormProvider } from 'react-hook-form';
-import { Text } from 'react-native';
 import Button from '../../components/Button';
-import FormProblem from '../../components/forms/FormProblem';
+import FormSheet from '../../components/forms/FormSheet';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
-import Sheet from '../../components/Sheet';
 import { useHousehold, useMemberName } from '../../hooks/household';
 import { useBuzzSteps } from '../../hooks/useBuzzSteps';
-import { useTheme } from '../../styles/theme';
 import { endToastAbout } from '../../utils/toasts';
 
 const declineForm = actions.declineBuzz.body.pick({ text: true });
@@ -22,7 +18,6 @@ function DeclineSheet({
   buzz: Buzz;
   onClose: () => void;
 }): ReactNode {
-  const { type } = useTheme();
   const { act } = useHousehold();
   const nameOf = useMemberName();
   const { methods, submit } = useCheckedForm(declineForm, { text: '' });
@@ -33,25 +28,20 @@ function DeclineSheet({
       onClose();
     });
   return (
-    <FormProvider {...methods}>
-      <Sheet
-        title="Can’t do it?"
-        onClose={onClose}
-        holdOpen={methods.formState.isDirty}
-      >
-        <Text style={[type.body, type.centred]}>
-          It goes back to {nameOf(buzz.senderId)}, who will be told.
-        </Text>
-        <TextField
-          name="text"
-          label="Reason (optional)"
-          placeholder="Away until Monday"
-          onSubmitEditing={handBack}
-        />
-        <FormProblem />
-        <Button label="Hand it back" onPress={handBack} />
-      </Sheet>
-    </FormProvider>
+    <FormSheet
+      methods={methods}
+      title="Can’t do it?"
+      message={`It goes back to ${nameOf(buzz.senderId)}, who will be told.`}
+      onClose={onClose}
+      button={{ label: 'Hand it back', onPress: handBack }}
+    >
+      <TextField
+        name="text"
+        label="Reason (optional)"
+        placeholder="Away until Monday"
+        onSubmitEditing={handBack}
+      />
+    </FormSheet>
   );
 }
 

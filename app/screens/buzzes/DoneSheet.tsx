@@ -2,17 +2,16 @@ import { type Buzz, editableFields } from '@household/core/models/records';
 import { costOfDone } from '@household/core/rules/costs';
 import { randomUUID } from 'expo-crypto';
 import { memo, type ReactNode, useState } from 'react';
-import { FormProvider, useWatch } from 'react-hook-form';
+import { useWatch } from 'react-hook-form';
 import { Text } from 'react-native';
 import Button from '../../components/Button';
 import AmountField, {
   optionalTypedAmount,
   useAmountForm,
 } from '../../components/forms/AmountField';
-import FormProblem from '../../components/forms/FormProblem';
+import FormSheet from '../../components/forms/FormSheet';
 import ItemField from '../../components/forms/ItemField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
-import Sheet from '../../components/Sheet';
 import { showDoneSheet, useDoneSheet } from '../../context/doneSheet';
 import { today } from '../../hooks/clock';
 import {
@@ -35,6 +34,8 @@ const doneForm = (currency: string) =>
   editableFields.cost
     .pick({ itemId: true, provider: true, providerPhone: true })
     .extend({ costCents: optionalTypedAmount(currency) });
+
+const TOO_LATE = 'This buzz was cancelled, reassigned or finished meanwhile.';
 
 const close = (): void => showDoneSheet(null);
 
@@ -110,46 +111,44 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
     });
 
   return (
-    <FormProvider {...methods}>
-      <Sheet title="All done?" onClose={close} holdOpen={hasCost}>
-        <Text numberOfLines={3} style={[type.name, type.centred]}>
-          {buzz.title}
-        </Text>
-        <AmountField
-          name="costCents"
-          label="Cost (optional)"
-          note="Leave it empty if it cost nothing."
-          onSubmitEditing={stillMine ? finish : undefined}
+    <FormSheet
+      methods={methods}
+      title="All done?"
+      onClose={close}
+      holdOpen={hasCost}
+      conflict={stillMine ? undefined : TOO_LATE}
+      button={
+        stillMine
+          ? { label: 'Mark done', onPress: finish }
+          : hasCost && { label: 'Keep the cost', onPress: keepCost }
+      }
+    >
+      <Text numberOfLines={3} style={[type.name, type.centred]}>
+        {buzz.title}
+      </Text>
+      <AmountField
+        name="costCents"
+        label="Cost (optional)"
+        note="Leave it empty if it cost nothing."
+        onSubmitEditing={stillMine ? finish : undefined}
+      />
+      {hasCost && <ItemField withWarranty />}
+      {isUnfolded && (
+        <>
+          <FilesField files={files} />
+          <ProviderFields />
+        </>
+      )}
+      {hasCost && !isUnfolded && (
+        <Button
+          compact
+          look="link"
+          icon="chevron-down"
+          label="Receipts and who did it"
+          onPress={() => setIsUnfolded(true)}
         />
-        {hasCost && <ItemField withWarranty />}
-        {isUnfolded && (
-          <>
-            <FilesField files={files} />
-            <ProviderFields />
-          </>
-        )}
-        {hasCost && !isUnfolded && (
-          <Button
-            compact
-            look="link"
-            icon="chevron-down"
-            label="Receipts and who did it"
-            onPress={() => setIsUnfolded(true)}
-          />
-        )}
-        <FormProblem />
-        {stillMine ? (
-          <Button label="Mark done" onPress={finish} />
-        ) : (
-          <>
-            <Text role="alert" style={type.problem}>
-              This buzz was cancelled, reassigned or finished meanwhile.
-            </Text>
-            {hasCost && <Button label="Keep the cost" onPress={keepCost} />}
-          </>
-        )}
-      </Sheet>
-    </FormProvider>
+      )}
+    </FormSheet>
   );
 }
 

@@ -1,13 +1,12 @@
 import { pathOfNotification } from '@household/core/models/paths';
 import type { Buzz } from '@household/core/models/records';
-import { setStringAsync } from 'expo-clipboard';
 import type { ReactNode } from 'react';
 import Button from '../../components/Button';
 import { isAwaitedBy } from '../../data/buzzes';
 import { formatDay } from '../../data/dates';
 import { useHousehold } from '../../hooks/household';
+import { copyText } from '../../utils/copyText';
 import { shareText } from '../../utils/shareText';
-import { showNews } from '../../utils/toasts';
 
 /** Another way through, for a sender whose buzz has not been seen. It works offline too. */
 export default function TextItButton({ buzz }: { buzz: Buzz }): ReactNode {
@@ -24,9 +23,7 @@ export default function TextItButton({ buzz }: { buzz: Buzz }): ReactNode {
       .filter(Boolean)
       .join('\n');
     if (await shareText(message)) return;
-    if (!(await setStringAsync(message)))
-      throw new Error('That was not copied.');
-    showNews('Copied. Paste it into a message.');
+    await copyText(message, 'Copied. Paste it into a message.');
   };
   return (
     <Button

@@ -4,7 +4,6 @@ import Card from '../../components/Card';
 import CompleteButton from '../../components/CompleteButton';
 import CompletionLog from '../../components/CompletionLog';
 import DoneOnButton from '../../components/DoneOnButton';
-import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
 import Row from '../../components/Row';
@@ -12,6 +11,7 @@ import { useToday } from '../../hooks/clock';
 import { useMemberName, useRecord } from '../../hooks/household';
 import { formatDay } from '../../data/dates';
 import { checkupTag, intervalOf } from '../../data/repeating';
+import EditButton from '../EditButton';
 import type { ScreenProps } from '../routes';
 
 export default function CheckupDetail({
@@ -30,13 +30,7 @@ export default function CheckupDetail({
   return (
     <Page
       title="Checkup"
-      actions={
-        <IconButton
-          icon="edit-2"
-          name="Edit checkup"
-          onPress={() => navigation.navigate('CheckupEditor', { id })}
-        />
-      }
+      actions={<EditButton type="checkup" id={id} />}
       footer={
         !stopped && (
           <>

@@ -9,14 +9,12 @@ import MemberField from '../../components/forms/MemberField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import { today } from '../../hooks/clock';
-import { leavePagesOf } from '../leavePagesOf';
 import type { ScreenProps } from '../routes';
 
 const checkupForm = editableFields.checkup.extend(typedInterval);
 
 export default function CheckupEditor({
   route,
-  navigation,
 }: ScreenProps<'CheckupEditor'>): ReactNode {
   const { id, itemId = null } = route.params ?? {};
   return (
@@ -33,7 +31,6 @@ export default function CheckupEditor({
         assigneeId: checkup?.assigneeId ?? null,
       })}
       deleteWarning="Its log goes with it. Its costs stay."
-      afterDelete={() => leavePagesOf(navigation, id)}
     >
       <TextField
         name="title"

@@ -2,7 +2,6 @@ import type { ReactNode } from 'react';
 import BuzzRow from '../../components/BuzzRow';
 import Card from '../../components/Card';
 import HeadlineCard from '../../components/HeadlineCard';
-import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import NotesCard from '../../components/NotesCard';
 import Page from '../../components/Page';
@@ -11,13 +10,13 @@ import WarrantyNote from '../../components/WarrantyNote';
 import { formatDay } from '../../data/dates';
 import { useMemberName, useMoney, useRecord } from '../../hooks/household';
 import FilesCard from '../attachments/FilesCard';
+import EditButton from '../EditButton';
 import type { ScreenProps } from '../routes';
 import LinkedItem from '../stuff/LinkedItem';
 import CallButton from './CallButton';
 
 export default function CostDetail({
   route,
-  navigation,
 }: ScreenProps<'CostDetail'>): ReactNode {
   const { id } = route.params;
   const money = useMoney();
@@ -28,16 +27,7 @@ export default function CostDetail({
   const { provider, providerPhone, paidBy } = cost;
 
   return (
-    <Page
-      title="Cost"
-      actions={
-        <IconButton
-          icon="edit-2"
-          name="Edit cost"
-          onPress={() => navigation.navigate('CostEditor', { id })}
-        />
-      }
-    >
+    <Page title="Cost" actions={<EditButton type="cost" id={id} />}>
       <HeadlineCard
         label={cost.description}
         figure={money(cost.amountCents)}

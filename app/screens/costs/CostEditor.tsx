@@ -20,7 +20,6 @@ import { useHousehold, useMoney, useRecord } from '../../hooks/household';
 import { showToast } from '../../utils/toasts';
 import FilesField from '../attachments/FilesField';
 import { usePickedFiles } from '../attachments/usePickedFiles';
-import { leavePagesOf } from '../leavePagesOf';
 import type { ScreenProps } from '../routes';
 import ProviderFields from './ProviderFields';
 
@@ -105,7 +104,6 @@ export default function CostEditor({
       confirmSave={confirmFutureDate}
       afterSave={confirmSaved}
       deleteWarning="It will be taken out of every total, for everyone in the household, and its receipts will be deleted."
-      afterDelete={() => leavePagesOf(navigation, id)}
     >
       <AmountField name="amountCents" label="Amount" autoFocus={!id} />
       <TextField

@@ -5,6 +5,7 @@ import { StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';
 import HeadlineCard from '../../components/HeadlineCard';
 import Page from '../../components/Page';
+import Problem from '../../components/Problem';
 import RowList from '../../components/RowList';
 import TickRow from '../../components/TickRow';
 import { formatDay } from '../../data/dates';
@@ -81,11 +82,7 @@ export default function ImportPreview({
       scroll={false}
       footer={
         <>
-          {problem ? (
-            <Text role="alert" style={[type.problem, type.centred]}>
-              {problem}
-            </Text>
-          ) : null}
+          <Problem text={problem} />
           {rows.length > 0 ? (
             <Button
               label={`Import ${counted(ticked.length, 'cost')}`}

@@ -1,10 +1,10 @@
 import { isJarFull } from '@household/core/rules/jar';
 import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
-import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
 import { useRecord } from '../../hooks/household';
+import EditButton from '../EditButton';
 import type { ScreenProps } from '../routes';
 import EmptyJarSheet from './EmptyJarSheet';
 import Jar from './Jar';
@@ -24,13 +24,7 @@ export default function KidDetail({
   return (
     <Page
       title={kid.name}
-      actions={
-        <IconButton
-          icon="edit-2"
-          name="Edit kid"
-          onPress={() => navigation.navigate('KidEditor', { id })}
-        />
-      }
+      actions={<EditButton type="kid" id={id} />}
       footer={
         <>
           {full && (

@@ -12,7 +12,6 @@ import WholeNumberField, {
   typedWholeNumber,
 } from '../../components/forms/WholeNumberField';
 import { capitalised } from '../../data/wording';
-import { leavePagesOf } from '../leavePagesOf';
 import type { ScreenProps } from '../routes';
 import Bee from './Bee';
 
@@ -47,7 +46,6 @@ export default function KidEditor({
       afterSave={
         id ? undefined : added => navigation.replace('KidDetail', { id: added })
       }
-      afterDelete={() => leavePagesOf(navigation, id)}
     >
       <ChosenBee />
       <TextField

@@ -1,53 +1,37 @@
 import type { Kid } from '@household/core/models/records';
 import { isJarFull } from '@household/core/rules/jar';
+import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
-import { Text, View } from 'react-native';
+import { StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';
+import ShareBar from '../../components/charts/ShareBar';
 import Hint from '../../components/Hint';
 import Page from '../../components/Page';
 import Touchable from '../../components/Touchable';
 import { useRecords } from '../../hooks/household';
 import { sortedByText } from '../../data/sorting';
 import { layout } from '../../styles/shared';
-import { themedStyles, useTheme } from '../../styles/theme';
+import { useTheme } from '../../styles/theme';
 import type { ScreenProps } from '../routes';
 import Bee from './Bee';
 
-const useStyles = themedStyles(({ surface }) => ({
-  card: { gap: 16 },
-  words: { gap: 6 },
-  track: {
-    height: 8,
-    borderRadius: 4,
-    flexDirection: 'row',
-    overflow: 'hidden',
-    backgroundColor: surface.line,
-  },
-}));
+const styles = StyleSheet.create({ card: { gap: 16 }, words: { gap: 6 } });
 
-function KidCard({
-  kid,
-  onPress,
-}: {
-  kid: Kid;
-  onPress: () => void;
-}): ReactNode {
-  const { tones, type, box } = useTheme();
-  const styles = useStyles();
+function KidCard({ kid }: { kid: Kid }): ReactNode {
+  const { type, box } = useTheme();
+  const navigation = useNavigation();
+  const open = (): void => navigation.navigate('KidDetail', { id: kid.id });
   const { name, color, jarCount, jarTarget } = kid;
   return (
-    <Touchable onPress={onPress} style={[box.card, layout.row, styles.card]}>
+    <Touchable onPress={open} style={[box.card, layout.row, styles.card]}>
       <Bee color={color} />
       <View style={[layout.stretch, styles.words]}>
         <Text style={type.heading}>{name}</Text>
-        <View style={styles.track}>
-          <View
-            style={{
-              flex: Math.min(1, jarCount / jarTarget),
-              backgroundColor: tones[color].fill,
-            }}
-          />
-        </View>
+        <ShareBar
+          part={Math.min(jarCount, jarTarget)}
+          whole={jarTarget}
+          tone={color}
+        />
         <Text style={type.detail}>
           {isJarFull(kid)
             ? 'The jar is full!'
@@ -75,11 +59,7 @@ export default function Kids({ navigation }: ScreenProps<'Kids'>): ReactNode {
         <Hint icon="smile" text="Add a kid, and chores will fill their jar." />
       )}
       {sortedByText(kids, kid => kid.name).map(kid => (
-        <KidCard
-          key={kid.id}
-          kid={kid}
-          onPress={() => navigation.navigate('KidDetail', { id: kid.id })}
-        />
+        <KidCard key={kid.id} kid={kid} />
       ))}
     </Page>
   );

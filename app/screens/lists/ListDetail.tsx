@@ -12,12 +12,12 @@ import {
 } from 'react';
 import { type FlatList, StyleSheet, View } from 'react-native';
 import Hint from '../../components/Hint';
-import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
 import PagedCard from '../../components/PagedCard';
 import { useHousehold, useRecord, useRecords } from '../../hooks/household';
 import { latestFirst } from '../../data/sorting';
+import EditButton from '../EditButton';
 import type { ScreenProps } from '../routes';
 import ClearTickedButton from './ClearTickedButton';
 import EntryRow from './EntryRow';
@@ -40,7 +40,6 @@ const DraggableEntries = lazy(async () => {
 
 export default function ListDetail({
   route,
-  navigation,
 }: ScreenProps<'ListDetail'>): ReactNode {
   const { id } = route.params;
   const { client } = useHousehold();
@@ -100,13 +99,7 @@ export default function ListDetail({
     <Page
       title={list.title}
       scroll={false}
-      actions={
-        <IconButton
-          icon="edit-2"
-          name="Edit list"
-          onPress={() => navigation.navigate('ListEditor', { id })}
-        />
-      }
+      actions={<EditButton type="list" id={id} />}
       footer={
         <NewEntryBox
           listId={id}

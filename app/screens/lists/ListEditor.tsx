@@ -6,7 +6,6 @@ import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import TickField from '../../components/forms/TickField';
 import { capitalised } from '../../data/wording';
-import { leavePagesOf } from '../leavePagesOf';
 import type { ScreenProps } from '../routes';
 
 const kinds = editableFields.list.shape.kind.options.map(value => ({
@@ -41,7 +40,6 @@ export default function ListEditor({
           ? undefined
           : added => navigation.replace('ListDetail', { id: added })
       }
-      afterDelete={() => leavePagesOf(navigation, id)}
     >
       <TextField
         name="title"

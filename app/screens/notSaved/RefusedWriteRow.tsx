@@ -1,12 +1,12 @@
 import type { Change } from '@household/core/models/changes';
 import type { EditableType } from '@household/core/models/records';
 import { descriptions } from '@household/core/rules/descriptions';
-import { setStringAsync } from 'expo-clipboard';
 import type { ReactNode } from 'react';
 import { confirmFirst } from '../../context/confirmation';
 import type { NotSavedLine } from '../../data/notSaved/notSavedLines';
 import { useHousehold, useSyncState } from '../../hooks/household';
 import { useKeepCost } from '../../hooks/useKeepCost';
+import { copyText } from '../../utils/copyText';
 import { showNews } from '../../utils/toasts';
 import LossRow, { type Way } from './LossRow';
 
@@ -71,11 +71,11 @@ export default function RefusedWriteRow({
     };
     ways.push({ label: 'Keep the cost', onPress: keep });
   }
-  if (text) {
-    const copy = (): Promise<void> =>
-      setStringAsync(text).then(() => showNews('Copied.'));
-    ways.push({ label: 'Copy my text', onPress: copy });
-  }
+  if (text)
+    ways.push({
+      label: 'Copy my text',
+      onPress: () => copyText(text, 'Copied.'),
+    });
   return (
     <LossRow
       name={name}

@@ -6,16 +6,13 @@ import {
 } from '@household/core/rules/restocking';
 import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useState } from 'react';
-import { Text } from 'react-native';
 import Button from '../../components/Button';
 import Sheet from '../../components/Sheet';
 import { sortedByText } from '../../data/sorting';
 import { useHousehold, useRecords } from '../../hooks/household';
-import { useTheme } from '../../styles/theme';
 import { showNews } from '../../utils/toasts';
 
 export default function RestockButton({ part }: { part: Part }): ReactNode {
-  const { type } = useTheme();
   const { sync, put } = useHousehold();
   const listed = useRecords(records => isOnShoppingList(records, part));
   const [choices, setChoices] = useState<List[]>();
@@ -58,10 +55,11 @@ export default function RestockButton({ part }: { part: Part }): ReactNode {
         onPress={() => restock()}
       />
       {choices && (
-        <Sheet title="Which list?" onClose={() => setChoices(undefined)}>
-          <Text style={[type.body, type.centred]}>
-            Parts will go there from now on. To change that, edit the list.
-          </Text>
+        <Sheet
+          title="Which list?"
+          message="Parts will go there from now on. To change that, edit the list."
+          onClose={() => setChoices(undefined)}
+        >
           {choices.map(list => (
             <Button
               key={list.id}

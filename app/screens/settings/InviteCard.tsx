@@ -1,6 +1,5 @@
 import type { InviteReply } from '@household/core/models/accounts';
 import { inviteLink } from '@household/core/models/inviteLinks';
-import { setStringAsync } from 'expo-clipboard';
 import { type ReactNode, useState } from 'react';
 import { Text, View } from 'react-native';
 import Button from '../../components/Button';
@@ -17,8 +16,8 @@ import { useServerAnswer } from '../../hooks/useServerAnswer';
 import { formatMoment } from '../../data/dates';
 import { layout } from '../../styles/shared';
 import { themedStyles, useTheme } from '../../styles/theme';
+import { copyText } from '../../utils/copyText';
 import { shareText } from '../../utils/shareText';
-import { showNews } from '../../utils/toasts';
 
 const useStyles = themedStyles(({ tones }) => ({
   card: { padding: 0, overflow: 'hidden' },
@@ -28,11 +27,6 @@ const useStyles = themedStyles(({ tones }) => ({
   expiredCode: { textDecorationLine: 'line-through' },
   body: { padding: 16, gap: 8 },
 }));
-
-async function copy(text: string, news: string): Promise<void> {
-  if (!(await setStringAsync(text))) throw new Error('That was not copied.');
-  showNews(news);
-}
 
 export default function InviteCard(): ReactNode {
   const { type, box } = useTheme();
@@ -53,7 +47,8 @@ export default function InviteCard(): ReactNode {
 
   const share = async (): Promise<void> => {
     const message = `Join ${name} on Household Chore List with the code ${code}: ${link}`;
-    if (!(await shareText(message))) await copy(link, 'Invite link copied.');
+    if (!(await shareText(message)))
+      await copyText(link, 'Invite link copied.');
   };
 
   const regenerate = async (): Promise<void> => {
@@ -114,7 +109,7 @@ export default function InviteCard(): ReactNode {
                 label="Copy"
                 name="Copy code"
                 disabled={!invite}
-                onPress={() => copy(code, 'Code copied.')}
+                onPress={() => copyText(code, 'Code copied.')}
               />
             </View>
           </View>

@@ -1,12 +1,9 @@
 import { displayName } from '@household/core/models/fields';
 import type { ReactNode } from 'react';
-import { FormProvider } from 'react-hook-form';
 import * as z from 'zod';
-import Button from '../../components/Button';
-import FormProblem from '../../components/forms/FormProblem';
+import FormPage from '../../components/forms/FormPage';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import { useLeaveGuard } from '../../components/forms/useLeaveGuard';
-import Page from '../../components/Page';
 import { refreshAccount, useSession } from '../../context/session';
 import NameField from '../account/NameField';
 
@@ -21,18 +18,12 @@ export default function NameEditor(): ReactNode {
     submit(update => refreshAccount(update).then(() => leave()));
 
   return (
-    <FormProvider {...methods}>
-      <Page
-        title="My name"
-        footer={
-          <>
-            <FormProblem />
-            <Button label="Save" onPress={save} />
-          </>
-        }
-      >
-        <NameField autoFocus onSubmitEditing={save} />
-      </Page>
-    </FormProvider>
+    <FormPage
+      methods={methods}
+      title="My name"
+      button={{ label: 'Save', onPress: save }}
+    >
+      <NameField autoFocus onSubmitEditing={save} />
+    </FormPage>
   );
 }

@@ -1,7 +1,6 @@
 import { type ReactNode, useMemo } from 'react';
 import Button from '../../components/Button';
 import HeadlineCard from '../../components/HeadlineCard';
-import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import NotesCard from '../../components/NotesCard';
 import Page from '../../components/Page';
@@ -11,6 +10,7 @@ import { useRecord } from '../../hooks/household';
 import { useCosts } from '../../hooks/useCosts';
 import FilesCard from '../attachments/FilesCard';
 import ItemCheckups from '../checkups/ItemCheckups';
+import EditButton from '../EditButton';
 import ItemParts from '../parts/ItemParts';
 import type { ScreenProps } from '../routes';
 import ItemBuzzes from './ItemBuzzes';
@@ -35,13 +35,7 @@ export default function ItemDetail({
   return (
     <Page
       title={item.name}
-      actions={
-        <IconButton
-          icon="edit-2"
-          name="Edit item"
-          onPress={() => navigation.navigate('ItemEditor', { id })}
-        />
-      }
+      actions={<EditButton type="item" id={id} />}
       footer={
         <Button
           icon="plus"

@@ -95,7 +95,6 @@ export default function ItemEditor({
           ? undefined
           : saved => navigation.replace('ItemDetail', { id: saved })
       }
-      afterDelete={() => navigation.popTo('Tabs', { screen: 'Stuff' })}
     >
       <TextField
         name="name"
