@@ -1,5 +1,5 @@
 import type { Buzz, Membership } from '../models/records';
-import { HOUR } from '../models/time';
+import { HOUR, isWithin } from '../models/time';
 import { Refusal } from './refusal';
 
 export type BuzzStep =
@@ -81,7 +81,8 @@ function whyNotNow(step: BuzzStep, buzz: Buzz, actor: BuzzActor): string {
   if (step !== 'nudge') return '';
   if (buzz.assigneeId === actor.userId) return 'You cannot nudge yourself.';
   const nudgedLately =
-    buzz.nudgedAt && Date.parse(actor.now) - Date.parse(buzz.nudgedAt) < HOUR;
+    buzz.nudgedAt &&
+    isWithin(HOUR, Date.parse(buzz.nudgedAt), Date.parse(actor.now));
   return nudgedLately ? 'You can nudge once an hour.' : '';
 }
 

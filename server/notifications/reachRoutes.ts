@@ -1,5 +1,5 @@
 import { type Reach, reach } from '@household/core/models/notifications';
-import { DAY, SECOND } from '@household/core/models/time';
+import { DAY, isWithin, SECOND } from '@household/core/models/time';
 import { Refusal } from '@household/core/rules/refusal';
 import * as z from 'zod';
 import { readRoute, type Route, writeRoute } from '../http/route';
@@ -20,7 +20,9 @@ async function readReach(
     .select(['emailFallback', 'topicHash', 'connectedAt'])
     .where('users.id', '=', userId)
     .executeTakeFirst();
-  const listening = now() - (row?.connectedAt ?? 0) < DAY ? 'on' : 'waiting';
+  const listening = isWithin(DAY, row?.connectedAt ?? 0, now())
+    ? 'on'
+    : 'waiting';
   const email = row?.emailFallback ? 'on' : 'off';
   return {
     phoneAlerts: row?.topicHash ? listening : 'off',
@@ -79,6 +81,8 @@ export const reachRoutes: Route[] = [
         .where('recordId', '=', household.id)
         .where('userId', '=', userId)
         .where('data', 'like', '%"kind":"test"%')
+        // A later one was sent by a clock that was ahead.
+        .where('createdAt', '<', services.now() + BETWEEN_TESTS)
         .orderBy('createdAt', 'desc')
         .executeTakeFirst();
       if (earlier && services.now() - earlier.createdAt < BETWEEN_TESTS)

@@ -1,6 +1,13 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
-import { mkdir, open, readdir, readFile, writeFile } from 'node:fs/promises';
+import {
+  copyFile,
+  mkdir,
+  open,
+  readdir,
+  readFile,
+  writeFile,
+} from 'node:fs/promises';
 import path from 'node:path';
 import pg from 'pg';
 import { expect, test } from 'vitest';
@@ -155,6 +162,24 @@ test('a newer backup keeps its newer members and households', async () => {
   expect(await di.all('membership')).toHaveLength(1);
   expect(await eve.all('membership')).toHaveLength(1);
 });
+
+test.skipIf(process.env.TEST_DATABASE)(
+  'a database that was rolled back takes nobody in a newer backup for deleted',
+  async () => {
+    const { host, server } = await backedUp();
+    await server.stop();
+    const [live, old] = [sqliteFileIn(inData(host)), inData(host, '..', 'old')];
+    await copyFile(live, old);
+    const again = await host.serve();
+    const [eve] = await createHousehold(again, 'Eve');
+    await again.stop();
+    await succeed(host, 'backup', 'newer.tgz');
+    await copyFile(old, live);
+    await succeed(host, 'restore', 'newer.tgz', '--replace');
+    await serveTo(host, eve);
+    expect(await eve.all('membership')).toHaveLength(1);
+  },
+);
 
 /** A command that has done its worst in a work folder, and waits there. */
 async function stuckCommand(host, leftovers) {

@@ -99,3 +99,22 @@ describe.each(versions)('from %s', version => {
     },
   );
 });
+
+test.skipIf(process.env.TEST_DATABASE).each([
+  ['an account', 'users', /Kept out.*: [1-9]/],
+  ['a household', 'households', /stay deleted: 1/],
+])(
+  'version 1 noted no deletions, but %s that it deleted stays out of a restore',
+  async (_what, table, report) => {
+    const host = await scratchHost();
+    const fileOf = name => path.join(samples, 'v1', name);
+    mkdirSync(host.env.DATA_DIR);
+    await extract({ file: fileOf('data.tar.gz'), cwd: host.env.DATA_DIR });
+    new Sqlite(sqliteFileIn(host.env.DATA_DIR))
+      .exec(`delete from ${table}`)
+      .close();
+    expect(
+      await host.run(['restore', fileOf('backup.tar.gz'), '--replace']),
+    ).toMatchObject({ code: 0, output: expect.stringMatching(report) });
+  },
+);

@@ -90,6 +90,20 @@ test('codes and invites from a clock that was ahead neither block nor linger', a
   );
 });
 
+test('a nudge or a test from a clock that was ahead does not stand in the way of the next', async () => {
+  const { ana, ben, whileOffBy } = await startHome();
+  const { id } = await ana.put('buzz', { title: 'Fix', assigneeId: ben.id });
+  const statuses = () =>
+    Promise.all(
+      [`/buzzes/${id}/nudge`, '/account/test-notification'].map(
+        async path => (await ana.call('POST', path, {})).status,
+      ),
+    );
+  await whileOffBy(YEAR, statuses);
+  expect(await statuses()).toEqual([200, 200]);
+  expect((await statuses())[0]).toBe(422);
+});
+
 test('an email that was due a year on goes now', async () => {
   const { server, ana, ben, whileOffBy } = await startHome();
   await whileOffBy(YEAR, () =>
