@@ -1,8 +1,10 @@
 import { createHousehold } from '@household/server/testing/apiUser';
 import { faultsOn } from './support/audit';
+import { driveClock } from './support/drivenClock';
 import { button, expect, field, tab, test, text } from './support/fixtures';
+import { loseOneOfEach } from './support/losses';
 import { choose, goOffline, signInAs, tick } from './support/steps';
-import { everyAddress } from './support/tour';
+import { everyAddress, reopenAt } from './support/tour';
 import { oneWord, wordyHousehold } from './support/wordyHousehold';
 
 async function audit(page, where) {
@@ -37,8 +39,9 @@ async function pressOn(control, key) {
       test.slow();
       const me = await wordyHousehold(server);
       const { page } = await openDevice(me, narrow);
+      await driveClock(page);
       for (const address of await everyAddress(me)) {
-        await page.goto(address);
+        await reopenAt(page, address);
         await audit(page, address);
       }
     });
@@ -77,6 +80,19 @@ async function pressOn(control, key) {
       await audit(page, 'offline, with a toast');
       await tab(page, 'Chores').click();
       await audit(page, 'one tab over another');
+    });
+
+    test('Not saved is accessible with lines in it', async ({
+      server,
+      openDevice,
+    }) => {
+      const [api] = await createHousehold(server, 'Ana');
+      const device = await openDevice(api, narrow);
+      await loseOneOfEach({ ...device, api }, oneWord(80));
+      await audit(device.page, 'the banner');
+      await device.page.goto('/not-saved');
+      await button(device.page, /^Use mine/).waitFor();
+      await audit(device.page, 'the lines');
     });
 
     test('Sign in and Household setup are accessible', async ({

@@ -2,6 +2,7 @@ import { DAY, MINUTE } from '@household/core/models/time';
 import { emailUnconfirmed } from '@household/server/notifications/emailFallback';
 import { createHousehold } from '@household/server/testing/apiUser';
 import { linkIn } from '@household/server/testing/mailbox';
+import { driveClock, settle, settleUntil } from './support/drivenClock';
 import {
   button,
   card,
@@ -12,17 +13,9 @@ import {
   text,
   toast,
 } from './support/fixtures';
-import { finishBuzz, openSettings, sendBuzz, signInAs } from './support/steps';
+import { finishBuzz, sendBuzz, signInAs } from './support/steps';
 
 const open = (page, title) => button(page, new RegExp(`^${title}`)).click();
-
-/** Stops the page's clock once the toast is up, so that one that goes was ended on purpose. */
-async function holdToast(page, words, cause) {
-  await page.clock.install();
-  await cause();
-  await toast(page, words).click({ trial: true });
-  await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 1000);
-}
 
 test('acceptance check 1: buzz accepted', async ({ server, members }) => {
   const [ana, ben] = await members('Ana', 'Ben');
@@ -86,18 +79,15 @@ test('a toast leaves Back and the main button free, and goes once its buzz is an
     title: 'Bins',
     assigneeId: ana.api.id,
   });
-  await page.goto(`/buzz/${buzz.id}`);
+  // So that a toast that goes was ended on purpose.
+  await driveClock(page, `/buzz/${buzz.id}`);
   await expect(card(page, 'Summary')).toContainText('From Ana to Ana');
-  await holdToast(page, 'Bins', () =>
-    ana.api.put('buzz', { assigneeId: api.id }, buzz.id),
-  );
+  await ana.api.put('buzz', { assigneeId: api.id }, buzz.id);
+  await settleUntil(toast(page, 'Bins'));
   await button(page, 'On it').first().click({ trial: true });
   await button(page, 'Back').click();
-  await expect(async () => {
-    // Home measures its pinned button on a timer.
-    await page.clock.runFor(50);
-    await button(page, 'Buzz').click({ trial: true, timeout: 2000 });
-  }).toPass({ timeout: 20_000 });
+  await settle(page);
+  await button(page, 'Buzz').click({ trial: true });
   await expect(toast(page, 'Bins')).toBeVisible();
   await button(page, 'On it: Bins').click();
   await expect(toast(page, 'Bins')).toBeHidden();
@@ -105,11 +95,9 @@ test('a toast leaves Back and the main button free, and goes once its buzz is an
 
 test('a buzz’s toast goes with signing out', async ({ members }) => {
   const [{ page, api }] = await members('Ana');
-  await openSettings(page);
-  await holdToast(page, 'Bins', () =>
-    api.put('buzz', { title: 'Bins', assigneeId: api.id }),
-  );
-  await expect(toast(page, 'Bins')).toBeVisible();
+  await driveClock(page, '/settings');
+  await api.put('buzz', { title: 'Bins', assigneeId: api.id });
+  await settleUntil(toast(page, 'Bins'));
   await button(page, 'Sign out').press('Enter');
   await expect(field(page, 'Email')).toBeVisible();
   await expect(toast(page, 'Bins')).toBeHidden();

@@ -9,6 +9,7 @@ import {
   text,
   toast,
 } from './support/fixtures';
+import { middleOf, tapAfter } from './support/pace';
 import {
   choose,
   confirmDelete,
@@ -77,12 +78,9 @@ test('Home lists what is due, and a double tap completes only the row tapped', a
     'rgb(198, 40, 40)',
   );
 
-  // With time stopped, the second tap is in time however slow the machine.
-  await page.clock.pauseAt('2027-03-10T16:00:00Z');
   await button(page, 'Done: Test alarm').click();
   await expect(dueCard(page)).not.toContainText('Test alarm');
-  await button(page, 'Done: Flush heater').click({ force: true });
-  await page.clock.resume();
+  await tapAfter(100, page, await middleOf(button(page, 'Done: Flush heater')));
   await expect(toast(page, 'Done: Test alarm')).toContainText(
     'Next due Apr 10',
   );

@@ -11,7 +11,7 @@ import {
   test,
   text,
 } from './support/fixtures';
-import { finishBuzz } from './support/steps';
+import { finishBuzz, goOnline } from './support/steps';
 
 const radio = (page, name) => page.getByRole('radio', { name, exact: true });
 const row = (page, start) => button(page, new RegExp(`^\\W*${start}`));
@@ -248,8 +248,8 @@ test('offline and with no chart engine, costs are added, edited, charted and del
   await button(page, 'Delete').click();
   await expect(card(page, 'Spent this year')).toContainText('$280.60');
 
-  link.setOffline(false);
-  await expect(offlineBanner(page)).toBeHidden({ timeout: 60_000 });
+  await goOnline({ page, link });
+  await expect(offlineBanner(page)).toBeHidden();
   await expect
     .poll(async () =>
       (await api.all('cost')).reduce(

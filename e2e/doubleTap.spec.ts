@@ -1,105 +1,207 @@
-import { isDeepStrictEqual } from 'node:util';
-import { expect, test } from './support/fixtures';
+import { createHousehold, signIn } from '@household/server/testing/apiUser';
+import { workbookOf } from '@household/server/testing/sheets';
+import { settle } from './support/drivenClock';
+import { expect, field, test } from './support/fixtures';
+import { loseOneOfEach } from './support/losses';
+import { tapAfter } from './support/pace';
+import { chooseFile } from './support/steps';
 import { Tapper } from './support/tapper';
 import { everyAddress } from './support/tour';
 import { wordyHousehold } from './support/wordyHousehold';
 
-/** How long a page must be still before it is looked at: at first, and to make sure of a fault. */
-const [GLANCE_MS, STARE_MS] = [50, 700];
-/** The longer comes first, so that the shorter cannot shelter it. */
-const GAPS_MS = [300, 100];
+const NOW = '2030-06-15T16:00:00Z';
+const GAPS_MS = [100, 300];
 const SHARES = 4;
 /** A picker's rows are all one control. */
 const PICKS = 3;
 const STEPPER = /^button One (more|fewer): /;
 
-/** Double-taps each control of a share of the screens, and of the sheets that they open. */
-async function tapEverything({ server, openDevice }, share: number) {
-  const me = await wordyHousehold(server, length => `Word${length}`);
-  const { page } = await openDevice(me);
-  const tapper = await Tapper.on(page);
+/** An address, then the controls to tap or the steps to take there. */
+type Way = [string, ...(string | (() => Promise<unknown>))[]];
+
+/** Double-taps each control at the end of each way, and of the sheets and toasts that those bring. Gives their names. */
+async function tapEverything(tapper: Tapper, ways: [string, Way][]) {
+  const { page } = tapper;
   const tried = new Set<string>();
-  /** The way to what is on show, for as long as no tap has changed it. */
-  let showing = '';
+  const disabled = new Set<string>();
+  let untouched: Way | undefined;
 
-  /** A way is an address, then the controls that open sheets. */
-  async function goTo(way: string[], quietMs: number) {
-    if (showing === way.join()) return;
-    const [address = '/', ...openers] = way;
-    await tapper.open(address, Math.max(quietMs, 100));
-    for (const name of openers) {
-      await tapper.tap((await tapper.find(name)).spot!);
-      await tapper.look(quietMs);
+  async function goTo(way: Way) {
+    if (untouched === way) return;
+    const [address, ...steps] = way;
+    await tapper.open(address);
+    for (const step of steps) {
+      if (typeof step === 'string') await tapper.tap(step);
+      else await step().then(() => settle(page));
     }
-    showing = way.join();
+    untouched = way;
   }
 
-  /** Gives the looks after one tap and after two, or nothing if the control was not there. */
-  async function doubleTap(way: string[], name: string, quietMs: number) {
-    await goTo(way, quietMs);
-    const { spot, names } = await tapper.find(name);
-    showing = '';
-    if (!spot) return undefined;
-    const before = await tapper.look(0);
-    await tapper.tap(spot);
-    const once = await tapper.look(quietMs);
-    for (const gap of GAPS_MS) await tapper.tap(spot, gap);
-    const twice = await tapper.look(quietMs);
-    const after = await tapper.find();
-    // A choice in a form leaves the rest to be tried without a reload.
-    if (
-      isDeepStrictEqual(names, after.names) &&
-      twice.address === before.address &&
-      twice.sentOut === before.sentOut &&
-      twice.writes === 0
-    )
-      showing = way.join();
-    return { once, twice, sheet: after.sheet };
+  async function doubleTap(way: Way, name: string, key: string) {
+    await goTo(way);
+    untouched = undefined;
+    const spot = await tapper.tap(name);
+    const once = await tapper.look();
+    for (const [at, gap] of GAPS_MS.entries())
+      await tapAfter(gap - (GAPS_MS[at - 1] ?? 0), page, spot);
+    await settle(page, 0);
+    const twice = await tapper.look();
+    if (!STEPPER.test(name)) expect.soft(twice, key).toEqual(once);
+    else if (name.endsWith('Fuse')) expect.soft(twice.writes, key).toBe(3);
   }
 
-  async function tryAll(way: string[], place: string) {
-    await goTo(way, GLANCE_MS);
-    const { names, sheet } = await tapper.find();
-    const picks = sheet
+  async function tryAll(place: string, way: Way, depth = 0) {
+    await goTo(way);
+    const found = await tapper.find();
+    found.disabled.forEach(name => disabled.add(`${place}: ${name}`));
+    const names = found.names.filter(
+      name => name.startsWith('toast') === place.startsWith('toast'),
+    );
+    const picks = found.sheet
       ? names.filter(name => name.startsWith('checkbox'))
       : [];
     for (const name of names.filter(each => picks.indexOf(each) < PICKS)) {
       const key = name.startsWith('tab') ? name : `${place}: ${name}`;
       if (!tried.has(key)) {
         tried.add(key);
-        let result = await doubleTap(way, name, GLANCE_MS);
-        if (!result || !isDeepStrictEqual(result.once, result.twice)) {
-          showing = '';
-          result = await doubleTap(way, name, STARE_MS);
-        }
-        expect.soft(result, `${key} can be tapped`).toBeDefined();
-        if (!STEPPER.test(name))
-          expect.soft(result?.twice, key).toEqual(result?.once);
-        else if (name.endsWith('Fuse'))
-          expect.soft(result?.twice.writes, key).toBe(3);
-        if (result?.sheet && result.sheet !== sheet && way.length < 3)
-          await tryAll([...way, name], result.sheet);
+        await doubleTap(way, name, key);
+        const { sheet, names: next } = await tapper.find();
+        const further: Way = [...way, name];
+        untouched = further;
+        if (sheet && sheet !== found.sheet && depth < 2)
+          await tryAll(sheet, further, depth + 1);
+        const toast = next.filter(each => each.startsWith('toast')).join();
+        if (toast && !tried.has(`${toast}: toast Dismiss`))
+          await tryAll(toast, further, depth + 1);
       }
     }
+    const typedWord = `Type delete to confirm`;
+    if (found.sheet && found.disabled.length > 0 && depth < 3)
+      await tryAll(
+        place,
+        [...way, () => field(page, typedWord).fill('delete')],
+        3,
+      );
   }
 
-  await me.put('part', { name: 'Fuse', quantity: 5 });
-  const addresses = await everyAddress(me);
-  const screenOf = (address: string) => address.replace(/[\da-f-]{36}/g, 'ID');
-  const screens = [...new Set(addresses.map(screenOf))];
-  for (const address of addresses) {
-    if (screens.indexOf(screenOf(address)) % SHARES === share)
-      await tryAll([address], screenOf(address));
-  }
-  expect(tried.size).toBeGreaterThan(screens.length);
+  for (const [place, way] of ways) await tryAll(place, way);
+  expect([...disabled].filter(key => !tried.has(key))).toEqual([]);
+  return [...tried].join('\n');
 }
 
-for (let share = 0; share < SHARES; share += 1) {
-  test(`a second tap at 100 or 300 ms does nothing, except on + and − (${share + 1} of ${SHARES})`, async ({
+test.describe('a second tap at 100 or 300 ms does nothing, except on + and −', () => {
+  test.describe.configure({ timeout: 600_000 });
+  test.beforeEach(({ server }) => server.setTime(NOW));
+
+  async function tapperOf(device, harmless?: string) {
+    return Tapper.on((await device).page, Date.parse(NOW), harmless);
+  }
+
+  for (let share = 0; share < SHARES; share += 1) {
+    test(`on the screens (${share + 1} of ${SHARES})`, async ({
+      server,
+      openDevice,
+    }) => {
+      const me = await wordyHousehold(server, length => `Word${length}`);
+      await me.put('part', { name: 'Fuse', quantity: 5 });
+      const [{ id: listId }] = await me.all('list');
+      await me.put('listEntry', { listId, text: 'Milk', checked: true });
+      await me.put('listEntry', { listId, text: 'Eggs' });
+      const ways = (await everyAddress(me)).map(address => [
+        address.replace(/[\da-f-]{36}/g, 'ID'),
+        [address],
+      ]);
+      const screens = [...new Set(ways.map(([screen]) => screen))];
+      const tried = await tapEverything(
+        await tapperOf(openDevice(me)),
+        ways.filter(([screen]) => screens.indexOf(screen) % SHARES === share),
+      );
+      expect(tried.split('\n').length).toBeGreaterThan(screens.length);
+    });
+  }
+
+  test('on Sign in', async ({ openDevice }) => {
+    const tapper = await tapperOf(openDevice(), '/auth/start');
+    // An address gets only a few codes.
+    let people = 0;
+    const typeEmail = () => {
+      people += 1;
+      return field(tapper.page, 'Email').fill(`ana${people}@example.com`);
+    };
+    const typeCode = () => field(tapper.page, 'Code').fill('123456');
+    const tried = await tapEverything(tapper, [
+      ['empty', ['/']],
+      ['email', ['/', typeEmail]],
+      ['code', ['/', typeEmail, 'button Send me a code', typeCode]],
+    ]);
+    expect(tried).toContain('code: button Send a new code');
+  });
+
+  test('on Household setup', async ({ server, openDevice }) => {
+    const tapper = await tapperOf(openDevice(await signIn(server, 'Ana')));
+    const type = (label, words) => () => field(tapper.page, label).fill(words);
+    const named = type('Your name', 'Ana');
+    const tried = await tapEverything(tapper, [
+      ['new', ['/', named, type('Household name', 'Elm')]],
+      [
+        'joining',
+        ['/', named, 'radio Join with a code', type('Invite code', 'ABC234')],
+      ],
+      ['deleting', ['/', 'button Delete my account or data']],
+    ]);
+    expect(tried).toMatch(/Create household[^]*Join household/);
+    expect(tried).toContain('button Delete account and data');
+  });
+
+  test('on the pages of an import', async ({ server, openDevice }) => {
+    const [me] = await createHousehold(server, 'Ana');
+    const tapper = await tapperOf(openDevice(me), '/costs/import?');
+    const { page } = tapper;
+    async function choosing(heading: string, date: string): Promise<Way> {
+      const rows = [
+        ['Date', heading, 'Amount'],
+        [date, 'Brakes', 300],
+        [date, 'Refund', -20],
+      ];
+      const buffer = await workbookOf({ Car: rows, House: rows });
+      const file = { name: 'Repairs.xlsx', mimeType: 'text/plain', buffer };
+      const choose = async () => {
+        await chooseFile(page, 'Choose a file', file);
+        await page
+          .getByText(/^(Bring in|Reading)/)
+          .waitFor({ state: 'hidden' });
+      };
+      return ['/import', choose];
+    }
+    const unknown = await choosing('Thing done', '2022-05-04');
+    const preview = await choosing('Description', '2022-05-04');
+    const tried = await tapEverything(tapper, [
+      ['columns', unknown],
+      ['columns', [...preview, 'button Change columns']],
+      ['dates', await choosing('Description', '04/05/2022')],
+      ['preview', preview],
+      ['saved', [...preview, 'button Import 1 cost']],
+      ['earlier imports', ['/import']],
+    ]);
+    expect(tried).toMatch(/day first[^]*Import 1 cost[^]*Undo it/);
+  });
+
+  test('on Not saved, and on the toast of a new buzz', async ({
     server,
     openDevice,
   }) => {
-    test.setTimeout(600_000);
-    await tapEverything({ server, openDevice }, share);
+    const [me, ben] = await createHousehold(server, 'Ana', 'Ben');
+    const device = await openDevice(me);
+    await loseOneOfEach({ ...device, api: me });
+    const tapper = await tapperOf(device);
+    const tried = await tapEverything(tapper, [
+      ['lines', ['/not-saved']],
+      ['banner', ['/lists']],
+    ]);
+    expect(tried).toMatch(/Use mine[^]*Keep the cost/);
+    await ben.put('buzz', { title: 'Bins', assigneeId: me.id });
+    expect(await tapEverything(tapper, [['toast', ['/']]])).toContain(
+      'toast On it',
+    );
   });
-}
+});

@@ -112,8 +112,8 @@ test('leaving needs a connection, and hands the household on', async ({
   await step(ana.page, 'Leave the household');
   await expect(question(ana.page)).toContainText('Ben will become the owner.');
   await button(ana.page, 'Leave').click();
-  await expectEmptied(ana.page, 'Create household');
   await expect(toast(ben.page, 'You are now the owner')).toBeVisible();
+  await expectEmptied(ana.page, 'Create household');
   await expect(card(ben.page, 'Invite code')).toContainText('Expires');
 });
 

@@ -3,19 +3,19 @@ import {
   card,
   expect,
   field,
-  offlineBanner,
   test,
   text,
   toast,
 } from './support/fixtures';
-import { attachFile, finishBuzz, pdfFile } from './support/steps';
+import {
+  attachFile,
+  finishBuzz,
+  goOffline,
+  pdfFile,
+  sendBuzz,
+} from './support/steps';
 
 const banner = page => button(page, /^Not saved: \d+ changes?\. Tap/);
-
-async function goOffline({ page, link }) {
-  link.setOffline(true);
-  await expect(offlineBanner(page)).toBeVisible();
-}
 
 test('a lost edit is listed by name, lasts a reload, and can be put back', async ({
   members,
@@ -43,6 +43,21 @@ test('a lost edit is listed by name, lasts a reload, and can be put back', async
   await expect
     .poll(() => ben.api.all('item'))
     .toMatchObject([{ make: 'Vaillant', serial: 'X1' }]);
+});
+
+test('a line that is dismissed in one tab goes from the other', async ({
+  members,
+}) => {
+  const [{ page, link }] = await members('Ana');
+  link.refusal = { status: 422, message: 'Not today.' };
+  await sendBuzz(page, 'Fix sink');
+  await banner(page).click();
+  const second = await page.context().newPage();
+  await second.goto('/');
+  await expect(banner(second)).toBeVisible();
+  await button(page, 'Dismiss: Fix sink').click();
+  await button(page, 'Discard').click();
+  await expect(banner(second)).toBeHidden();
 });
 
 test('an editor left open does not bring a deleted record back unasked', async ({

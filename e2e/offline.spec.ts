@@ -16,6 +16,13 @@ const sent = page => card(page, 'Buzzes I sent');
 const titles = async api =>
   (await api.all('buzz')).map(buzz => buzz.title).sort();
 
+/** Moves the page's clock past its time limits and retries, as often as it takes. */
+const skipUntil = (page, shown) =>
+  expect(async () => {
+    await page.clock.fastForward(10 * SECOND);
+    await expect(shown).toBeVisible({ timeout: SECOND });
+  }).toPass();
+
 test('a solo member does the whole flow offline, through a reload', async ({
   server,
   openDevice,
@@ -43,14 +50,15 @@ test('a server that hangs leaves the cache up, shows the banner and queues write
   members,
 }) => {
   const [ana, ben] = await members('Ana', 'Ben');
+  await ana.page.clock.install();
   await sendBuzz(ana.page, 'Bins');
   await expect(sent(ana.page)).toContainText('Delivered');
   ana.link.delayMs = 100 * SECOND;
   await sendBuzz(ana.page, 'Fix sink');
   await expect(sent(ana.page)).toContainText(/Fix sink.*Bins/);
-  await expect(offlineBanner(ana.page)).toBeVisible();
+  await skipUntil(ana.page, offlineBanner(ana.page));
   ana.link.delayMs = 0;
-  await expect(button(ben.page, 'On it: Fix sink')).toBeVisible();
+  await skipUntil(ana.page, button(ben.page, 'On it: Fix sink'));
 });
 
 test('a refused write is dropped, and its text is offered back', async ({

@@ -1,5 +1,5 @@
 import { createHousehold } from '@household/server/testing/apiUser';
-import { findChromium } from '../scripts/programs';
+import { findTestBrowser } from '../scripts/programs';
 import { button, expect, tab, test } from './support/fixtures';
 import {
   attachFile,
@@ -16,7 +16,7 @@ const NAME = 'chores.test';
 test.use({
   serverEnv: { SIGN_UP: 'open' },
   launchOptions: {
-    executablePath: findChromium(),
+    executablePath: findTestBrowser(),
     args: [`--host-resolver-rules=MAP ${NAME} 127.0.0.1`, '--no-proxy-server'],
   },
 });

@@ -3,6 +3,7 @@ import { emailUnconfirmed } from '@household/server/notifications/emailFallback'
 import { listenForAlerts, trayOf } from '@household/server/testing/alertPhone';
 import { createHousehold } from '@household/server/testing/apiUser';
 import { linkIn } from '@household/server/testing/mailbox';
+import { findChromium } from '../scripts/programs';
 import {
   button,
   card,
@@ -55,41 +56,46 @@ test('with no mail, Home offers phone alerts once, and they can be tested and sw
   await expect(text(page, 'Hear buzzes with the app closed')).toBeHidden();
 });
 
-test('a hidden tab counts and shows what is new, and confirms it only when it is seen', async ({
-  server,
-  openDevice,
-}) => {
-  const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');
-  const { page } = await openDevice(ben, {
-    permissions: ['notifications'],
-    serviceWorkers: 'allow',
-  });
-  await systemTitles(page);
-  await setHidden(page, true);
-  const buzz = title => ana.put('buzz', { title, assigneeId: ben.id });
-  const [kept, cancelled] = [await buzz('Pay $500'), await buzz('Mow')];
-  await expect(page).toHaveTitle('(2) Household Chore List');
-  await expect(page.locator('link[rel=icon]')).toHaveAttribute(
-    'href',
-    /^data:/,
-  );
-
-  await ana.ok('POST', `/buzzes/${cancelled.id}/cancel`);
-  await ana.put('buzz', { title: 'Pay $50' }, kept.id);
-  await expect
-    .poll(() => systemTitles(page))
-    .toEqual(['Ana buzzed you: Pay $50']);
-  await expect(page).toHaveTitle('(1) Household Chore List');
-  expect((await ana.get('buzz', kept.id)).delivery).toBe('pending');
-
-  await setHidden(page, false);
-  await expect(toast(page, 'Ana buzzed you: Pay $50')).toBeVisible();
-  await expect(page).toHaveTitle('Household Chore List');
-  await expect.poll(() => systemTitles(page)).toEqual([]);
-  await expect
-    .poll(() => ana.get('buzz', kept.id))
-    .toMatchObject({ delivery: 'delivered' });
+// The headless shell shows no notifications.
+const testInFullBrowser = test.extend({
+  launchOptions: [{ executablePath: findChromium() }, { scope: 'worker' }],
 });
+
+testInFullBrowser(
+  'a hidden tab counts and shows what is new, and confirms it only when it is seen',
+  async ({ server, openDevice }) => {
+    const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');
+    const { page } = await openDevice(ben, {
+      permissions: ['notifications'],
+      serviceWorkers: 'allow',
+    });
+    await systemTitles(page);
+    await setHidden(page, true);
+    const buzz = title => ana.put('buzz', { title, assigneeId: ben.id });
+    const [kept, cancelled] = [await buzz('Pay $500'), await buzz('Mow')];
+    await expect(page).toHaveTitle('(2) Household Chore List');
+    await expect(page.locator('link[rel=icon]')).toHaveAttribute(
+      'href',
+      /^data:/,
+    );
+
+    await ana.ok('POST', `/buzzes/${cancelled.id}/cancel`);
+    await ana.put('buzz', { title: 'Pay $50' }, kept.id);
+    await expect
+      .poll(() => systemTitles(page))
+      .toEqual(['Ana buzzed you: Pay $50']);
+    await expect(page).toHaveTitle('(1) Household Chore List');
+    expect((await ana.get('buzz', kept.id)).delivery).toBe('pending');
+
+    await setHidden(page, false);
+    await expect(toast(page, 'Ana buzzed you: Pay $50')).toBeVisible();
+    await expect(page).toHaveTitle('Household Chore List');
+    await expect.poll(() => systemTitles(page)).toEqual([]);
+    await expect
+      .poll(() => ana.get('buzz', kept.id))
+      .toMatchObject({ delivery: 'delivered' });
+  },
+);
 
 test('an undelivered buzz can be texted, and its email is answered with no sign-in', async ({
   server,

@@ -73,6 +73,7 @@ export default function Button({
   return (
     <Touchable
       aria-label={name ?? label}
+      meaning={name ?? label}
       aria-busy={busy}
       disabled={disabled}
       onPress={() => press()}

@@ -117,7 +117,7 @@ export default function Row({
   return (
     <View style={[layout.wrap, styles.line]}>
       {onPress ? (
-        <Touchable onPress={onPress} style={style}>
+        <Touchable meaning={title} onPress={onPress} style={style}>
           {content}
         </Touchable>
       ) : (

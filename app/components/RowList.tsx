@@ -2,9 +2,7 @@ import { memo, type ReactElement, type ReactNode } from 'react';
 import { FlatList, View } from 'react-native';
 import { layout } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
-import { useFirstMoved } from '../hooks/useFirstMoved';
 import { useScreenfulFirst } from '../hooks/useScreenfulFirst';
-import Shield from './Shield';
 
 const useStyles = themedStyles(({ surface }) => ({
   header: { paddingBottom: 12 },
@@ -28,17 +26,10 @@ export const rowListProps = {
 interface CellProps {
   index: number;
   count: number;
-  /** From `useFirstMoved`. */
-  firstMoved: number;
   children: ReactNode;
 }
 
-export function RowCell({
-  index,
-  count,
-  firstMoved,
-  children,
-}: CellProps): ReactNode {
+export function RowCell({ index, count, children }: CellProps): ReactNode {
   const { box } = useTheme();
   const styles = useStyles();
   return (
@@ -51,7 +42,6 @@ export function RowCell({
     >
       {index > 0 && <View style={box.hairline} />}
       {children}
-      {index >= firstMoved && <Shield />}
     </View>
   );
 }
@@ -97,7 +87,6 @@ export default function RowList<T extends { id: string }>({
 }: Props<T>): ReactNode {
   const styles = useStyles();
   const drawn = useScreenfulFirst(rows, filter);
-  const firstMoved = useFirstMoved(rows, filter);
   return (
     <FlatList
       {...rowListProps}
@@ -119,7 +108,6 @@ export default function RowList<T extends { id: string }>({
           renderRow={renderRow}
           index={index}
           count={rows.length}
-          firstMoved={firstMoved}
         />
       )}
     />

@@ -1,4 +1,4 @@
-import { type ReactNode, useDeferredValue, useEffect } from 'react';
+import { type ReactNode, useDeferredValue, useEffect, useState } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, {
@@ -8,6 +8,7 @@ import Toast, {
 import { layout } from '../styles/shared';
 import { useTheme } from '../styles/theme';
 import { useKeyboardShown } from '../hooks/keyboard';
+import { watchForMoves } from '../utils/movedControls';
 import {
   endToast,
   type ToastContent,
@@ -16,7 +17,6 @@ import {
 } from '../utils/toasts';
 import Button from './Button';
 import IconButton from './IconButton';
-import Shield from './Shield';
 import Touchable from './Touchable';
 
 const styles = StyleSheet.create({
@@ -40,6 +40,8 @@ function ToastCard({
   undo,
 }: ToastContent): ReactNode {
   const { surface, ink, tones, type, box } = useTheme();
+  // Once, before it is first drawn.
+  useState(watchForMoves);
   const ending = (next: () => unknown) => (): unknown => {
     endToast();
     return next();
@@ -100,7 +102,6 @@ function ToastCard({
         color={ink.onFill}
         onPress={endToast}
       />
-      <Shield />
     </View>
   );
 }

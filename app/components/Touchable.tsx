@@ -1,13 +1,16 @@
-import { type ReactNode, useRef } from 'react';
+import { NavigationContext } from '@react-navigation/native';
+import { type ReactNode, useContext, useLayoutEffect, useRef } from 'react';
 import {
   Platform,
   Pressable,
   type PressableProps,
   type StyleProp,
   StyleSheet,
+  type View,
   type ViewStyle,
 } from 'react-native';
 import { TARGET } from '../styles/shared';
+import { followControl } from '../utils/movedControls';
 import { acceptTap } from '../utils/tapGuard';
 import { showProblem } from '../utils/toasts';
 
@@ -20,6 +23,8 @@ interface Props extends Omit<PressableProps, 'style' | 'onPress'> {
   style?: StyleProp<ViewStyle>;
   /** For a control such as + and −, where each of several quick taps counts. */
   repeats?: boolean;
+  /** What it does, or to what. When that changes, the tap guard takes it for a new control. */
+  meaning?: string;
   /** If it throws or rejects, a toast shows why. */
   onPress: () => unknown;
 }
@@ -30,9 +35,15 @@ export default function Touchable({
   onPress,
   disabled,
   repeats,
+  meaning,
   ...rest
 }: Props): ReactNode {
-  const control = useRef(null);
+  const control = useRef<View>(null);
+  const screen = useContext(NavigationContext);
+  useLayoutEffect(
+    () => followControl(control, () => screen?.isFocused() ?? true),
+    [screen, meaning],
+  );
   const press = async (): Promise<unknown> => onPress();
   // A browser gives Space only to buttons.
   const onKeyDown = (event: KeyboardEvent): void => {
@@ -43,6 +54,7 @@ export default function Touchable({
   const isChoice = rest.role === 'checkbox' || rest.role === 'radio';
   return (
     <Pressable
+      ref={control}
       role="button"
       {...rest}
       {...(isChoice && Platform.OS === 'web' && ({ onKeyDown } as object))}

@@ -2,6 +2,7 @@ import { MINUTE } from '@household/core/models/time';
 import { useSyncExternalStore } from 'react';
 import { deviceDayAt } from '../utils/deviceTime';
 import { environment } from '../utils/environment';
+import { watchForMoves } from '../utils/movedControls';
 
 /** Calls the listener on each minute, midnight among them, and on return to the app. */
 function everyMinute(listener: () => void): () => void {
@@ -9,6 +10,7 @@ function everyMinute(listener: () => void): () => void {
   const wait = (): void => {
     timer = setTimeout(
       () => {
+        watchForMoves();
         listener();
         wait();
       },

@@ -3,6 +3,7 @@ import { type ComponentType, type ReactNode, useEffect } from 'react';
 import { useNotifications } from '../notifications/useNotifications';
 import { useToday } from '../hooks/clock';
 import { useHousehold } from '../hooks/household';
+import { useMoveWatch } from '../hooks/useMoveWatch';
 import { endToastAboutAnyRecord } from '../utils/toasts';
 import AttachmentViewer from './attachments/AttachmentViewer';
 import AllBuzzes from './buzzes/AllBuzzes';
@@ -41,6 +42,7 @@ const Stack = createNativeStackNavigator<StackRoutes>();
 
 function Listeners(): ReactNode {
   useNotifications(useHousehold(), useToday());
+  useMoveWatch();
   useEffect(() => endToastAboutAnyRecord, []);
   return <DoneSheet />;
 }

@@ -103,7 +103,10 @@ export async function openDeviceStore(): Promise<DeviceStore> {
       otherTabs.postMessage(null);
     },
 
-    removeWrites: keys => transact(async tx => removeKeys(tx, keys)),
+    async removeWrites(keys) {
+      await transact(async tx => removeKeys(tx, keys));
+      otherTabs.postMessage(keys);
+    },
 
     update: update =>
       transact(async tx => {
@@ -126,8 +129,10 @@ export async function openDeviceStore(): Promise<DeviceStore> {
     },
 
     watchQueue(listener) {
-      otherTabs.addEventListener('message', listener);
-      return () => otherTabs.removeEventListener('message', listener);
+      const hear = ({ data }: MessageEvent<string[] | null>): void =>
+        listener(data ?? []);
+      otherTabs.addEventListener('message', hear);
+      return () => otherTabs.removeEventListener('message', hear);
     },
   };
 }

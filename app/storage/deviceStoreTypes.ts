@@ -59,8 +59,8 @@ export interface DeviceStore {
   removeWrites(keys: string[]): Promise<void>;
   update(update: CacheUpdate): Promise<void>;
   erase(scope: string): Promise<void>;
-  /** Hears of writes that another browser tab queues. Gives a function that stops listening. */
-  watchQueue?(listener: () => void): () => void;
+  /** Hears of writes that another browser tab queues or removes. Gives a function that stops listening. */
+  watchQueue?(listener: (removedKeys: string[]) => void): () => void;
 }
 
 /**

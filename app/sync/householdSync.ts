@@ -134,7 +134,8 @@ export class HouseholdSync {
       );
     }
     if (this.closed) return;
-    this.stopWatching = device.watchQueue?.(async () => {
+    this.stopWatching = device.watchQueue?.(async removedKeys => {
+      this.queue.forgetRefusals(removedKeys);
       await this.inTurn(() => this.queue.load());
       this.show([]);
       this.sender.run();

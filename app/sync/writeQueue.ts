@@ -93,8 +93,12 @@ export class WriteQueue {
     await this.device.saveWrite(write);
   }
 
-  async dismiss(keys: string[]): Promise<void> {
+  forgetRefusals(keys: string[]): void {
     this.refused = this.refused.filter(write => !keys.includes(write.key));
+  }
+
+  async dismiss(keys: string[]): Promise<void> {
+    this.forgetRefusals(keys);
     await this.device.removeWrites(keys);
   }
 }

@@ -11,8 +11,10 @@ import {
   text,
 } from './support/phone';
 
+let ana;
+
 beforeEach(async () => {
-  const [ana] = await createHousehold('Ana');
+  [ana] = await createHousehold('Ana');
   await openAs(ana);
 });
 
@@ -33,6 +35,27 @@ test('what comes under a finger ignores it until it rests, but not a tap elsewhe
   expect(screen.queryByText('Enter the title.')).toBeNull();
   await touch('Send', 1900);
   await text('Enter the title.');
+});
+
+test('a control that a sync brings or moves ignores a touch for a moment, and one that stays does not', async () => {
+  const now = jest.spyOn(performance, 'now').mockReturnValue(5000);
+  const link = await button('View all buzzes');
+  const view = link.parent.instance;
+  // The new buzz's row pushes it down.
+  view.getBoundingClientRect = () => ({
+    x: 0,
+    y: screen.queryByText('Bins') ? 80 : 0,
+  });
+  await ana.put('buzz', { title: 'Bins', assigneeId: ana.id });
+  await touch('On it: Bins', 5100, 200);
+  await touch('View all buzzes', 5200, 400);
+  await touch('Buzz', 5300);
+  await button('Send');
+  await press('Back');
+  await touch('View all buzzes', 5600, 400);
+  await text('All buzzes');
+  await button('On it: Bins');
+  now.mockRestore();
 });
 
 test('a question with a typed word takes no yes without it, in a sheet that turns with the phone', async () => {

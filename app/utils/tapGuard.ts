@@ -1,19 +1,18 @@
 import type { GestureResponderEvent } from 'react-native';
+import { type Control, isNear, lastMoveOf, type Spot } from './movedControls';
 
 /** How long a member needs to see what has changed on the screen. */
-export const SEEING_MS = 500;
-/** How far a finger strays between two taps that were meant as one. It is less than half a row. */
-const STRAY = 24;
+const SEEING_MS = 500;
 
-let last: { control: object; x: number; y: number; at: number } | undefined;
+let last: (Spot & { control: Control; at: number }) | undefined;
 
 /**
- * Whether a tap counts. A second one on the same spot does not until the first one's result has been
- * seen, whatever lies there by then, unless it is on the same control and that one `repeats`.
+ * Whether a tap counts. One on a control that has only just come or moved does not. Nor does a second
+ * one on the same spot, whatever lies there by then, unless it is the same control and that `repeats`.
  */
 export function acceptTap(
   event: GestureResponderEvent | undefined,
-  control: object,
+  control: Control,
   repeats = false,
 ): boolean {
   // A key or a screen reader presses with no spot.
@@ -24,18 +23,16 @@ export function acceptTap(
     pageY: y,
     timestamp: at = event.timeStamp,
   } = event.nativeEvent;
-  if (
-    last &&
-    Math.abs(at - last.at) < SEEING_MS &&
-    Math.hypot(x - last.x, y - last.y) < STRAY
-  ) {
+  const isJustAfter = (then: number): boolean =>
+    Math.abs(at - then) < SEEING_MS;
+  if (last && isJustAfter(last.at) && isNear(last, { x, y })) {
     if (control !== last.control) {
       // However long the finger drums, it has not seen this control.
       last.at = at;
       return false;
     }
     if (!repeats) return false;
-  }
+  } else if (isJustAfter(lastMoveOf(control))) return false;
   last = { control, x, y, at };
   return true;
 }

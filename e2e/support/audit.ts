@@ -48,7 +48,10 @@ function layoutFaults() {
 
 /** What is wrong with the screen that is open. Names and contrast are among axe's rules. */
 export async function faultsOn(page) {
-  const { violations } = await new AxeBuilder({ page })
+  // Left alone, it would load axe anew twice for each audit.
+  const isLoaded = await page.evaluate(() => 'axe' in window);
+  const axeSource = isLoaded ? ';' : undefined;
+  const { violations } = await new AxeBuilder({ page, axeSource })
     // The app has no frames, so axe needs no second page to gather them in.
     .setLegacyMode()
     // React Native for Web takes the role off a sheet while another covers it.

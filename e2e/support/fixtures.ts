@@ -22,6 +22,7 @@ import {
   type Page,
 } from '@playwright/test';
 import { storedRows } from './browserStorage';
+import { loadAfterGoingBack } from './history';
 import { tapAtHumanPace } from './pace';
 
 const webFolder = fileURLToPath(new URL('../../dist/web', import.meta.url));
@@ -69,30 +70,30 @@ export const test = base.extend<Fixtures>({
     const crashes: Error[] = [];
     await use(async (user, options) => {
       const link = await openFaultyLink(server.url);
-      const localStorage = user && [
-        { name: 'household/sessionToken', value: user.token },
-        {
-          name: 'household/account',
-          value: JSON.stringify(await user.ok('GET', '/account')),
-        },
-      ];
       const context = await browser.newContext({
         baseURL: link.url,
-        storageState: localStorage && {
-          cookies: [],
-          origins: [{ origin: link.url, localStorage }],
-        },
         ...options,
       });
       context.on('weberror', crash => {
         // The icon library leaves this unhandled when a test cuts the link under its font's download.
         if (crash.error().name !== 'NetworkError') crashes.push(crash.error());
       });
+      await tapAtHumanPace(context);
       const page = await context.newPage();
-      tapAtHumanPace(page);
+      await loadAfterGoingBack(page);
       devices.push({ page, link });
+      const account = await user?.ok('GET', '/account');
+      // Quicker than `storageState`, which opens a page of its own.
+      const signingIn = await page.addInitScript(
+        stored => Object.assign(localStorage, stored),
+        user && {
+          'household/sessionToken': user.token,
+          'household/account': JSON.stringify(account),
+        },
+      );
       await page.goto('/');
-      if (user) {
+      await signingIn.dispose();
+      if (account?.householdId) {
         await expect(page.getByRole('tab', { name: 'Stuff' })).toBeVisible();
         // The first sync shows before it is on disk, and a test may reload at once.
         await expect.poll(() => storedRows(page)).toBeGreaterThan(2);

@@ -1,46 +1,60 @@
-import { setTimeout as pause } from 'node:timers/promises';
-import type { Locator, Page } from '@playwright/test';
+import type { BrowserContext, Locator, Page } from '@playwright/test';
 
-/** A little longer than the app ignores a second tap on one spot. */
+/** A little longer than the app ignores a tap on what has not been seen. */
 export const LOOK_MS = 550;
-/** Wide enough for a control that is still settling into place. */
-const NEAR = 90;
 
-const lastTaps = new WeakMap<Page, { y: number; at: number }>();
-let paced = false;
+declare const window: Window & { taps: { last: number; nextGap?: number } };
 
-/** How far down the screen a control's middle is, or NaN if it must be scrolled to. */
-function heightOnScreen(control: Element): number {
-  const { x, y, width, height } = control.getBoundingClientRect();
-  const middle = y + height / 2;
-  const shown = document.elementFromPoint(x + width / 2, middle);
-  return control.contains(shown) ? middle : NaN;
+/** Runs in the page. */
+function dateTaps(): void {
+  const [LONG_AFTER, DOUBLE_CLICK_GAP] = [60_000, 100];
+  window.taps = { last: 0 };
+  const date = (event: MouseEvent): void => {
+    if (event.detail === 0) return;
+    const { last, nextGap = event.detail > 1 && DOUBLE_CLICK_GAP } =
+      window.taps;
+    const value = nextGap
+      ? last + nextGap
+      : Math.max(last, performance.now()) + LONG_AFTER;
+    window.taps = { last: value };
+    Object.defineProperty(event, 'timeStamp', { value });
+  };
+  // A trial click is stopped before it gets this far.
+  document.addEventListener('click', date, true);
 }
 
 /**
- * Makes every locator tap as a person does, who looks before tapping near the same spot again.
- * `page.mouse` and the second half of a `dblclick` do not wait.
+ * The app judges a tap by its date, so tests set that and never wait. A tap is dated long after all
+ * that came before, like that of a member who has looked. A `dblclick` takes 100 ms.
  */
-export function tapAtHumanPace(anyPage: Page): void {
-  if (paced) return;
-  paced = true;
-  const locators = Object.getPrototypeOf(anyPage.locator('body'));
-  for (const name of ['click', 'dblclick', 'tap', 'check', 'uncheck']) {
-    const tap = locators[name];
-    locators[name] = async function afterLooking(
-      this: Locator,
-      options?: { timeout?: number; trial?: boolean },
-    ) {
-      const y = await this.evaluate(heightOnScreen, undefined, {
-        timeout: options?.timeout,
-      });
-      const last = lastTaps.get(this.page());
-      const isFar = last && Math.abs(y - last.y) > NEAR;
-      if (last && !isFar)
-        await pause(Math.max(0, last.at + LOOK_MS - performance.now()));
-      await tap.call(this, options);
-      if (!options?.trial)
-        lastTaps.set(this.page(), { y, at: performance.now() });
-    };
-  }
+export async function tapAtHumanPace(context: BrowserContext): Promise<void> {
+  await context.addInitScript(dateTaps);
+}
+
+export async function middleOf(
+  control: Locator,
+): Promise<{ x: number; y: number }> {
+  await control.click({ trial: true });
+  const { x, y, width, height } = (await control.boundingBox())!;
+  return { x: x + width / 2, y: y + height / 2 };
+}
+
+/** Taps a spot on the screen, whatever lies there, this long after the last tap. */
+export async function tapAfter(
+  gapMs: number,
+  page: Page,
+  { x, y }: { x: number; y: number },
+): Promise<void> {
+  await page.evaluate(gap => {
+    window.taps.nextGap = gap;
+  }, gapMs);
+  await page.mouse.click(x, y);
+}
+
+/** From now on, the app dates whatever changes on the screen like the last tap, however slow the machine. */
+export async function changeWithTaps(page: Page): Promise<void> {
+  await page.evaluate(() => {
+    window.taps.last = Math.max(window.taps.last, performance.now()) + 60_000;
+    performance.now = () => window.taps.last;
+  });
 }

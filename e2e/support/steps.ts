@@ -72,3 +72,9 @@ export async function goOffline({ page, link }) {
   link.setOffline(true);
   await offlineBanner(page).waitFor();
 }
+
+/** With the browser's word of it, which spares the wait for the next retry. */
+export async function goOnline({ page, link }) {
+  link.setOffline(false);
+  await page.evaluate(() => window.dispatchEvent(new Event('online')));
+}

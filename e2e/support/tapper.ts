@@ -1,164 +1,185 @@
-import { setTimeout as pause } from 'node:timers/promises';
-import type { CDPSession, Page } from '@playwright/test';
-import { LOOK_MS } from './pace';
+import type { Page } from '@playwright/test';
+import { driveClock, settle } from './drivenClock';
+import { reopenAt } from './tour';
 
-/** A first tap is dated this far back, so that no second one is dated in the future. */
-const LONGEST_GAP_MS = 300;
+declare const window: Window &
+  typeof globalThis & { sentOut: number; restoreStorage(): Promise<void> };
 
-/** Runs in the page: the names of the controls of the sheet or screen in front, and the place of one. */
+/** Runs in the page. Counts what leaves it, and lets only harmless requests reach the server, once each. */
+function holdBack([stored, harmless]: [object, string?]): void {
+  localStorage.clear();
+  Object.assign(localStorage, stored);
+  window.sentOut = 0;
+  const count = (): null => {
+    window.sentOut += 1;
+    return null;
+  };
+  const { fetch: send } = window;
+  const answers = new Map<string, Promise<Response>>();
+  window.fetch = (address, options) => {
+    if ((options?.method ?? 'GET') === 'GET') return send(address, options);
+    count();
+    if (!harmless || !String(address).includes(harmless))
+      return new Promise(() => {});
+    const request = `${address} ${options.body}`;
+    if (!answers.has(request)) answers.set(request, send(address, options));
+    return answers.get(request).then(answer => answer.clone());
+  };
+  window.open = count;
+  HTMLAnchorElement.prototype.click = count;
+  window.addEventListener(
+    'click',
+    ({ target }) => (target as Element).matches('[type=file]') && count(),
+    true,
+  );
+}
+
+/** Runs in the page: makes `restoreStorage` put back the preferences and unsent work that it has now. */
+async function rememberStorage(): Promise<void> {
+  const resultOf = request =>
+    new Promise(resolve => {
+      request.addEventListener('success', () => resolve(request.result));
+    });
+  const made = await indexedDB.databases();
+  const preferences = { ...localStorage };
+  const stores = await Promise.all(
+    [
+      ['household', 'queue'],
+      ['household-uploads', 'uploads'],
+      ['household-uploads', 'bytes'],
+    ]
+      .filter(([database]) => made.some(({ name }) => name === database))
+      .map(async ([database, name]) => {
+        const db = await resultOf(indexedDB.open(database));
+        const open = () => db.transaction(name, 'readwrite').objectStore(name);
+        const keys = await resultOf(open().getAllKeys());
+        return { open, keys, rows: await resultOf(open().getAll()) };
+      }),
+  );
+  window.restoreStorage = async () => {
+    localStorage.clear();
+    Object.assign(localStorage, preferences);
+    stores.forEach(({ open, keys, rows }) => {
+      const store = open();
+      store.clear();
+      keys.forEach((key, at) => store.put(rows[at], key));
+    });
+  };
+}
+
+/** Runs in the page: closes the sheets and the toast, which would outlast a restart. */
+async function closeOverlays(): Promise<void> {
+  for (;;) {
+    const sheet = [...document.querySelectorAll('[aria-modal=true]')].at(-1);
+    const closer = ['Discard', 'Close']
+      .map(name => sheet?.querySelector<HTMLElement>(`[aria-label=${name}]`))
+      .concat(document.querySelector('[role=alert] [aria-label=Dismiss]'))
+      .find(Boolean);
+    if (!closer) return;
+    closer.click();
+    await window.settle(100);
+  }
+}
+
+/** Runs in the page: the controls of the toast and of the sheet or screen in front. One that is wanted is brought into view. */
 async function findControls(wanted?: string) {
   const sheet = [...document.querySelectorAll('[aria-modal=true]')].at(-1);
   const controls = [
     ...(sheet ?? document).querySelectorAll<HTMLElement>(
-      ':is([role=button], [role=checkbox], [role=radio], [role=tab]):not([aria-disabled=true])',
+      '[role=button], [role=checkbox], [role=radio], [role=tab]',
     ),
-  ].filter(
-    it =>
-      it.checkVisibility() && !it.closest('[aria-hidden=true], [role=alert]'),
-  );
-  const names = controls.map(
-    it => `${it.role} ${it.ariaLabel ?? it.textContent}`,
-  );
-  const control = controls[names.indexOf(wanted ?? '')];
-  const found = {
-    sheet: sheet?.ariaLabel,
-    names: [...new Set(names)],
-    spot: undefined as { x: number; y: number } | undefined,
-  };
-  control?.scrollIntoView({ block: 'center', inline: 'center' });
-  for (let frames = 0; control && frames < 120 && !found.spot; frames += 1) {
-    const { x, y, width, height } = control.getBoundingClientRect();
+  ].filter(it => it.checkVisibility() && !it.closest('[aria-hidden=true]'));
+  const nameOf = (it: HTMLElement) =>
+    `${it.closest('[role=alert]') ? 'toast' : it.role} ${it.ariaLabel ?? it.textContent}`;
+  const enabled = controls.filter(it => it.ariaDisabled !== 'true');
+  const control = enabled.find(it => nameOf(it) === wanted);
+  const spotOf = (it: HTMLElement) => {
+    const { x, y, width, height } = it.getBoundingClientRect();
     const spot = { x: x + width / 2, y: y + height / 2 };
-    if (control.contains(document.elementFromPoint(spot.x, spot.y)))
-      found.spot = spot;
-    else await new Promise(requestAnimationFrame);
+    const isHit = it.contains(document.elementFromPoint(spot.x, spot.y));
+    return isHit ? spot : undefined;
+  };
+  if (control && !spotOf(control)) {
+    control.scrollIntoView({ block: 'center', inline: 'center' });
+    await window.settle(100);
   }
-  return found;
+  return {
+    sheet: sheet?.ariaLabel,
+    names: [...new Set(enabled.map(nameOf))],
+    disabled: controls.filter(it => !enabled.includes(it)).map(nameOf),
+    spot: control && spotOf(control),
+  };
 }
 
-/** Runs in the page: what it shows once it has been still for this long. */
-async function lookWhenStill(quietMs: number) {
-  let changed = true;
-  const observer = new MutationObserver(() => {
-    changed = true;
+/** Runs in the page: all that a tap can have changed. */
+async function describePage() {
+  const writes = await new Promise<number>(resolve => {
+    const opening = indexedDB.open('household');
+    opening.onsuccess = () => {
+      const db = opening.result;
+      const count = db.transaction('queue').objectStore('queue').count();
+      count.onsuccess = () => resolve(count.result);
+      db.close();
+    };
   });
-  observer.observe(document.body, {
-    childList: true,
-    subtree: true,
-    characterData: true,
-  });
-  while (changed) {
-    changed = false;
-    await new Promise(resolve => {
-      setTimeout(resolve, quietMs);
-    });
-  }
-  observer.disconnect();
   return {
     address: window.location.href,
     words: document.body.innerText,
     values: [
       ...document.querySelectorAll('input, textarea, [aria-checked]'),
     ].map(it => it.ariaChecked ?? (it as HTMLInputElement).value),
+    writes,
+    sentOut: window.sentOut,
   };
 }
 
-/** Runs in the page: counts the writes that wait to be sent, and can throw them away. */
-function queuedWrites(discard: boolean) {
-  return new Promise<number>(resolve => {
-    const opening = indexedDB.open('household');
-    opening.onsuccess = () => {
-      const tx = opening.result.transaction('queue', 'readwrite');
-      const count = tx.objectStore('queue').count();
-      if (discard) tx.objectStore('queue').clear();
-      tx.oncomplete = () => {
-        opening.result.close();
-        resolve(count.result);
-      };
-    };
-  });
-}
-
-/**
- * Taps a page with dated events, so that a gap is exact however slow the machine.
- * Nothing that it does reaches the server, so `open` always finds the household as it was.
- */
+/** Drives a page whose time stands still and whose writes reach nobody, so that `open` always finds it as it was. */
 export class Tapper {
-  private first = { x: 0, y: 0, at: 0 };
-
-  /** Requests that would change something, file choosers, downloads and new tabs. */
-  private sentOut = 0;
-
   private constructor(
-    private readonly page: Page,
-    private readonly input: CDPSession,
+    readonly page: Page,
+    private readonly isSignedIn: boolean,
   ) {}
 
-  static async on(page: Page): Promise<Tapper> {
-    const tapper = new Tapper(page, await page.context().newCDPSession(page));
-    const count = () => {
-      tapper.sentOut += 1;
-    };
-    // Unlike `page.route`, this leaves the browser's cache on.
-    await page.exposeFunction('countRequest', count);
-    await page.addInitScript(
-      stored => {
-        // Signing out empties it.
-        Object.assign(localStorage, stored);
-        const { fetch: send } = window;
-        window.fetch = (address, options) => {
-          if ((options?.method ?? 'GET') === 'GET')
-            return send(address, options);
-          void (window as unknown as { countRequest(): void }).countRequest();
-          return new Promise(() => {});
-        };
-      },
-      await page.evaluate(() => ({ ...localStorage })),
-    );
-    page.on('filechooser', count).on('download', count).on('popup', count);
+  /** Requests whose address has `harmless` in it do reach the server. */
+  static async on(page: Page, now: number, harmless?: string): Promise<Tapper> {
+    const stored = await page.evaluate(() => ({ ...localStorage }));
+    // With a listener, a file chooser stays open.
+    page.on('filechooser', () => undefined);
     page.on('dialog', leaving => leaving.accept());
-    return tapper;
+    await driveClock(page, '/', now);
+    await page.evaluate(holdBack, [stored, harmless]);
+    await page.addInitScript(holdBack, [stored, harmless]);
+    const isSignedIn = 'household/sessionToken' in stored;
+    if (isSignedIn) await page.evaluate(rememberStorage);
+    return new Tapper(page, isSignedIn);
   }
 
-  async open(address: string, quietMs: number): Promise<void> {
-    await this.page.evaluate(queuedWrites, true);
-    await this.page.goto(address);
-    this.first.at = 0;
-    await this.page.getByRole('heading').first().waitFor();
-    await this.look(quietMs);
+  async open(address: string): Promise<void> {
+    const { page } = this;
+    if (this.isSignedIn) {
+      await page.evaluate(closeOverlays);
+      await page.evaluate(() => window.restoreStorage());
+      await reopenAt(page, address);
+    } else {
+      await page.goto(address);
+      await settle(page);
+    }
   }
 
   find(name?: string) {
     return this.page.evaluate(findControls, name);
   }
 
-  async look(quietMs: number) {
-    const shown = await this.page.evaluate(lookWhenStill, quietMs);
-    const writes = await this.page.evaluate(queuedWrites, false);
-    return { ...shown, writes, sentOut: this.sentOut };
+  /** Gives the spot that was tapped. */
+  async tap(name: string): Promise<{ x: number; y: number }> {
+    const { spot, names } = await this.find(name);
+    if (!spot) throw new Error(`Cannot tap “${name}” among ${names.join()}`);
+    await this.page.mouse.click(spot.x, spot.y);
+    await settle(this.page);
+    return spot;
   }
 
-  /** With no gap it is a first tap. A gap counts from the last first tap. */
-  async tap(spot: { x: number; y: number }, gapMs?: number): Promise<void> {
-    if (gapMs === undefined) {
-      const { x, y, at } = this.first;
-      if (Math.hypot(spot.x - x, spot.y - y) < 40)
-        await pause(
-          Math.max(0, at + 2 * LONGEST_GAP_MS + LOOK_MS - Date.now()),
-        );
-      this.first = { ...spot, at: Date.now() - LONGEST_GAP_MS };
-    }
-    const timestamp = (this.first.at + (gapMs ?? 0)) / 1000;
-    const press = {
-      ...spot,
-      button: 'left',
-      clickCount: 1,
-      timestamp,
-    } as const;
-    await Promise.all(
-      (['mousePressed', 'mouseReleased'] as const).map(type =>
-        this.input.send('Input.dispatchMouseEvent', { type, ...press }),
-      ),
-    );
+  look() {
+    return this.page.evaluate(describePage);
   }
 }

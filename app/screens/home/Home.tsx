@@ -30,19 +30,18 @@ export default function Home(): ReactNode {
     >
       <PermissionBanner />
       <HomeNotices />
-      <HomeGroups due={due} coming={coming}>
-        <DueCard due={due} />
-        <ReachOffer />
-        <FirstSteps />
-        <ComingCard coming={coming} />
-        <Button
-          compact
-          look="link"
-          label="View all buzzes"
-          onPress={() => navigation.navigate('AllBuzzes')}
-        />
-        <YearCard />
-      </HomeGroups>
+      <HomeGroups due={due} coming={coming} />
+      <DueCard due={due} />
+      <ReachOffer />
+      <FirstSteps />
+      <ComingCard coming={coming} />
+      <Button
+        compact
+        look="link"
+        label="View all buzzes"
+        onPress={() => navigation.navigate('AllBuzzes')}
+      />
+      <YearCard />
     </Page>
   );
 }

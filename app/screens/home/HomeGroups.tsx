@@ -1,11 +1,9 @@
 import type { ReactNode } from 'react';
 import HeadlineCard from '../../components/HeadlineCard';
-import Shield from '../../components/Shield';
 import { headlineOf, ROWS_PER_GROUP } from '../../data/home';
 import type { Repeating } from '../../data/repeating';
 import { useToday } from '../../hooks/clock';
 import { useHouseholdRecord, useMembers } from '../../hooks/household';
-import { useFirstMoved } from '../../hooks/useFirstMoved';
 import BuzzGroup from './BuzzGroup';
 import { useBuzzGroups } from './useHomeGroups';
 
@@ -14,16 +12,10 @@ const FINISHED_ROWS = 3;
 interface Props {
   due: Repeating[];
   coming: Repeating[];
-  /** The cards beneath the buzzes. Given from outside, they are not rendered again when a buzz changes. */
-  children: ReactNode;
 }
 
-/** Home's headline and buzzes. */
-export default function HomeGroups({
-  due,
-  coming,
-  children,
-}: Props): ReactNode {
+/** Home's headline and buzzes, apart so that the cards beneath are not rendered again when a buzz changes. */
+export default function HomeGroups({ due, coming }: Props): ReactNode {
   const { name } = useHouseholdRecord();
   const isAlone = useMembers().length === 1;
   const today = useToday();
@@ -33,8 +25,6 @@ export default function HomeGroups({
     ...fromMe.slice(0, ROWS_PER_GROUP),
     ...finished.slice(0, FINISHED_ROWS),
   ];
-  const hasMoved =
-    useFirstMoved([...toMeRows, ...fromMeRows, ...due]) < Infinity;
 
   return (
     <>
@@ -56,8 +46,6 @@ export default function HomeGroups({
         total={fromMe.length + finished.length}
         filter="From me"
       />
-      {children}
-      {hasMoved && <Shield />}
     </>
   );
 }

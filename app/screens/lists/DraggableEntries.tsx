@@ -15,9 +15,9 @@ import ReorderableList, {
 import { scheduleOnRN } from 'react-native-worklets';
 import Icon from '../../components/Icon';
 import { RowCell, rowListProps } from '../../components/RowList';
-import { useFirstMoved } from '../../hooks/useFirstMoved';
 import { layout, TARGET } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
+import { watchForMoves } from '../../utils/movedControls';
 import { showProblem } from '../../utils/toasts';
 import EntryRow from './EntryRow';
 import type { EntriesProps } from './PlainEntries';
@@ -66,9 +66,11 @@ export default function DraggableEntries({
   const [phase, setPhase] = useState<'still' | 'held' | 'landing'>('still');
   // The list drags by index, so others' changes wait until the entry is down.
   const [rows, setRows] = useState(data);
-  if (phase === 'still' && rows !== data) setRows(data);
+  if (phase === 'still' && rows !== data) {
+    watchForMoves();
+    setRows(data);
+  }
   const move = useMoveEntry(rows);
-  const firstMoved = useFirstMoved(rows);
   // Only up and down, which leaves the swipe back alone.
   const pan = useMemo(() => Gesture.Pan().activeOffsetY([-4, 4]), []);
 
@@ -110,7 +112,7 @@ export default function DraggableEntries({
         onDragEnd={release}
         onReorder={drop}
         renderItem={({ item, index }) => (
-          <RowCell index={index} count={rows.length} firstMoved={firstMoved}>
+          <RowCell index={index} count={rows.length}>
             <EntryRow entry={item} handle={handle} />
           </RowCell>
         )}

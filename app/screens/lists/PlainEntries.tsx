@@ -2,7 +2,6 @@ import type { ListEntry } from '@household/core/models/records';
 import type { ReactNode, Ref } from 'react';
 import { FlatList, type FlatListProps } from 'react-native';
 import { RowCell, rowListProps } from '../../components/RowList';
-import { useFirstMoved } from '../../hooks/useFirstMoved';
 import EntryRow from './EntryRow';
 
 export interface EntriesProps extends Pick<
@@ -18,14 +17,13 @@ export default function PlainEntries({
   data,
   ...list
 }: EntriesProps): ReactNode {
-  const firstMoved = useFirstMoved(data);
   return (
     <FlatList
       {...rowListProps}
       {...list}
       data={data}
       renderItem={({ item, index }) => (
-        <RowCell index={index} count={data.length} firstMoved={firstMoved}>
+        <RowCell index={index} count={data.length}>
           <EntryRow entry={item} />
         </RowCell>
       )}

@@ -57,6 +57,11 @@ Object.defineProperty(NativeModules, 'RNCDatePicker', {
   name => Object.defineProperty(NativeModules, name, { value: {} }),
 );
 
+// Nothing is laid out here, so a view never moves unless a test says so.
+jest.requireActual(
+  '@react-native/jest-preset/jest/MockNativeMethods',
+).default.getBoundingClientRect = jest.fn(() => ({ x: 0, y: 0 }));
+
 jest.mock('expo-sqlite', () => jest.requireActual('./nativeStorage').sqlite);
 jest.mock(
   '@react-native-async-storage/async-storage',
