@@ -33,6 +33,8 @@ export interface HouseholdReader {
   /** As they were when it was opened. */
   members: readonly Membership[];
   read<T>(reader: (records: RecordReader) => T): Promise<T>;
+  /** For a rule that will read many records by id. */
+  preload(ids: string[]): Promise<void>;
   /** Refuses with 403 an id that only another household has. Every route that takes a record's id calls it. */
   refuseForeign(type: RecordType, id: string): Promise<void>;
 }
@@ -72,6 +74,7 @@ export async function readHousehold(
     id,
     members: await records.read(stored => stored.current('membership')),
     read: reader => records.read(reader),
+    preload: ids => records.preload(ids),
     async refuseForeign(type, recordId) {
       if (await records.isForeign(type, recordId))
         throw new Refusal(403, 'That belongs to another household.');

@@ -133,6 +133,19 @@ export class StoredRecords implements RecordReader {
     return Boolean(found.isForeign);
   }
 
+  /** Loads these in one query, where a rule would be run again for each. */
+  async preload(ids: string[]): Promise<void> {
+    if (ids.length === 0) return;
+    const rows = await this.connection.db
+      .selectFrom('records')
+      .select(['type', 'householdId', 'data'])
+      .where('id', 'in', ids)
+      .execute();
+    rows
+      .filter(row => row.householdId === this.householdId && row.data)
+      .forEach(row => this.parse(row.type, row));
+  }
+
   all<T extends RecordType>(type: T): RecordOf<T>[] {
     return this.list(type, 'all', of =>
       group(this.connection.db, of).select('data').execute(),

@@ -22,18 +22,12 @@ import {
 
 type Address = Pick<RecordRow, 'type' | 'id'>;
 
-/** Loading them first spares the rule a new start for each. */
-async function load({ household }: Batch, rows: Address[]): Promise<void> {
-  for (const { type, id } of rows)
-    await household.read(records => records.get(type, id));
-}
-
 export async function changeEach<Row extends Address>(
   batch: Batch,
   rows: Row[],
   rule: (draft: Draft, row: Row) => void,
 ): Promise<void> {
-  await load(batch, rows);
+  await batch.household.preload(rows.map(row => row.id));
   await batch.household.run({ userId: batch.userId, timeZone: 'UTC' }, draft =>
     rows.forEach(row => rule(draft, row)),
   );
@@ -83,10 +77,7 @@ export const eraseCopiedTitles: Step = batch =>
         type === 'cost' && data && (JSON.parse(data) as Cost).buzzId;
       return buzzId ? [{ type, id, buzzId }] : [];
     });
-    await load(
-      batch,
-      linked.map(({ buzzId }) => ({ type: 'buzz', id: buzzId })),
-    );
+    await batch.household.preload(linked.map(cost => cost.buzzId));
     await changeEach(batch, linked, (draft, { id }) =>
       eraseCopiedTitle(draft, id, batch.userId),
     );

@@ -5,7 +5,9 @@ import { mendTimes } from '../clock/mendTimes';
 import { settleClock, startSettling } from '../clock/settledTime';
 import { emailUnconfirmed } from '../notifications/emailFallback';
 import { sendDueReminders } from '../notifications/reminderJob';
+import { listenForAlerts, switchAlertsOn, trayOf } from '../testing/alertPhone';
 import { ApiUser, createHousehold, signIn } from '../testing/apiUser';
+import { openLiveSocket } from '../testing/liveSocket';
 import { startTestServer } from '../testing/testServer';
 import { visitorFrom } from '../testing/visitor';
 
@@ -102,6 +104,18 @@ test('a nudge or a test from a clock that was ahead does not stand in the way of
   await whileOffBy(YEAR, statuses);
   expect(await statuses()).toEqual([200, 200]);
   expect((await statuses())[0]).toBe(422);
+});
+
+test('an alert from a clock that was ahead does not wait a year for an open app', async () => {
+  const { ana, ben, whileOffBy } = await startHome();
+  const topic = await switchAlertsOn(ben);
+  await openLiveSocket(ben);
+  await whileOffBy(YEAR, () =>
+    ana.put('buzz', { title: 'Fix sink', assigneeId: ben.id }),
+  );
+  const phone = await listenForAlerts(topic);
+  onTestFinished(phone.close);
+  await expect.poll(() => trayOf(phone)).toHaveLength(1);
 });
 
 test('an email that was due a year on goes now', async () => {

@@ -1,4 +1,4 @@
-import { HOUR, MINUTE, SECOND } from '@household/core/models/time';
+import { HOUR, isWithin, MINUTE, SECOND } from '@household/core/models/time';
 import type { Transaction } from '../../database/database';
 import { prepared } from '../../database/prepared';
 import { openHousehold } from '../../records/householdWriter';
@@ -93,7 +93,7 @@ export class AlertFeed {
         appIsOpen &&
         applies &&
         notification.data.kind !== 'test' &&
-        now < row.createdAt + APP_FIRST,
+        isWithin(APP_FIRST, row.createdAt, now),
     );
     const ready = held ? page.slice(0, page.indexOf(held)) : page;
     const news = ready.filter(({ applies, row }) =>
@@ -116,7 +116,7 @@ export class AlertFeed {
   async noteListening(): Promise<void> {
     const { database, now, log } = this.services;
     const { topicHash, connectedAt } = this.subscription;
-    if (now() - (connectedAt ?? 0) < HOUR) return;
+    if (isWithin(HOUR, connectedAt ?? 0, now())) return;
     this.subscription.connectedAt = now();
     // Alerts must go on when the disk is full.
     await database
