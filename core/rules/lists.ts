@@ -1,5 +1,6 @@
 import type { ListEntry } from '../models/records';
 import { type Description, plainEdits } from './description';
+import type { RecordReader } from './recordReader';
 
 /** Room between neighbours, so that a move writes one entry. */
 export const POSITION_GAP = 2 ** 20;
@@ -7,6 +8,17 @@ export const POSITION_GAP = 2 ** 20;
 export function positionAfterLast(entries: readonly ListEntry[]): number {
   const last = entries.reduce((max, entry) => Math.max(max, entry.position), 0);
   return last + POSITION_GAP;
+}
+
+/** What was ticked off long ago stands before these, unless it was moved. */
+function entriesToFollow(
+  records: RecordReader,
+  listId: string,
+): readonly ListEntry[] {
+  return (
+    records.crowds?.recent('listEntry', listId) ??
+    records.children('listEntry', listId)
+  );
 }
 
 export const listRecord: Description<'list'> = {
@@ -30,12 +42,10 @@ export const listEntryRecord: Description<'listEntry'> = {
   undeletable: null,
   edits: {
     ...plainEdits,
-    workedOut: (draft, { listId, position }) => ({
+    workedOut: ({ records }, { listId, position }) => ({
       position:
         position ??
-        positionAfterLast(
-          listId ? draft.records.children('listEntry', listId) : [],
-        ),
+        positionAfterLast(listId ? entriesToFollow(records, listId) : []),
     }),
   },
 };

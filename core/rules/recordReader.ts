@@ -21,6 +21,8 @@ export interface RecordReader {
 export interface Crowds {
   /** Whether a record has too many children of a type to deal with in one go. */
   has(type: RecordType, parentId: string): boolean;
+  /** Those that are not history, and a batch of the latest that are. */
+  recent<T extends RecordType>(type: T, parentId: string): RecordOf<T>[];
   /** Whether any of them that was stored after an instant `isLater`. */
   hasLater(
     type: RecordType,

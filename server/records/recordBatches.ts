@@ -66,6 +66,19 @@ export async function childrenSince(
     .slice(0, limit);
 }
 
+export async function recentChildren(
+  { db }: Connection,
+  of: Children,
+): Promise<LiveRow[]> {
+  const children = (isHistory: 0 | 1): ReturnType<typeof rowsOf> =>
+    rowsOf(db, of, isHistory).where('parentId', '=', of.parentId);
+  const latest = children(1)
+    .clearOrderBy()
+    .orderBy('stamp', 'desc')
+    .limit(ROWS_PER_BATCH);
+  return [...(await children(0).execute()), ...(await latest.execute())];
+}
+
 /** Gives the JSON of every record of a type, and others their turn between batches. Not for a transaction. */
 export async function visitEach(
   { db }: Connection,

@@ -14,6 +14,7 @@ import {
   childrenSince,
   type Group,
   group,
+  recentChildren,
   ROWS_PER_BATCH,
 } from './recordBatches';
 
@@ -172,6 +173,10 @@ export class StoredRecords implements RecordReader {
           const of = { householdId, type, parentId };
           return (await oneTooMany(connection, of)).length > 0;
         }),
+      recent: (type, parentId) =>
+        this.list(type, `recent/${parentId}`, of =>
+          recentChildren(connection, { ...of, parentId }),
+        ),
       hasLater: (type, parentId, at, isLater) =>
         this.need(`later/${type}/${parentId}/${at}`, () =>
           hasLaterChild(

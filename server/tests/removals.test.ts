@@ -273,6 +273,23 @@ test('clearing a long list leaves what is unticked, or was ticked after the tap'
   expect(await ana.all('listEntry')).toHaveLength(MANY - 1);
 });
 
+test('a new entry goes last in a long list, after the ticked ones too', async () => {
+  const { ana, crowd } = await crowdedHousehold();
+  const { id: listId } = await ana.put('list', { title: 'Groceries' });
+  const add = fields =>
+    ana.put('listEntry', { listId, text: 'Tea', ...fields });
+  const open = await add({ position: 5e9 });
+  await crowd('listEntry', {
+    listId,
+    text: 'Milk',
+    checked: true,
+    position: 1,
+  });
+  const ticked = await add({ checked: true });
+  expect(ticked.position).toBeGreaterThan(open.position);
+  expect((await add()).position).toBeGreaterThan(ticked.position);
+});
+
 test('a sync page of long records ends at the byte limit, and the next goes on from it', async () => {
   const server = await startServer();
   const [ana] = await createHousehold(server, 'Ana');
