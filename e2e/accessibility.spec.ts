@@ -1,16 +1,29 @@
 import { createHousehold } from '@household/server/testing/apiUser';
 import { faultsOn } from './support/audit';
-import { driveClock } from './support/drivenClock';
+import { driveClock, settleUntil } from './support/drivenClock';
 import { button, expect, field, tab, test, text } from './support/fixtures';
 import { loseOneOfEach } from './support/losses';
+import { reopenAt } from './support/reopen';
 import { choose, goOffline, signInAs, tick } from './support/steps';
-import { everyAddress, reopenAt } from './support/tour';
+import { everyAddress } from './support/tour';
 import { oneWord, wordyHousehold } from './support/wordyHousehold';
 
+const narrow = { viewport: { width: 320, height: 640 } };
+const INK = { light: 'rgb(33, 33, 33)', dark: 'rgb(241, 241, 241)' };
+
+/** In both schemes. It ends in the other one, so that screens are opened in each by turns. */
 async function audit(page, where) {
-  await page.getByRole('heading').first().waitFor();
+  const title = page.getByRole('heading').first();
+  await title.waitFor();
   await expect(text(page, 'Loading…')).toHaveCount(0);
-  expect.soft(await faultsOn(page), where).toEqual([]);
+  const isDark = await page.evaluate(
+    () => matchMedia('(prefers-color-scheme: dark)').matches,
+  );
+  for (const colorScheme of isDark ? ['dark', 'light'] : ['light', 'dark']) {
+    await page.emulateMedia({ colorScheme });
+    await expect(title).toHaveCSS('color', INK[colorScheme]);
+    expect.soft(await faultsOn(page), `${where}, ${colorScheme}`).toEqual([]);
+  }
 }
 
 /** Presses Tab until the control has the focus. */
@@ -28,104 +41,86 @@ async function pressOn(control, key) {
   await control.page().keyboard.press(key);
 }
 
-['light', 'dark'].forEach(colorScheme =>
-  test.describe(`in ${colorScheme}`, () => {
-    const narrow = { viewport: { width: 320, height: 640 }, colorScheme };
-
-    test('every screen is accessible and fits 320 points with the longest text', async ({
-      server,
-      openDevice,
-    }) => {
-      test.slow();
-      const me = await wordyHousehold(server);
-      const { page } = await openDevice(me, narrow);
-      await driveClock(page);
-      for (const address of await everyAddress(me)) {
-        await reopenAt(page, address);
-        await audit(page, address);
-      }
-    });
-
-    test('the sheets, the banner and a toast are accessible', async ({
-      server,
-      openDevice,
-    }) => {
-      const me = await wordyHousehold(server);
-      const [[item], [kid]] = await Promise.all([
-        me.all('item'),
-        me.all('kid'),
-      ]);
-      const device = await openDevice(me, narrow);
-      const { page } = device;
-      for (const [address, opener] of [
-        ['/edit/buzz', 'Item: No item'],
-        [`/item/${item.id}`, 'Add attachment'],
-        [`/kid/${kid.id}`, 'Empty jar'],
-        ['/settings', /^Remove B/],
-        ['/', /^Done: /],
-      ]) {
-        await page.goto(address);
-        await button(page, opener).first().click();
-        await page.getByRole('dialog').waitFor();
-        await audit(page, `the sheet on ${address}`);
-      }
-      await field(page, 'Cost (optional)').fill('45');
-      await button(page, /^Item: /).click();
-      await page.getByRole('searchbox').fill(oneWord(60));
-      await audit(page, 'a new item’s name');
-      await button(page, /^Add “/).click();
-      await goOffline(device);
-      await button(page, 'Mark done').click();
-      await button(page, 'Dismiss').click({ trial: true });
-      await audit(page, 'offline, with a toast');
-      await tab(page, 'Chores').click();
-      await audit(page, 'one tab over another');
-    });
-
-    test('Not saved is accessible with lines in it', async ({
-      server,
-      openDevice,
-    }) => {
-      const [api] = await createHousehold(server, 'Ana');
-      const device = await openDevice(api, narrow);
-      await loseOneOfEach({ ...device, api }, oneWord(80));
-      await audit(device.page, 'the banner');
-      await device.page.goto('/not-saved');
-      await button(device.page, /^Use mine/).waitFor();
-      await audit(device.page, 'the lines');
-    });
-
-    test('Sign in and Household setup are accessible', async ({
-      server,
-      openDevice,
-    }) => {
-      const { page } = await openDevice(undefined, narrow);
-      await button(page, 'Send me a code').click();
-      await page.getByRole('alert').waitFor();
-      await audit(page, 'Sign in');
-      const email = `${oneWord(60)}@example.com`;
-      await field(page, 'Email').fill(email);
-      await button(page, 'Send me a code').click();
-      await field(page, 'Code').waitFor();
-      await audit(page, 'the code');
-      await button(page, 'Use another email').click();
-      await signInAs(page, server, email);
-      await button(page, 'Delete my account or data').click();
-      await audit(page, 'a new household');
-      await choose(page, 'Join with a code');
-      await audit(page, 'joining');
-    });
-  }),
-);
-
-test('an open app follows the system from light to dark', async ({
-  members,
+test('every screen is accessible and fits 320 points with the longest text', async ({
+  server,
+  openDevice,
 }) => {
-  const [{ page }] = await members('Ana');
-  const title = page.getByRole('heading').first();
-  await expect(title).toHaveCSS('color', 'rgb(33, 33, 33)');
-  await page.emulateMedia({ colorScheme: 'dark' });
-  await expect(title).toHaveCSS('color', 'rgb(241, 241, 241)');
+  test.slow();
+  const me = await wordyHousehold(server);
+  const { page } = await openDevice(me, narrow);
+  await driveClock(page);
+  for (const address of await everyAddress(me)) {
+    await reopenAt(page, address);
+    await audit(page, address);
+  }
+});
+
+test('the sheets, the banner and a toast are accessible', async ({
+  server,
+  openDevice,
+}) => {
+  const me = await wordyHousehold(server);
+  const [[item], [kid]] = await Promise.all([me.all('item'), me.all('kid')]);
+  const device = await openDevice(me, narrow);
+  const { page } = device;
+  await driveClock(page);
+  for (const [address, opener] of [
+    ['/edit/buzz', 'Item: No item'],
+    [`/item/${item.id}`, 'Add attachment'],
+    [`/kid/${kid.id}`, 'Empty jar'],
+    ['/settings', /^Remove B/],
+    ['/', /^Done: /],
+  ]) {
+    await reopenAt(page, address);
+    await button(page, opener).first().click();
+    await settleUntil(page.getByRole('dialog'));
+    await audit(page, `the sheet on ${address}`);
+  }
+  await field(page, 'Cost (optional)').fill('45');
+  await button(page, /^Item: /).click();
+  await page.getByRole('searchbox').fill(oneWord(60));
+  await audit(page, 'a new item’s name');
+  await button(page, /^Add “/).click();
+  await goOffline(device);
+  await button(page, 'Mark done').click();
+  await settleUntil(button(page, 'Dismiss'));
+  await audit(page, 'offline, with a toast');
+  await tab(page, 'Chores').click();
+  await audit(page, 'one tab over another');
+});
+
+test('Not saved is accessible with lines in it', async ({
+  server,
+  openDevice,
+}) => {
+  const [api] = await createHousehold(server, 'Ana');
+  const device = await openDevice(api, narrow);
+  await loseOneOfEach({ ...device, api }, oneWord(80));
+  await audit(device.page, 'the banner');
+  await device.page.goto('/not-saved');
+  await button(device.page, /^Use mine/).waitFor();
+  await audit(device.page, 'the lines');
+});
+
+test('Sign in and Household setup are accessible', async ({
+  server,
+  openDevice,
+}) => {
+  const { page } = await openDevice(undefined, narrow);
+  await button(page, 'Send me a code').click();
+  await page.getByRole('alert').waitFor();
+  await audit(page, 'Sign in');
+  const email = `${oneWord(60)}@example.com`;
+  await field(page, 'Email').fill(email);
+  await button(page, 'Send me a code').click();
+  await field(page, 'Code').waitFor();
+  await audit(page, 'the code');
+  await button(page, 'Use another email').click();
+  await signInAs(page, server, email);
+  await button(page, 'Delete my account or data').click();
+  await audit(page, 'a new household');
+  await choose(page, 'Join with a code');
+  await audit(page, 'joining');
 });
 
 test('an address that names no record has a way back', async ({ members }) => {

@@ -95,7 +95,8 @@ test('acceptance check 2: the other member sees 45.00 on the item, in the year a
   await expect(card(page, 'Spent this year')).toContainText('$45.00');
   await expect(button(page, 'June 2030: $45.00')).toBeVisible();
   await expect(card(page, 'Costs by month').getByTestId('bar')).toBeVisible();
-  await button(page, 'Sink, $45.00, 1 repair · 100%').click();
+  // A toast lies over it.
+  await button(page, 'Sink, $45.00, 1 repair · 100%').press('Enter');
   await button(page, 'View item').click();
   await expect(card(page, 'Lifetime repairs')).toContainText('$45.00');
   await expect(text(page, '1 repair · $45.00 this year')).toBeVisible();
@@ -244,6 +245,8 @@ test('offline and with no chart engine, costs are added, edited, charted and del
   await expect(row(page, 'Pump')).toBeHidden();
   await row(page, 'Gutter').click();
   await button(page, 'Edit cost').click();
+  // Until the toast that lies over it has gone.
+  await page.clock.fastForward('00:10');
   await button(page, 'Delete cost').click();
   await button(page, 'Delete').click();
   await expect(card(page, 'Spent this year')).toContainText('$280.60');

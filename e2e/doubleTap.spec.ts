@@ -1,3 +1,4 @@
+import { isDeepStrictEqual } from 'node:util';
 import { createHousehold, signIn } from '@household/server/testing/apiUser';
 import { workbookOf } from '@household/server/testing/sheets';
 import { settle } from './support/drivenClock';
@@ -24,22 +25,20 @@ async function tapEverything(tapper: Tapper, ways: [string, Way][]) {
   const { page } = tapper;
   const tried = new Set<string>();
   const disabled = new Set<string>();
-  let untouched: Way | undefined;
+  let showing: Way | undefined;
 
   async function goTo(way: Way) {
-    if (untouched === way) return;
+    if (showing === way) return;
     const [address, ...steps] = way;
     await tapper.open(address);
     for (const step of steps) {
       if (typeof step === 'string') await tapper.tap(step);
       else await step().then(() => settle(page));
     }
-    untouched = way;
+    showing = way;
   }
 
-  async function doubleTap(way: Way, name: string, key: string) {
-    await goTo(way);
-    untouched = undefined;
+  async function doubleTap(name: string, key: string) {
     const spot = await tapper.tap(name);
     const once = await tapper.look();
     for (const [at, gap] of GAPS_MS.entries())
@@ -48,6 +47,7 @@ async function tapEverything(tapper: Tapper, ways: [string, Way][]) {
     const twice = await tapper.look();
     if (!STEPPER.test(name)) expect.soft(twice, key).toEqual(once);
     else if (name.endsWith('Fuse')) expect.soft(twice.writes, key).toBe(3);
+    return twice;
   }
 
   async function tryAll(place: string, way: Way, depth = 0) {
@@ -64,10 +64,19 @@ async function tapEverything(tapper: Tapper, ways: [string, Way][]) {
       const key = name.startsWith('tab') ? name : `${place}: ${name}`;
       if (!tried.has(key)) {
         tried.add(key);
-        await doubleTap(way, name, key);
+        await goTo(way);
+        const { address, writes, sentOut } = await tapper.look();
+        const after = await doubleTap(name, key);
         const { sheet, names: next } = await tapper.find();
         const further: Way = [...way, name];
-        untouched = further;
+        // A choice in a form leaves the rest to be tried without starting again.
+        const isChoice =
+          /^(radio|checkbox)/.test(name) &&
+          isDeepStrictEqual(
+            [next, after.address, after.writes, after.sentOut],
+            [found.names, address, writes, sentOut],
+          );
+        showing = isChoice ? way : further;
         if (sheet && sheet !== found.sheet && depth < 2)
           await tryAll(sheet, further, depth + 1);
         const toast = next.filter(each => each.startsWith('toast')).join();

@@ -40,10 +40,7 @@ export default function Touchable({
 }: Props): ReactNode {
   const control = useRef<View>(null);
   const screen = useContext(NavigationContext);
-  useLayoutEffect(
-    () => followControl(control, () => screen?.isFocused() ?? true),
-    [screen, meaning],
-  );
+  useLayoutEffect(() => followControl(control, screen), [screen, meaning]);
   const press = async (): Promise<unknown> => onPress();
   // A browser gives Space only to buttons.
   const onKeyDown = (event: KeyboardEvent): void => {

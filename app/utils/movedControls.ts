@@ -11,9 +11,14 @@ export interface Spot {
 /** How far a finger strays from where it was aimed. It is less than half a row. */
 const STRAY = 24;
 
+/** The screen that a control is on. Sheets and toasts outside the navigator have none. */
+interface Screen {
+  isFocused(): boolean;
+}
+
 interface Mounted {
   control: Control;
-  isInFront: () => boolean;
+  screen?: Screen;
 }
 
 const mounted = new Set<Mounted>();
@@ -26,17 +31,24 @@ export function isNear(a: Spot, b: Spot): boolean {
 }
 
 /** Follows a control's place until the function that it gives is called. */
-export function followControl(
-  control: Control,
-  isInFront: () => boolean,
-): () => void {
-  const entry = { control, isInFront };
+export function followControl(control: Control, screen?: Screen): () => void {
+  const entry = { control, screen };
   mounted.add(entry);
   return () => mounted.delete(entry);
 }
 
-function spotOf({ control, isInFront }: Mounted): Spot | undefined {
-  return isInFront() ? control.current?.getBoundingClientRect() : undefined;
+/** A control on a covered screen has no spot. */
+function measure(): Map<Mounted, Spot | undefined> {
+  const spots = new Map<Mounted, Spot | undefined>();
+  const isInFront = new Map<Screen | undefined, boolean>();
+  mounted.forEach(entry => {
+    const { control, screen } = entry;
+    if (!isInFront.has(screen))
+      isInFront.set(screen, screen?.isFocused() ?? true);
+    const view = isInFront.get(screen) ? control.current : null;
+    spots.set(entry, view?.getBoundingClientRect());
+  });
+  return spots;
 }
 
 function noteMoves(): void {
@@ -44,19 +56,18 @@ function noteMoves(): void {
   if (!spots) return;
   before = undefined;
   const now = performance.now();
-  mounted.forEach(entry => {
+  measure().forEach((to, entry) => {
     const from = spots.get(entry);
-    const to = from && spotOf(entry);
     if (!spots.has(entry) || (from && to && !isNear(from, to)))
       movedAt.set(entry.control, now);
   });
 }
 
-/** Call it before a change that the member cannot foresee is drawn. The next frame notes what it moved or brought. */
+/** Call it before a change that the member cannot foresee is drawn. What that moved or brought is noted once it is painted. */
 export function watchForMoves(): void {
   if (before) return;
-  before = new Map([...mounted].map(entry => [entry, spotOf(entry)]));
-  requestAnimationFrame(noteMoves);
+  before = measure();
+  requestAnimationFrame(() => setTimeout(noteMoves));
 }
 
 /** When such a change last moved or brought this control, on the clock that dates taps. */

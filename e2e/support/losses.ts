@@ -1,12 +1,5 @@
 import { button, field } from './fixtures';
-import {
-  attachFile,
-  confirmDelete,
-  finishBuzz,
-  goOnline,
-  openRow,
-  pdfFile,
-} from './steps';
+import { attachFile, finishBuzz, goOnline, openRow, pdfFile } from './steps';
 
 /** Fills a member's "Not saved" with a Done and its cost, an edit, a file and a delete. They start at Home. */
 export async function loseOneOfEach({ page, link, api }, name = 'Boiler') {
@@ -27,7 +20,9 @@ export async function loseOneOfEach({ page, link, api }, name = 'Boiler') {
   await field(page, /^Make/).fill(name);
   await button(page, 'Save').click();
   await openRow(page, 'Fuse');
-  await confirmDelete(page, 'Delete part');
+  // A toast lies over it.
+  await button(page, 'Delete part').press('Enter');
+  await button(page, 'Delete').click();
   await attachFile(page, 'Choose a PDF', pdfFile());
   await goOnline({ page, link });
   await lost(4).waitFor();

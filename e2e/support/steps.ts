@@ -1,5 +1,6 @@
+import { writeFile } from 'node:fs/promises';
 import { pdfOfSize } from '@household/server/testing/uploads';
-import { button, field, offlineBanner, tab, text } from './fixtures';
+import { button, field, offlineBanner, tab, test, text } from './fixtures';
 
 export async function signInAs(page, server, email) {
   await field(page, 'Email').fill(email);
@@ -23,11 +24,19 @@ export async function finishBuzz(page, title, cost = '') {
   await button(page, 'Mark done').click();
 }
 
+/** Playwright takes seconds to hand a browser megabytes from memory. */
+async function onDisk({ name, buffer }) {
+  const path = test.info().outputPath(name);
+  await writeFile(path, buffer);
+  return path;
+}
+
 /** With the "Add attachment" sheet open. */
 export async function chooseFile(page, source, file) {
   const choosing = page.waitForEvent('filechooser');
   await button(page, source).click();
-  await (await choosing).setFiles(file);
+  const isLarge = file.buffer?.length > 1e6;
+  await (await choosing).setFiles(isLarge ? await onDisk(file) : file);
 }
 
 export async function attachFile(page, source, file) {

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 import { driveClock, settle } from './drivenClock';
-import { reopenAt } from './tour';
+import { reopenAt } from './reopen';
 
 declare const window: Window &
   typeof globalThis & { sentOut: number; restoreStorage(): Promise<void> };
@@ -65,20 +65,6 @@ async function rememberStorage(): Promise<void> {
       keys.forEach((key, at) => store.put(rows[at], key));
     });
   };
-}
-
-/** Runs in the page: closes the sheets and the toast, which would outlast a restart. */
-async function closeOverlays(): Promise<void> {
-  for (;;) {
-    const sheet = [...document.querySelectorAll('[aria-modal=true]')].at(-1);
-    const closer = ['Discard', 'Close']
-      .map(name => sheet?.querySelector<HTMLElement>(`[aria-label=${name}]`))
-      .concat(document.querySelector('[role=alert] [aria-label=Dismiss]'))
-      .find(Boolean);
-    if (!closer) return;
-    closer.click();
-    await window.settle(100);
-  }
 }
 
 /** Runs in the page: the controls of the toast and of the sheet or screen in front. One that is wanted is brought into view. */
@@ -157,8 +143,6 @@ export class Tapper {
   async open(address: string): Promise<void> {
     const { page } = this;
     if (this.isSignedIn) {
-      await page.evaluate(closeOverlays);
-      await page.evaluate(() => window.restoreStorage());
       await reopenAt(page, address);
     } else {
       await page.goto(address);

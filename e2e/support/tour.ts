@@ -47,23 +47,3 @@ export async function everyAddress(api) {
   }
   return addresses;
 }
-
-/**
- * Starts every screen afresh at an address, as signing out and in from another tab does.
- * That takes a fraction of a reload. The page's clock must be driven.
- */
-export function reopenAt(page, address) {
-  return page.evaluate(async wanted => {
-    const key = 'household/sessionToken';
-    const token = localStorage.getItem(key);
-    const tell = () =>
-      window.dispatchEvent(new StorageEvent('storage', { key }));
-    localStorage.removeItem(key);
-    tell();
-    await window.settle(0);
-    window.history.replaceState(null, '', wanted);
-    localStorage.setItem(key, token);
-    tell();
-    await window.settle();
-  }, address);
-}
