@@ -1,5 +1,6 @@
 import { type ReactNode, useRef, useState } from 'react';
 import { StyleSheet, Text } from 'react-native';
+import { fromSheet } from '../styles/fromSheet';
 import { type Theme, useTheme } from '../styles/theme';
 import { layout, TARGET } from '../styles/shared';
 import Icon from './Icon';
@@ -80,12 +81,14 @@ export default function Button({
       style={[
         styles.button,
         compact && styles.compact,
-        { backgroundColor },
+        fromSheet({ backgroundColor }),
         busy && { opacity: 0.55 },
       ]}
     >
       {icon && <Icon name={icon} color={color} />}
-      <Text style={[layout.shrink, styles.label, { color }]}>{label}</Text>
+      <Text style={[layout.shrink, styles.label, fromSheet({ color })]}>
+        {label}
+      </Text>
     </Touchable>
   );
 }

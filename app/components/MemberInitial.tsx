@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import { useMembers } from '../hooks/household';
+import { fromSheet } from '../styles/fromSheet';
 import { useTheme } from '../styles/theme';
 import Icon from './Icon';
 
@@ -20,18 +21,21 @@ export default function MemberInitial({ userId, size = 40 }: Props): ReactNode {
   const members = useMembers();
   const place = members.findIndex(member => member.userId === userId);
   const [initial] = members[place]?.displayName ?? '';
-  const circle = {
+  const circle = fromSheet({
     width: size,
     height: size,
     borderRadius: size / 2,
     backgroundColor: memberFills[place] ?? tones.grey.fill,
-  };
+  });
   return (
     <View aria-hidden style={[styles.circle, circle]}>
       {initial ? (
         <Text
           allowFontScaling={false}
-          style={[styles.letter, { color: ink.onFill, fontSize: size * 0.45 }]}
+          style={[
+            styles.letter,
+            fromSheet({ color: ink.onFill, fontSize: size * 0.45 }),
+          ]}
         >
           {initial.toUpperCase()}
         </Text>

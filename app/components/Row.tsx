@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, useWindowDimensions, View } from 'react-native';
+import { fromSheet } from '../styles/fromSheet';
 import { layout } from '../styles/shared';
 import { type Tone, useTheme } from '../styles/theme';
 import Icon from './Icon';
@@ -68,14 +69,32 @@ export default function Row({
   const isOverdue = shownTags.some(tag => tag.tone === 'red');
   const showsMember = memberId && !isOverdue;
   const { fontScale } = useWindowDimensions();
-  const room = (width: number): { flexBasis: number } => ({
-    flexBasis: width * fontScale,
-  });
+  const room = (width: number): { flexBasis: number } =>
+    fromSheet({ flexBasis: width * fontScale });
   const style = [
     styles.grows,
     styles.main,
     room(ROOM_FOR_ICON + ROOM_FOR_WORDS),
   ];
+  const words = (
+    <View style={[styles.grows, styles.words, room(ROOM_FOR_WORDS)]}>
+      <Text numberOfLines={lines} style={type.name}>
+        {title}
+      </Text>
+      {detail ? (
+        <Text numberOfLines={lines} style={type.detail}>
+          {detail}
+        </Text>
+      ) : null}
+      {shownTags.length > 0 && (
+        <View style={[layout.wrap, styles.tags]}>
+          {shownTags.map(tag => (
+            <Tag key={tag.label} {...tag} />
+          ))}
+        </View>
+      )}
+    </View>
+  );
   const content = (
     <>
       {showsMember ? <MemberInitial userId={memberId} /> : null}
@@ -83,7 +102,9 @@ export default function Row({
         <View
           style={[
             styles.circle,
-            { backgroundColor: tones[isOverdue ? 'red' : tone].fill },
+            fromSheet({
+              backgroundColor: tones[isOverdue ? 'red' : tone].fill,
+            }),
           ]}
         >
           <Icon
@@ -92,26 +113,14 @@ export default function Row({
           />
         </View>
       )}
-      <View style={[layout.stretch, layout.wrap, styles.line]}>
-        <View style={[styles.grows, styles.words, room(ROOM_FOR_WORDS)]}>
-          <Text numberOfLines={lines} style={type.name}>
-            {title}
-          </Text>
-          {detail ? (
-            <Text numberOfLines={lines} style={type.detail}>
-              {detail}
-            </Text>
-          ) : null}
-          {shownTags.length > 0 && (
-            <View style={[layout.wrap, styles.tags]}>
-              {shownTags.map(tag => (
-                <Tag key={tag.label} {...tag} />
-              ))}
-            </View>
-          )}
+      {value ? (
+        <View style={[layout.stretch, layout.wrap, styles.line]}>
+          {words}
+          <Text style={[type.name, styles.value]}>{value}</Text>
         </View>
-        {value ? <Text style={[type.name, styles.value]}>{value}</Text> : null}
-      </View>
+      ) : (
+        words
+      )}
     </>
   );
   return (

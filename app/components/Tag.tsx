@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, Text } from 'react-native';
 import type { TagProps } from '../data/looks';
+import { fromSheet } from '../styles/fromSheet';
 import { layout } from '../styles/shared';
 import { useTheme } from '../styles/theme';
 
@@ -20,7 +21,11 @@ export default function Tag({ label, tone }: TagProps): ReactNode {
   const { ink, wash } = tones[tone];
   return (
     <Text
-      style={[layout.shrink, styles.tag, { color: ink, backgroundColor: wash }]}
+      style={[
+        layout.shrink,
+        styles.tag,
+        fromSheet({ color: ink, backgroundColor: wash }),
+      ]}
     >
       {label}
     </Text>

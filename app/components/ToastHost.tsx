@@ -1,4 +1,4 @@
-import { type ReactNode, useDeferredValue, useEffect, useState } from 'react';
+import { type ReactNode, useEffect, useState } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, {
@@ -8,6 +8,7 @@ import Toast, {
 import { layout } from '../styles/shared';
 import { useTheme } from '../styles/theme';
 import { useKeyboardShown } from '../hooks/keyboard';
+import { usePainted } from '../hooks/usePainted';
 import { watchForMoves } from '../utils/movedControls';
 import {
   endToast,
@@ -142,7 +143,7 @@ function PlacedToast({
 export default function ToastHost({ overSheet }: Props): ReactNode {
   const content = useToast(state => state.content);
   // What the tap itself changed is painted first.
-  const isReady = useDeferredValue(content !== null, false);
+  const isReady = usePainted(content !== null, false);
   return (
     content &&
     isReady && <PlacedToast content={content} overSheet={overSheet} />

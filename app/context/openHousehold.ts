@@ -50,6 +50,7 @@ export async function openHousehold({
     ...opening,
     newId: randomUUID,
     dayAt: deviceDayAt,
+    afterPaint: environment.afterPaint,
     onNotification: notification => inbox.receive(notification),
     onAccessLost: checkAccount,
     onConnected() {

@@ -1,4 +1,4 @@
-import { useDeferredValue } from 'react';
+import { usePainted } from './usePainted';
 
 /** As many rows as a `FlatList` starts with. */
 const SCREENFUL = 10;
@@ -8,5 +8,5 @@ export function useScreenfulFirst<T>(
   rows: readonly T[],
   filter: unknown,
 ): readonly T[] {
-  return useDeferredValue(filter) === filter ? rows : rows.slice(0, SCREENFUL);
+  return usePainted(filter) === filter ? rows : rows.slice(0, SCREENFUL);
 }

@@ -43,6 +43,8 @@ export interface SyncOptions {
   newId(): string;
   /** This device's calendar day at an instant. */
   dayAt(instant: number): string;
+  /** A write is sent through this, so that its answer does not hold up showing it. */
+  afterPaint(task: () => void): unknown;
   onConnected(): void;
   onNotification(notification: Notification): void;
   onAccessLost(): void;
@@ -157,7 +159,7 @@ export class HouseholdSync {
    * The change is made in turn, so a double tap meets the result of the first.
    */
   write(makeChange: (at: string) => Change): Promise<void> {
-    const { client, device, newId } = this.options;
+    const { client, device, newId, afterPaint } = this.options;
     const tappedAt = new Date(client.now()).toISOString();
     return this.inTurn(async () => {
       const { scope } = this.queue;
@@ -181,7 +183,7 @@ export class HouseholdSync {
       this.queue.add(write);
       this.replica.overlay(write);
       this.publish();
-      this.sender.run();
+      afterPaint(() => this.sender.run());
     });
   }
 

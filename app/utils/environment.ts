@@ -11,6 +11,8 @@ export interface Environment {
   forgetAddress?(): void;
   /** Whether someone could be looking at the app just now. */
   isWatched(): boolean;
+  /** Runs a task once it cannot hold up the next frame. Gives a function that calls it off. */
+  afterPaint(task: () => void): () => void;
   /** Each of these gives a function that stops listening. */
   onReturn(listener: () => void): () => void;
   onNetworkChange(listener: () => void): () => void;
@@ -27,6 +29,11 @@ export const environment: Environment = {
   ownServer: null,
   openedAt: '',
   isWatched: () => AppState.currentState === 'active',
+  afterPaint(task) {
+    // A phone paints on a thread of its own.
+    task();
+    return () => undefined;
+  },
   onReturn(listener) {
     const subscription = AppState.addEventListener('change', state => {
       if (state === 'active') listener();

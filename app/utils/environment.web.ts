@@ -6,6 +6,25 @@ function listen(events: string[], listener: () => void): () => void {
     events.forEach(name => window.removeEventListener(name, listener));
 }
 
+/** A tab that is hidden paints nothing. */
+const NO_FRAME_MS = 250;
+
+function afterPaint(task: () => void): () => void {
+  let timer: ReturnType<typeof setTimeout>;
+  const frame = requestAnimationFrame(() => {
+    clearTimeout(timer);
+    timer = setTimeout(task);
+  });
+  timer = setTimeout(() => {
+    cancelAnimationFrame(frame);
+    task();
+  }, NO_FRAME_MS);
+  return () => {
+    cancelAnimationFrame(frame);
+    clearTimeout(timer);
+  };
+}
+
 const isWatched = (): boolean => !document.hidden && document.hasFocus();
 
 export const environment = {
@@ -13,6 +32,7 @@ export const environment = {
   openedAt: window.location.href,
   forgetAddress: () => window.history.replaceState(null, '', '/'),
   isWatched,
+  afterPaint,
   onReturn: listener =>
     listen(['focus', 'visibilitychange'], () => {
       if (!document.hidden) listener();

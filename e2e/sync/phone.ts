@@ -78,6 +78,7 @@ export class Phone {
       householdId: this.householdId,
       newId: randomUUID,
       dayAt: instant => dayOf(new Date(instant)),
+      afterPaint: task => task(),
       onConnected: () => this.inbox.collect(),
       onNotification: notification => this.inbox.receive(notification),
       onAccessLost: () => undefined,

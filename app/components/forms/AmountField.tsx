@@ -1,5 +1,5 @@
 import { editableAmount, parseAmount } from '@household/core/rules/money';
-import { type ReactNode, useMemo } from 'react';
+import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import type { TextInputProps } from 'react-native';
 import * as z from 'zod';
@@ -28,12 +28,16 @@ export function optionalTypedAmount(
     .pipe(typedAmount(currency).nullable());
 }
 
-/** A form's schema, for the household's currency. */
+const made = new WeakMap<object, { currency: string; schema: unknown }>();
+
+/** A form's schema, for the household's currency. It is slow to make and to use for the first time, so it is kept. */
 export function useAmountForm<Schema>(
   schemaFor: (currency: string) => Schema,
 ): Schema {
   const { currency } = useHouseholdRecord();
-  return useMemo(() => schemaFor(currency), [schemaFor, currency]);
+  if (made.get(schemaFor)?.currency !== currency)
+    made.set(schemaFor, { currency, schema: schemaFor(currency) });
+  return made.get(schemaFor)?.schema as Schema;
 }
 
 /** Gives a function that turns stored cents into the field's text. */

@@ -2,7 +2,8 @@ import type { ReactNode } from 'react';
 import { useController } from 'react-hook-form';
 import Chips from '../Chips';
 import type { Choice } from '../../data/looks';
-import Field, { type FieldProps } from './Field';
+import type { FieldProps } from './Field';
+import FormField from './FormField';
 
 interface Props extends FieldProps {
   choices: readonly Choice<unknown>[];
@@ -14,17 +15,15 @@ export default function ChipsField({
   note,
   choices,
 }: Props): ReactNode {
-  const { field, fieldState } = useController<Record<string, unknown>>({
-    name,
-  });
+  const { field } = useController<Record<string, unknown>>({ name });
   return (
-    <Field label={label} note={note} problem={fieldState.error?.message}>
+    <FormField name={name} label={label} note={note}>
       <Chips
         name={label}
         choices={choices}
         value={field.value}
         onChange={field.onChange}
       />
-    </Field>
+    </FormField>
   );
 }

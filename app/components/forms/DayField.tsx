@@ -7,7 +7,8 @@ import Chips from '../Chips';
 import type { Choice } from '../../data/looks';
 import IconButton from '../IconButton';
 import DayInput from './DayInput';
-import Field, { type FieldProps } from './Field';
+import type { FieldProps } from './Field';
+import FormField from './FormField';
 
 interface Props extends FieldProps {
   optional?: boolean;
@@ -23,14 +24,12 @@ export default function DayField({
   shortcuts,
 }: Props): ReactNode {
   const { ink } = useTheme();
-  const { field, fieldState } = useController<Record<string, string | null>>({
-    name,
-  });
+  const { field } = useController<Record<string, string | null>>({ name });
   return (
-    <Field
+    <FormField
+      name={name}
       label={optional ? `${label} (optional)` : label}
       note={note}
-      problem={fieldState.error?.message}
     >
       <View style={layout.row}>
         <View style={layout.stretch}>
@@ -57,6 +56,6 @@ export default function DayField({
           onChange={field.onChange}
         />
       )}
-    </Field>
+    </FormField>
   );
 }

@@ -1,6 +1,7 @@
 import { type ReactNode, useState } from 'react';
 import { useController } from 'react-hook-form';
-import Field, { type FieldProps } from './Field';
+import type { FieldProps } from './Field';
+import FormField from './FormField';
 import Opener from './Opener';
 import PickerSheet, { type PickerProps } from './PickerSheet';
 
@@ -17,12 +18,10 @@ export default function PickerField({
   chosen,
   ...picker
 }: Props): ReactNode {
-  const { field, fieldState } = useController<Record<string, string | null>>({
-    name,
-  });
+  const { field } = useController<Record<string, string | null>>({ name });
   const [isOpen, setIsOpen] = useState(false);
   return (
-    <Field label={label} note={note} problem={fieldState.error?.message}>
+    <FormField name={name} label={label} note={note}>
       <Opener
         label={label}
         value={chosen ?? picker.none ?? 'Choose'}
@@ -41,6 +40,6 @@ export default function PickerField({
           onClose={() => setIsOpen(false)}
         />
       )}
-    </Field>
+    </FormField>
   );
 }

@@ -1,8 +1,9 @@
 import { type ReactNode, useMemo, useState } from 'react';
-import { Text } from 'react-native';
+import { Text, useWindowDimensions } from 'react-native';
 import type { Choice } from '../../data/looks';
 import { search } from '../../data/search';
-import { useScreenfulFirst } from '../../hooks/useScreenfulFirst';
+import { usePainted } from '../../hooks/usePainted';
+import { TARGET } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 import Button from '../Button';
 import SearchBox from '../SearchBox';
@@ -10,6 +11,8 @@ import Sheet from '../Sheet';
 import Tick from '../Tick';
 
 const SHOWN = 30;
+/** The least that the sheet's title, its search box and the gap above it take. */
+const ABOVE_CHOICES = 150;
 const wordsOf = ({ label, detail = '' }: Choice<string>): string =>
   `${label} ${detail}`;
 
@@ -52,7 +55,11 @@ export default function PickerSheet({
     () => search(choices, query, wordsOf),
     [choices, query],
   );
-  const drawn = useScreenfulFirst(found, query);
+  // Those that fill the sheet are painted before the rest are drawn.
+  const { height } = useWindowDimensions();
+  const inView = Math.ceil((height - ABOVE_CHOICES) / TARGET);
+  const isPainted = usePainted<string | null>(query, null) === query;
+  const drawn = isPainted ? SHOWN : Math.min(SHOWN, inView);
   const typed = query.trim();
   const isNew =
     typed &&
@@ -68,7 +75,7 @@ export default function PickerSheet({
       {none && !typed ? (
         <Tick label={none} checked={!value} onChange={() => onChoose(null)} />
       ) : null}
-      {drawn.slice(0, SHOWN).map(choice => (
+      {found.slice(0, drawn).map(choice => (
         <Tick
           key={choice.value}
           label={choice.label}

@@ -22,6 +22,8 @@ const filters = Object.keys(buzzFilters) as BuzzFilter[];
 const choices = filters.map(label => ({ value: label, label }));
 const wordsOf = (buzz: Buzz): string => `${buzz.title} ${buzz.notes}`;
 
+const renderRow = (buzz: Buzz): ReactNode => <BuzzRow buzz={buzz} />;
+
 export default function AllBuzzes({
   route,
   navigation,
@@ -59,7 +61,7 @@ export default function AllBuzzes({
       <RowList
         rows={found}
         filter={`${filter} ${query}`}
-        renderRow={buzz => <BuzzRow buzz={buzz} />}
+        renderRow={renderRow}
         header={
           all.length > 0 && (
             <>

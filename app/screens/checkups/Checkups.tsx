@@ -1,3 +1,4 @@
+import type { Checkup } from '@household/core/models/records';
 import { isStopped } from '@household/core/rules/schedule';
 import { type ReactNode, useMemo, useState } from 'react';
 import ListPage from '../../components/ListPage';
@@ -6,6 +7,10 @@ import { soonestFirst } from '../../data/repeating';
 import type { ScreenProps } from '../routes';
 import CheckupRow from './CheckupRow';
 import UsualCheckups from './UsualCheckups';
+
+const renderRow = (checkup: Checkup): ReactNode => (
+  <CheckupRow checkup={checkup} />
+);
 
 export default function Checkups({
   navigation,
@@ -21,7 +26,7 @@ export default function Checkups({
     <ListPage
       title="Checkups"
       rows={rows}
-      renderRow={checkup => <CheckupRow checkup={checkup} />}
+      renderRow={renderRow}
       empty={{ icon: 'calendar', text: 'Add a checkup to be reminded of it.' }}
       below={(startedEmpty || rows.length === 0) && <UsualCheckups />}
       add={{

@@ -1,9 +1,12 @@
+import type { ChoreRule } from '@household/core/models/records';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo } from 'react';
 import ListPage from '../../components/ListPage';
 import { useRecords } from '../../hooks/household';
 import { soonestFirst } from '../../data/repeating';
 import ChoreRow from './ChoreRow';
+
+const renderRow = (chore: ChoreRule): ReactNode => <ChoreRow chore={chore} />;
 
 export default function Chores(): ReactNode {
   const navigation = useNavigation();
@@ -13,7 +16,7 @@ export default function Chores(): ReactNode {
     <ListPage
       title="Chores"
       rows={rows}
-      renderRow={chore => <ChoreRow chore={chore} />}
+      renderRow={renderRow}
       empty={{ icon: 'repeat', text: 'Add a chore and take turns at it.' }}
       add={{
         label: 'Add chore',

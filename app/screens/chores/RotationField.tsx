@@ -1,17 +1,16 @@
 import type { ReactNode } from 'react';
 import { useController } from 'react-hook-form';
 import Card from '../../components/Card';
-import Field from '../../components/forms/Field';
+import FormField from '../../components/forms/FormField';
 import IconButton from '../../components/IconButton';
 import TickRow from '../../components/TickRow';
 import { useMemberName, useMembers } from '../../hooks/household';
 
 /** Who takes turns, in order, above the members who do not. */
 export default function RotationField(): ReactNode {
-  const { field, fieldState } = useController<
-    { rotation: string[] },
-    'rotation'
-  >({ name: 'rotation' });
+  const { field } = useController<{ rotation: string[] }, 'rotation'>({
+    name: 'rotation',
+  });
   const nameOf = useMemberName();
   const members = useMembers().map(member => member.userId);
   const rotation = field.value.filter(userId => members.includes(userId));
@@ -24,10 +23,10 @@ export default function RotationField(): ReactNode {
   };
 
   return (
-    <Field
+    <FormField
+      name="rotation"
       label="Rotation"
       note="Turns go from top to bottom, then start again."
-      problem={fieldState.error?.message}
     >
       <Card>
         {[...rotation, ...others].map((userId, turn) => {
@@ -52,6 +51,6 @@ export default function RotationField(): ReactNode {
           );
         })}
       </Card>
-    </Field>
+    </FormField>
   );
 }

@@ -30,6 +30,8 @@ interface Props {
   period: Period;
 }
 
+const renderRow = (cost: Cost): ReactNode => <CostRow cost={cost} withItem />;
+
 /** Finds costs, and adds up what it finds. */
 export default function CostSearch({ all, period }: Props): ReactNode {
   const { type } = useTheme();
@@ -54,7 +56,7 @@ export default function CostSearch({ all, period }: Props): ReactNode {
       refills
       rows={found}
       filter={`${period} ${query}`}
-      renderRow={cost => <CostRow cost={cost} withItem />}
+      renderRow={renderRow}
       header={
         <>
           <SearchBox

@@ -8,6 +8,7 @@ import { useMoney } from '../../hooks/household';
 import type { CostGroup } from '../../data/costLines';
 import { percentOf } from '../../data/costs';
 import { counted } from '../../data/wording';
+import { fromSheet } from '../../styles/fromSheet';
 import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 
@@ -46,7 +47,10 @@ export default function GroupRow({
       <View style={[layout.wrap, styles.line]}>
         {memberId ? <MemberInitial userId={memberId} /> : null}
         <View
-          style={[layout.shrink, { flexGrow: 1, flexBasis: 90 * fontScale }]}
+          style={[
+            layout.shrink,
+            fromSheet({ flexGrow: 1, flexBasis: 90 * fontScale }),
+          ]}
         >
           <Text numberOfLines={2} style={type.name}>
             {label}

@@ -1,5 +1,5 @@
 import type { Kid } from '@household/core/models/records';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { themedStyles, useTheme } from '../../styles/theme';
 
@@ -41,7 +41,7 @@ const useStyles = themedStyles(({ ink }) => ({
   },
 }));
 
-export default function Bee({ color }: Pick<Kid, 'color'>): ReactNode {
+function Bee({ color }: Pick<Kid, 'color'>): ReactNode {
   const { tones } = useTheme();
   const styles = useStyles();
   const { fill, wash } = tones[color];
@@ -57,3 +57,5 @@ export default function Bee({ color }: Pick<Kid, 'color'>): ReactNode {
     </View>
   );
 }
+
+export default memo(Bee);

@@ -1,4 +1,4 @@
-import { type ReactNode, useMemo } from 'react';
+import { memo, type ReactNode, useMemo } from 'react';
 import LogRow from '../../components/LogRow';
 import PagedCard from '../../components/PagedCard';
 import { useToday } from '../../hooks/clock';
@@ -6,7 +6,7 @@ import { useRecords, useSyncState } from '../../hooks/household';
 import { formatMoment } from '../../data/dates';
 import { latestFirst } from '../../data/sorting';
 
-export default function Rewards({ kidId }: { kidId: string }): ReactNode {
+function Rewards({ kidId }: { kidId: string }): ReactNode {
   const today = useToday();
   const loaded = useSyncState(state => state.historyLoaded);
   const rewards = useRecords(records => records.children('jarReward', kidId));
@@ -30,3 +30,5 @@ export default function Rewards({ kidId }: { kidId: string }): ReactNode {
     />
   );
 }
+
+export default memo(Rewards);

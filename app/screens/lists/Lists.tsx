@@ -35,6 +35,8 @@ function ListRow({ list }: { list: List }): ReactNode {
   );
 }
 
+const renderRow = (list: List): ReactNode => <ListRow list={list} />;
+
 export default function Lists(): ReactNode {
   const navigation = useNavigation();
   const lists = useRecords(records => records.all('list'));
@@ -43,7 +45,7 @@ export default function Lists(): ReactNode {
     <ListPage
       title="Lists"
       rows={rows}
-      renderRow={list => <ListRow list={list} />}
+      renderRow={renderRow}
       empty={{ icon: 'list', text: 'Start a shopping or project list.' }}
       add={{
         label: 'Add list',

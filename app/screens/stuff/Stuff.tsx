@@ -42,6 +42,10 @@ function emptyHint(items: readonly Item[], matches: readonly Item[]): string {
     : 'No item matches.';
 }
 
+const renderRow = (item: Item): ReactNode => (
+  <ItemRow item={item} withFigures />
+);
+
 export default function Stuff(): ReactNode {
   const navigation = useNavigation();
   const items = useRecords(records => records.all('item'));
@@ -77,7 +81,7 @@ export default function Stuff(): ReactNode {
         refills
         rows={found}
         filter={`${shelf} ${query}`}
-        renderRow={item => <ItemRow item={item} withFigures />}
+        renderRow={renderRow}
         header={
           hasItems && (
             <>
