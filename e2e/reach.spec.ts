@@ -97,6 +97,35 @@ testInFullBrowser(
   },
 );
 
+testInFullBrowser(
+  'a click on a hidden tab’s notification opens its buzz, and confirms it',
+  async ({ server, openDevice }) => {
+    const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');
+    const { page } = await openDevice(ben, {
+      permissions: ['notifications'],
+      serviceWorkers: 'allow',
+    });
+    await systemTitles(page);
+    await setHidden(page, true);
+    const { id } = await ana.put('buzz', { title: 'Mow', assigneeId: ben.id });
+    await expect.poll(() => systemTitles(page)).toHaveLength(1);
+
+    // No test can reach the system's own window, so this sends the event that it would.
+    const [worker] = page.context().serviceWorkers();
+    await worker.evaluate(async () => {
+      const [notification] = await globalThis.registration.getNotifications();
+      globalThis.dispatchEvent(
+        new globalThis.NotificationEvent('notificationclick', { notification }),
+      );
+    });
+    await expect(page).toHaveURL(`/buzz/${id}`);
+    await expect.poll(() => systemTitles(page)).toEqual([]);
+    await expect
+      .poll(() => ana.get('buzz', id))
+      .toMatchObject({ delivery: 'delivered' });
+  },
+);
+
 test('an undelivered buzz can be texted, and its email is answered with no sign-in', async ({
   server,
   openDevice,
