@@ -1,7 +1,7 @@
 import { Refusal } from '@household/core/rules/refusal';
 import type { FastifyRequest } from 'fastify';
 import type { Caller } from '../accounts/sessions';
-import { openHousehold } from '../records/householdWriter';
+import { latestStamp, openHousehold } from '../records/householdWriter';
 import { requireRoom } from '../records/requireRoom';
 import { finishPutOff } from '../removals/removals';
 import type { Services } from '../services';
@@ -58,8 +58,13 @@ export async function runWrite(
       }
       return { status: 200, reply, cursor, putOff: household?.putOff };
     });
-    if (outcome.putOff?.length) await finishPutOff(services, outcome.putOff);
-    return outcome;
+    if (!householdId || !outcome.putOff?.length) return outcome;
+    await finishPutOff(services, outcome.putOff);
+    // So that the app shows the write as made until a sync has brought all of it.
+    return {
+      ...outcome,
+      cursor: await latestStamp(services.database, householdId),
+    };
   } catch (error) {
     if (key && error instanceof Refusal && !PASSING.includes(error.status)) {
       const { status, message } = error;

@@ -12,7 +12,7 @@ import {
 import { newImportId } from '@household/core/rules/importIds';
 import type { Connection } from '../database/database';
 import type { Tables } from '../database/tables';
-import { readHousehold } from '../records/householdWriter';
+import { latestStamp, readHousehold } from '../records/householdWriter';
 import { visitEach } from '../records/recordBatches';
 import { rowOf } from '../records/saveRecords';
 import type { Services } from '../services';
@@ -54,11 +54,7 @@ export async function prepareImport(
   sheetRows: SheetRow[],
   query: ImportQuery,
 ): Promise<PreparedImport> {
-  const tally = await database.db
-    .selectFrom('households')
-    .select('stamp')
-    .where('id', '=', householdId)
-    .executeTakeFirst();
+  const since = (await latestStamp(database, householdId)) ?? 0;
   const { members } = await readHousehold(database, householdId);
   const plan = await planFor(database, householdId, sheetRows, query);
   const importId = newImportId(inTimeOrder(randomUUID(), now()));
@@ -66,7 +62,7 @@ export async function prepareImport(
   await nextTurn();
   const rows = changes.map(change => rowOf(householdId, 0, change));
   await nextTurn();
-  return { since: tally?.stamp ?? 0, plan, importId, rows };
+  return { since, plan, importId, rows };
 }
 
 /** Whether anything that it was prepared from has changed since. */

@@ -65,6 +65,14 @@ const saveTally = prepared((db, { id, stamp, recordCount }: Tally) =>
   db.updateTable('households').set({ stamp, recordCount }).where('id', '=', id),
 );
 
+/** The stamp of a household's latest change, or null if it is gone. */
+export async function latestStamp(
+  connection: Connection,
+  id: string,
+): Promise<number | null> {
+  return (await readTally(connection, { id }))[0]?.stamp ?? null;
+}
+
 export async function readHousehold(
   connection: Connection,
   id: string,

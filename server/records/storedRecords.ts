@@ -19,7 +19,7 @@ import {
 } from './recordBatches';
 
 /** More children of one type than this are left for later transactions. */
-export const CROWD = 100;
+const CROWD = 100;
 
 type DataRow = Pick<Tables['records'], 'data'>;
 

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { SYNC_PAGE_BYTES } from '@household/core/models/limits';
+import { headers as syncHeaders } from '@household/core/models/sync';
 import { applyChange } from '@household/core/rules/applyChange';
 import { sql } from 'kysely';
 import { expect, onTestFinished, test } from 'vitest';
@@ -269,8 +270,10 @@ test('clearing a long list leaves what is unticked, or was ticked after the tap'
     Array(MANY).fill({ text: 'Milk' }),
   );
   tick();
-  await ana.ok('POST', `/lists/${id}/clear-ticked`, {});
+  const reply = await ana.call('POST', `/lists/${id}/clear-ticked`, {});
   expect(await ana.all('listEntry')).toHaveLength(MANY - 1);
+  const cursor = reply.headers.get(syncHeaders.syncCursor);
+  expect((await ana.ok('GET', `/sync?since=${cursor}`)).changes).toEqual([]);
 });
 
 test('a new entry goes last in a long list, after the ticked ones too', async () => {
