@@ -20,11 +20,12 @@ const STEPPER = /^button One (more|fewer): /;
 /** An address, then the controls to tap or the steps to take there. */
 type Way = [string, ...(string | (() => Promise<unknown>))[]];
 
-/** Double-taps each control at the end of each way, and of the sheets and toasts that those bring. Gives their names. */
+/** Double-taps each control at the end of each way, and what those unfold: sheets, toasts, more of the page. Gives their names. */
 async function tapEverything(tapper: Tapper, ways: [string, Way][]) {
   const { page } = tapper;
   const tried = new Set<string>();
   const disabled = new Set<string>();
+  const typeWord = () => field(page, 'Type delete to confirm').fill('delete');
   let showing: Way | undefined;
 
   async function goTo(way: Way) {
@@ -77,20 +78,23 @@ async function tapEverything(tapper: Tapper, ways: [string, Way][]) {
             [found.names, address, writes, sentOut],
           );
         showing = isChoice ? way : further;
+        const unfolds =
+          sheet === found.sheet &&
+          after.address === address &&
+          next.some(
+            each => !found.names.includes(each) && !each.startsWith('toast'),
+          );
         if (sheet && sheet !== found.sheet && depth < 2)
           await tryAll(sheet, further, depth + 1);
+        else if (unfolds && depth === 0) await tryAll(place, further, 1);
         const toast = next.filter(each => each.startsWith('toast')).join();
         if (toast && !tried.has(`${toast}: toast Dismiss`))
           await tryAll(toast, further, depth + 1);
       }
     }
-    const typedWord = `Type delete to confirm`;
+    // A sheet's disabled button waits for its typed word.
     if (found.sheet && found.disabled.length > 0 && depth < 3)
-      await tryAll(
-        place,
-        [...way, () => field(page, typedWord).fill('delete')],
-        3,
-      );
+      await tryAll(place, [...way, typeWord], 3);
   }
 
   for (const [place, way] of ways) await tryAll(place, way);
@@ -195,11 +199,8 @@ test.describe('a second tap at 100 or 300 ms does nothing, except on + and −',
     expect(tried).toMatch(/day first[^]*Import 1 cost[^]*Undo it/);
   });
 
-  test('on Not saved, and on the toast of a new buzz', async ({
-    server,
-    openDevice,
-  }) => {
-    const [me, ben] = await createHousehold(server, 'Ana', 'Ben');
+  test('on Not saved', async ({ server, openDevice }) => {
+    const [me] = await createHousehold(server, 'Ana');
     const device = await openDevice(me);
     await loseOneOfEach({ ...device, api: me });
     const tapper = await tapperOf(device);
@@ -208,9 +209,21 @@ test.describe('a second tap at 100 or 300 ms does nothing, except on + and −',
       ['banner', ['/lists']],
     ]);
     expect(tried).toMatch(/Use mine[^]*Keep the cost/);
-    await ben.put('buzz', { title: 'Bins', assigneeId: me.id });
-    expect(await tapEverything(tapper, [['toast', ['/']]])).toContain(
-      'toast On it',
-    );
+  });
+
+  test('on a new buzz, its toast, and the Done sheet with a cost', async ({
+    server,
+    openDevice,
+  }) => {
+    const [me, ben] = await createHousehold(server, 'Ana', 'Ben');
+    const tapper = await tapperOf(openDevice(me));
+    const { id } = await ben.put('buzz', { title: 'Bins', assigneeId: me.id });
+    const typeCost = () => field(tapper.page, 'Cost (optional)').fill('45');
+    const tried = await tapEverything(tapper, [
+      ['toast', ['/']],
+      ['buzz', [`/buzz/${id}`, 'toast Dismiss']],
+      ['cost', ['/', 'toast On it', 'button Done', typeCost]],
+    ]);
+    expect(tried).toMatch(/toast On it[^]*Hand it back[^]*Choose a PDF/);
   });
 });

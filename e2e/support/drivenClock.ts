@@ -28,12 +28,12 @@ function stopTime([start, shortMs]: [number, number]): void {
         events.forEach(name => target.addEventListener(name, resolve));
       }),
     );
-  function after(owner, method: string, then: (result) => unknown) {
+  function after(owner, method: string, then: (result, self) => unknown) {
     const real = owner[method];
     Object.assign(owner, {
       [method](...args) {
         const result = real.apply(this, args);
-        then(result);
+        then(result, this);
         return result;
       },
     });
@@ -44,6 +44,8 @@ function stopTime([start, shortMs]: [number, number]): void {
   ['text', 'json', 'blob', 'arrayBuffer'].forEach(method =>
     after(Response.prototype, method, track),
   );
+  after(Blob.prototype, 'arrayBuffer', track);
+  after(XMLHttpRequest.prototype, 'send', (_, it) => until(it, 'loadend'));
   after(FontFaceSet.prototype, 'load', track);
   after(Clipboard.prototype, 'writeText', track);
   after(History.prototype, 'go', () => until(window, 'popstate'));
