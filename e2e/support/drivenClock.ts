@@ -47,6 +47,7 @@ function stopTime([start, shortMs]: [number, number]): void {
   after(Blob.prototype, 'arrayBuffer', track);
   after(XMLHttpRequest.prototype, 'send', (_, it) => until(it, 'loadend'));
   after(FontFaceSet.prototype, 'load', track);
+  after(ServiceWorkerContainer.prototype, 'getRegistration', track);
   after(Clipboard.prototype, 'writeText', track);
   after(History.prototype, 'go', () => until(window, 'popstate'));
   after(IDBFactory.prototype, 'open', it => until(it, 'success', 'error'));
@@ -62,6 +63,8 @@ function stopTime([start, shortMs]: [number, number]): void {
       until(this, 'message', 'close');
     }
   };
+  // A lock may never come, so it cannot be waited for. The app does without, as over plain http.
+  delete Navigator.prototype.locks;
   // React renders in these messages.
   window.MessageChannel = class extends MessageChannel {
     constructor() {
