@@ -24,23 +24,17 @@ export const rowListProps = {
 };
 
 interface CellProps {
-  index: number;
-  count: number;
+  isFirst: boolean;
+  isLast: boolean;
   children: ReactNode;
 }
 
-export function RowCell({ index, count, children }: CellProps): ReactNode {
+export function RowCell({ isFirst, isLast, children }: CellProps): ReactNode {
   const { box } = useTheme();
   const styles = useStyles();
   return (
-    <View
-      style={[
-        styles.cell,
-        index === 0 && styles.first,
-        index === count - 1 && styles.last,
-      ]}
-    >
-      {index > 0 && <View style={box.hairline} />}
+    <View style={[styles.cell, isFirst && styles.first, isLast && styles.last]}>
+      {!isFirst && <View style={box.hairline} />}
       {children}
     </View>
   );
@@ -106,8 +100,8 @@ export default function RowList<T extends { id: string }>({
         <KeptRow
           row={item}
           renderRow={renderRow}
-          index={index}
-          count={rows.length}
+          isFirst={index === 0}
+          isLast={index === rows.length - 1}
         />
       )}
     />

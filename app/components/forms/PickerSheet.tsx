@@ -3,6 +3,7 @@ import { Text, useWindowDimensions } from 'react-native';
 import type { Choice } from '../../data/looks';
 import { search } from '../../data/search';
 import { usePainted } from '../../hooks/usePainted';
+import { usePreparedSearch } from '../../hooks/usePreparedSearch';
 import { TARGET } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 import Button from '../Button';
@@ -51,6 +52,7 @@ export default function PickerSheet({
       ...all.filter(choice => choice.value !== value),
     ];
   }, [listChoices, value]);
+  usePreparedSearch(choices, wordsOf);
   const found = useMemo(
     () => search(choices, query, wordsOf),
     [choices, query],
@@ -75,9 +77,10 @@ export default function PickerSheet({
       {none && !typed ? (
         <Tick label={none} checked={!value} onChange={() => onChoose(null)} />
       ) : null}
-      {found.slice(0, drawn).map(choice => (
+      {found.slice(0, drawn).map((choice, place) => (
         <Tick
-          key={choice.value}
+          // eslint-disable-next-line react/no-array-index-key -- a search refills the rows, which is quicker than making others
+          key={place}
           label={choice.label}
           detail={choice.detail}
           name={[choice.label, choice.detail].filter(Boolean).join(', ')}

@@ -9,6 +9,7 @@ import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
 import Tick from '../../components/Tick';
 import { useHousehold, useRecords } from '../../hooks/household';
+import { usePreparedSearch } from '../../hooks/usePreparedSearch';
 import {
   type BuzzFilter,
   buzzFilters,
@@ -44,6 +45,7 @@ export default function AllBuzzes({
       buzz => buzz.doneAt ?? buzz.cancelledAt ?? `open ${buzz.createdAt}`,
     );
   }, [all, showHistory, filter, userId, client]);
+  usePreparedSearch(listed, wordsOf);
   const found = useMemo(() => search(listed, query, wordsOf), [listed, query]);
 
   return (
@@ -60,6 +62,7 @@ export default function AllBuzzes({
     >
       <RowList
         rows={found}
+        firstRows={8}
         filter={`${filter} ${query}`}
         renderRow={renderRow}
         header={

@@ -111,6 +111,7 @@ export default function CostOverview({ all, period }: Props): ReactNode {
 
   return (
     <RowList
+      refills
       rows={lines}
       firstRows={3}
       filter={`${period} ${grouping} ${barKey}`}

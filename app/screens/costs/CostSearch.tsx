@@ -4,7 +4,7 @@ import {
   type Period,
   totalOf,
 } from '@household/core/rules/costTotals';
-import { type ReactNode, useEffect, useMemo, useState } from 'react';
+import { type ReactNode, useMemo, useState } from 'react';
 import { Text, View } from 'react-native';
 import Button from '../../components/Button';
 import Hint from '../../components/Hint';
@@ -12,7 +12,6 @@ import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
 import { nameOfPeriod, newestFirst } from '../../data/costs';
 import { searchable, searchCosts, wordsOfCost } from '../../data/costSearch';
-import { prepareSearch } from '../../data/search';
 import { counted } from '../../data/wording';
 import {
   useHouseholdRecord,
@@ -20,6 +19,7 @@ import {
   useRecords,
 } from '../../hooks/household';
 import { useCostExport } from '../../hooks/useCostExport';
+import { usePreparedSearch } from '../../hooks/usePreparedSearch';
 import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 import { locale } from '../../utils/deviceLocale';
@@ -44,7 +44,7 @@ export default function CostSearch({ all, period }: Props): ReactNode {
     () => searchable(newestFirst(all), items),
     [all, items],
   );
-  useEffect(() => prepareSearch(entries, wordsOfCost), [entries]);
+  usePreparedSearch(entries, wordsOfCost);
   const everFound = useMemo(
     () => searchCosts(entries, query, locale, currency),
     [entries, query, currency],

@@ -40,6 +40,7 @@ export default function GroupRow({
   return (
     <Touchable
       aria-label={`${label}, ${money(cents)}, ${detail}`}
+      meaning={group.id}
       aria-expanded={isOpen}
       onPress={onPress}
       style={styles.row}

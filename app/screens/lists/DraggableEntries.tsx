@@ -112,7 +112,7 @@ export default function DraggableEntries({
         onDragEnd={release}
         onReorder={drop}
         renderItem={({ item, index }) => (
-          <RowCell index={index} count={rows.length}>
+          <RowCell isFirst={index === 0} isLast={index === rows.length - 1}>
             <EntryRow entry={item} handle={handle} />
           </RowCell>
         )}

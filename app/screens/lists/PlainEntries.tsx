@@ -23,7 +23,7 @@ export default function PlainEntries({
       {...list}
       data={data}
       renderItem={({ item, index }) => (
-        <RowCell index={index} count={data.length}>
+        <RowCell isFirst={index === 0} isLast={index === data.length - 1}>
           <EntryRow entry={item} />
         </RowCell>
       )}

@@ -8,6 +8,7 @@ import { newestFirst } from '../../data/costs';
 import { useToday } from '../../hooks/clock';
 import { useRecord } from '../../hooks/household';
 import { useCosts } from '../../hooks/useCosts';
+import { usePainted } from '../../hooks/usePainted';
 import FilesCard from '../attachments/FilesCard';
 import ItemCheckups from '../checkups/ItemCheckups';
 import EditButton from '../EditButton';
@@ -29,6 +30,7 @@ export default function ItemDetail({
   const item = useRecord('item', id);
   const costs = useCosts(id);
   const repairs = useMemo(() => costs && newestFirst(costs), [costs]);
+  const isPainted = usePainted(true, false);
   if (!item) return <MissingRecord title="Item" />;
   const last = repairs?.find(cost => cost.date <= today);
 
@@ -55,12 +57,17 @@ export default function ItemDetail({
         <HeadlineCard label="Lifetime repairs" figure="Loading…" />
       )}
       <ItemFacts item={item} />
-      <NotesCard notes={item.notes} />
-      <FilesCard type="item" id={id} />
-      <ItemBuzzes itemId={id} />
-      <ItemCheckups itemId={id} />
-      <ItemParts itemId={id} />
-      <RetireButton item={item} />
+      {/* Repairs push these out of view, so they can wait for the first paint. */}
+      {(isPainted || !last) && (
+        <>
+          <NotesCard notes={item.notes} />
+          <FilesCard type="item" id={id} />
+          <ItemBuzzes itemId={id} />
+          <ItemCheckups itemId={id} />
+          <ItemParts itemId={id} />
+          <RetireButton item={item} />
+        </>
+      )}
     </Page>
   );
 }

@@ -8,6 +8,7 @@ import Page from '../../components/Page';
 import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
 import { useRecords } from '../../hooks/household';
+import { usePreparedSearch } from '../../hooks/usePreparedSearch';
 import { categoryChoices } from '../../data/items';
 import type { Choice } from '../../data/looks';
 import { search } from '../../data/search';
@@ -55,6 +56,7 @@ export default function Stuff(): ReactNode {
   const shelf = chosen === 'retired' && !hasRetired ? null : chosen;
   const category = shelf && shelf !== 'retired' ? shelf : undefined;
   const sorted = useMemo(() => sortedByText(items, item => item.name), [items]);
+  usePreparedSearch(sorted, wordsOf);
   const matches = useMemo(
     () => search(sorted, query, wordsOf),
     [sorted, query],

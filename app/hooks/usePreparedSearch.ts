@@ -1,0 +1,20 @@
+import { useEffect } from 'react';
+import { prepareSearch } from '../data/search';
+import { environment } from '../utils/environment';
+
+/** Gets rows ready for `search` once they are painted, so that the first keystroke is as quick as the next. */
+export function usePreparedSearch<T extends object>(
+  rows: readonly T[],
+  wordsOf: (row: T) => string,
+): void {
+  useEffect(() => {
+    let stop: (() => void) | undefined;
+    const callOff = environment.afterPaint(() => {
+      stop = prepareSearch(rows, wordsOf);
+    });
+    return () => {
+      callOff();
+      stop?.();
+    };
+  }, [rows, wordsOf]);
+}
