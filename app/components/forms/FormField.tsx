@@ -8,6 +8,6 @@ export default function FormField({
   ...field
 }: FieldProps & { children: ReactNode }): ReactNode {
   const { errors } = useFormState({ name, exact: true });
-  const error = get(errors, name) as FieldError | undefined;
+  const error: FieldError | undefined = get(errors, name);
   return <Field {...field} problem={error?.message} />;
 }
