@@ -11,7 +11,7 @@ import {
   test,
   text,
 } from './support/fixtures';
-import { finishBuzz, goOnline } from './support/steps';
+import { finishBuzz, goOnline, setClocks } from './support/steps';
 
 const radio = (page, name) => page.getByRole('radio', { name, exact: true });
 const row = (page, start) => button(page, new RegExp(`^\\W*${start}`));
@@ -22,8 +22,7 @@ const at = (instant, { server, openDevice }) => {
   server.setTime(instant);
   return async (user, options?) => {
     const device = await openDevice(user, options);
-    await device.page.clock.install({ time: instant });
-    await device.page.reload();
+    await setClocks(server, device.page, instant);
     return device;
   };
 };

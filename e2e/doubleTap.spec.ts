@@ -106,8 +106,8 @@ test.describe('a second tap at 100 or 300 ms does nothing, except on + and −',
   test.describe.configure({ timeout: 600_000 });
   test.beforeEach(({ server }) => server.setTime(NOW));
 
-  async function tapperOf(device, harmless?: string) {
-    return Tapper.on((await device).page, Date.parse(NOW), harmless);
+  async function tapperOf(server, device, harmless?: string) {
+    return Tapper.on((await device).page, server.services.now(), harmless);
   }
 
   for (let share = 0; share < SHARES; share += 1) {
@@ -126,15 +126,15 @@ test.describe('a second tap at 100 or 300 ms does nothing, except on + and −',
       ]);
       const screens = [...new Set(ways.map(([screen]) => screen))];
       const tried = await tapEverything(
-        await tapperOf(openDevice(me)),
+        await tapperOf(server, openDevice(me)),
         ways.filter(([screen]) => screens.indexOf(screen) % SHARES === share),
       );
       expect(tried.split('\n').length).toBeGreaterThan(screens.length);
     });
   }
 
-  test('on Sign in', async ({ openDevice }) => {
-    const tapper = await tapperOf(openDevice(), '/auth/start');
+  test('on Sign in', async ({ server, openDevice }) => {
+    const tapper = await tapperOf(server, openDevice(), '/auth/start');
     // An address gets only a few codes.
     let people = 0;
     const typeEmail = () => {
@@ -151,7 +151,10 @@ test.describe('a second tap at 100 or 300 ms does nothing, except on + and −',
   });
 
   test('on Household setup', async ({ server, openDevice }) => {
-    const tapper = await tapperOf(openDevice(await signIn(server, 'Ana')));
+    const tapper = await tapperOf(
+      server,
+      openDevice(await signIn(server, 'Ana')),
+    );
     const type = (label, words) => () => field(tapper.page, label).fill(words);
     const named = type('Your name', 'Ana');
     const tried = await tapEverything(tapper, [
@@ -168,7 +171,7 @@ test.describe('a second tap at 100 or 300 ms does nothing, except on + and −',
 
   test('on the pages of an import', async ({ server, openDevice }) => {
     const [me] = await createHousehold(server, 'Ana');
-    const tapper = await tapperOf(openDevice(me), '/costs/import?');
+    const tapper = await tapperOf(server, openDevice(me), '/costs/import?');
     const { page } = tapper;
     async function choosing(heading: string, date: string): Promise<Way> {
       const rows = [
@@ -203,7 +206,7 @@ test.describe('a second tap at 100 or 300 ms does nothing, except on + and −',
     const [me] = await createHousehold(server, 'Ana');
     const device = await openDevice(me);
     await loseOneOfEach({ ...device, api: me });
-    const tapper = await tapperOf(device);
+    const tapper = await tapperOf(server, device);
     const tried = await tapEverything(tapper, [
       ['lines', ['/not-saved']],
       ['banner', ['/lists']],
@@ -216,7 +219,7 @@ test.describe('a second tap at 100 or 300 ms does nothing, except on + and −',
     openDevice,
   }) => {
     const [me, ben] = await createHousehold(server, 'Ana', 'Ben');
-    const tapper = await tapperOf(openDevice(me));
+    const tapper = await tapperOf(server, openDevice(me));
     const { id } = await ben.put('buzz', { title: 'Bins', assigneeId: me.id });
     const typeCost = () => field(tapper.page, 'Cost (optional)').fill('45');
     const tried = await tapEverything(tapper, [

@@ -1,8 +1,5 @@
 import type { BrowserContext, Locator, Page } from '@playwright/test';
 
-/** A little longer than the app ignores a tap on what has not been seen. */
-export const LOOK_MS = 550;
-
 declare const window: Window & { taps: { last: number; nextGap?: number } };
 
 /** Runs in the page. */

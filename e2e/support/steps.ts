@@ -74,6 +74,8 @@ export async function confirmDelete(page, name) {
 export async function setClocks(server, page, instant) {
   server.setTime(instant);
   await page.clock.install({ time: instant });
+  // It was measured against the former clock, and would count until the server's first answer.
+  await page.evaluate(() => localStorage.removeItem('household/clockOffset'));
   await page.reload();
 }
 

@@ -129,6 +129,8 @@ export class Tapper {
   /** Requests whose address has `harmless` in it do reach the server. */
   static async on(page: Page, now: number, harmless?: string): Promise<Tapper> {
     const stored = await page.evaluate(() => ({ ...localStorage }));
+    // It was measured against the clock that is about to be replaced.
+    delete stored['household/clockOffset'];
     // With a listener, a file chooser stays open.
     page.on('filechooser', () => undefined);
     page.on('dialog', leaving => leaving.accept());
