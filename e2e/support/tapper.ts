@@ -7,6 +7,8 @@ declare const window: Window &
 
 /** Runs in the page. Counts what leaves it, and lets only harmless requests reach the server, once each. */
 function holdBack([stored, harmless]: [object, string?]): void {
+  // From a report's frame, this would look like another tab signing out.
+  if (window !== window.top) return;
   localStorage.clear();
   Object.assign(localStorage, stored);
   window.sentOut = 0;
