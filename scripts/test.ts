@@ -10,20 +10,30 @@ const missingTools = (['ntfy', 'caddy'] as const).filter(
 );
 run('npm run build', { stdio: 'inherit' });
 
+/** As many of a failed stage's last lines as hold its failures. */
+const TAIL = 70;
+
+const vitest = (project: string): string =>
+  `npx vitest run --project ${project} --reporter dot --maxWorkers 2`;
+/** In one process, since each worker would compile the same libraries. */
+const jest = (project: string): string =>
+  `cd app && npx jest --runInBand --selectProjects ${project}`;
+
 /** Longest first, so that the short ones fill the gaps. */
 const stages = {
   browser: 'npx playwright test',
-  package: 'npx vitest run --project package',
-  sqlite: 'npx vitest run --project sqlite',
-  ...(withPostgres && { postgres: 'npx vitest run --project postgres' }),
-  jest: 'cd app && npx jest',
+  ...(withPostgres && { postgres: vitest('postgres') }),
+  sqlite: vitest('sqlite'),
+  ios: jest('ios'),
+  android: jest('android'),
   lint: 'npm run lint',
+  package: vitest('package'),
   phones:
     'cd app && npx expo export --platform ios --platform android --no-bytecode --output-dir ../dist/phone',
   types: 'npm run types',
 };
 
-const { result } = concurrently(
+const { commands, result } = concurrently(
   Object.entries(stages).map(([name, command]) => ({
     name,
     command,
@@ -36,7 +46,24 @@ const { result } = concurrently(
     maxProcesses: Math.max(2, availableParallelism() - 1),
   },
 );
-await result.catch(() => process.exit(1));
+// A stage's failure would otherwise lie far above the end of the log.
+const failures: string[] = [];
+commands.forEach(({ name, stdout, stderr, close }) => {
+  let output = '';
+  [stdout, stderr].forEach(stream =>
+    stream.subscribe(chunk => {
+      output += String(chunk);
+    }),
+  );
+  close.subscribe(({ exitCode }) => {
+    const tail = output.trimEnd().split('\n').slice(-TAIL).join('\n');
+    if (exitCode !== 0) failures.push(`${tail}\nThe ${name} stage failed.`);
+  });
+});
+await result.catch(() => {
+  console.log(failures.join('\n\n'));
+  process.exitCode = 1;
+});
 missingTools.forEach(name =>
   console.log(`${name} is not installed, so its tests were left out.`),
 );
