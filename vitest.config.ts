@@ -7,6 +7,7 @@ export default defineConfig({
     // Loading the server afresh for each file would take a fifth of the time.
     isolate: false,
     restoreMocks: true,
+    silent: 'passed-only',
     expect: { poll: { timeout: 10_000, interval: 20 } },
     projects: [
       {

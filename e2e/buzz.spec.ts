@@ -93,6 +93,24 @@ test('a toast leaves Back and the main button free, and goes once its buzz is an
   await expect(toast(page, 'Bins')).toBeHidden();
 });
 
+test('an arriving toast never passes over the main button', async ({
+  members,
+}) => {
+  const [ana, { page, api }] = await members('Ana', 'Ben');
+  await button(page, 'Buzz').evaluate(main => {
+    const { x, y, width, height } = main.getBoundingClientRect();
+    const look = () => {
+      const top = document.elementFromPoint(x + width / 2, y + height / 2);
+      if (!main.contains(top)) main.setAttribute('data-was-covered', '');
+      requestAnimationFrame(look);
+    };
+    look();
+  });
+  await ana.api.put('buzz', { title: 'Bins', assigneeId: api.id });
+  await button(toast(page, 'Bins'), 'Dismiss').click();
+  await expect(button(page, 'Buzz')).not.toHaveAttribute('data-was-covered');
+});
+
 test('a buzz’s toast goes with signing out', async ({ members }) => {
   const [{ page, api }] = await members('Ana');
   await driveClock(page, '/settings');

@@ -130,6 +130,8 @@ function PlacedToast({
       type: 'card',
       autoHide: false,
       swipeable: false,
+      // Sliding in, it would cross the tab bar and the pinned button, and take their taps.
+      animationConfig: { type: 'timing', duration: 0 },
       position,
       topOffset,
       bottomOffset,

@@ -1,6 +1,6 @@
 import { expect, type Locator, type Page } from '@playwright/test';
 
-/** Long enough for what a tap sets off, such as a toast's slide, and too short for a toast's end or a retry. */
+/** Long enough for what a tap sets off, such as a scroll, and too short for a toast's end or a retry. */
 const SHORT_MS = 600;
 
 declare const window: Window &
