@@ -1,9 +1,9 @@
-import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useCallback } from 'react';
 import { useWatch } from 'react-hook-form';
 import { makeAndModel } from '../../data/items';
 import { sortedByText } from '../../data/sorting';
 import { useHousehold, useRecord, useRecords } from '../../hooks/household';
+import { newId } from '../../utils/newId';
 import WarrantyNote from '../WarrantyNote';
 import PickerField from './PickerField';
 
@@ -33,7 +33,7 @@ export default function ItemField({ withWarranty }: Props): ReactNode {
     [items, itemId],
   );
   const add = async (name: string): Promise<string> => {
-    const id = randomUUID();
+    const id = newId();
     await put('item', id, { name });
     return id;
   };

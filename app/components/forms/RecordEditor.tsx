@@ -6,13 +6,13 @@ import type {
 import { descriptions } from '@household/core/rules/descriptions';
 import { type ParamListBase, useNavigation } from '@react-navigation/native';
 import type { NativeStackNavigationProp } from '@react-navigation/native-stack';
-import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useState } from 'react';
 import { type DefaultValues, type FieldValues } from 'react-hook-form';
 import type * as z from 'zod';
 import { confirmFirst, type Question } from '../../context/confirmation';
 import { useHousehold, useRecord } from '../../hooks/household';
 import { editablePartOf } from '../../sync/householdWrites';
+import { newId } from '../../utils/newId';
 import Button from '../Button';
 import MissingRecord from '../MissingRecord';
 import FormPage from './FormPage';
@@ -85,7 +85,7 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
   const { sync, put, remove } = useHousehold();
   // One id for the life of the form, so that a double tap makes one record.
   const [{ id, start }] = useState(() => ({
-    id: record?.id ?? randomUUID(),
+    id: record?.id ?? newId(),
     start: initial(record),
   }));
   const { methods, submit } = useCheckedForm(

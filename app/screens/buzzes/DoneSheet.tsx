@@ -1,6 +1,5 @@
 import { type Buzz, editableFields } from '@household/core/models/records';
 import { costOfDone } from '@household/core/rules/costs';
-import { randomUUID } from 'expo-crypto';
 import { memo, type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { Text } from 'react-native';
@@ -24,6 +23,7 @@ import {
 import { useBuzzSteps } from '../../hooks/useBuzzSteps';
 import { useKeepCost } from '../../hooks/useKeepCost';
 import { useTheme } from '../../styles/theme';
+import { newId } from '../../utils/newId';
 import { showToast } from '../../utils/toasts';
 import FilesField from '../attachments/FilesField';
 import { usePickedFiles } from '../attachments/usePickedFiles';
@@ -54,7 +54,7 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
   const senderStays = useMembers().some(
     member => member.userId === buzz.senderId,
   );
-  const [costId] = useState(randomUUID);
+  const [costId] = useState(newId);
   const [isUnfolded, setIsUnfolded] = useState(false);
   const files = usePickedFiles('cost');
   const { methods, submit } = useCheckedForm(useAmountForm(doneForm), {

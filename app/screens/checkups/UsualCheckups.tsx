@@ -1,6 +1,5 @@
 import type { FieldsOf } from '@household/core/models/records';
 import { dueAfter } from '@household/core/rules/schedule';
-import { randomUUID } from 'expo-crypto';
 import type { ReactNode } from 'react';
 import Button from '../../components/Button';
 import Card from '../../components/Card';
@@ -8,6 +7,7 @@ import Row from '../../components/Row';
 import { type Interval, intervalOf } from '../../data/repeating';
 import { today } from '../../hooks/clock';
 import { useHousehold, useRecords } from '../../hooks/household';
+import { newId } from '../../utils/newId';
 
 type Usual = Interval & Pick<FieldsOf<'checkup'>, 'title'>;
 
@@ -30,7 +30,7 @@ export default function UsualCheckups(): ReactNode {
   const { put } = useHousehold();
   const checkups = useRecords(records => records.all('checkup'));
   const add = (usual: Usual): Promise<void> =>
-    put('checkup', randomUUID(), {
+    put('checkup', newId(), {
       ...usual,
       nextDue: dueAfter({ ...usual, nextDue: today() }, today()),
     });

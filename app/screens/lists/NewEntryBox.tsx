@@ -1,5 +1,4 @@
 import { editableFields } from '@household/core/models/records';
-import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useState } from 'react';
 import { TextInput, View } from 'react-native';
 import Button from '../../components/Button';
@@ -9,6 +8,7 @@ import { useHousehold } from '../../hooks/household';
 import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 import { messageOf } from '../../utils/errors';
+import { newId } from '../../utils/newId';
 
 interface Props {
   listId: string;
@@ -28,7 +28,7 @@ export default function NewEntryBox({ listId, onAdded }: Props): ReactNode {
     setProblem(text.error?.issues[0]?.message);
     if (!text.success) return;
     setTyped('');
-    const id = randomUUID();
+    const id = newId();
     put('listEntry', id, { listId, text: text.data }).then(
       () => onAdded(id),
       (error: unknown) => {

@@ -4,12 +4,12 @@ import {
   listsForParts,
   restockingOf,
 } from '@household/core/rules/restocking';
-import { randomUUID } from 'expo-crypto';
 import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
 import Sheet from '../../components/Sheet';
 import { sortedByText } from '../../data/sorting';
 import { useHousehold, useRecords } from '../../hooks/household';
+import { newId } from '../../utils/newId';
 import { showNews } from '../../utils/toasts';
 
 export default function RestockButton({ part }: { part: Part }): ReactNode {
@@ -19,7 +19,7 @@ export default function RestockButton({ part }: { part: Part }): ReactNode {
   const label = listed ? 'On the shopping list' : 'Add to shopping list';
 
   async function addTo(list: List | undefined): Promise<void> {
-    const restocking = restockingOf(sync.records, part, list, randomUUID);
+    const restocking = restockingOf(sync.records, part, list, newId);
     if (!restocking) return;
     const { newList, entryId, entry } = restocking;
     if (newList) await put('list', entry.listId, newList);
