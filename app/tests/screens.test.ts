@@ -22,6 +22,11 @@ beforeEach(async () => {
     backend.server,
   ));
   await openAs(owner);
+  // The navigator takes no link until its effects have run. Reading the permission is among them.
+  const { usePermission } = jest.requireActual('../notifications/permission');
+  await waitFor(() =>
+    expect(usePermission.getState().permission).toBe('granted'),
+  );
 });
 
 function open(path) {
