@@ -90,9 +90,7 @@ export async function deleteAccount(
   const households: HouseholdWriter[] = [];
   for (const id of await householdsEverOf(tx, userId))
     households.push(await openHousehold(tx, services, id));
-  const home = households.find(({ members }) =>
-    members.some(member => member.userId === userId),
-  );
+  const home = households.find(household => household.member(userId));
   requireEnding(home?.members ?? [], userId, ending);
   for (const household of households)
     await forgetIn(tx, services, household, { userId, displayName, erase });

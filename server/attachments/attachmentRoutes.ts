@@ -68,9 +68,7 @@ export const attachmentRoutes: Route[] = [
     reply: linkReply,
     async handle({ services, request, caller, household, params, query }) {
       await household.refuseForeign('attachment', params.id);
-      const attachment = await household.read(records =>
-        records.get('attachment', params.id),
-      );
+      const attachment = await household.get('attachment', params.id);
       if (!attachment) throw noSuchFile();
       const url = signedLink(services, request, 'GET', {
         ...query,

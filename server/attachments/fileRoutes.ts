@@ -21,10 +21,8 @@ async function attachmentFor(
   { id, householdId, userId }: Grant<'GET'>,
 ): Promise<Attachment | undefined> {
   const household = await readHousehold(database, householdId);
-  if (!household.members.some(member => member.userId === userId)) {
-    throw deadLink();
-  }
-  return household.read(records => records.get('attachment', id));
+  if (!household.member(userId)) throw deadLink();
+  return household.get('attachment', id);
 }
 
 /** Every reply is sandboxed and marked nosniff. A browser shows no PDF in a sandbox, so it saves those. */

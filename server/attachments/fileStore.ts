@@ -1,7 +1,6 @@
 import { createReadStream } from 'node:fs';
 import { mkdir, open, rm, stat, writeFile } from 'node:fs/promises';
 import path from 'node:path';
-import type { Readable } from 'node:stream';
 import { buffer } from 'node:stream/consumers';
 import { MAX_FILE_BYTES } from '@household/core/models/limits';
 import {
@@ -40,7 +39,7 @@ async function mimeOf(file: string): Promise<string> {
 export async function storeFile(
   settings: Settings,
   storageKey: string,
-  source: Readable,
+  source: AsyncIterable<Uint8Array>,
 ): Promise<{ mime: string; sizeBytes: number }> {
   const tooLarge = new Refusal(422, attachmentProblems.size);
   const file = pathOfFile(settings, storageKey);

@@ -9,6 +9,7 @@ import type { Draft } from '@household/core/rules/draft';
 import { Refusal } from '@household/core/rules/refusal';
 import type { Transaction } from '../database/database';
 import { requireRoomForUpload } from '../diskSpace';
+import { bytesOf } from '../http/fileBodies';
 import { openHousehold } from '../records/householdWriter';
 import type { Services } from '../services';
 import { dropFiles, keepFile, reserveFile } from './fileLedger';
@@ -44,13 +45,11 @@ export async function receiveUpload(
 
   let kept = false;
   try {
-    const file = await storeFile(settings, storageKey, body).catch(
+    const file = await storeFile(settings, storageKey, bytesOf(body)).catch(
       async (error: unknown) => {
         // On a full disk, the database can write again only once this is gone.
         await removeFiles(settings, [storageKey]);
-        throw body.readableAborted
-          ? new Refusal(422, 'The upload broke off.')
-          : error;
+        throw error;
       },
     );
     kept = await database.write(async tx => {

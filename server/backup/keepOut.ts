@@ -85,7 +85,7 @@ async function departAgain(
   let count = 0;
   for (const { userId, householdId, at } of departures) {
     const household = await openHousehold(tx, services, householdId);
-    const member = household.members.find(each => each.userId === userId);
+    const member = household.member(userId);
     if (member && member.joinedAt <= at) {
       await depart(tx, services, household, userId);
       count += 1;

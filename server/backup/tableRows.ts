@@ -2,8 +2,8 @@ import { createReadStream } from 'node:fs';
 import { pipeline, type Readable } from 'node:stream';
 import { sql } from 'kysely';
 import split from 'split2';
-import type { Connection, Transaction } from '../database/database';
-import type { AnyTables } from '../database/deleteSome';
+import type { AnyTables, Connection, Transaction } from '../database/database';
+
 import { migrate } from '../database/migrate';
 import { openSqlite } from '../database/sqlite';
 

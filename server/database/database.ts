@@ -38,3 +38,6 @@ export interface Database extends Connection {
   onSignal(listener: (signal: Signal) => void): void;
   close(): Promise<void>;
 }
+
+/** For a query whose table is known only at run time. */
+export type AnyTables = Kysely<Record<string, Record<string, unknown>>>;

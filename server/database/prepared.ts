@@ -1,47 +1,32 @@
+import { mapValues } from 'es-toolkit/object/mapValues';
 import type { Compilable, CompiledQuery, Kysely } from 'kysely';
 import type { Connection } from './database';
 import type { Tables } from './tables';
 
-const PLACEHOLDER = '\0';
-
-const placeholders = new Proxy(
-  {},
-  { get: (_target, name) => PLACEHOLDER + String(name) },
-);
-
-interface Plan {
-  sql: string;
-  /** Each parameter is one of the values, by name, or was written into the query. */
-  slots: { name: string | null; fixed: unknown }[];
-}
-
-function planOf({ sql, parameters }: CompiledQuery): Plan {
-  const slots = parameters.map(fixed => ({
-    name:
-      typeof fixed === 'string' && fixed.startsWith(PLACEHOLDER)
-        ? fixed.slice(1)
-        : null,
-    fixed,
-  }));
-  return { sql, slots };
-}
+/** Starts the name that stands in for a value while its query is built. */
+const MARK = '\0';
 
 /**
  * Builds and compiles a query once, for the queries of every send or sync. Elsewhere it gains too little.
- * `build` must pass its values straight to the query, and not branch or compute on them.
+ * Every call must give the same keys. `build` must pass their values straight to the query, and not branch or compute on them.
  */
 export function prepared<Values extends object, Row>(
   build: (db: Kysely<Tables>, values: Values) => Compilable<Row>,
 ): (connection: Connection, values: Values) => Promise<Row[]> {
-  const compiled: Partial<Record<Connection['dialect'], Plan>> = {};
+  const compiled: Partial<Record<Connection['dialect'], CompiledQuery>> = {};
   return async (connection, values) => {
     const { db, dialect } = connection;
-    compiled[dialect] ??= planOf(build(db, placeholders as Values).compile());
-    const { sql, slots } = compiled[dialect];
+    compiled[dialect] ??= build(
+      db,
+      mapValues(values, (_value, name) => MARK + String(name)) as Values,
+    ).compile();
+    const { sql, parameters } = compiled[dialect];
     return connection.execute<Row>(
       sql,
-      slots.map(({ name, fixed }) =>
-        name ? values[name as keyof Values] : fixed,
+      parameters.map(given =>
+        typeof given === 'string' && given.startsWith(MARK)
+          ? values[given.slice(1) as keyof Values]
+          : given,
       ),
     );
   };

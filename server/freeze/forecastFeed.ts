@@ -9,6 +9,7 @@ import {
 } from '@household/core/rules/freeze';
 import jmespath from 'jmespath';
 import * as z from 'zod';
+import { withinLimit } from '../http/fileBodies';
 import type { Services } from '../services';
 import { placeOfZip } from './places';
 
@@ -63,19 +64,6 @@ async function openFeed(
   throw new Error(`The feed answered with status ${status}.`);
 }
 
-async function* withinLimit(
-  chunks: AsyncIterable<Uint8Array>,
-): AsyncGenerator<Uint8Array> {
-  let size = 0;
-  for await (const chunk of chunks) {
-    size += chunk.length;
-    if (size > MAX_FEED_BYTES) {
-      throw new Error(`The feed is over ${MAX_FEED_BYTES / 1024 ** 2} MB.`);
-    }
-    yield chunk;
-  }
-}
-
 /** Reads the operator's feed. Gives null where they have set none. */
 export function forecastFeed(
   { settings, now }: Pick<Services, 'settings' | 'now'>,
@@ -92,9 +80,11 @@ export function forecastFeed(
         .replaceAll('{lat}', String(place.latitude))
         .replaceAll('{lon}', String(place.longitude));
       const signal = AbortSignal.timeout(timeLimit);
-      const feed = await json(
-        withinLimit(await openFeed(new URL(address), signal)),
+      const bytes = await openFeed(new URL(address), signal);
+      const tooLarge = new Error(
+        `The feed is over ${MAX_FEED_BYTES / 1024 ** 2} MB.`,
       );
+      const feed = await json(withinLimit(bytes, MAX_FEED_BYTES, tooLarge));
 
       const when = times.safeParse(jmespath.search(feed, FORECAST_TIMES)).data;
       const temps = temperaturesIn[FORECAST_UNIT].safeParse(

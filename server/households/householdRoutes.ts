@@ -140,10 +140,8 @@ export const householdRoutes: Route[] = [
       if (userId === caller.userId) {
         throw new Refusal(422, 'To go yourself, leave the household.');
       }
-      await household.read(records => {
-        if (records.get('membership', userId)) return;
+      if (!household.member(userId))
         throw new Refusal(404, 'That person is not in this household.');
-      });
       await depart(tx, services, household, userId);
       return {};
     },

@@ -1,7 +1,6 @@
 import { Readable } from 'node:stream';
-import { buffer } from 'node:stream/consumers';
 import { Refusal } from '@household/core/rules/refusal';
-import { errorCodes, type FastifyInstance, type FastifyRequest } from 'fastify';
+import { errorCodes, type FastifyInstance } from 'fastify';
 import type { Route } from './route';
 
 export const FILE_TYPE = 'application/octet-stream';
@@ -21,28 +20,25 @@ export function registerFileBodies(
 
 /** Gives the bytes as they arrive, and throws `tooLarge` as soon as they pass the limit. */
 export async function* withinLimit(
-  source: Readable,
+  chunks: AsyncIterable<Uint8Array>,
   maxBytes: number,
-  tooLarge: Refusal,
-): AsyncGenerator<Buffer> {
+  tooLarge: Error,
+): AsyncGenerator<Uint8Array> {
   let size = 0;
-  // Destroying the request would keep the refusal from reaching its sender.
-  for await (const chunk of source.iterator({ destroyOnReturn: false })) {
-    size += (chunk as Buffer).length;
+  for await (const chunk of chunks) {
+    size += chunk.length;
     if (size > maxBytes) throw tooLarge;
-    yield chunk as Buffer;
+    yield chunk;
   }
 }
 
-export async function readFileBody(
-  { body }: FastifyRequest,
-  maxBytes: number,
-  tooLarge: Refusal,
-): Promise<Buffer> {
+/** Gives the bytes of a request's file, to a reader who may stop at any point. */
+export async function* bytesOf(body: unknown): AsyncGenerator<Uint8Array> {
   if (!(body instanceof Readable))
     throw new Refusal(422, `Send the file’s bytes, as ${FILE_TYPE}.`);
   try {
-    return await buffer(withinLimit(body, maxBytes, tooLarge));
+    // Destroying the request would keep a refusal from reaching its sender.
+    yield* body.iterator({ destroyOnReturn: false });
   } catch (error) {
     throw body.readableAborted
       ? new Refusal(422, 'The upload broke off.')

@@ -7,8 +7,6 @@ import type { Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
 
-type Write = Tables['writes'];
-
 /** Stands for a stored reply that has been dropped while its key lives on. */
 export const DROPPED_REPLY = '';
 
@@ -63,10 +61,9 @@ export async function earlierOutcome(
   return { status, reply: JSON.stringify({ message }), cursor: row.cursor };
 }
 
-export const rememberWrite = prepared((db, write: Write) => {
-  const { userId, key, householdId, stamp, status, reply, createdAt } = write;
-  return db
+export const rememberWrite = prepared((db, write: Tables['writes']) =>
+  db
     .insertInto('writes')
-    .values({ userId, key, householdId, stamp, status, reply, createdAt })
-    .onConflict(row => row.doNothing());
-});
+    .values(write)
+    .onConflict(row => row.doNothing()),
+);

@@ -44,7 +44,11 @@ async function answer(
     );
     return route.handle({ ...call(), caller, household });
   }
-  const outcome = await runWrite(services, route, request, caller, call);
+  const outcome = await runWrite(
+    { services, request, caller },
+    route,
+    (tx, household) => route.handle({ caller, household, tx, ...call() }),
+  );
   if (outcome.cursor) reply.header(headers.syncCursor, outcome.cursor);
   reply.code(outcome.status);
   return outcome.reply;

@@ -20,7 +20,7 @@ interface Description<P, Q, B> {
   params?: z.ZodType<P>;
   query?: z.ZodType<Q>;
   body?: z.ZodType<B>;
-  /** Its body is a file's bytes, which it reads with `readFileBody`. */
+  /** Its body is a file's bytes, which it reads with `bytesOf`. */
   takesFile?: boolean;
   /** For the OpenAPI document, where `body` leaves the checking to a rule. */
   documentedBody?: z.ZodType;
@@ -41,7 +41,7 @@ interface SignedIn<A extends Access, Household> {
 }
 
 /** An object, or text that is JSON already. */
-type Answer = Promise<object | string>;
+export type Answer = Promise<object | string>;
 
 interface OpenRoute<P, Q, B> extends Description<P, Q, B> {
   method: Method;
@@ -53,8 +53,7 @@ interface ReadRoute<A extends Access, P, Q> extends Description<P, Q, unknown> {
   handle(call: Call<P, Q> & SignedIn<A, HouseholdReader>): Answer;
 }
 
-interface WriteRoute<A extends Access, P, Q, B> extends Description<P, Q, B> {
-  method: Method;
+export interface WriteTerms<A extends Access = Access> {
   access: A;
   /** It can add records, so a full household refuses it. */
   takesRoom?: boolean;
@@ -62,18 +61,24 @@ interface WriteRoute<A extends Access, P, Q, B> extends Description<P, Q, B> {
   endsAccount?: boolean;
   /** Its reply is not kept with the write's key, so a repeat runs again. */
   replyIsSecret?: boolean;
+}
+
+interface WriteRoute<A extends Access, P, Q, B>
+  extends Description<P, Q, B>, WriteTerms<A> {
+  method: Method;
   handle(
     call: Call<P, Q, B> & SignedIn<A, HouseholdWriter> & { tx: Transaction },
   ): Answer;
 }
 
-export type AnyReadRoute = ReadRoute<Access, unknown, unknown>;
-export type AnyWriteRoute = WriteRoute<Access, unknown, unknown, unknown>;
-
 export type Route =
   | ({ kind: 'open' } & OpenRoute<unknown, unknown, unknown>)
-  | ({ kind: 'read'; method: 'GET' | 'POST' } & AnyReadRoute)
-  | ({ kind: 'write' } & AnyWriteRoute);
+  | ({ kind: 'read'; method: 'GET' | 'POST' } & ReadRoute<
+      Access,
+      unknown,
+      unknown
+    >)
+  | ({ kind: 'write' } & WriteRoute<Access, unknown, unknown, unknown>);
 
 /** Needs no session. */
 export function openRoute<P, Q, B>(route: OpenRoute<P, Q, B>): Route {

@@ -1,10 +1,13 @@
 import { Refusal } from '@household/core/rules/refusal';
-import type { FastifyRequest } from 'fastify';
 import type { Caller } from '../accounts/sessions';
-import { latestStamp, openHousehold } from '../records/householdWriter';
+import type { Transaction } from '../database/database';
+import {
+  latestStamp,
+  openHousehold,
+  type HouseholdWriter,
+} from '../records/householdWriter';
 import { requireRoom } from '../records/requireRoom';
 import { finishPutOff } from '../removals/removals';
-import type { Services } from '../services';
 import { admit } from './admission';
 import {
   earlierOutcome,
@@ -12,18 +15,20 @@ import {
   type Outcome,
   rememberWrite,
 } from './idempotency';
-import type { AnyWriteRoute, Call } from './route';
+import type { Answer, Call, WriteTerms } from './route';
 
 /** The app sends the same key again after these, once it has signed in or waited. */
 const PASSING = [401, 429];
 
-/** Runs a write route in one transaction with its membership check and its idempotency key. */
+/** Runs a write in one transaction with its membership check and its idempotency key. */
 export async function runWrite(
-  services: Services,
-  route: AnyWriteRoute,
-  request: FastifyRequest,
-  caller: Caller,
-  readCall: () => Call,
+  {
+    services,
+    request,
+    caller,
+  }: Pick<Call, 'services' | 'request'> & { caller: Caller },
+  route: WriteTerms,
+  work: (tx: Transaction, household: HouseholdWriter | null) => Answer,
 ): Promise<Outcome> {
   const { userId, householdId } = caller;
   const key = idempotencyKeyOf(request);
@@ -40,12 +45,7 @@ export async function runWrite(
       );
       if (route.takesRoom) requireRoom(tx, services, household);
       const before = household?.stamp;
-      const answer = await route.handle({
-        caller,
-        household,
-        tx,
-        ...readCall(),
-      });
+      const answer = await work(tx, household);
       const reply =
         typeof answer === 'string' ? answer : JSON.stringify(answer);
       const isGone = household?.isDeleted;

@@ -1,3 +1,4 @@
+import { buffer } from 'node:stream/consumers';
 import { TZDate } from '@date-fns/tz';
 import { id } from '@household/core/models/fields';
 import {
@@ -19,24 +20,14 @@ import * as z from 'zod';
 import type { Caller } from '../accounts/sessions';
 import { makeWay } from '../database/writeBatch';
 import { Unavailable } from '../http/errors';
-import { readFileBody } from '../http/fileBodies';
-import {
-  type AnyWriteRoute,
-  type Call,
-  fileRoute,
-  type Route,
-  writeRoute,
-} from '../http/route';
+import { bytesOf, withinLimit } from '../http/fileBodies';
+import { type Call, fileRoute, type Route, writeRoute } from '../http/route';
 import { runWrite } from '../http/runWrite';
 import type { HouseholdReader } from '../records/householdWriter';
+import { requireRoom } from '../records/requireRoom';
 import { countUndo } from '../removals/importSteps';
 import { beginRemoval } from '../removals/removals';
-import {
-  isOutdated,
-  planFor,
-  type PreparedImport,
-  prepareImport,
-} from './prepareImport';
+import { isOutdated, planFor, prepareImport } from './prepareImport';
 import { readInThread } from './readInThread';
 import type { ReadSheet } from './readSheet';
 
@@ -49,12 +40,6 @@ type ImportCall = Call<unknown, ImportQuery> & {
 const MAX_TRIES = 10;
 
 class Outdated extends Unavailable {}
-
-const importing = {
-  url: '/costs/import',
-  summary: 'Add the costs in a CSV file or .xlsx workbook',
-  access: 'member',
-} as const;
 
 function replyOf(
   sheet: ReadSheet,
@@ -70,18 +55,6 @@ function replyOf(
   };
 }
 
-function requireRoomFor(
-  { rows, newItems }: ImportPlan,
-  recordCount: number,
-  limit: number,
-): void {
-  if (recordCount + rows.length + newItems.length <= limit) return;
-  throw new Refusal(
-    422,
-    `That would take this household past its limit of ${limit.toLocaleString('en-US')} records. Ask whoever runs the server to raise RECORD_LIMIT.`,
-  );
-}
-
 async function receiveSheet({
   services,
   request,
@@ -89,14 +62,11 @@ async function receiveSheet({
   household,
   query,
 }: ImportCall): Promise<ReadSheet> {
-  const home = await household.read(records =>
-    records.get('household', household.id),
-  );
+  const home = await household.get('household', household.id);
   if (!home) throw notAMember();
-  const bytes = await readFileBody(
-    request,
-    MAX_SHEET_BYTES,
-    new Refusal(413, SHEET_TOO_LARGE),
+  const tooLarge = new Refusal(413, SHEET_TOO_LARGE);
+  const bytes = await buffer(
+    withinLimit(bytesOf(request.body), MAX_SHEET_BYTES, tooLarge),
   );
   if (bytes.length === 0) throw new Refusal(422, attachmentProblems.empty);
   return readInThread(bytes, {
@@ -107,73 +77,59 @@ async function receiveSheet({
   });
 }
 
-async function store(
-  { services, request, caller, query }: ImportCall,
+/** Prepares the import, and stores it unless that has gone out of date. */
+async function saveSheet(
+  call: ImportCall,
   sheet: ReadSheet,
-  prepared: PreparedImport,
+  tries = 1,
 ): Promise<string> {
+  const {
+    services,
+    household: { id: householdId },
+    query,
+  } = call;
+  const prepared = await prepareImport(
+    services,
+    householdId,
+    sheet.rows,
+    query,
+  );
   const { plan, importId, rows } = prepared;
   const saved = JSON.stringify(
     replyOf(sheet, plan, rows.length > 0 ? importId : null),
   );
   await makeWay(services.database);
-  const saving = writeRoute({
-    ...importing,
-    method: 'POST',
-    takesRoom: true,
-    async handle({ tx, household }) {
-      if (await isOutdated(tx, household.id, prepared))
-        throw new Outdated(
-          'This household’s costs are being changed just now. Try again in a moment.',
-        );
-      if (rows.length === 0) return saved;
-      const { RECORD_LIMIT } = services.settings;
-      requireRoomFor(plan, household.recordCount, RECORD_LIMIT);
-      await household.store(rows, services.now());
-      return saved;
-    },
-  }) as AnyWriteRoute;
-  const { status, reply } = await runWrite(
-    services,
-    saving,
-    request,
-    caller,
-    () => ({
-      services,
-      request,
-      query,
-      params: null,
-      body: null,
-    }),
-  );
-  if (status === 200) return reply;
-  // Its idempotency key was refused before.
-  throw new Refusal(
-    status as RefusalStatus,
-    (JSON.parse(reply) as Error).message,
-  );
-}
-
-async function saveSheet(call: ImportCall, sheet: ReadSheet): Promise<string> {
-  const { services, household, query } = call;
-  for (let tries = 1; ; tries += 1) {
-    const prepared = await prepareImport(
-      services,
-      household.id,
-      sheet.rows,
-      query,
+  try {
+    const { status, reply } = await runWrite(
+      call,
+      { access: 'member', takesRoom: true },
+      async (tx, household) => {
+        if (await isOutdated(tx, householdId, prepared))
+          throw new Outdated(
+            'This household’s costs are being changed just now. Try again in a moment.',
+          );
+        requireRoom(tx, services, household, rows.length);
+        await household?.store(rows, services.now());
+        return saved;
+      },
     );
-    try {
-      return await store(call, sheet, prepared);
-    } catch (error) {
-      if (!(error instanceof Outdated) || tries === MAX_TRIES) throw error;
-    }
+    if (status === 200) return reply;
+    // Its idempotency key was refused before.
+    throw new Refusal(
+      status as RefusalStatus,
+      (JSON.parse(reply) as Error).message,
+    );
+  } catch (error) {
+    if (!(error instanceof Outdated) || tries === MAX_TRIES) throw error;
+    return saveSheet(call, sheet, tries + 1);
   }
 }
 
 export const importRoutes: Route[] = [
   fileRoute({
-    ...importing,
+    url: '/costs/import',
+    summary: 'Add the costs in a CSV file or .xlsx workbook',
+    access: 'member',
     throttle: 'sync',
     query: importQuery,
     reply: importReply,

@@ -37,10 +37,8 @@ async function buzzContent(
 ): Promise<Content | null> {
   if (data.recordType !== 'buzz') return null;
   const household = await readHousehold(services.database, householdId);
-  const buzz = await household.read(records =>
-    records.get('buzz', data.recordId),
-  );
-  const member = household.members.find(each => each.userId === userId);
+  const buzz = await household.get('buzz', data.recordId);
+  const member = household.member(userId);
   const steps = buzz ? stepsOpenTo(userId, buzz) : [];
   if (!buzz || !member || steps.length === 0) return null;
   const bodyIsSummary = data.kind === 'buzzed' || data.kind === 'nudged';

@@ -19,22 +19,7 @@ type Origin = Pick<Row, 'householdId' | 'actorId' | 'stamp'>;
 
 const insertNotification = prepared(
   (db, row: Omit<Row, 'emailTries' | 'confirmedAt' | 'alertedAt' | 'toldAt'>) =>
-    db.insertInto('notifications').values({
-      id: row.id,
-      userId: row.userId,
-      householdId: row.householdId,
-      actorId: row.actorId,
-      recordType: row.recordType,
-      recordId: row.recordId,
-      title: row.title,
-      body: row.body,
-      data: row.data,
-      createdAt: row.createdAt,
-      stamp: row.stamp,
-      emailAt: row.emailAt,
-      alertStamp: row.alertStamp,
-      emailTries: 0,
-    }),
+    db.insertInto('notifications').values({ ...row, emailTries: 0 }),
 );
 
 function push(
@@ -55,20 +40,14 @@ export async function storeNotice(
   { userId, title, body, data }: Notice,
   origin: Origin,
 ): Promise<void> {
-  const notification = {
-    id: inTimeOrder(randomUUID(), services.now()),
-    title,
-    body: shorten(body),
-    data,
-  };
   const createdAt = services.now();
+  const id = inTimeOrder(randomUUID(), createdAt);
+  const notification = { id, title, body: shorten(body), data };
   const isOwnTap = userId === origin.actorId;
   const emailAt = createdAt + (data.kind === 'test' ? 0 : EMAIL_AFTER);
   await insertNotification(tx, {
-    id: notification.id,
+    ...notification,
     userId,
-    title,
-    body: notification.body,
     recordType: data.recordType,
     recordId: data.recordId,
     data: JSON.stringify(data),

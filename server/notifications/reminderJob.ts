@@ -33,9 +33,7 @@ async function remind(
     .where(each => each.and(key))
     .executeTakeFirst();
   if (!row) return;
-  const record = await household.read(records =>
-    records.get(recordType, recordId),
-  );
+  const record = await household.get(recordType, recordId);
   const due = record && dueOf(recordType, record);
   if (!due) {
     await db

@@ -13,10 +13,8 @@ import type { Tables } from '../database/tables';
 const EARLIEST_OFFSET = 14;
 
 const upsertReminder = prepared(
-  (db, row: Omit<Tables['reminders'], 'remindedIds'>) => {
-    const { householdId, recordId, recordType, day, checkAt } = row;
-    const key = { householdId, recordId, recordType };
-    return db
+  (db, { day, checkAt, ...key }: Omit<Tables['reminders'], 'remindedIds'>) =>
+    db
       .insertInto('reminders')
       .values({ ...key, day, checkAt, remindedIds: '[]' })
       .onConflict(conflict =>
@@ -32,8 +30,7 @@ const upsertReminder = prepared(
               .else('[]')
               .end(),
           })),
-      );
-  },
+      ),
 );
 
 /** Notes when a changed record first needs a look. The job removes rows that are no longer due. */

@@ -1,10 +1,13 @@
 import { randomUUID } from 'node:crypto';
 import { TZDate } from '@date-fns/tz';
 import { inTimeOrder } from '@household/core/models/ids';
-import type { Membership, RecordType } from '@household/core/models/records';
+import type {
+  Membership,
+  RecordOf,
+  RecordType,
+} from '@household/core/models/records';
 import { dayOf } from '@household/core/rules/days';
 import { Draft } from '@household/core/rules/draft';
-import type { RecordReader } from '@household/core/rules/recordReader';
 import { Refusal } from '@household/core/rules/refusal';
 import { discardFileOf } from '../attachments/fileLedger';
 import type { Connection, Transaction } from '../database/database';
@@ -32,7 +35,11 @@ export interface HouseholdReader {
   id: string;
   /** As they were when it was opened. */
   members: readonly Membership[];
-  read<T>(reader: (records: RecordReader) => T): Promise<T>;
+  member(userId: string): Membership | undefined;
+  get<T extends RecordType>(
+    type: T,
+    id: string,
+  ): Promise<RecordOf<T> | undefined>;
   /** For a rule that will read many records by id. */
   preload(ids: string[]): Promise<void>;
   /** Refuses with 403 an id that only another household has. Every route that takes a record's id calls it. */
@@ -78,10 +85,12 @@ export async function readHousehold(
   id: string,
   records: StoredRecords = new StoredRecords(connection, id),
 ): Promise<HouseholdReader> {
+  const members = await records.read(stored => stored.current('membership'));
   return {
     id,
-    members: await records.read(stored => stored.current('membership')),
-    read: reader => records.read(reader),
+    members,
+    member: userId => members.find(member => member.userId === userId),
+    get: (type, recordId) => records.read(stored => stored.get(type, recordId)),
     preload: ids => records.preload(ids),
     async refuseForeign(type, recordId) {
       if (await records.isForeign(type, recordId))

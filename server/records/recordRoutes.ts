@@ -60,9 +60,7 @@ export const recordRoutes: Route[] = [
     reply: z.object({ record: anyRecord }),
     async handle({ household, params }) {
       await household.refuseForeign(params.type, params.id);
-      const record = await household.read(records =>
-        records.get(params.type, params.id),
-      );
+      const record = await household.get(params.type, params.id);
       if (!record) throw new Refusal(404, 'There is no such record.');
       return { record };
     },

@@ -1,5 +1,4 @@
 import { sql } from 'kysely';
-import type { Connection } from '../database/database';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
 
@@ -8,7 +7,8 @@ export type RecordRow = Pick<
   'type' | 'id' | 'stamp' | 'data' | 'deletedAt' | 'deletedBy'
 >;
 
-const rowsSince = prepared(
+/** A household's next records in the order that they last changed, the deleted ones too. */
+export const recordsSince = prepared(
   (db, values: { householdId: string; since: number; limit: number }) =>
     db
       .selectFrom('records')
@@ -19,13 +19,3 @@ const rowsSince = prepared(
       // SQLite would prepare the statement again for each limit that is bound bare.
       .limit(sql<number>`cast(${values.limit} as integer)`),
 );
-
-/** A household's next records in the order that they last changed, the deleted ones too. */
-export function recordsSince(
-  connection: Connection,
-  householdId: string,
-  since: number,
-  limit: number,
-): Promise<RecordRow[]> {
-  return rowsSince(connection, { householdId, since, limit });
-}

@@ -9,11 +9,16 @@ export function requireRoom(
   tx: Transaction,
   { settings: { RECORD_LIMIT } }: Services,
   household: HouseholdWriter | null,
+  adding = 1,
 ): void {
   if (!tx.hasRoom) throw new DiskFull();
-  if (!household || household.recordCount < RECORD_LIMIT) return;
+  if (!household || household.recordCount + adding <= RECORD_LIMIT) return;
+  const outcome =
+    adding > 1
+      ? 'That would take this household past'
+      : 'This household has reached';
   throw new Refusal(
     422,
-    `This household has reached its limit of ${RECORD_LIMIT.toLocaleString('en-US')} records. Delete some, or ask whoever runs the server to raise RECORD_LIMIT.`,
+    `${outcome} its limit of ${RECORD_LIMIT.toLocaleString('en-US')} records. Delete some, or ask whoever runs the server to raise RECORD_LIMIT.`,
   );
 }

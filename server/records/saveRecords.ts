@@ -1,11 +1,11 @@
 import type { RecordChange } from '@household/core/models/sync';
 import { isHistory, parentIdOf } from '@household/core/rules/descriptions';
+import { memoize } from 'es-toolkit/function/memoize';
 import type { Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
 
 type Row = Tables['records'];
-type Upsert = (tx: Transaction, cells: unknown[]) => Promise<unknown>;
 
 const ROWS_PER_STATEMENT = 100;
 const KEY = ['id', 'type', 'householdId'] as const;
@@ -19,11 +19,8 @@ const STATE = [
 ] as const;
 const COLUMNS = [...KEY, ...STATE];
 
-/** By the number of rows that each takes. */
-const upserts: Upsert[] = [];
-
-function prepareUpsert(count: number): Upsert {
-  return prepared((db, cells: unknown[]) => {
+const upsertOf = memoize((count: number) =>
+  prepared((db, cells: unknown[]) => {
     const rows = Array.from({ length: count }, (_, row) =>
       Object.fromEntries(
         COLUMNS.map((name, column) => [
@@ -44,8 +41,8 @@ function prepareUpsert(count: number): Upsert {
             ),
           ),
       );
-  });
-}
+  }),
+);
 
 export function rowOf(
   householdId: string,
@@ -71,8 +68,6 @@ export async function saveRecords(tx: Transaction, rows: Row[]): Promise<void> {
     const some = rows.slice(start, start + ROWS_PER_STATEMENT);
     const cells: unknown[] = [];
     some.forEach(row => COLUMNS.forEach(name => cells.push(row[name])));
-    const upsert = upserts[some.length] ?? prepareUpsert(some.length);
-    upserts[some.length] = upsert;
-    await upsert(tx, cells);
+    await upsertOf(some.length)(tx, cells);
   }
 }

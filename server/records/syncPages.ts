@@ -37,13 +37,11 @@ async function rowsOfPage(
   const rows: RecordRow[] = [];
   let bytes = 0;
   for (;;) {
-    const after = rows.at(-1)?.stamp ?? since;
-    const read = await recordsSince(
-      connection,
+    const read = await recordsSince(connection, {
       householdId,
-      after,
-      ROWS_PER_READ,
-    );
+      since: rows.at(-1)?.stamp ?? since,
+      limit: ROWS_PER_READ,
+    });
     for (const row of read) {
       bytes += Buffer.byteLength(row.data ?? '');
       if (rows.length === SYNC_PAGE_SIZE || bytes > SYNC_PAGE_BYTES)

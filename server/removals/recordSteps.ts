@@ -39,7 +39,11 @@ async function walkRecords(
   visit: (rows: RecordRow[]) => Promise<void>,
 ): Promise<Progress> {
   if (household.members.length === 0) return NOTHING_LEFT;
-  const rows = await recordsSince(tx, household.id, Number(after ?? 0), limit);
+  const rows = await recordsSince(tx, {
+    householdId: household.id,
+    since: Number(after ?? 0),
+    limit,
+  });
   await visit(rows);
   return { count: rows.length, after: rows.at(-1)?.stamp.toString() };
 }

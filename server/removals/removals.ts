@@ -21,7 +21,7 @@ import {
   deleteNotifications,
   emptying,
 } from './rowSteps';
-import type { PlannedStep, Step, StepName } from './step';
+import type { PlannedStep, Step } from './step';
 import {
   clearNotifications,
   dropOwnReplies,
@@ -34,7 +34,8 @@ import {
 /** How long a reply waits for the rest of a large delete, so that its sender's next request finds it done. */
 const PATIENCE = 5 * SECOND;
 
-const steps: Record<StepName, Step> = {
+/** Their names are stored. */
+export const steps = {
   handOnWork,
   deleteNotifications,
   dropOwnReplies,
@@ -50,7 +51,7 @@ const steps: Record<StepName, Step> = {
   sweepChildren,
   undoImportedCosts,
   undoImportedItems,
-};
+} satisfies Record<string, Step>;
 
 /** Gives the steps that are left. */
 async function runBatch(

@@ -1,25 +1,41 @@
+import { sql } from 'kysely';
 import { discardFiles } from '../attachments/fileLedger';
-import type { Transaction } from '../database/database';
-import { deleteSome } from '../database/deleteSome';
-import type { Tables } from '../database/tables';
-import { type Progress, type Step, whileAway } from './step';
+import type { AnyTables } from '../database/database';
 
-async function deleting<T extends keyof Tables>(
-  tx: Transaction,
+import type { Tables } from '../database/tables';
+import { whileAway, type Batch, type Progress, type Step } from './step';
+
+/** Deletes a batch of the rows that have these values. */
+async function deleteSome<T extends keyof Tables>(
+  { tx, limit }: Batch,
   table: T,
   which: Partial<Tables[T]>,
-  limit: number,
 ): Promise<Progress> {
-  return { count: await deleteSome(tx, table, which, limit) };
+  const db = tx.db as unknown as AnyTables;
+  const some = db
+    .selectFrom(table as string)
+    .where(row => row.and(which as Record<string, unknown>))
+    .limit(limit);
+  const { numDeletedRows } = await db
+    .deleteFrom(table as string)
+    .where(
+      tx.dialect === 'sqlite'
+        ? sql<boolean>`rowid in ${some.select('rowid')}`
+        : sql<boolean>`ctid = any(array${some.select('ctid')})`,
+    )
+    .executeTakeFirstOrThrow();
+  return { count: Number(numDeletedRows) };
 }
 
-export const deleteNotifications: Step = whileAway(
-  ({ tx, household, userId, limit }) =>
-    deleting(tx, 'notifications', { userId, householdId: household.id }, limit),
+export const deleteNotifications: Step = whileAway(batch =>
+  deleteSome(batch, 'notifications', {
+    userId: batch.userId,
+    householdId: batch.household.id,
+  }),
 );
 
-export const deleteKeys: Step = ({ tx, userId, limit }) =>
-  deleting(tx, 'writes', { userId }, limit);
+export const deleteKeys: Step = batch =>
+  deleteSome(batch, 'writes', { userId: batch.userId });
 
 export const deleteFiles: Step = async ({ tx, services, household, limit }) => {
   const householdId = household.id;
@@ -35,6 +51,5 @@ export const deleteFiles: Step = async ({ tx, services, household, limit }) => {
 };
 
 export function emptying(table: 'records' | 'reminders' | 'writes'): Step {
-  return ({ tx, household, limit }) =>
-    deleting(tx, table, { householdId: household.id }, limit);
+  return batch => deleteSome(batch, table, { householdId: batch.household.id });
 }

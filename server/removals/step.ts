@@ -2,6 +2,7 @@ import type { Sweep } from '@household/core/rules/draft';
 import type { Transaction } from '../database/database';
 import type { HouseholdWriter } from '../records/householdWriter';
 import type { Services } from '../services';
+import type { steps } from './removals';
 
 /** What a step works on. It is stored until the step is done. */
 export interface Subject {
@@ -18,26 +19,8 @@ export interface Subject {
   after?: string;
 }
 
-/** These names are stored. */
-export type StepName =
-  | 'handOnWork'
-  | 'deleteNotifications'
-  | 'dropOwnReplies'
-  | 'eraseCopiedTitles'
-  | 'forgetAuthor'
-  | 'dropRepliesAboutThem'
-  | 'clearNotifications'
-  | 'deleteKeys'
-  | 'deleteFiles'
-  | 'deleteRecords'
-  | 'deleteReminders'
-  | 'deleteWrites'
-  | 'sweepChildren'
-  | 'undoImportedCosts'
-  | 'undoImportedItems';
-
 export interface PlannedStep extends Subject {
-  name: StepName;
+  name: keyof typeof steps;
 }
 
 export interface Batch extends Subject {
@@ -60,9 +43,7 @@ export const NOTHING_LEFT: Progress = { count: 0 };
 /** Whoever has joined again keeps what is theirs. */
 export function whileAway(step: Step): Step {
   return async batch => {
-    const isBack = await batch.household.read(records =>
-      records.get('membership', batch.userId),
-    );
+    const isBack = await batch.household.get('membership', batch.userId);
     return isBack ? NOTHING_LEFT : step(batch);
   };
 }

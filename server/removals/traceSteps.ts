@@ -74,9 +74,7 @@ async function clearNotification(
     return;
   }
   const { kind } = JSON.parse(row.data) as NotificationData;
-  const buzz = await household.read(records =>
-    records.get('buzz', row.recordId),
-  );
+  const buzz = await household.get('buzz', row.recordId);
   const holdsErasedText =
     erase &&
     (buzz?.senderId === userId ||

@@ -59,17 +59,14 @@ async function openLink<H extends HouseholdReader>(
     .executeTakeFirst();
   if (!user?.householdId) throw deadLink();
   const household = await open(user.householdId);
-  const member = household.members.find(each => each.userId === user.userId);
-  const [buzz, record] = await household.read(
-    records =>
-      [
-        records.get('buzz', link.id),
-        records.get('household', household.id),
-      ] as const,
-  );
+  const member = household.member(user.userId);
+  const buzz = await household.get('buzz', link.id);
   if (!member || !buzz || !holds(services, link, member, buzz))
     throw deadLink();
-  const { currency } = record as Household;
+  const { currency } = (await household.get(
+    'household',
+    household.id,
+  )) as Household;
   return { household, actor: user, buzz, currency };
 }
 
@@ -90,7 +87,7 @@ function viewOf(
   const steps = stepsOpenTo(actor.userId, buzz);
   const actionOf = (step: Step): string =>
     `?${new URLSearchParams({ ...query, step })}`;
-  const sender = household.members.find(each => each.userId === buzz.senderId);
+  const sender = household.member(buzz.senderId);
   return {
     title: buzz.title,
     notes: buzz.notes,
