@@ -1,5 +1,6 @@
 import { isIP } from 'node:net';
 import path from 'node:path';
+import { passes } from '@household/core/models/fields';
 import jmespath from 'jmespath';
 import * as z from 'zod';
 
@@ -12,16 +13,6 @@ function count(min: number, max: number): z.ZodType<number> {
     .int(message)
     .min(min, message)
     .max(max, message);
-}
-
-function passes(check: (value: string) => unknown): (value: string) => boolean {
-  return value => {
-    try {
-      return check(value) !== false;
-    } catch {
-      return false;
-    }
-  };
 }
 
 function address(...schemes: string[]): z.ZodString {

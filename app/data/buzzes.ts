@@ -6,6 +6,7 @@ import type {
 } from '@household/core/models/records';
 import { DAY } from '@household/core/models/time';
 import { isOpen } from '@household/core/rules/buzzAccess';
+import { maxBy } from 'es-toolkit/array/maxBy';
 import type { IconName, TagProps } from './looks';
 import type { QueuedWrite } from '../storage/deviceStoreTypes';
 import { earliestFirst, latestFirst } from './sorting';
@@ -88,12 +89,12 @@ export function likelyAssignee(
   me: string,
 ): string {
   const memberIds = members.map(member => member.userId);
-  const last = buzzes.reduce<Buzz | null>((latest, buzz) => {
-    const counts = buzz.senderId === me && memberIds.includes(buzz.assigneeId);
-    return counts && buzz.createdAt >= (latest?.createdAt ?? '')
-      ? buzz
-      : latest;
-  }, null);
+  const last = maxBy(
+    buzzes.filter(
+      buzz => buzz.senderId === me && memberIds.includes(buzz.assigneeId),
+    ),
+    buzz => Date.parse(buzz.createdAt),
+  );
   return last?.assigneeId ?? memberIds.find(id => id !== me) ?? me;
 }
 

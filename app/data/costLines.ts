@@ -1,17 +1,15 @@
-import type { Cost, Item } from '@household/core/models/records';
+import type { Cost, ItemCategory } from '@household/core/models/records';
 import {
+  totalsBy,
+  type CostKey,
   type Subtotal,
-  totalsByCategory,
-  totalsByItem,
-  totalsByPayer,
-  totalsByProvider,
 } from '@household/core/rules/costTotals';
 import type { RecordReader } from '@household/core/rules/recordReader';
 import { newestFirst } from './costs';
 import { categoryLooks, type ItemLook, noItemLook } from './items';
 import { providerOf } from './providers';
 
-export type Grouping = 'item' | 'category' | 'payer' | 'provider' | 'date';
+export type Grouping = CostKey | 'date';
 
 export interface CostGroup
   extends Subtotal<string | null>, Omit<ItemLook, 'icon'> {
@@ -29,54 +27,34 @@ export type CostLine = { id: string } & (
 
 type GroupLook = Pick<CostGroup, 'label' | 'tone' | 'itemId' | 'memberId'>;
 
-const notRecorded: GroupLook = { label: 'Not recorded', tone: 'grey' };
-
 export function groupsOf(
   costs: readonly Cost[],
-  grouping: Exclude<Grouping, 'date'>,
+  grouping: CostKey,
   records: RecordReader,
   nameOfMember: (userId: string) => string,
 ): CostGroup[] {
-  const groups = <Key extends string>(
-    subtotals: Subtotal<Key | null>[],
-    lookOf: (key: Key, subtotal: Subtotal<unknown>) => GroupLook,
-    lookOfRest: GroupLook,
-  ): CostGroup[] =>
-    subtotals.map(subtotal => ({
-      ...subtotal,
-      ...(subtotal.key ? lookOf(subtotal.key, subtotal) : lookOfRest),
-      id: `${grouping}/${subtotal.key ?? ''}`,
-    }));
-
-  if (grouping === 'category') {
-    return groups(
-      totalsByCategory(costs, records),
-      key => categoryLooks[key],
-      noItemLook,
-    );
+  function lookOf({ key, costs: its }: Subtotal<string | null>): GroupLook {
+    if (grouping === 'category')
+      return key ? categoryLooks[key as ItemCategory] : noItemLook;
+    if (grouping === 'item') {
+      const item = records.get('item', key ?? '');
+      if (!item) return noItemLook;
+      return {
+        label: item.name,
+        tone: categoryLooks[item.category].tone,
+        itemId: item.id,
+      };
+    }
+    if (!key) return { label: 'Not recorded', tone: 'grey' };
+    return grouping === 'payer'
+      ? { label: nameOfMember(key), tone: 'blue', memberId: key }
+      : { label: providerOf(its).name, tone: 'blue' };
   }
-  if (grouping === 'payer') {
-    return groups(
-      totalsByPayer(costs),
-      memberId => ({ label: nameOfMember(memberId), tone: 'blue', memberId }),
-      notRecorded,
-    );
-  }
-  if (grouping === 'provider') {
-    return groups(
-      totalsByProvider(costs),
-      (_key, group) => ({ label: providerOf(group.costs).name, tone: 'blue' }),
-      notRecorded,
-    );
-  }
-  return groups(
-    totalsByItem(costs, records),
-    itemId => {
-      const { name, category } = records.get('item', itemId) as Item;
-      return { label: name, tone: categoryLooks[category].tone, itemId };
-    },
-    noItemLook,
-  );
+  return totalsBy(grouping, costs, records).map(subtotal => ({
+    ...subtotal,
+    ...lookOf(subtotal),
+    id: `${grouping}/${subtotal.key ?? ''}`,
+  }));
 }
 
 export function costLines(costs: readonly Cost[]): CostLine[] {

@@ -2,17 +2,19 @@ import type { Cost } from '@household/core/models/records';
 import {
   ALL_TIME,
   costsIn,
-  type Period,
   splitByYear,
-  type Subtotal,
+  subtotalsBy,
   totalOf,
-  totalsByMonth,
   totalsByMonthUntil,
   totalsByYear,
   yearOf,
+  type Period,
+  type Subtotal,
 } from '@household/core/rules/costTotals';
+import { importIdOf } from '@household/core/rules/importIds';
 import type { PlotBar } from './looks';
 import { formatMonth } from './dates';
+import { latestFirst } from './sorting';
 
 const MOST_BARS = 12;
 const MOST_FULL_YEAR_TICKS = 7;
@@ -95,12 +97,24 @@ export function barsOf(
   today: string,
 ): CostBar[] {
   if (period === ALL_TIME) return yearBars(costs, today);
-  const months = showsLastTwelveMonths(costs, period, today)
-    ? totalsByMonthUntil(costs, today.slice(0, 7))
-    : totalsByMonth(costs, period);
-  return months.map(month => ({
+  const lastMonth = showsLastTwelveMonths(costs, period, today)
+    ? today.slice(0, 7)
+    : `${period}-12`;
+  return totalsByMonthUntil(costs, lastMonth).map(month => ({
     ...month,
     name: formatMonth(month.key, 'full'),
     tick: formatMonth(month.key, 'initial'),
   }));
+}
+
+/** The imports that these costs came from, latest first. */
+export function importsAmong(
+  costs: readonly Cost[],
+): (Subtotal<unknown> & { id: string })[] {
+  return latestFirst(
+    subtotalsBy(costs, cost => importIdOf(cost.id)).flatMap(group =>
+      group.key ? { ...group, id: group.key } : [],
+    ),
+    group => group.id,
+  );
 }

@@ -1,6 +1,7 @@
 import { holderOf } from '@household/core/rules/attachments';
 import type { FileDetails } from '../storage/fileStoreTypes';
 import { locale } from '../utils/deviceLocale';
+import { latestFirst } from './sorting';
 
 /** A record's attachments and its uploads, each once, newest first. */
 export function filesOf(
@@ -13,9 +14,9 @@ export function filesOf(
       holderOf(file).id === holderId &&
       !attachments.some(({ id }) => id === file.id),
   );
-  const newestFirst = (a: FileDetails, b: FileDetails): number =>
-    Date.parse(b.createdAt) - Date.parse(a.createdAt);
-  return [...waiting.sort(newestFirst), ...[...attachments].sort(newestFirst)];
+  return [waiting, attachments].flatMap(files =>
+    latestFirst(files, file => file.createdAt),
+  );
 }
 
 export function formatSize(bytes: number): string {

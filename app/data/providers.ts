@@ -1,5 +1,5 @@
 import type { Cost } from '@household/core/models/records';
-import { totalsByProvider } from '@household/core/rules/costTotals';
+import { providerKey, subtotalsBy } from '@household/core/rules/costTotals';
 import { latestFirst } from './sorting';
 
 export interface Provider {
@@ -28,7 +28,7 @@ export function providerOf(costs: readonly Cost[]): Provider {
 
 /** Everyone who has done a repair, the most recent first. */
 export function providersOf(costs: readonly Cost[]): Provider[] {
-  const groups = totalsByProvider(costs.filter(cost => cost.provider));
+  const groups = subtotalsBy(costs, providerKey).filter(({ key }) => key);
   return latestFirst(
     groups.map(group => providerOf(group.costs)),
     provider => provider.lastUsed,

@@ -1,4 +1,4 @@
-import deburr from 'lodash/deburr';
+import { deburr } from 'es-toolkit/string/deburr';
 
 const PUNCTUATION = /[\p{P}\p{Sc}\p{Sk}\p{Sm}ʼ]/gu;
 const BATCH = 1000;

@@ -3,10 +3,6 @@ export function counted(count: number, one: string, many = `${one}s`): string {
   return `${count} ${count === 1 ? one : many}`;
 }
 
-export function capitalised(word: string): string {
-  return word.charAt(0).toUpperCase() + word.slice(1);
-}
-
 /** Keeps a short phrase on one line. */
 export function unbroken(phrase: string): string {
   return phrase.replaceAll(' ', '\u00A0');

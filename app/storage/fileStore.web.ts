@@ -1,12 +1,13 @@
 import type { FileSize } from '@household/core/models/attachments';
-import type { DBSchema, IDBPDatabase } from 'idb';
+import { once } from 'es-toolkit/function/once';
+import type { DBSchema } from 'idb';
 import { FILE_NOT_KEPT, StorageError } from '../utils/errors';
 import { type BrowserMigration, openBrowserDatabase } from './browserDatabase';
-import {
-  type FileStore,
-  type FileDetails,
-  type KeptUpload,
-  type Transfer,
+import type {
+  FileStore,
+  FileDetails,
+  KeptUpload,
+  Transfer,
 } from './fileStoreTypes';
 
 type Key = [scope: string, id: string];
@@ -24,11 +25,7 @@ const migrations: BrowserMigration[] = [
   ({ db }) => ['uploads', 'bytes'].forEach(name => db.createObjectStore(name)),
 ];
 
-let opening: Promise<IDBPDatabase<Stores>> | undefined;
-function database(): Promise<IDBPDatabase<Stores>> {
-  opening ??= openBrowserDatabase<Stores>(NAME, migrations);
-  return opening;
-}
+const database = once(() => openBrowserDatabase<Stores>(NAME, migrations));
 
 const otherTabs = new BroadcastChannel(NAME);
 

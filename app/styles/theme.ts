@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit/function/memoize';
 import { createContext, useContext } from 'react';
 import { StyleSheet } from 'react-native';
 import { dark, light, type Palette } from './palette';
@@ -59,10 +60,8 @@ export function useTheme(): Theme {
 export function themedStyles<T extends StyleSheet.NamedStyles<T>>(
   make: (theme: Theme) => T,
 ): () => T {
-  const sheets: Partial<Record<Theme['scheme'], T>> = {};
+  const sheetFor = memoize((theme: Theme) => StyleSheet.create(make(theme)));
   return function useStyles() {
-    const theme = useTheme();
-    sheets[theme.scheme] ??= StyleSheet.create(make(theme));
-    return sheets[theme.scheme] as T;
+    return sheetFor(useTheme());
   };
 }

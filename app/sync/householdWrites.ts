@@ -7,6 +7,7 @@ import type {
 } from '@household/core/models/records';
 import { recordsUnder } from '@household/core/rules/dependents';
 import { editableNamesOf } from '@household/core/rules/fieldStamps';
+import { pick } from 'es-toolkit/object/pick';
 import type { HouseholdSync } from './householdSync';
 
 /** Each resolves once its write is on disk and shown, and throws if it was not saved. */
@@ -32,10 +33,7 @@ function stampAfter(record: AnyRecord | undefined, at: string): string {
 }
 
 export function editablePartOf(type: EditableType, record: AnyRecord): object {
-  const names = editableNamesOf(type);
-  return Object.fromEntries(
-    Object.entries(record).filter(([name]) => names.includes(name)),
-  );
+  return pick(record, editableNamesOf(type) as (keyof AnyRecord)[]);
 }
 
 export function writesOf(sync: HouseholdSync): HouseholdWrites {

@@ -1,15 +1,18 @@
 import * as z from 'zod';
-import { currency, displayName, email, id, optionalZip } from './fields';
+import {
+  currency,
+  displayName,
+  email,
+  id,
+  optionalZip,
+  passes,
+} from './fields';
 import { inviteCodeIn } from './inviteLinks';
 import { editableFields, recordSchemas } from './records';
 
-function isTimeZone(timeZone: string): boolean {
-  try {
-    return Boolean(new Intl.DateTimeFormat('en', { timeZone }));
-  } catch {
-    return false;
-  }
-}
+const isTimeZone = passes(
+  timeZone => new Intl.DateTimeFormat('en', { timeZone }),
+);
 
 function typedCode(prompt: string): z.ZodString {
   return z

@@ -87,3 +87,16 @@ export const email = z
   .toLowerCase()
   .max(254, 'That email address is too long.')
   .pipe(z.email('Enter an email address such as sam@example.com.'));
+
+/** For `refine`, where a check throws on what it does not know. */
+export function passes(
+  check: (value: string) => unknown,
+): (value: string) => boolean {
+  return value => {
+    try {
+      return check(value) !== false;
+    } catch {
+      return false;
+    }
+  };
+}

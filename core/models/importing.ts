@@ -1,5 +1,5 @@
 import * as z from 'zod';
-import { day, id } from './fields';
+import { day, id, passes } from './fields';
 import { MAX_SHEET_BYTES } from './limits';
 import { editableFields, itemCategory } from './records';
 
@@ -26,19 +26,11 @@ const column = z.enum(columns, `A column is one of: ${columns.join(', ')}.`);
 const commaList = z.string().transform(text => text.split(','));
 const LOCALE_PROBLEM = 'The locale must be a language tag, such as en-US.';
 
-function isLocale(tag: string): boolean {
-  try {
-    return Intl.getCanonicalLocales(tag).length > 0;
-  } catch {
-    return false;
-  }
-}
-
 export const importQuery = z.object({
   locale: z
     .string(LOCALE_PROBLEM)
     .max(64, LOCALE_PROBLEM)
-    .refine(isLocale, LOCALE_PROBLEM)
+    .refine(passes(Intl.getCanonicalLocales), LOCALE_PROBLEM)
     .default('en-US'),
   preview: z.stringbool().default(false),
   dayFirst: z.stringbool().optional(),

@@ -178,10 +178,14 @@ export function finishBuzz(
   createRecord(draft, costRecord, cost, at, costId);
 }
 
-export function cancelBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
-  allow(draft, 'cancel', buzz);
+export function markCancelled(draft: Draft, buzz: Buzz, at: string): void {
   draft.touch('buzz', { ...buzz, status: 'cancelled', cancelledAt: at }, at);
   logBuzzEvent(draft, buzz, 'cancelled', at);
+}
+
+export function cancelBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
+  allow(draft, 'cancel', buzz);
+  markCancelled(draft, buzz, at);
   tellAboutBuzz(draft, buzz, buzz.assigneeId, 'cancelled', {
     body: 'No longer needed',
   });

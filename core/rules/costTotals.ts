@@ -1,4 +1,4 @@
-import type { Cost, ItemCategory } from '../models/records';
+import type { Cost } from '../models/records';
 import { addToDay } from './days';
 import type { RecordReader } from './recordReader';
 
@@ -17,12 +17,12 @@ export function yearOf(day: string): Period {
   return day.slice(0, 4);
 }
 
-export function totalOf(costs: readonly Cost[]): number {
+export function totalOf(costs: readonly Pick<Cost, 'amountCents'>[]): number {
   return costs.reduce((cents, cost) => cents + cost.amountCents, 0);
 }
 
 /** Each cost falls in exactly one subtotal, so they add up to the total. Costs keep their order. */
-function subtotalsBy<Key>(
+export function subtotalsBy<Key>(
   costs: readonly Cost[],
   keyOf: (cost: Cost) => Key,
   evenIfEmpty: readonly Key[] = [],
@@ -62,46 +62,32 @@ export function costsIn(
   return splitByYear(costs).find(year => year.key === period)?.costs ?? [];
 }
 
-function largestFirst<Key>(subtotals: Subtotal<Key>[]): Subtotal<Key>[] {
-  return subtotals.sort((a, b) => b.cents - a.cents);
-}
+/** Names that differ only in letter case are one provider. */
+export const providerKey = (cost: Cost): string => cost.provider.toLowerCase();
 
-/** Largest first. Costs with no item have the key null. */
-export function totalsByItem(
+/** What costs can be added up by. Those that have none get a key that is null or empty. */
+const keysOf = {
+  item: ({ itemId }, records) => records.get('item', itemId ?? '')?.id,
+  category: ({ itemId }, records) =>
+    records.get('item', itemId ?? '')?.category,
+  payer: cost => cost.paidBy,
+  provider: providerKey,
+} satisfies Record<
+  string,
+  (cost: Cost, records: RecordReader) => string | null | undefined
+>;
+
+export type CostKey = keyof typeof keysOf;
+
+/** Largest first. */
+export function totalsBy(
+  key: CostKey,
   costs: readonly Cost[],
   records: RecordReader,
 ): Subtotal<string | null>[] {
-  return largestFirst(
-    subtotalsBy(
-      costs,
-      cost => records.get('item', cost.itemId ?? '')?.id ?? null,
-    ),
+  return subtotalsBy(costs, cost => keysOf[key](cost, records) ?? null).sort(
+    (a, b) => b.cents - a.cents,
   );
-}
-
-/** Largest first. Costs with no item have the key null. */
-export function totalsByCategory(
-  costs: readonly Cost[],
-  records: RecordReader,
-): Subtotal<ItemCategory | null>[] {
-  return largestFirst(
-    subtotalsBy(
-      costs,
-      cost => records.get('item', cost.itemId ?? '')?.category ?? null,
-    ),
-  );
-}
-
-/** Largest first. Costs with no payer have the key null. */
-export function totalsByPayer(
-  costs: readonly Cost[],
-): Subtotal<string | null>[] {
-  return largestFirst(subtotalsBy(costs, cost => cost.paidBy));
-}
-
-/** Largest first. Names that differ only in letter case are one provider, and none is the empty key. */
-export function totalsByProvider(costs: readonly Cost[]): Subtotal<string>[] {
-  return largestFirst(subtotalsBy(costs, cost => cost.provider.toLowerCase()));
 }
 
 /** Those dated after one day and up to another, which is in the same year or the next. */
@@ -127,14 +113,6 @@ export function totalsByMonthUntil(
     cost => cost.date.slice(0, 7),
     Array.from({ length: 12 }, (_, index) => monthsBack(11 - index)),
   );
-}
-
-/** January to December, empty months included. */
-export function totalsByMonth(
-  costs: readonly Cost[],
-  year: Period,
-): Subtotal<Period>[] {
-  return totalsByMonthUntil(costs, `${year}-12`);
 }
 
 /** Earliest first, from the first cost's year to the last's, with no year missing and always this one. */

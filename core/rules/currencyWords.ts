@@ -1,3 +1,4 @@
+import { once } from 'es-toolkit/function/once';
 import { currencyCodes } from '../models/currencies';
 import { DIRECTION_MARKS, numberFormat } from './numberFormats';
 
@@ -97,7 +98,15 @@ export function canMeanCurrency(
   );
 }
 
-let englishWords: Set<string> | undefined;
+const englishWords = once(
+  () =>
+    new Set(
+      [...currencyCodes].flatMap(code => {
+        const noun = plain(currencyName(code)).replace(/^.* /, '');
+        return [noun, `${noun}s`];
+      }),
+    ),
+);
 
 /** Whether it is the sign, code or English name of any currency at all. */
 export function isCurrencyWord(text: string): boolean {
@@ -105,12 +114,5 @@ export function isCurrencyWord(text: string): boolean {
   if (OTHER_UNIT.test(word)) return false;
   if (SIGN_WITH_LETTERS.test(word) || LETTER_SYMBOLS.has(word)) return true;
   if (currencyCodes.has(word.toUpperCase())) return true;
-  if (!/^\p{L}{3}/u.test(word)) return false;
-  englishWords ??= new Set(
-    [...currencyCodes].flatMap(code => {
-      const noun = plain(currencyName(code)).replace(/^.* /, '');
-      return [noun, `${noun}s`];
-    }),
-  );
-  return englishWords.has(word);
+  return /^\p{L}{3}/u.test(word) && englishWords().has(word);
 }

@@ -1,12 +1,5 @@
 import type { Ending } from '../models/accounts';
-import {
-  type Membership,
-  type RecordOf,
-  type RecordType,
-  recordTypes,
-} from '../models/records';
-import { linksOf } from './description';
-import { descriptions } from './descriptions';
+import type { Membership } from '../models/records';
 import type { Draft } from './draft';
 import { heirOf } from './members';
 import { Refusal } from './refusal';
@@ -43,7 +36,7 @@ export function requireEnding(
   );
 }
 
-/** Takes a member out; `handOn` then deals with their work. The last member leaves by deleting the household. */
+/** Takes a member out; `detachOne` then deals with their work. The last member leaves by deleting the household. */
 export function removeMember(draft: Draft, userId: string): void {
   const { householdId, now } = draft.context;
   const { heirId } = endingFor(draft.members, userId);
@@ -64,29 +57,4 @@ export function removeMember(draft: Draft, userId: string): void {
     });
   }
   draft.remove('membership', userId);
-}
-
-/** The types whose records can be a member's open work. */
-export const workTypes = recordTypes.filter(<T extends RecordType>(type: T) =>
-  linksOf<T>(descriptions[type]).some(
-    ([, { to, whenGone }]) =>
-      to.includes('membership') &&
-      whenGone !== 'keep' &&
-      whenGone !== 'anonymise',
-  ),
-);
-
-/** Does to a record that is not yet history what its description says for a member who has left. */
-export function handOn<T extends RecordType>(
-  draft: Draft,
-  type: T,
-  id: string,
-  userId: string,
-): void {
-  linksOf<T>(descriptions[type]).forEach(([field, { whenGone }]) => {
-    const record: RecordOf<T> = draft.require(type, id);
-    if (![record[field]].flat().includes(userId as never)) return;
-    if (whenGone === 'unlink') draft.save(type, { ...record, [field]: null });
-    else if (typeof whenGone === 'function') whenGone(draft, record, userId);
-  });
 }

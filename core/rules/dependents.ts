@@ -137,7 +137,23 @@ export function detachDependents(
   });
 }
 
-/** The same for one of a crowd. If its parent has been made again meanwhile, what is newer than the delete stays. */
+/** The same for one record, which may also link to a member who has left. */
+export function detachOne(
+  draft: Draft,
+  { type, id }: { type: RecordType; id: string },
+  goneType: RecordType,
+  goneId: string,
+): void {
+  linksInto(goneType)
+    .filter(link => link.type === type)
+    .forEach(link => {
+      const record = draft.require(type, id);
+      if ([valueOf(record, link.field)].flat().includes(goneId))
+        detach(draft, link, record, goneId);
+    });
+}
+
+/** For one of a crowd. If its parent has been made again meanwhile, what is newer than the delete stays. */
 export function detachFromDeleted(
   draft: Draft,
   { type, parentType, parentId, at }: Sweep,
@@ -145,9 +161,5 @@ export function detachFromDeleted(
 ): void {
   const isBack = draft.get(parentType, parentId);
   if (isBack && isLater(record.updatedAt, at, draft.context.now)) return;
-  linksInto(parentType)
-    .filter(
-      link => link.type === type && valueOf(record, link.field) === parentId,
-    )
-    .forEach(link => detach(draft, link, record, parentId));
+  detachOne(draft, { type, id: record.id }, parentType, parentId);
 }

@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit/function/memoize';
 import * as z from 'zod';
 import { id as idField, instant } from '../models/fields';
 import {
@@ -31,7 +32,9 @@ const envelope = z.object({
   base: z.unknown().optional(),
 });
 
-const patchSchemas = new Map<EditableType, z.ZodType>();
+const patchSchemaOf = memoize((type: EditableType): z.ZodType =>
+  editableFields[type].partial(),
+);
 
 type Patch<T extends EditableType> = Partial<FieldsOf<T> & RecordOf<T>>;
 
@@ -44,9 +47,7 @@ interface Put<T extends EditableType> {
 }
 
 function parsePatch<T extends EditableType>(type: T, sent: unknown): Patch<T> {
-  const schema = patchSchemas.get(type) ?? editableFields[type].partial();
-  patchSchemas.set(type, schema);
-  return parseOrRefuse<unknown>(schema, sent) as Patch<T>;
+  return parseOrRefuse(patchSchemaOf(type), sent) as Patch<T>;
 }
 
 /** A tie goes to the later arrival. */

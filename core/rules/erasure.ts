@@ -8,7 +8,6 @@ import {
   type RecordOf,
   type RecordType,
 } from '../models/records';
-import { logBuzzEvent } from './buzzAnnouncements';
 import { linksOf } from './description';
 import { descriptions } from './descriptions';
 import type { Draft } from './draft';
@@ -76,13 +75,6 @@ export function eraseCopiedTitle(
   const [description, notes] = [erased('description'), erased('notes')];
   if (description !== cost.description || notes !== cost.notes)
     draft.save('cost', { ...cost, description, notes });
-}
-
-/** A task that nobody can read any more is no task. */
-export function cancelErased(draft: Draft, buzz: Buzz): void {
-  const { now } = draft.context;
-  draft.touch('buzz', { ...buzz, status: 'cancelled', cancelledAt: now }, now);
-  logBuzzEvent(draft, buzz, 'cancelled', now);
 }
 
 export function eraseIfOwn(

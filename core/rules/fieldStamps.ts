@@ -1,3 +1,4 @@
+import { mapValues } from 'es-toolkit/object/mapValues';
 import {
   type AnyRecord,
   editableFields,
@@ -53,11 +54,8 @@ export function stampsAfter(
   stamp: FieldStamp,
   now: string,
 ): Pick<AnyRecord, 'updatedAt' | 'stamps'> {
-  const fields = Object.fromEntries(
-    Object.keys(record.stamps?.fields ?? {}).map(field => [
-      field,
-      stampOf(record, field, now),
-    ]),
+  const fields = mapValues(record.stamps?.fields ?? {}, (_stamp, field) =>
+    stampOf(record, field, now),
   );
   written
     .filter(field => (fields[field]?.at ?? '') <= stamp.at)
@@ -83,11 +81,10 @@ export function withoutAuthor<R extends AnyRecord>(
 ): R {
   const { stamps } = record;
   if (!stamps) return record;
-  const fields = Object.entries(stamps.fields).map(
-    ([field, stamp]) =>
-      [field, stamp.by === userId ? { at: stamp.at } : stamp] as const,
+  const fields = mapValues(stamps.fields, stamp =>
+    stamp.by === userId ? { at: stamp.at } : stamp,
   );
   const by = stamps.by === userId ? undefined : stamps.by;
-  const cleared = { ...stamps, by, fields: Object.fromEntries(fields) };
+  const cleared = { ...stamps, by, fields };
   return sameValue(cleared, stamps) ? record : { ...record, stamps: cleared };
 }

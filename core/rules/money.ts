@@ -1,3 +1,4 @@
+import { memoize } from 'es-toolkit/function/memoize';
 import { MAX_AMOUNT_CENTS } from '../models/limits';
 import { canMeanCurrency, isCurrencyWord } from './currencyWords';
 import { DIRECTION_MARKS, numberFormat } from './numberFormats';
@@ -12,17 +13,11 @@ const CLOSING_DASH = /^(¥ ?[\d,]+\.?)[-–―ー]$/;
 const GROUPED =
   /^[1-9](?:\d{0,2}([., '])\d{3}(?:\1\d{3})*|\d?([., '])(?:\d{2}\2)+\d{3})$/;
 
-const localDigits = new Map<string, string[]>();
-
-function digitsOf(locale: string): string[] {
-  const digits =
-    localDigits.get(locale) ??
-    [...numberFormat(locale).format(9876543210)]
-      .filter(character => /\p{Nd}/u.test(character))
-      .reverse();
-  localDigits.set(locale, digits);
-  return digits;
-}
+const digitsOf = memoize((locale: string) =>
+  [...numberFormat(locale).format(9876543210)]
+    .filter(character => /\p{Nd}/u.test(character))
+    .reverse(),
+);
 
 /** Turns wide, local and typographic characters into their plain forms. */
 function normalise(text: string, locale: string): string {

@@ -1,10 +1,5 @@
 import { expect, test } from 'vitest';
-import {
-  recentTrend,
-  totalsByMonthUntil,
-  totalsByPayer,
-  totalsByProvider,
-} from '../rules/costTotals';
+import { recentTrend, totalsBy, totalsByMonthUntil } from '../rules/costTotals';
 import { removeMember } from '../rules/departure';
 import { upToDate } from '../rules/descriptions';
 import { anonymise } from '../rules/erasure';
@@ -45,11 +40,11 @@ test('costs add up by payer, and by provider in any letter case', () => {
     { amountCents: 20, paidBy: null, provider: 'ACME' },
     { amountCents: 300, paidBy: 'ana', provider: '' },
   ];
-  expect(sums(totalsByPayer(costs))).toEqual([
+  expect(sums(totalsBy('payer', costs))).toEqual([
     ['ana', 301],
     [null, 20],
   ]);
-  expect(sums(totalsByProvider(costs))).toEqual([
+  expect(sums(totalsBy('provider', costs))).toEqual([
     ['', 300],
     ['acme', 21],
   ]);

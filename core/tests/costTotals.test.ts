@@ -5,9 +5,8 @@ import { itemCategory } from '../models/records';
 import {
   costsIn,
   totalOf,
-  totalsByCategory,
-  totalsByItem,
-  totalsByMonth,
+  totalsBy,
+  totalsByMonthUntil,
   totalsByYear,
   yearOnYear,
 } from '../rules/costTotals';
@@ -70,9 +69,9 @@ function expectEverySplitToAddUp(home, paid) {
     );
     const costs = costsIn(all, year);
     expect(BigInt(totalOf(costs))).toBe(expected);
-    expect(sum(totalsByItem(costs, home))).toBe(expected);
-    expect(sum(totalsByCategory(costs, home))).toBe(expected);
-    expect(sum(totalsByMonth(all, year))).toBe(expected);
+    expect(sum(totalsBy('item', costs, home))).toBe(expected);
+    expect(sum(totalsBy('category', costs, home))).toBe(expected);
+    expect(sum(totalsByMonthUntil(all, `${year}-12`))).toBe(expected);
   });
   expect(sum(totalsByYear(all, TODAY))).toBe(sum(paid));
 }
@@ -82,7 +81,7 @@ test('item, category and month totals each add up to the year’s', () => {
     fc.property(categories, bills, (kinds, paid) => {
       const { home, items } = furnished(kinds, paid);
       expectEverySplitToAddUp(home, paid);
-      const rows = totalsByItem(home.all('cost'), home);
+      const rows = totalsBy('item', home.all('cost'), home);
       expect(rows).toEqual(rows.toSorted((a, b) => b.cents - a.cents));
       rows.forEach(({ key, cents }) =>
         expect(BigInt(cents)).toBe(
@@ -117,11 +116,9 @@ test('months and years with no costs are there, as zero', () => {
     '2026-12-31': 2000,
     '2028-01-01': 1,
   });
-  expect(totalsByMonth(costs, '2026').map(month => month.cents)).toEqual([
-    10000,
-    ...Array(10).fill(0),
-    2000,
-  ]);
+  expect(
+    totalsByMonthUntil(costs, '2026-12').map(month => month.cents),
+  ).toEqual([10000, ...Array(10).fill(0), 2000]);
   expect(
     totalsByYear(costs, TODAY).map(({ key, cents }) => [key, cents]),
   ).toEqual([

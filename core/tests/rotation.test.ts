@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { handOn, removeMember } from '../rules/departure';
+import { removeMember } from '../rules/departure';
+import { detachOne } from '../rules/dependents';
 import { whoseTurn, withRotation } from '../rules/rotation';
 import { memoryHousehold, SEEDED } from './memoryHousehold';
 
@@ -27,7 +28,9 @@ test('through completions and departures, turns go as in a queue', () => {
         } else {
           const gone = present[leaver % present.length];
           home.run(draft => removeMember(draft, gone));
-          home.run(draft => handOn(draft, 'choreRule', id, gone));
+          home.run(draft =>
+            detachOne(draft, { type: 'choreRule', id }, 'membership', gone),
+          );
           present = present.filter(userId => userId !== gone);
           queue = queue.filter(userId => userId !== gone);
           if (queue.length === 0) queue = [present[0]];

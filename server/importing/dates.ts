@@ -1,6 +1,7 @@
 import { day } from '@household/core/models/fields';
 import type { ImportQuestion } from '@household/core/models/importing';
 import { Question } from '@household/core/rules/question';
+import { memoize } from 'es-toolkit/function/memoize';
 import { type Cell, quoted, textOf } from './tables';
 
 /** A date's two readings, which are the same unless its spelling leaves the order open. Null where there is no such day. */
@@ -21,12 +22,8 @@ const SHORT_YEAR_EITHER_END = /^\d\d\D+\d\d?\D+\d\d$/;
 const plain = (word: string): string =>
   word.normalize('NFD').toLowerCase().replace(/\P{L}/gu, '');
 
-const monthsByLocale = new Map<string, Map<string, number>>();
-
 /** Month numbers by name, in this language and a few that sheets are often kept in. */
-function monthsOf(locale: string): Map<string, number> {
-  const known = monthsByLocale.get(locale);
-  if (known) return known;
+const monthsOf = memoize((locale: string): Map<string, number> => {
   const months = new Map([
     ['mrz', 3],
     ['sept', 9],
@@ -47,9 +44,8 @@ function monthsOf(locale: string): Map<string, number> {
       }
     }),
   );
-  monthsByLocale.set(locale, months);
   return months;
-}
+});
 
 /** A two-digit year is next year at the latest. */
 function dayFrom(

@@ -19,6 +19,7 @@ import {
   type RemindingType,
   remindersOf,
 } from '@household/core/rules/reminders';
+import { memoize } from 'es-toolkit/function/memoize';
 import type { InferResult, Kysely } from 'kysely';
 import type { Connection } from '../database/database';
 import { prepared } from '../database/prepared';
@@ -131,13 +132,9 @@ function holdAgainstRecords(
   now: number,
 ): Promise<Waiting[]> {
   const instant = new Date(now).toISOString();
-  const known = new Map<string, Promise<Telling[]>>();
-  const tellings = (row: Row): Promise<Telling[]> => {
-    const key = `${row.userId}/${row.recordId}`;
-    const found = known.get(key) ?? readTellings(connection, row);
-    known.set(key, found);
-    return found;
-  };
+  const tellings = memoize((row: Row) => readTellings(connection, row), {
+    getCacheKey: ({ userId, recordId }) => `${userId}/${recordId}`,
+  });
   return Promise.all(
     rows.map(async row => {
       const { id, userId } = row;

@@ -1,11 +1,14 @@
 import type { Cost } from '@household/core/models/records';
+import { markCancelled } from '@household/core/rules/buzz';
 import { clearIfTicked } from '@household/core/rules/clearTicked';
-import { handOn, workTypes } from '@household/core/rules/departure';
-import { detachFromDeleted } from '@household/core/rules/dependents';
+import {
+  detachFromDeleted,
+  detachOne,
+  typesLinkingTo,
+} from '@household/core/rules/dependents';
 import type { Draft } from '@household/core/rules/draft';
 import {
   anonymise,
-  cancelErased,
   eraseCopiedTitle,
   eraseIfOwn,
 } from '@household/core/rules/erasure';
@@ -57,7 +60,7 @@ export const handOnWork: Step = whileAway(async batch => {
     .selectFrom('records')
     .select(['type', 'id', place.as('place')])
     .where('householdId', '=', household.id)
-    .where('type', 'in', workTypes)
+    .where('type', 'in', typesLinkingTo('membership'))
     .where('isHistory', '=', 0)
     .where('data', 'is not', null)
     .where(place, '>', after)
@@ -67,8 +70,10 @@ export const handOnWork: Step = whileAway(async batch => {
     .execute();
   await changeEach(batch, rows, (draft, { type, id }) => {
     const buzz = type === 'buzz' ? draft.require(type, id) : null;
-    if (erase && buzz?.senderId === userId) cancelErased(draft, buzz);
-    else handOn(draft, type, id, userId);
+    // A task that nobody can read any more is no task.
+    if (erase && buzz?.senderId === userId)
+      markCancelled(draft, buzz, draft.context.now);
+    else detachOne(draft, { type, id }, 'membership', userId);
   });
   return { count: rows.length, after: rows.at(-1)?.place };
 });

@@ -8,7 +8,7 @@ import { locale } from '../../utils/deviceLocale';
 import type { FieldProps } from './Field';
 import TextField from './TextField';
 
-/** The schema for an `AmountField`: typed text in, cents out. */
+/** The schema for an `AmountField`: typed text in, cents out. A form's schema is slow at first, so keep one for each currency. */
 export function typedAmount(currency: string): z.ZodType<number, string> {
   return z.string().transform((text, context) => {
     const parsed = parseAmount(text, locale, currency);
@@ -26,18 +26,6 @@ export function optionalTypedAmount(
     .string()
     .transform(text => text.trim() || null)
     .pipe(typedAmount(currency).nullable());
-}
-
-const made = new WeakMap<object, { currency: string; schema: unknown }>();
-
-/** A form's schema, for the household's currency. It is slow to make and to use for the first time, so it is kept. */
-export function useAmountForm<Schema>(
-  schemaFor: (currency: string) => Schema,
-): Schema {
-  const { currency } = useHouseholdRecord();
-  if (made.get(schemaFor)?.currency !== currency)
-    made.set(schemaFor, { currency, schema: schemaFor(currency) });
-  return made.get(schemaFor)?.schema as Schema;
 }
 
 /** Gives a function that turns stored cents into the field's text. */

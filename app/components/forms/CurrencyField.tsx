@@ -1,13 +1,13 @@
 import { currencyCodes } from '@household/core/models/currencies';
 import { currencyName } from '@household/core/rules/currencyWords';
+import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import type { Choice } from '../../data/looks';
 import { sortedByText } from '../../data/sorting';
-import { capitalised } from '../../data/wording';
 import PickerField from './PickerField';
 
-const nameOf = (code: string): string => capitalised(currencyName(code));
+const nameOf = (code: string): string => upperFirst(currencyName(code));
 
 const listChoices = (): Choice<string>[] =>
   sortedByText(

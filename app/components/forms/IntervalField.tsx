@@ -1,6 +1,6 @@
 import { editableFields, intervalUnit } from '@household/core/models/records';
+import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { ReactNode } from 'react';
-import { capitalised } from '../../data/wording';
 import ChipsField from './ChipsField';
 import WholeNumberField, { typedWholeNumber } from './WholeNumberField';
 
@@ -11,7 +11,7 @@ export const typedInterval = {
 
 const units = intervalUnit.options.map(value => ({
   value,
-  label: capitalised(value),
+  label: upperFirst(value),
 }));
 
 export default function IntervalField(): ReactNode {

@@ -4,10 +4,12 @@ import type {
   RecordOf,
 } from '@household/core/models/records';
 import { descriptions } from '@household/core/rules/descriptions';
+import { sameValue, valueOf } from '@household/core/rules/fieldStamps';
 import { type ParamListBase, useNavigation } from '@react-navigation/native';
 import type { NativeStackNavigationProp } from '@react-navigation/native-stack';
+import { pickBy } from 'es-toolkit/object/pickBy';
 import { type ReactNode, useState } from 'react';
-import { type DefaultValues, type FieldValues } from 'react-hook-form';
+import type { DefaultValues, FieldValues } from 'react-hook-form';
 import type * as z from 'zod';
 import { confirmFirst, type Question } from '../../context/confirmation';
 import { useHousehold, useRecord } from '../../hooks/household';
@@ -46,11 +48,7 @@ function changedPart<Fields extends object>(
   now: Fields,
   before: Partial<Fields> = {},
 ): Partial<Fields> {
-  const differs = ([name, value]: [string, unknown]): boolean =>
-    JSON.stringify(value) !== JSON.stringify(before[name as keyof Fields]);
-  return Object.fromEntries(
-    Object.entries(now).filter(differs),
-  ) as Partial<Fields>;
+  return pickBy(now, (value, name) => !sameValue(value, valueOf(before, name)));
 }
 
 function confirmAddingAgain(noun: string): Promise<boolean> {

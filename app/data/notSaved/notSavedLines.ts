@@ -2,9 +2,11 @@ import { type Change, typeChangedBy } from '@household/core/models/changes';
 import type { FieldsOf, RecordType } from '@household/core/models/records';
 import { costOfDone } from '@household/core/rules/costs';
 import { descriptions } from '@household/core/rules/descriptions';
+import { groupBy } from 'es-toolkit/array/groupBy';
+import { uniq } from 'es-toolkit/array/uniq';
+import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { QueuedWrite } from '../../storage/deviceStoreTypes';
 import { fieldsStillLost, nameOfTarget } from '../../sync/losses';
-import { capitalised } from '../wording';
 import {
   describeFields,
   describeStep,
@@ -29,8 +31,6 @@ export interface NotSavedLine {
   /** The writes that would do it all again. */
   again: Change[];
 }
-
-const distinct = (lines: string[]): string[] => [...new Set(lines)];
 
 function lossOf(
   write: QueuedWrite,
@@ -80,11 +80,8 @@ function costIn(
   return fields ? { id: String(body.costId ?? done.key), fields } : undefined;
 }
 
-function lineOf(
-  writes: [QueuedWrite, ...QueuedWrite[]],
-  reader: Reader,
-): NotSavedLine {
-  const [{ change, name }] = writes;
+function lineOf(writes: QueuedWrite[], reader: Reader): NotSavedLine {
+  const { change, name } = writes[0] as QueuedWrite;
   const type = typeChangedBy(change);
   const losses = writes.map(write => lossOf(write, reader));
   return {
@@ -93,11 +90,11 @@ function lineOf(
     name:
       nameOfTarget(change, reader.records) ??
       name ??
-      capitalised(descriptions[type].noun),
+      upperFirst(descriptions[type].noun),
     keys: writes.map(({ key }) => key),
-    what: distinct(losses.flatMap(loss => loss.what)),
-    why: distinct(losses.flatMap(loss => loss.why)),
-    text: distinct(losses.flatMap(loss => loss.text)).join('\n'),
+    what: uniq(losses.flatMap(loss => loss.what)),
+    why: uniq(losses.flatMap(loss => loss.why)),
+    text: uniq(losses.flatMap(loss => loss.text)).join('\n'),
     cost: costIn(writes, reader),
     again: losses.map(loss => loss.again),
   };
@@ -108,10 +105,7 @@ export function notSavedLines(
   refused: readonly QueuedWrite[],
   reader: Reader,
 ): NotSavedLine[] {
-  const byRecord = new Map<string, [QueuedWrite, ...QueuedWrite[]]>();
-  refused.forEach(write => {
-    const { id } = write.change;
-    if (!byRecord.get(id)?.push(write)) byRecord.set(id, [write]);
-  });
-  return [...byRecord.values()].map(writes => lineOf(writes, reader)).reverse();
+  return Object.values(groupBy(refused, write => write.change.id))
+    .map(writes => lineOf(writes, reader))
+    .reverse();
 }

@@ -14,9 +14,9 @@ import { linksOf } from '@household/core/rules/description';
 import { descriptions } from '@household/core/rules/descriptions';
 import { valueOf } from '@household/core/rules/fieldStamps';
 import type { RecordReader } from '@household/core/rules/recordReader';
+import { upperFirst } from 'es-toolkit/string/upperFirst';
 import * as z from 'zod';
 import { formatDay } from '../dates';
-import { capitalised } from '../wording';
 
 /** What it takes to put records into this member's words. */
 export interface Reader {
@@ -67,7 +67,7 @@ const actionLabels: Record<ActionName, string> = {
 
 function labelOf(field: string): string {
   const words = field.replace(/Id$/, '').replace(/[A-Z]/g, ' $&');
-  return fieldLabels[field] ?? capitalised(words.toLowerCase());
+  return fieldLabels[field] ?? upperFirst(words.toLowerCase());
 }
 
 function inWords(

@@ -1,4 +1,4 @@
-import escape from 'lodash/escape';
+import { escape } from 'es-toolkit/string/escape';
 
 export interface Markup {
   source: string;

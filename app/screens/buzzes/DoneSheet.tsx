@@ -1,12 +1,12 @@
 import { type Buzz, editableFields } from '@household/core/models/records';
 import { costOfDone } from '@household/core/rules/costs';
+import { memoize } from 'es-toolkit/function/memoize';
 import { memo, type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { Text } from 'react-native';
 import Button from '../../components/Button';
 import AmountField, {
   optionalTypedAmount,
-  useAmountForm,
 } from '../../components/forms/AmountField';
 import FormSheet from '../../components/forms/FormSheet';
 import ItemField from '../../components/forms/ItemField';
@@ -15,6 +15,7 @@ import { showDoneSheet, useDoneSheet } from '../../context/doneSheet';
 import { today } from '../../hooks/clock';
 import {
   useHousehold,
+  useHouseholdRecord,
   useMemberName,
   useMembers,
   useMoney,
@@ -29,11 +30,11 @@ import FilesField from '../attachments/FilesField';
 import { usePickedFiles } from '../attachments/usePickedFiles';
 import ProviderFields from '../costs/ProviderFields';
 
-// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- the form's type is inferred from it
-const doneForm = (currency: string) =>
+const doneForm = memoize((currency: string) =>
   editableFields.cost
     .pick({ itemId: true, provider: true, providerPhone: true })
-    .extend({ costCents: optionalTypedAmount(currency) });
+    .extend({ costCents: optionalTypedAmount(currency) }),
+);
 
 const TOO_LATE = 'This buzz was cancelled, reassigned or finished meanwhile.';
 
@@ -57,7 +58,8 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
   const [costId] = useState(newId);
   const [isUnfolded, setIsUnfolded] = useState(false);
   const files = usePickedFiles('cost');
-  const { methods, submit } = useCheckedForm(useAmountForm(doneForm), {
+  const { currency } = useHouseholdRecord();
+  const { methods, submit } = useCheckedForm(doneForm(currency), {
     costCents: '',
     itemId: buzz.itemId,
     provider: '',

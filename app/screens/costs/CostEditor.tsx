@@ -1,10 +1,10 @@
 import { type Cost, editableFields } from '@household/core/models/records';
+import { memoize } from 'es-toolkit/function/memoize';
 import { type ReactNode, useState } from 'react';
 import type * as z from 'zod';
 import Button from '../../components/Button';
 import AmountField, {
   typedAmount,
-  useAmountForm,
   useAmountText,
 } from '../../components/forms/AmountField';
 import DayField from '../../components/forms/DayField';
@@ -16,16 +16,21 @@ import MissingRecord from '../../components/MissingRecord';
 import { confirmFirst } from '../../context/confirmation';
 import { formatDay } from '../../data/dates';
 import { today } from '../../hooks/clock';
-import { useHousehold, useMoney, useRecord } from '../../hooks/household';
+import {
+  useHousehold,
+  useHouseholdRecord,
+  useMoney,
+  useRecord,
+} from '../../hooks/household';
 import { showToast } from '../../utils/toasts';
 import FilesField from '../attachments/FilesField';
 import { usePickedFiles } from '../attachments/usePickedFiles';
 import type { ScreenProps } from '../routes';
 import ProviderFields from './ProviderFields';
 
-// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- the form's type is inferred from it
-const costForm = (currency: string) =>
-  editableFields.cost.extend({ amountCents: typedAmount(currency) });
+const costForm = memoize((currency: string) =>
+  editableFields.cost.extend({ amountCents: typedAmount(currency) }),
+);
 
 /** A slip in the year would move the cost out of this year's total unnoticed. */
 async function confirmFutureDate({
@@ -51,7 +56,7 @@ export default function CostEditor({
   const { userId, sync } = useHousehold();
   const money = useMoney();
   const amountText = useAmountText();
-  const schema = useAmountForm(costForm);
+  const schema = costForm(useHouseholdRecord().currency);
   const files = usePickedFiles('cost', id);
   const buzz = useRecord('buzz', buzzId);
   const checkup = useRecord('checkup', checkupId);

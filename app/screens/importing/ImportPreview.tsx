@@ -1,4 +1,5 @@
 import type { ImportReply, SheetRow } from '@household/core/models/importing';
+import { totalOf } from '@household/core/rules/costTotals';
 import { keyOf } from '@household/core/rules/importCosts';
 import { type ReactNode, useMemo, useState } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
@@ -9,7 +10,6 @@ import Problem from '../../components/Problem';
 import RowList from '../../components/RowList';
 import TickRow from '../../components/TickRow';
 import { formatDay } from '../../data/dates';
-import { totalOfRows } from '../../data/imports';
 import { counted } from '../../data/wording';
 import { useMoney } from '../../hooks/household';
 import { layout } from '../../styles/shared';
@@ -109,7 +109,7 @@ export default function ImportPreview({
                   ? `${counted(ticked.length, 'cost')} to add`
                   : 'Nothing new to add'
               }
-              figure={money(totalOfRows(ticked))}
+              figure={money(totalOf(ticked))}
               note={sheet.fileName}
             />
             <View style={[box.card, layout.stack]}>

@@ -1,10 +1,10 @@
 import type { ImportReply } from '@household/core/models/importing';
+import { totalOf } from '@household/core/rules/costTotals';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import Button from '../../components/Button';
 import HeadlineCard from '../../components/HeadlineCard';
 import Page from '../../components/Page';
-import { totalOfRows } from '../../data/imports';
 import { counted } from '../../data/wording';
 import { useMoney } from '../../hooks/household';
 import ImportProblems from './ImportProblems';
@@ -33,7 +33,7 @@ export default function ImportSaved({ sheet, reply }: Props): ReactNode {
             ? `${counted(rows.length, 'cost')} added`
             : 'These were in Costs already'
         }
-        figure={money(totalOfRows(rows))}
+        figure={money(totalOf(rows))}
         note={
           newItems.length > 0
             ? `With ${counted(newItems.length, 'new item')}`

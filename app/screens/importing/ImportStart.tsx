@@ -5,8 +5,8 @@ import { Text, View } from 'react-native';
 import Button from '../../components/Button';
 import PagedCard from '../../components/PagedCard';
 import Row from '../../components/Row';
+import { importsAmong } from '../../data/costs';
 import { formatMoment } from '../../data/dates';
-import { importsAmong } from '../../data/imports';
 import { counted } from '../../data/wording';
 import { useToday } from '../../hooks/clock';
 import { useMoney, useRecord, useRecords } from '../../hooks/household';
@@ -52,13 +52,13 @@ export default function ImportStart({
         <PagedCard
           title="Earlier imports"
           rows={imports}
-          renderRow={({ id, count, totalCents }) => {
+          renderRow={({ id, cents, costs: { length: count } }) => {
             const when = formatMoment(timeOfImport(id), today);
             return (
               <Row
                 icon="upload"
                 tone="blue"
-                title={`${counted(count, 'cost')}, ${money(totalCents)}`}
+                title={`${counted(count, 'cost')}, ${money(cents)}`}
                 detail={when}
               >
                 <Button

@@ -3,6 +3,7 @@ import {
   editableFields,
   type Kid,
 } from '@household/core/models/records';
+import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import ChipsField from '../../components/forms/ChipsField';
@@ -11,7 +12,6 @@ import TextField from '../../components/forms/TextField';
 import WholeNumberField, {
   typedWholeNumber,
 } from '../../components/forms/WholeNumberField';
-import { capitalised } from '../../data/wording';
 import type { ScreenProps } from '../routes';
 import Bee from './Bee';
 
@@ -20,7 +20,7 @@ const kidForm = editableFields.kid.extend({
 });
 const colors = beeColor.options.map(value => ({
   value,
-  label: capitalised(value),
+  label: upperFirst(value),
 }));
 
 function ChosenBee(): ReactNode {

@@ -1,16 +1,16 @@
 import { editableFields, type List } from '@household/core/models/records';
+import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import ChipsField from '../../components/forms/ChipsField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import TickField from '../../components/forms/TickField';
-import { capitalised } from '../../data/wording';
 import type { ScreenProps } from '../routes';
 
 const kinds = editableFields.list.shape.kind.options.map(value => ({
   value,
-  label: capitalised(value),
+  label: upperFirst(value),
 }));
 
 function ForPartsField(): ReactNode {

@@ -4,11 +4,11 @@ import {
   itemCategory,
 } from '@household/core/models/records';
 import type { RecordReader } from '@household/core/rules/recordReader';
+import { memoize } from 'es-toolkit/function/memoize';
 import type { ReactNode } from 'react';
 import type * as z from 'zod';
 import AmountField, {
   optionalTypedAmount,
-  useAmountForm,
   useAmountText,
 } from '../../components/forms/AmountField';
 import ChipsField from '../../components/forms/ChipsField';
@@ -16,14 +16,18 @@ import DayField from '../../components/forms/DayField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import type { Question } from '../../context/confirmation';
-import { useRecord, useRecords, useSyncState } from '../../hooks/household';
+import {
+  useHouseholdRecord,
+  useRecord,
+  useRecords,
+  useSyncState,
+} from '../../hooks/household';
 import { categoryChoices } from '../../data/items';
 import { counted } from '../../data/wording';
 import type { ScreenProps } from '../routes';
 import { useRetire } from './Retirement';
 
-// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- the form's type is inferred from it
-const itemForm = (currency: string) =>
+const itemForm = memoize((currency: string) =>
   editableFields.item
     .omit({ retiredOn: true })
     .extend({ priceCents: optionalTypedAmount(currency) })
@@ -31,7 +35,8 @@ const itemForm = (currency: string) =>
       ({ purchaseDate, warrantyEnds }) =>
         !purchaseDate || !warrantyEnds || purchaseDate <= warrantyEnds,
       { path: ['warrantyEnds'], error: 'Choose a day after the purchase.' },
-    );
+    ),
+);
 
 const asPrinted = { autoCapitalize: 'characters', autoCorrect: false } as const;
 
@@ -53,7 +58,7 @@ export default function ItemEditor({
   navigation,
 }: ScreenProps<'ItemEditor'>): ReactNode {
   const { id, category } = route.params ?? {};
-  const schema = useAmountForm(itemForm);
+  const schema = itemForm(useHouseholdRecord().currency);
   const amountText = useAmountText();
   const retire = useRetire();
   const stored = useRecord('item', id);
