@@ -36,16 +36,15 @@ function DoneOnSheet({
     ...(nextDue < yesterday ? [{ value: nextDue, label: 'On time' }] : []),
     { value: yesterday, label: 'Yesterday' },
   ];
-  const { methods, submit } = useCheckedForm(doneOnForm, { date: yesterday });
+  const { methods, onSubmit } = useCheckedForm(doneOnForm, { date: yesterday });
   const { data: chosen } = pastDay.safeParse(
     useWatch({ control: methods.control, name: 'date' }),
   );
-  const save = (): Promise<void> =>
-    submit(async ({ date }) => {
-      if (!(await complete(date))) return;
-      onClose();
-      onDone?.();
-    });
+  const save = onSubmit(async ({ date }) => {
+    if (!(await complete(date))) return;
+    onClose();
+    onDone?.();
+  });
 
   return (
     <FormSheet

@@ -1,26 +1,21 @@
 import { id as lastingId } from '@household/core/models/fields';
+import { descriptions } from '@household/core/rules/descriptions';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { confirmFirst } from '../context/confirmation';
+import { confirmDelete } from '../context/confirmation';
 import { useHousehold } from '../hooks/household';
 import { layout } from '../styles/shared';
 import { useTheme } from '../styles/theme';
 import IconButton from './IconButton';
 import Row from './Row';
 
-const questions = {
-  completion: {
-    title: 'Delete this log entry?',
-    message: 'The next due date stays as it is.',
-  },
-  jarReward: {
-    title: 'Delete this reward note?',
-    message: 'The jar stays as it is.',
-  },
+const warnings = {
+  completion: 'The next due date stays as it is.',
+  jarReward: 'The jar stays as it is.',
 };
 
 interface Props {
-  type: keyof typeof questions;
+  type: keyof typeof warnings;
   id: string;
   title: string;
   detail: string;
@@ -38,7 +33,7 @@ export default function LogRow({
   const { ink } = useTheme();
   const { remove } = useHousehold();
   const deleteRow = async (): Promise<void> => {
-    if (await confirmFirst({ ...questions[type], yes: 'Delete' }))
+    if (await confirmDelete(descriptions[type].noun, warnings[type]))
       await remove(type, id);
   };
   // Until the server has issued its id, a delete could not name it.

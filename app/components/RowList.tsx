@@ -1,8 +1,11 @@
 import { memo, type ReactElement, type ReactNode } from 'react';
 import { FlatList, View } from 'react-native';
+import { usePainted } from '../hooks/usePainted';
 import { layout } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
-import { useScreenfulFirst } from '../hooks/useScreenfulFirst';
+
+/** As many rows as a `FlatList` starts with. */
+const SCREENFUL = 10;
 
 const useStyles = themedStyles(({ surface }) => ({
   header: { paddingBottom: 12 },
@@ -54,7 +57,7 @@ const KeptRow = memo(DrawnRow) as typeof DrawnRow;
 
 const placeOf = (_row: unknown, index: number): string => String(index);
 
-interface Props<T> {
+export interface RowListProps<T> {
   rows: readonly T[];
   renderRow: (row: T) => ReactNode;
   /** The search or choice in the header that picks the rows. */
@@ -78,9 +81,10 @@ export default function RowList<T extends { id: string }>({
   header,
   footer,
   empty,
-}: Props<T>): ReactNode {
+}: RowListProps<T>): ReactNode {
   const styles = useStyles();
-  const drawn = useScreenfulFirst(rows, filter);
+  // When the filter changes, the rows in view are painted before those beneath them are drawn.
+  const drawn = usePainted(filter) === filter ? rows : rows.slice(0, SCREENFUL);
   return (
     <FlatList
       {...rowListProps}

@@ -1,15 +1,11 @@
 import type { ReactNode } from 'react';
 import { confirmDiscard } from '../context/confirmation';
 import Overlays from './Overlays';
-import SheetFrame from './SheetFrame';
+import SheetFrame, { type SheetProps } from './SheetFrame';
 
-interface Props {
-  title: string;
-  message?: string;
-  onClose: () => void;
+interface Props extends SheetProps {
   /** True while it holds typed text, which closing must not throw away unasked. */
   holdOpen?: boolean;
-  children: ReactNode;
 }
 
 /** A bottom sheet. It is open for as long as it is rendered. */

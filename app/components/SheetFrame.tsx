@@ -33,15 +33,18 @@ const useStyles = themedStyles(({ surface, ink }) => ({
   content: { padding: 22, paddingTop: 8 },
 }));
 
-interface Props {
+export interface SheetProps {
   title: string;
   message?: string;
   /** Its own button, Android's back button, or Escape. */
   onClose: () => void;
+  children: ReactNode;
+}
+
+interface Props extends SheetProps {
   onTapOutside?: () => void;
   /** Drawn over the sheet. */
   overlay: ReactNode;
-  children: ReactNode;
 }
 
 /** What `Sheet` and `ConfirmSheet` have in common. */

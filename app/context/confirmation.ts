@@ -41,3 +41,12 @@ export function confirmDiscard(): Promise<boolean> {
     no: 'Keep editing',
   });
 }
+
+export function confirmDelete(
+  noun: string,
+  message: string,
+  instead?: Question['instead'],
+): Promise<boolean> {
+  const title = `Delete this ${noun}?`;
+  return confirmFirst({ title, message, yes: 'Delete', instead });
+}

@@ -23,6 +23,8 @@ export interface OpenHousehold extends HouseholdWrites {
   inbox: NotificationInbox;
   uploads: UploadQueue;
   copies: FileCopies;
+  /** A request that is not queued. The server refuses it once this is no longer the member's household. */
+  call<T>(method: string, path: string, body?: unknown): Promise<T>;
   close(): void;
 }
 
@@ -83,6 +85,8 @@ export async function openHousehold({
     inbox,
     uploads,
     copies,
+    call: (method, path, body) =>
+      client.call(method, path, { body, householdId }),
     close: () => stops.forEach(stop => stop()),
   };
 }

@@ -8,7 +8,6 @@ import { DAY } from '@household/core/models/time';
 import { isOpen } from '@household/core/rules/buzzAccess';
 import { maxBy } from 'es-toolkit/array/maxBy';
 import type { IconName, TagProps } from './looks';
-import type { QueuedWrite } from '../storage/deviceStoreTypes';
 import { earliestFirst, latestFirst } from './sorting';
 
 const SHOWN_AFTER_FINISHING = 30 * DAY;
@@ -23,7 +22,7 @@ export const statusLooks: Record<
   cancelled: { label: 'Cancelled', tone: 'grey', icon: 'slash' },
 };
 
-const deliveryTags: Record<Buzz['delivery'], TagProps> = {
+export const deliveryTags: Record<Buzz['delivery'], TagProps> = {
   pending: { label: 'Not delivered yet', tone: 'grey' },
   alerted: { label: 'Sent to their phone', tone: 'purple' },
   emailed: { label: 'Emailed', tone: 'purple' },
@@ -35,23 +34,11 @@ export const WAITING_TO_SYNC: TagProps = {
   tone: 'grey',
 };
 
-export function hasUnsentWrite(
-  unsent: readonly QueuedWrite[],
-  id: string,
-): boolean {
-  return unsent.some(write => write.change.id === id);
-}
-
 /** Whether I sent it to someone else, who has not answered. */
 export function isAwaitedBy(me: string, buzz: Buzz): boolean {
   return (
     buzz.status === 'sent' && buzz.senderId === me && buzz.assigneeId !== me
   );
-}
-
-/** Whether a buzz has arrived, for its sender, until it is answered. */
-export function deliveryTag(buzz: Buzz, me: string): TagProps | null {
-  return isAwaitedBy(me, buzz) ? deliveryTags[buzz.delivery] : null;
 }
 
 export const buzzFilters = {

@@ -7,9 +7,9 @@ import {
 import { isCovered } from '@household/core/rules/items';
 import { differenceInMonths } from 'date-fns/differenceInMonths';
 import { formatDay } from './dates';
-import type { Choice, IconName } from './looks';
+import type { IconName } from './looks';
 import type { Tone } from '../styles/theme';
-import { counted } from './wording';
+import { choicesOf, counted } from './wording';
 
 export interface ItemLook {
   label: string;
@@ -31,9 +31,7 @@ export const noItemLook: ItemLook = {
   tone: 'grey',
 };
 
-export const categoryChoices: Choice<ItemCategory>[] = itemCategory.options.map(
-  value => ({ value, label: categoryLooks[value].label }),
-);
+export const categoryChoices = choicesOf(itemCategory.options);
 
 export function makeAndModel({ make, modelNumber }: Item): string {
   return `${make} ${modelNumber}`.trim();

@@ -2,8 +2,8 @@ import type { Buzz } from '@household/core/models/records';
 import { isOpen } from '@household/core/rules/buzzAccess';
 import type { TagProps } from '../data/looks';
 import {
-  deliveryTag,
-  hasUnsentWrite,
+  deliveryTags,
+  isAwaitedBy,
   statusLooks,
   WAITING_TO_SYNC,
 } from '../data/buzzes';
@@ -17,11 +17,15 @@ export function useBuzzTags(buzz: Buzz): TagProps[] {
   const today = useToday();
   // Online, a write is on its way in a moment, and saying so would only flicker.
   const waiting = useSyncState(
-    state => state.stalled && hasUnsentWrite(state.unsent, buzz.id),
+    state =>
+      state.stalled && state.unsent.some(({ change }) => change.id === buzz.id),
   );
   const { label, tone } = statusLooks[buzz.status];
   const isNewToMe = buzz.status === 'sent' && buzz.assigneeId === userId;
-  const progress = waiting ? WAITING_TO_SYNC : deliveryTag(buzz, userId);
+  const delivery = isAwaitedBy(userId, buzz)
+    ? deliveryTags[buzz.delivery]
+    : null;
+  const progress = waiting ? WAITING_TO_SYNC : delivery;
   return [
     buzz.status === 'sent' && progress
       ? null

@@ -1,7 +1,6 @@
 import type { Cost } from '@household/core/models/records';
 import { newestFirst } from '../data/costs';
 import { categoryLooks } from '../data/items';
-import { loadCostsCsv } from '../data/loadCostsCsv';
 import { locale } from '../utils/deviceLocale';
 import { fileSharing } from '../utils/shareFile';
 import { useHousehold, useHouseholdRecord, useMemberName } from './household';
@@ -21,7 +20,12 @@ export function useCostExport(): (
     if (costs.length === 0)
       throw new Error(`${subject} has no costs to export.`);
     const ownName = records.get('membership', userId)?.displayName;
-    const costsCsv = await loadCostsCsv();
+    // Fetched when it is first used, to keep the web's first load small.
+    const { costsCsv } = await import('../data/costsCsv').catch(() => {
+      throw new Error(
+        'The export could not load. Try again when you are online.',
+      );
+    });
     const rows = newestFirst(costs)
       .reverse()
       .map(cost => {

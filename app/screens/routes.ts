@@ -1,10 +1,8 @@
+import type { tabPaths } from '@household/core/models/paths';
 import type { NavigatorScreenParams } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 
-export type TabRoutes = Record<
-  'Home' | 'Stuff' | 'Chores' | 'Lists' | 'More',
-  undefined
->;
+export type TabRoutes = Record<keyof typeof tabPaths, undefined>;
 
 /** Routes carry ids, never records. An editor with no `id` makes a new record. */
 // eslint-disable-next-line @typescript-eslint/consistent-type-definitions -- React Navigation needs a type alias

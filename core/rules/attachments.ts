@@ -1,5 +1,5 @@
+import { upperFirst } from 'es-toolkit/string/upperFirst';
 import {
-  type AttachmentKind,
   type Holder,
   holders,
   type HolderType,
@@ -16,15 +16,9 @@ import type { Draft } from './draft';
 import { requireMember } from './members';
 import { Refusal } from './refusal';
 
-export const kindNames: Record<AttachmentKind, string> = {
-  photo: 'Photo',
-  receipt: 'Receipt',
-  manual: 'Manual',
-};
-
 /** A photo from the camera has no name until it is given one. */
 export function nameOfFile(file: Pick<Attachment, 'name' | 'kind'>): string {
-  return file.name || kindNames[file.kind];
+  return file.name || upperFirst(file.kind);
 }
 
 export const attachmentRecord: Description<'attachment'> = {

@@ -52,6 +52,13 @@ export function parentIdOf<T extends RecordType>(
   return field ? (ids[field] ?? null) : null;
 }
 
+export function nameOfRecord<T extends RecordType>(
+  type: T,
+  record: RecordOf<T>,
+): string {
+  return descriptions[type].nameOf(record);
+}
+
 export function isHistory<T extends RecordType>(
   type: T,
   record: RecordOf<T>,

@@ -71,9 +71,7 @@ export const accountRoutes: Route[] = [
       eraseContent: z.boolean().default(false),
       ending: ending.optional(),
     }),
-    async handle({ services, tx, caller, body }) {
-      await deleteAccount(tx, services, caller.userId, body);
-      return {};
-    },
+    handle: ({ services, tx, caller, body }) =>
+      deleteAccount(tx, services, caller.userId, body),
   }),
 ];

@@ -87,9 +87,6 @@ export const signInRoutes: Route[] = [
     url: '/auth/sign-out',
     summary: 'End this session',
     access: 'user',
-    async handle({ tx, caller }) {
-      await closeSession(tx, caller);
-      return {};
-    },
+    handle: ({ tx, caller }) => closeSession(tx, caller),
   }),
 ];

@@ -125,7 +125,6 @@ export const householdRoutes: Route[] = [
     async handle({ services, tx, caller, household, body }) {
       requireEnding(household.members, caller.userId, body.ending);
       await depart(tx, services, household, caller.userId);
-      return {};
     },
   }),
 
@@ -143,7 +142,6 @@ export const householdRoutes: Route[] = [
       if (!household.member(userId))
         throw new Refusal(404, 'That person is not in this household.');
       await depart(tx, services, household, userId);
-      return {};
     },
   }),
 
@@ -152,9 +150,7 @@ export const householdRoutes: Route[] = [
     url: '/households',
     summary: 'Delete the household and all that it holds',
     access: 'owner',
-    async handle({ services, tx, household }) {
-      await deleteHousehold(tx, services, household);
-      return {};
-    },
+    handle: ({ services, tx, household }) =>
+      deleteHousehold(tx, services, household),
   }),
 ];

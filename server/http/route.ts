@@ -41,7 +41,9 @@ interface SignedIn<A extends Access, Household> {
 }
 
 /** An object, or text that is JSON already. */
-export type Answer = Promise<object | string>;
+type Answer = Promise<object | string>;
+/** A write that gives nothing is answered with `{}`. */
+export type WriteAnswer = Answer | Promise<void>;
 
 interface OpenRoute<P, Q, B> extends Description<P, Q, B> {
   method: Method;
@@ -68,7 +70,7 @@ interface WriteRoute<A extends Access, P, Q, B>
   method: Method;
   handle(
     call: Call<P, Q, B> & SignedIn<A, HouseholdWriter> & { tx: Transaction },
-  ): Answer;
+  ): WriteAnswer;
 }
 
 export type Route =

@@ -15,7 +15,7 @@ import {
   type Outcome,
   rememberWrite,
 } from './idempotency';
-import type { Answer, Call, WriteTerms } from './route';
+import type { WriteAnswer, Call, WriteTerms } from './route';
 
 /** The app sends the same key again after these, once it has signed in or waited. */
 const PASSING = [401, 429];
@@ -28,7 +28,7 @@ export async function runWrite(
     caller,
   }: Pick<Call, 'services' | 'request'> & { caller: Caller },
   route: WriteTerms,
-  work: (tx: Transaction, household: HouseholdWriter | null) => Answer,
+  work: (tx: Transaction, household: HouseholdWriter | null) => WriteAnswer,
 ): Promise<Outcome> {
   const { userId, householdId } = caller;
   const key = idempotencyKeyOf(request);
@@ -47,7 +47,7 @@ export async function runWrite(
       const before = household?.stamp;
       const answer = await work(tx, household);
       const reply =
-        typeof answer === 'string' ? answer : JSON.stringify(answer);
+        typeof answer === 'string' ? answer : JSON.stringify(answer ?? {});
       const isGone = household?.isDeleted;
       const cursor = household && !isGone ? household.stamp : null;
       if (key && !route.endsAccount && !route.replyIsSecret) {

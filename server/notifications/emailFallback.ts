@@ -1,4 +1,5 @@
 import { MINUTE, SECOND } from '@household/core/models/time';
+import pLimit from 'p-limit';
 import type { Transaction } from '../database/database';
 import { openHousehold } from '../records/householdWriter';
 import type { Services } from '../services';
@@ -104,11 +105,6 @@ export async function emailUnconfirmed(services: Services): Promise<void> {
     .orderBy('emailAt')
     .limit(BATCH_SIZE)
     .execute();
-  // The senders share one iterator, so each takes the next that is left.
-  const queue = due.values();
-  const sendRest = async (): Promise<void> => {
-    for (const { id } of queue) await emailOne(services, id);
-  };
-  await Promise.all(Array.from({ length: AT_ONCE }, sendRest));
+  await pLimit(AT_ONCE).map(due, ({ id }) => emailOne(services, id));
   if (due.length === BATCH_SIZE) await emailUnconfirmed(services);
 }

@@ -61,7 +61,6 @@ export const notificationRoutes: Route[] = [
           .register(token)
           .catch(err => log.error({ err }, 'A device could not be registered')),
       );
-      return {};
     },
   }),
 
@@ -98,7 +97,6 @@ export const notificationRoutes: Route[] = [
         by: 'delivered',
         at: services.now(),
       });
-      return {};
     },
   }),
 ];

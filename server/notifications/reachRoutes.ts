@@ -63,10 +63,7 @@ export const reachRoutes: Route[] = [
     url: '/account/phone-alerts',
     summary: 'Switch phone alerts off',
     access: 'user',
-    async handle({ tx, caller }) {
-      await endPhoneAlerts(tx, caller.userId);
-      return {};
-    },
+    handle: ({ tx, caller }) => endPhoneAlerts(tx, caller.userId),
   }),
 
   writeRoute({
@@ -100,7 +97,6 @@ export const reachRoutes: Route[] = [
           },
         }),
       );
-      return {};
     },
   }),
 ];

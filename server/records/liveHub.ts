@@ -4,6 +4,7 @@ import { Refusal } from '@household/core/rules/refusal';
 import type { WebSocket } from 'ws';
 import { authenticate, type Caller } from '../accounts/sessions';
 import type { Signal } from '../database/database';
+import { heartbeatOf } from '../http/heartbeat';
 import type { Services } from '../services';
 import { readPage } from './syncPages';
 
@@ -17,7 +18,7 @@ export function closeCodeFor(error: unknown): number {
 interface Listener extends Caller {
   socket: WebSocket;
   householdId: string;
-  answered: boolean;
+  probe(): void;
 }
 
 interface Feed {
@@ -52,15 +53,18 @@ export class LiveHub {
       socket.close(CLOSE_NOT_ALLOWED);
       return;
     }
-    const listener = { ...caller, householdId, socket, answered: true };
+    const listener = {
+      ...caller,
+      householdId,
+      socket,
+      probe: heartbeatOf(socket),
+    };
     if (!this.groups.has(userId)) this.announce(userId, true);
     this.listeners.add(listener);
     [userId, householdId].forEach(id =>
       this.groups.set(id, this.group(id).add(listener)),
     );
-    socket.on('pong', () => {
-      listener.answered = true;
-    });
+
     socket.on('close', () => this.forget(listener));
     // Access may have ended before this listener could hear of it.
     if (await this.recheck(listener)) tell(listener, { kind: 'ready' });
@@ -176,12 +180,7 @@ export class LiveHub {
 
   private ping(): void {
     this.listeners.forEach(listener => {
-      if (!listener.answered) {
-        listener.socket.terminate();
-        return;
-      }
-      listener.answered = false;
-      listener.socket.ping();
+      listener.probe();
       // Apps cannot see protocol pings, so they get one of their own.
       tell(listener, { kind: 'ping' });
     });

@@ -8,10 +8,16 @@ import { formatDay } from '../../data/dates';
 import { deviceDayAt, deviceInstantOf } from '../../utils/deviceTime';
 import Button from '../Button';
 import Sheet from '../Sheet';
-import type { DayInputProps } from './dayInputProps';
+
 import Opener from './Opener';
 
 const styles = StyleSheet.create({ calendar: { alignSelf: 'center' } });
+
+export interface DayInputProps {
+  label: string;
+  value: string | null;
+  onChange: (day: string | null) => void;
+}
 
 export default function DayInput({
   label,

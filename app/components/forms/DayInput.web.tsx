@@ -1,7 +1,7 @@
 import { FIRST_DAY, LAST_DAY } from '@household/core/models/fields';
 import type { CSSProperties, ReactNode } from 'react';
 import { useTheme } from '../../styles/theme';
-import type { DayInputProps } from './dayInputProps';
+import type { DayInputProps } from './DayInput';
 
 const style: CSSProperties = {
   boxSizing: 'border-box',

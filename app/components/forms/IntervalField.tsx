@@ -1,6 +1,6 @@
 import { editableFields, intervalUnit } from '@household/core/models/records';
-import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { ReactNode } from 'react';
+import { choicesOf } from '../../data/wording';
 import ChipsField from './ChipsField';
 import WholeNumberField, { typedWholeNumber } from './WholeNumberField';
 
@@ -9,10 +9,7 @@ export const typedInterval = {
   intervalCount: typedWholeNumber(editableFields.checkup.shape.intervalCount),
 };
 
-const units = intervalUnit.options.map(value => ({
-  value,
-  label: upperFirst(value),
-}));
+const units = choicesOf(intervalUnit.options);
 
 export default function IntervalField(): ReactNode {
   return (

@@ -11,7 +11,11 @@ import { pickBy } from 'es-toolkit/object/pickBy';
 import { type ReactNode, useState } from 'react';
 import type { DefaultValues, FieldValues } from 'react-hook-form';
 import type * as z from 'zod';
-import { confirmFirst, type Question } from '../../context/confirmation';
+import {
+  confirmDelete,
+  confirmFirst,
+  type Question,
+} from '../../context/confirmation';
 import { useHousehold, useRecord } from '../../hooks/household';
 import { editablePartOf } from '../../sync/householdWrites';
 import { newId } from '../../utils/newId';
@@ -39,6 +43,8 @@ interface Props<T extends EditableType, Typed extends FieldValues> {
   files?: { picked: readonly unknown[]; attachTo(id: string): Promise<void> };
   /** Runs after an edit, for a field that only an action can change, such as a part's quantity. */
   alsoSave?: (changed: Partial<FieldsOf<T>>) => Promise<void>;
+  /** The page that a new record opens on. */
+  page?: 'ItemDetail' | 'KidDetail' | 'ListDetail';
   /** Where to go instead of back. */
   afterSave?: (id: string) => void;
   children: ReactNode;
@@ -63,21 +69,19 @@ function confirmAddingAgain(noun: string): Promise<boolean> {
 
 function OpenEditor<T extends EditableType, Typed extends FieldValues>({
   record,
-  ...props
+  type,
+  schema,
+  initial,
+  saveLabel = 'Save',
+  deleteWarning,
+  deleteInstead,
+  confirmSave,
+  files,
+  alsoSave,
+  page,
+  afterSave,
+  children,
 }: Props<T, Typed> & { record?: RecordOf<T> }): ReactNode {
-  const {
-    type,
-    schema,
-    initial,
-    saveLabel = 'Save',
-    deleteWarning,
-    deleteInstead,
-    confirmSave,
-    files,
-    alsoSave,
-    afterSave,
-    children,
-  } = props;
   const { noun } = descriptions[type];
   const navigation = useNavigation<NativeStackNavigationProp<ParamListBase>>();
   const { sync, put, remove } = useHousehold();
@@ -86,7 +90,7 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     id: record?.id ?? newId(),
     start: initial(record),
   }));
-  const { methods, submit } = useCheckedForm(
+  const { methods, onSubmit } = useCheckedForm(
     schema,
     start as DefaultValues<Typed>,
   );
@@ -94,34 +98,26 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     methods.formState.isDirty || Boolean(files?.picked.length),
   );
 
-  const save = (): Promise<void> =>
-    submit(async fields => {
-      // Only what changed is sent, so that someone else's change to another field stands.
-      const changed = record
-        ? changedPart(fields, schema.safeParse(start).data)
-        : fields;
-      if (confirmSave && !(await confirmSave(changed))) return;
-      if (record && !sync.records.get(type, id)) {
-        if (!(await confirmAddingAgain(noun))) return;
-        await put(type, id, { ...editablePartOf(type, record), ...fields });
-      } else {
-        if (Object.keys(changed).length > 0) await put(type, id, changed);
-        if (record) await alsoSave?.(changed);
-      }
-      await files?.attachTo(id);
-      leave(afterSave && (() => afterSave(id)));
-    });
+  const save = onSubmit(async fields => {
+    // Only what changed is sent, so that someone else's change to another field stands.
+    const changed = record
+      ? changedPart(fields, schema.safeParse(start).data)
+      : fields;
+    if (confirmSave && !(await confirmSave(changed))) return;
+    if (record && !sync.records.get(type, id)) {
+      if (!(await confirmAddingAgain(noun))) return;
+      await put(type, id, { ...editablePartOf(type, record), ...fields });
+    } else {
+      if (Object.keys(changed).length > 0) await put(type, id, changed);
+      if (record) await alsoSave?.(changed);
+    }
+    await files?.attachTo(id);
+    if (page && !record) leave(() => navigation.replace(page, { id }));
+    else leave(afterSave && (() => afterSave(id)));
+  });
 
   const deleteRecord = async (message: string): Promise<void> => {
-    if (
-      !(await confirmFirst({
-        title: `Delete this ${noun}?`,
-        message,
-        yes: 'Delete',
-        instead: deleteInstead,
-      }))
-    )
-      return;
+    if (!(await confirmDelete(noun, message, deleteInstead))) return;
     await remove(type, id);
     // The record's own page may lie beneath.
     const beneath = navigation.getState().routes.at(-2)?.params ?? {};

@@ -10,11 +10,11 @@ import { messageOf } from '../../utils/errors';
 
 export interface CheckedForm<Typed extends FieldValues, Checked> {
   methods: UseFormReturn<Typed, unknown, Checked>;
-  /** Checks the fields, then runs the task. If that fails, the form shows why and keeps what was typed. */
-  submit(
+  /** Gives a handler that checks the fields, then runs the task. If that fails, the form shows why and keeps what was typed. */
+  onSubmit(
     task: (values: Checked) => Promise<unknown>,
     errorField?: keyof Typed & string,
-  ): Promise<void>;
+  ): () => Promise<void>;
 }
 
 /** A form checked by a schema from `core`, the same one that the server uses. */
@@ -28,7 +28,7 @@ export function useCheckedForm<Typed extends FieldValues, Checked>(
   });
   return {
     methods,
-    submit: (task, errorField) =>
+    onSubmit: (task, errorField) => () =>
       methods.handleSubmit(async values => {
         await task(values).catch((error: unknown) =>
           methods.setError((errorField ?? 'root') as 'root', {

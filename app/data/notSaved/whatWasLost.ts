@@ -11,7 +11,7 @@ import {
   type RecordType,
 } from '@household/core/models/records';
 import { linksOf } from '@household/core/rules/description';
-import { descriptions } from '@household/core/rules/descriptions';
+import { descriptions, nameOfRecord } from '@household/core/rules/descriptions';
 import { valueOf } from '@household/core/rules/fieldStamps';
 import type { RecordReader } from '@household/core/rules/recordReader';
 import { upperFirst } from 'es-toolkit/string/upperFirst';
@@ -87,8 +87,9 @@ function inWords(
   if (!to) return day.safeParse(text).success ? formatDay(text) : text;
   if (to === 'membership') return reader.nameOfMember(text);
   const linked = reader.records.get(to, text);
-  const { nameOf, noun } = descriptions[to];
-  return linked ? nameOf(linked as never) : `a deleted ${noun}`;
+  return linked
+    ? nameOfRecord(to, linked)
+    : `a deleted ${descriptions[to].noun}`;
 }
 
 /** A line for each of these fields, with what its record says instead. */

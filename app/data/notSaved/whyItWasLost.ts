@@ -3,7 +3,7 @@ import {
   recordsUnder,
   type TypedRecord,
 } from '@household/core/rules/dependents';
-import { descriptions } from '@household/core/rules/descriptions';
+import { descriptions, nameOfRecord } from '@household/core/rules/descriptions';
 import { OUTRANKED } from '@household/core/rules/edits';
 import { valueOf } from '@household/core/rules/fieldStamps';
 import type { QueuedWrite } from '../../storage/deviceStoreTypes';
@@ -19,11 +19,11 @@ function whyNotDeleted(top: TypedRecord, at: string, reader: Reader): string {
   );
   if (!later) return OUTRANKED;
   const { type, record } = later;
-  const { noun, nameOf } = descriptions[type];
+  const { noun } = descriptions[type];
   const author = who(record.stamps?.by ?? valueOf(record, 'createdBy'), reader);
   const verb = record.stamps ? 'changed' : 'added';
   const what =
-    later === top ? 'it' : `the ${noun} “${nameOf(record as never)}”`;
+    later === top ? 'it' : `the ${noun} “${nameOfRecord(type, record)}”`;
   return `${author} ${verb} ${what} after you deleted this.`;
 }
 

@@ -47,10 +47,9 @@ interface Props {
 export default function CodeStep({ awaited, problem }: Props): ReactNode {
   const { type } = useTheme();
   const { url, email, sentBy, inviteOnly, inviteCode } = awaited;
-  const { methods, submit } = useCheckedForm(codeForm, { code: '' });
+  const { methods, onSubmit } = useCheckedForm(codeForm, { code: '' });
   useEffect(() => environment.onBackButton?.(goBack), []);
-  const verify = (): Promise<void> =>
-    submit(({ code }) => signIn(url, email, code), 'code');
+  const verify = onSubmit(({ code }) => signIn(url, email, code), 'code');
   const sendAgain = async (): Promise<void> => {
     await askForCode(awaited);
     methods.reset();

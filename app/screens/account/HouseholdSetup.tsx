@@ -63,7 +63,7 @@ export default function HouseholdSetup(): ReactNode {
   const [invited] = useState(useInvitation.getState().code);
   const lostHousehold = useSession(session => session.lostHousehold);
   const [deleting, setDeleting] = useState(false);
-  const { methods, submit } = useCheckedForm(setupForm, {
+  const { methods, onSubmit } = useCheckedForm(setupForm, {
     way: invited ? 'join' : 'create',
     displayName: chosenName(),
     code: invited ?? '',
@@ -73,7 +73,7 @@ export default function HouseholdSetup(): ReactNode {
   });
   const joining =
     useWatch({ control: methods.control, name: 'way' }) === 'join';
-  const finish = (): Promise<void> => submit(moveIn);
+  const finish = onSubmit(moveIn);
 
   return (
     <FormPage

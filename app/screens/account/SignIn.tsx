@@ -47,7 +47,7 @@ export default function SignIn(): ReactNode {
   const { awaited } = useAwaitedCode();
   const invited = useInvitation(state => state.code);
   const [problem, setProblem] = useState<string>();
-  const { methods, submit } = useCheckedForm(addressForm, {
+  const { methods, onSubmit } = useCheckedForm(addressForm, {
     email: awaited?.email ?? account?.user.email ?? '',
     inviteCode: invited ?? '',
     url: awaited?.url ?? serverUrl,
@@ -69,7 +69,7 @@ export default function SignIn(): ReactNode {
     if (inviteCodeIn(inviteCode)) methods.setValue('url', inviteCode);
     else if (!inviteCode)
       methods.setValue('inviteCode', inviteCodeIn(url) ?? '');
-    return submit(ask);
+    return onSubmit(ask)();
   };
 
   if (awaited) return <CodeStep awaited={awaited} problem={problem} />;

@@ -61,7 +61,7 @@ export async function askToSignOut(): Promise<void> {
 }
 
 export async function askToRemove(
-  { client, id: householdId }: OpenHousehold,
+  { call }: OpenHousehold,
   { userId, displayName }: Membership,
 ): Promise<void> {
   const sure = await ask(
@@ -70,13 +70,10 @@ export async function askToRemove(
     'They lose access at once, and their open buzzes go back to their senders. The invite code changes too.',
   );
   if (!sure) return;
-  await client.call('DELETE', `/households/members/${userId}`, { householdId });
+  await call('DELETE', `/households/members/${userId}`);
 }
 
-export async function askToLeave({
-  client,
-  id: householdId,
-}: OpenHousehold): Promise<void> {
+export async function askToLeave({ call }: OpenHousehold): Promise<void> {
   const { note, ending } = whatMyLeavingDoes();
   const sure = await (ending.deletesHousehold ? askToType : ask)(
     'Leave this household?',
@@ -86,16 +83,12 @@ export async function askToLeave({
     unsentWork(),
   );
   if (!sure) return;
-  await client.call('POST', '/households/leave', {
-    householdId,
-    body: { ending },
-  });
+  await call('POST', '/households/leave', { ending });
   await refreshAccount();
 }
 
 export async function askToDeleteHousehold({
-  client,
-  id: householdId,
+  call,
 }: OpenHousehold): Promise<void> {
   const sure = await askToType(
     'Delete this household?',
@@ -103,7 +96,7 @@ export async function askToDeleteHousehold({
     'All its buzzes, items, files, costs, chores and lists are deleted for every member.',
   );
   if (!sure) return;
-  await client.call('DELETE', '/households', { householdId });
+  await call('DELETE', '/households');
   await refreshAccount();
 }
 

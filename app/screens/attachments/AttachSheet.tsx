@@ -3,12 +3,12 @@ import type {
   Holder,
 } from '@household/core/models/attachments';
 import { attachmentKind } from '@household/core/models/records';
-import { kindNames } from '@household/core/rules/attachments';
 import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
 import Chips from '../../components/Chips';
 import Field from '../../components/forms/Field';
 import Sheet from '../../components/Sheet';
+import { choicesOf } from '../../data/wording';
 import { useHousehold } from '../../hooks/household';
 import { useFilesOf } from '../../hooks/useFiles';
 import { pickedFiles } from '../../utils/pickedFiles';
@@ -17,10 +17,7 @@ import { chooseFiles, prepareEach, queueFile } from './attachFiles';
 import { holderLooks, sourcesFor } from './holderLooks';
 import PickProblem from './PickProblem';
 
-const kinds = attachmentKind.options.map(value => ({
-  value,
-  label: kindNames[value],
-}));
+const kinds = choicesOf(attachmentKind.options);
 
 interface Props {
   holder: Holder;

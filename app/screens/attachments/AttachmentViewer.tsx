@@ -1,11 +1,10 @@
-import type { RecordOf, RecordType } from '@household/core/models/records';
 import {
   fileNameOf,
   holderOf,
   nameOfFile,
   PDF_MIME,
 } from '@household/core/rules/attachments';
-import { descriptions } from '@household/core/rules/descriptions';
+import { nameOfRecord } from '@household/core/rules/descriptions';
 import { lazy, type ReactNode, Suspense, useState } from 'react';
 import { Platform, StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';
@@ -14,7 +13,7 @@ import IconButton from '../../components/IconButton';
 import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
 import { useToday } from '../../hooks/clock';
-import { confirmFirst } from '../../context/confirmation';
+import { confirmDelete } from '../../context/confirmation';
 import { useHousehold, useMemberName, useRecord } from '../../hooks/household';
 import { usePicture, useUploads, useUploadStatus } from '../../hooks/useFiles';
 import { formatMoment } from '../../data/dates';
@@ -59,13 +58,6 @@ function Photo({ file, alt }: { file: FileDetails; alt: string }): ReactNode {
   );
 }
 
-function nameOfRecord<T extends RecordType>(
-  type: T,
-  record: RecordOf<T>,
-): string {
-  return descriptions[type].nameOf(record);
-}
-
 interface Props {
   file: FileDetails;
   onDeleted: () => void;
@@ -93,14 +85,10 @@ function Viewer({ file, onDeleted }: Props): ReactNode {
     });
 
   const deleteFile = async (): Promise<void> => {
-    const sure = await confirmFirst({
-      title: `Delete this ${kind}?`,
-      message: refusal
-        ? 'This device has the only copy.'
-        : 'It is deleted for everyone in the household.',
-      yes: 'Delete',
-    });
-    if (!sure) return;
+    const warning = refusal
+      ? 'This device has the only copy.'
+      : 'It is deleted for everyone in the household.';
+    if (!(await confirmDelete(kind, warning))) return;
     await uploads.remove(file);
     if (sync.records.get('attachment', id)) await remove('attachment', id);
     onDeleted();

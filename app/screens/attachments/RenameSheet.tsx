@@ -13,16 +13,15 @@ interface Props {
 
 export default function RenameSheet({ file, onClose }: Props): ReactNode {
   const { sync, uploads, put } = useHousehold();
-  const { methods, submit } = useCheckedForm(editableFields.attachment, {
+  const { methods, onSubmit } = useCheckedForm(editableFields.attachment, {
     name: file.name,
   });
-  const save = (): Promise<void> =>
-    submit(async ({ name }) => {
-      if (sync.records.get('attachment', file.id))
-        await put('attachment', file.id, { name });
-      else await uploads.rename(file, name);
-      onClose();
-    });
+  const save = onSubmit(async ({ name }) => {
+    if (sync.records.get('attachment', file.id))
+      await put('attachment', file.id, { name });
+    else await uploads.rename(file, name);
+    onClose();
+  });
   return (
     <FormSheet
       methods={methods}

@@ -8,6 +8,7 @@ import Page from '../../components/Page';
 import RowList from '../../components/RowList';
 import SearchBox from '../../components/SearchBox';
 import Tick from '../../components/Tick';
+import { choicesOf } from '../../data/wording';
 import { useHousehold, useRecords } from '../../hooks/household';
 import { usePreparedSearch } from '../../hooks/usePreparedSearch';
 import {
@@ -20,7 +21,7 @@ import { latestFirst } from '../../data/sorting';
 import type { ScreenProps } from '../routes';
 
 const filters = Object.keys(buzzFilters) as BuzzFilter[];
-const choices = filters.map(label => ({ value: label, label }));
+const choices = choicesOf(filters);
 const wordsOf = (buzz: Buzz): string => `${buzz.title} ${buzz.notes}`;
 
 const renderRow = (buzz: Buzz): ReactNode => <BuzzRow buzz={buzz} />;

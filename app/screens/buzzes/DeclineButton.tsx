@@ -20,13 +20,12 @@ function DeclineSheet({
 }): ReactNode {
   const { act } = useHousehold();
   const nameOf = useMemberName();
-  const { methods, submit } = useCheckedForm(declineForm, { text: '' });
-  const handBack = (): Promise<void> =>
-    submit(async reason => {
-      await act('declineBuzz', buzz.id, reason);
-      endToastAbout(buzz.id);
-      onClose();
-    });
+  const { methods, onSubmit } = useCheckedForm(declineForm, { text: '' });
+  const handBack = onSubmit(async reason => {
+    await act('declineBuzz', buzz.id, reason);
+    endToastAbout(buzz.id);
+    onClose();
+  });
   return (
     <FormSheet
       methods={methods}

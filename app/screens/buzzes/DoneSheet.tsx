@@ -59,7 +59,7 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
   const [isUnfolded, setIsUnfolded] = useState(false);
   const files = usePickedFiles('cost');
   const { currency } = useHouseholdRecord();
-  const { methods, submit } = useCheckedForm(doneForm(currency), {
+  const { methods, onSubmit } = useCheckedForm(doneForm(currency), {
     costCents: '',
     itemId: buzz.itemId,
     provider: '',
@@ -80,37 +80,35 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
     });
     return true;
   };
-  const finish = (): Promise<void> =>
-    submit(async values => {
-      const { costCents } = values;
-      if (lacksAmount(costCents)) return;
-      hold(buzz);
-      try {
-        await act('finishBuzz', buzz.id, { ...values, costId });
-        await files.attachTo(costId);
-        close();
-      } finally {
-        hold();
-      }
-      // A buzz to oneself is confirmed by its notification.
-      if (buzz.senderId === userId) return;
-      const detail = [
-        costCents !== null && `${money(costCents)} added to Costs.`,
-        senderStays && `${nameOf(buzz.senderId)} will be told.`,
-      ]
-        .filter(Boolean)
-        .join(' ');
-      void showToast({ tone: 'news', title: `Done: ${buzz.title}`, detail });
-    });
-
-  const keepCost = (): Promise<void> =>
-    submit(async values => {
-      const cost = costOfDone({ ...values, date: today() }, buzz);
-      if (lacksAmount(values.costCents) || !cost) return;
-      if (!(await saveCost(costId, cost))) return;
+  const finish = onSubmit(async values => {
+    const { costCents } = values;
+    if (lacksAmount(costCents)) return;
+    hold(buzz);
+    try {
+      await act('finishBuzz', buzz.id, { ...values, costId });
       await files.attachTo(costId);
       close();
-    });
+    } finally {
+      hold();
+    }
+    // A buzz to oneself is confirmed by its notification.
+    if (buzz.senderId === userId) return;
+    const detail = [
+      costCents !== null && `${money(costCents)} added to Costs.`,
+      senderStays && `${nameOf(buzz.senderId)} will be told.`,
+    ]
+      .filter(Boolean)
+      .join(' ');
+    void showToast({ tone: 'news', title: `Done: ${buzz.title}`, detail });
+  });
+
+  const keepCost = onSubmit(async values => {
+    const cost = costOfDone({ ...values, date: today() }, buzz);
+    if (lacksAmount(values.costCents) || !cost) return;
+    if (!(await saveCost(costId, cost))) return;
+    await files.attachTo(costId);
+    close();
+  });
 
   return (
     <FormSheet

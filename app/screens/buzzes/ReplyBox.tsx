@@ -24,15 +24,14 @@ export default function ReplyBox({
   onTyping,
 }: Props): ReactNode {
   const { act } = useHousehold();
-  const { methods, submit } = useCheckedForm(replyForm, { text: '' });
+  const { methods, onSubmit } = useCheckedForm(replyForm, { text: '' });
   const { isDirty } = methods.formState;
   useLeaveGuard(isDirty);
   useEffect(() => onTyping(isDirty), [onTyping, isDirty]);
-  const send = (): Promise<void> =>
-    submit(
-      reply => act('replyToBuzz', buzzId, reply).then(() => methods.reset()),
-      'text',
-    );
+  const send = onSubmit(
+    reply => act('replyToBuzz', buzzId, reply).then(() => methods.reset()),
+    'text',
+  );
 
   // Half-typed text stays even if the buzz is closed meanwhile.
   if (!allowed && !isDirty) return null;

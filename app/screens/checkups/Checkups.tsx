@@ -28,7 +28,7 @@ export default function Checkups({
       rows={rows}
       renderRow={renderRow}
       empty={{ icon: 'calendar', text: 'Add a checkup to be reminded of it.' }}
-      below={(startedEmpty || rows.length === 0) && <UsualCheckups />}
+      footer={(startedEmpty || rows.length === 0) && <UsualCheckups />}
       add={{
         label: 'Add checkup',
         onPress: () => navigation.navigate('CheckupEditor'),

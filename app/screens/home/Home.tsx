@@ -5,7 +5,9 @@ import Button from '../../components/Button';
 import Page from '../../components/Page';
 import { useToday } from '../../hooks/clock';
 import YearCard from '../costs/YearCard';
-import HomeNotices from '../notices/HomeNotices';
+import FreezeNotice from '../notices/FreezeNotice';
+import HomeScreenNotice from '../notices/HomeScreenNotice';
+import InvitationNotice from '../notices/InvitationNotice';
 import ComingCard from './ComingCard';
 import DueCard from './DueCard';
 import FirstSteps from './FirstSteps';
@@ -29,7 +31,9 @@ export default function Home(): ReactNode {
       }
     >
       <PermissionBanner />
-      <HomeNotices />
+      <InvitationNotice />
+      <FreezeNotice />
+      <HomeScreenNotice />
       <HomeGroups due={due} coming={coming} />
       <DueCard due={due} />
       <ReachOffer />

@@ -1,20 +1,23 @@
 import {
-  type ImportQuestion,
   importQuestion,
-  type ImportReply,
   SHEET_TOO_LARGE,
+  type ImportQuery,
+  type ImportQuestion,
+  type ImportReply,
   type SheetLayout,
 } from '@household/core/models/importing';
 import { MAX_SHEET_BYTES } from '@household/core/models/limits';
 import { Question } from '@household/core/rules/question';
 import { useRef, useState } from 'react';
-import { type ImportChoices, sendSheet } from '../../clients/importClient';
 import { useHousehold } from '../../hooks/household';
 import { caughtUp } from '../../sync/caughtUp';
 import { locale } from '../../utils/deviceLocale';
 import { messageOf } from '../../utils/errors';
 import { pickedFiles } from '../../utils/pickedFiles';
 import { pickFiles } from '../../utils/pickFile';
+
+/** What the user has said about a file. */
+type ImportChoices = Partial<ImportQuery>;
 
 interface SheetFile {
   name: string;
@@ -55,6 +58,13 @@ async function pickSheet(): Promise<SheetFile | null> {
   }
 }
 
+function pathFor(choices: ImportChoices): string {
+  const query = Object.entries(choices)
+    .filter(([, value]) => value !== undefined)
+    .map(([name, value]) => `${name}=${[value].flat().join(',')}`);
+  return `/costs/import?${query.join('&')}`;
+}
+
 function stepAfter(error: unknown): ImportStep {
   const message = messageOf(error);
   const question =
@@ -66,7 +76,7 @@ function stepAfter(error: unknown): ImportStep {
 
 /** One file's way from the picker to the household. The server keeps nothing between steps, so each sends it again. */
 export function useSheetImport(itemId?: string): SheetImport {
-  const household = useHousehold();
+  const { call, sync } = useHousehold();
   const [file, setFile] = useState<SheetFile | null>(null);
   const [choices, setChoices] = useState<ImportChoices>({ locale, itemId });
   const [step, setStep] = useState<ImportStep>({ name: 'start' });
@@ -83,13 +93,14 @@ export function useSheetImport(itemId?: string): SheetImport {
     setChoices(chosen);
     setStep({ name: 'reading' });
     // The server must have an item that was added a moment ago.
-    const { unsent, stalled } = household.sync.state.getState();
+    const { unsent, stalled } = sync.state.getState();
     if (!stalled && unsent.some(({ change }) => change.id === chosen.itemId))
-      await caughtUp(household.sync);
-    const next = await sendSheet(household, sheet.bytes, {
-      ...chosen,
-      preview: true,
-    }).then((reply): ImportStep => ({ name: 'preview', reply }), stepAfter);
+      await caughtUp(sync);
+    const path = pathFor({ ...chosen, preview: true });
+    const next = await call<ImportReply>('POST', path, sheet.bytes).then(
+      (reply): ImportStep => ({ name: 'preview', reply }),
+      stepAfter,
+    );
     if (turn !== latest.current) return;
     if (next.name === 'preview') setLayout(next.reply.layout);
     if (next.name === 'asking' && next.question.needs === 'columns')
@@ -118,11 +129,12 @@ export function useSheetImport(itemId?: string): SheetImport {
     },
     async save() {
       if (!file) return;
-      const reply = await sendSheet(household, file.bytes, {
+      const path = pathFor({
         ...choices,
         skip: skip.length > 0 ? skip : undefined,
       });
-      household.sync.wake();
+      const reply = await call<ImportReply>('POST', path, file.bytes);
+      sync.wake();
       setStep({ name: 'saved', reply });
     },
     reset: () => setStep({ name: 'start' }),

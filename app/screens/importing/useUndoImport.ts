@@ -1,4 +1,4 @@
-import { undoImport } from '../../clients/importClient';
+import type { UndoImportReply } from '@household/core/models/importing';
 import { confirmFirst } from '../../context/confirmation';
 import { counted } from '../../data/wording';
 import { useHousehold } from '../../hooks/household';
@@ -9,7 +9,7 @@ export function useUndoImport(): (
   importId: string,
   count: number,
 ) => Promise<boolean> {
-  const household = useHousehold();
+  const { call, sync } = useHousehold();
   return async (importId, count) => {
     const sure = await confirmFirst({
       title: 'Undo this import?',
@@ -17,8 +17,9 @@ export function useUndoImport(): (
       yes: 'Undo it',
     });
     if (!sure) return false;
-    const { removed, kept } = await undoImport(household, importId);
-    household.sync.wake();
+    const path = `/costs/import/${importId}/undo`;
+    const { removed, kept } = await call<UndoImportReply>('POST', path);
+    sync.wake();
     showNews(
       `${counted(removed, 'cost')} removed${kept > 0 ? `, and ${kept} kept` : ''}.`,
     );

@@ -17,12 +17,11 @@ export default function EmptyJarSheet({ kid, onClose }: Props): ReactNode {
   const { act } = useHousehold();
   // Read once, so that a jar which someone else empties meanwhile is not emptied again.
   const [jarRound] = useState(kid.jarRound);
-  const { methods, submit } = useCheckedForm(rewardForm, { note: '' });
+  const { methods, onSubmit } = useCheckedForm(rewardForm, { note: '' });
   const isFull = methods.formState.isSubmitting || kid.jarRound === jarRound;
-  const save = (): Promise<void> =>
-    submit(({ note }) =>
-      act('emptyJar', kid.id, { note, jarRound }).then(onClose),
-    );
+  const save = onSubmit(({ note }) =>
+    act('emptyJar', kid.id, { note, jarRound }).then(onClose),
+  );
 
   return (
     <FormSheet

@@ -2,20 +2,17 @@ import type { KidChore } from '@household/core/models/records';
 import { isTicked, missedTheJar } from '@household/core/rules/jar';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode, useMemo } from 'react';
-import IconButton from '../../components/IconButton';
 import PagedCard from '../../components/PagedCard';
 import TickRow from '../../components/TickRow';
 import { useToday } from '../../hooks/clock';
 import { useHousehold, useRecords } from '../../hooks/household';
 import { formatDay } from '../../data/dates';
 import { latestFirst, sortedByText } from '../../data/sorting';
-import { useTheme } from '../../styles/theme';
 
 const NOT_COUNTED =
   'Not counted: the jar was full. Tick it anew once there is room.';
 
 function KidChoreRow({ chore }: { chore: KidChore }): ReactNode {
-  const { ink } = useTheme();
   const navigation = useNavigation();
   const { act } = useHousehold();
   const today = useToday();
@@ -28,14 +25,8 @@ function KidChoreRow({ chore }: { chore: KidChore }): ReactNode {
       detail={missedTheJar(chore, today) ? NOT_COUNTED : when}
       checked={isTicked(chore, today)}
       onChange={ticked => act(ticked ? 'tickKidChore' : 'untickKidChore', id)}
-    >
-      <IconButton
-        icon="edit-2"
-        name={`Edit: ${title}`}
-        color={ink.muted}
-        onPress={() => navigation.navigate('KidChoreEditor', { id, kidId })}
-      />
-    </TickRow>
+      onEdit={() => navigation.navigate('KidChoreEditor', { id, kidId })}
+    />
   );
 }
 

@@ -3,7 +3,6 @@ import {
   editableFields,
   type Kid,
 } from '@household/core/models/records';
-import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import ChipsField from '../../components/forms/ChipsField';
@@ -12,16 +11,14 @@ import TextField from '../../components/forms/TextField';
 import WholeNumberField, {
   typedWholeNumber,
 } from '../../components/forms/WholeNumberField';
+import { choicesOf } from '../../data/wording';
 import type { ScreenProps } from '../routes';
 import Bee from './Bee';
 
 const kidForm = editableFields.kid.extend({
   jarTarget: typedWholeNumber(editableFields.kid.shape.jarTarget),
 });
-const colors = beeColor.options.map(value => ({
-  value,
-  label: upperFirst(value),
-}));
+const colors = choicesOf(beeColor.options);
 
 function ChosenBee(): ReactNode {
   return <Bee color={useWatch<Kid, 'color'>({ name: 'color' })} />;
@@ -29,7 +26,6 @@ function ChosenBee(): ReactNode {
 
 export default function KidEditor({
   route,
-  navigation,
 }: ScreenProps<'KidEditor'>): ReactNode {
   const { id } = route.params ?? {};
   return (
@@ -43,9 +39,7 @@ export default function KidEditor({
         jarTarget: String(kid?.jarTarget ?? 10),
       })}
       deleteWarning="Their chores, jar and reward notes go too."
-      afterSave={
-        id ? undefined : added => navigation.replace('KidDetail', { id: added })
-      }
+      page="KidDetail"
     >
       <ChosenBee />
       <TextField

@@ -1,10 +1,8 @@
 import type { ListEntry } from '@household/core/models/records';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
-import IconButton from '../../components/IconButton';
 import TickRow from '../../components/TickRow';
 import { useHousehold } from '../../hooks/household';
-import { useTheme } from '../../styles/theme';
 
 interface Props {
   entry: ListEntry;
@@ -12,7 +10,6 @@ interface Props {
 }
 
 function EntryRow({ entry, handle }: Props): ReactNode {
-  const { ink } = useTheme();
   const navigation = useNavigation();
   const { put } = useHousehold();
   const { id, text } = entry;
@@ -21,13 +18,8 @@ function EntryRow({ entry, handle }: Props): ReactNode {
       label={text}
       checked={entry.checked}
       onChange={checked => put('listEntry', id, { checked })}
+      onEdit={() => navigation.navigate('ListEntryEditor', { id })}
     >
-      <IconButton
-        icon="edit-2"
-        name={`Edit: ${text}`}
-        color={ink.muted}
-        onPress={() => navigation.navigate('ListEntryEditor', { id })}
-      />
       {handle}
     </TickRow>
   );

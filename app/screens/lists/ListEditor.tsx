@@ -1,17 +1,14 @@
 import { editableFields, type List } from '@household/core/models/records';
-import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import ChipsField from '../../components/forms/ChipsField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import TickField from '../../components/forms/TickField';
+import { choicesOf } from '../../data/wording';
 import type { ScreenProps } from '../routes';
 
-const kinds = editableFields.list.shape.kind.options.map(value => ({
-  value,
-  label: upperFirst(value),
-}));
+const kinds = choicesOf(editableFields.list.shape.kind.options);
 
 function ForPartsField(): ReactNode {
   return useWatch<List, 'kind'>({ name: 'kind' }) === 'shopping' ? (
@@ -21,7 +18,6 @@ function ForPartsField(): ReactNode {
 
 export default function ListEditor({
   route,
-  navigation,
 }: ScreenProps<'ListEditor'>): ReactNode {
   const { id } = route.params ?? {};
   return (
@@ -35,11 +31,7 @@ export default function ListEditor({
         forParts: list?.forParts ?? false,
       })}
       deleteWarning="All its entries go with it, for everyone."
-      afterSave={
-        id
-          ? undefined
-          : added => navigation.replace('ListDetail', { id: added })
-      }
+      page="ListDetail"
     >
       <TextField
         name="title"

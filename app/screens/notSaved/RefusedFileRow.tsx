@@ -1,8 +1,8 @@
 import { holderOf, nameOfFile } from '@household/core/rules/attachments';
-import { descriptions } from '@household/core/rules/descriptions';
+import { nameOfRecord } from '@household/core/rules/descriptions';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
-import { confirmFirst } from '../../context/confirmation';
+import { confirmDelete } from '../../context/confirmation';
 import { useHousehold, useRecord } from '../../hooks/household';
 import type { RefusedUpload } from '../../sync/uploadQueue';
 import LossRow from './LossRow';
@@ -16,16 +16,13 @@ export default function RefusedFileRow({
   const { uploads } = useHousehold();
   const { type, id } = holderOf(file);
   const holder = useRecord(type, id);
-  const { nameOf, noun } = descriptions[type];
-  const where = holder ? `“${nameOf(holder as never)}”` : `its ${noun}`;
+
+  const where = holder ? `“${nameOfRecord(type, holder)}”` : `its ${type}`;
 
   const discard = async (): Promise<void> => {
-    const sure = await confirmFirst({
-      title: `Delete this ${file.kind}?`,
-      message: 'The app has no other copy. Open it to save or share it first.',
-      yes: 'Delete',
-    });
-    if (sure) await uploads.remove(file);
+    const warning =
+      'The app has no other copy. Open it to save or share it first.';
+    if (await confirmDelete(file.kind, warning)) await uploads.remove(file);
   };
   const open = (): void =>
     navigation.navigate('AttachmentViewer', { id: file.id });

@@ -2,7 +2,7 @@ import type { Change } from '@household/core/models/changes';
 import type { EditableType } from '@household/core/models/records';
 import { descriptions } from '@household/core/rules/descriptions';
 import type { ReactNode } from 'react';
-import { confirmFirst } from '../../context/confirmation';
+import { confirmDelete, confirmFirst } from '../../context/confirmation';
 import type { NotSavedLine } from '../../data/notSaved/notSavedLines';
 import { useHousehold, useSyncState } from '../../hooks/household';
 import { useKeepCost } from '../../hooks/useKeepCost';
@@ -30,14 +30,9 @@ export default function RefusedWriteRow({
 
   const doAgain = async (): Promise<void> => {
     const deletes = again.some(change => change.name === 'delete');
-    const sure =
-      !deletes ||
-      (await confirmFirst({
-        title: `Delete this ${descriptions[type].noun}?`,
-        message: 'What was added to it or changed since goes too.',
-        yes: 'Delete',
-      }));
-    if (!sure) return;
+    const warning = 'What was added to it or changed since goes too.';
+    if (deletes && !(await confirmDelete(descriptions[type].noun, warning)))
+      return;
     for (const change of again) {
       if (change.name === 'put')
         await put(type as EditableType, id, change.body);

@@ -31,7 +31,7 @@ const useStyles = themedStyles(({ tones }) => ({
 export default function InviteCard(): ReactNode {
   const { type, box } = useTheme();
   const styles = useStyles();
-  const { client, id: householdId } = useHousehold();
+  const { client, call } = useHousehold();
   const { name } = useHouseholdRecord();
   const today = useToday();
   const [renewals, setRenewals] = useState(0);
@@ -60,7 +60,7 @@ export default function InviteCard(): ReactNode {
         yes: 'Regenerate',
       }));
     if (!sure) return;
-    await client.call('POST', '/households/invite', { householdId });
+    await call('POST', '/households/invite');
     setRenewals(count => count + 1);
   };
 

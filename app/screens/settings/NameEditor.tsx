@@ -10,12 +10,11 @@ import NameField from '../account/NameField';
 const nameForm = z.object({ displayName });
 
 export default function NameEditor(): ReactNode {
-  const { methods, submit } = useCheckedForm(nameForm, {
+  const { methods, onSubmit } = useCheckedForm(nameForm, {
     displayName: useSession(session => session.account?.user.displayName),
   });
   const leave = useLeaveGuard(methods.formState.isDirty);
-  const save = (): Promise<void> =>
-    submit(update => refreshAccount(update).then(() => leave()));
+  const save = onSubmit(update => refreshAccount(update).then(() => leave()));
 
   return (
     <FormPage

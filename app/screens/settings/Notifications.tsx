@@ -15,7 +15,7 @@ import PhoneAlertsCard from './PhoneAlertsCard';
 import ThisDeviceCard from './ThisDeviceCard';
 
 export default function Notifications(): ReactNode {
-  const { client, id: householdId } = useHousehold();
+  const { client, call } = useHousehold();
   const address = useSession(session => session.account?.user.email);
   const reach = useReach(state => state.reach);
   const stalled = useSyncState(state => state.stalled);
@@ -43,7 +43,7 @@ export default function Notifications(): ReactNode {
     await refreshReach(client);
   };
   const sendTest = async (): Promise<void> => {
-    await client.call('POST', '/account/test-notification', { householdId });
+    await call('POST', '/account/test-notification');
     showNews('A test is on its way.');
   };
 

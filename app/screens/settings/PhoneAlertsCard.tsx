@@ -40,7 +40,7 @@ export default function PhoneAlertsCard({
   state: State;
 }): ReactNode {
   const { type, box } = useTheme();
-  const { client, id: householdId } = useHousehold();
+  const { client, call } = useHousehold();
   // The server keeps only its hash, so it can be shown only until this page closes.
   const [url, setUrl] = useState('');
   const isPairing = Boolean(url) && state !== 'on';
@@ -62,11 +62,7 @@ export default function PhoneAlertsCard({
         yes: 'Make a new one',
       }));
     if (!sure) return;
-    const made = await client.call<{ url: string }>(
-      'POST',
-      '/account/phone-alerts',
-      { householdId },
-    );
+    const made = await call<{ url: string }>('POST', '/account/phone-alerts');
     setUrl(made.url);
     await refreshReach(client);
     if (isAndroid()) await openInNtfy(made.url);

@@ -95,11 +95,7 @@ export default function ItemEditor({
       deleteInstead={
         stored && !stored.retiredOn ? retireInstead(stored) : undefined
       }
-      afterSave={
-        id
-          ? undefined
-          : saved => navigation.replace('ItemDetail', { id: saved })
-      }
+      page="ItemDetail"
     >
       <TextField
         name="name"

@@ -1,11 +1,8 @@
 import type { Item, ItemCategory } from '@household/core/models/records';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo, useState } from 'react';
-import Button from '../../components/Button';
 import Chips from '../../components/Chips';
-import Hint from '../../components/Hint';
-import Page from '../../components/Page';
-import RowList from '../../components/RowList';
+import ListPage from '../../components/ListPage';
 import SearchBox from '../../components/SearchBox';
 import { useRecords } from '../../hooks/household';
 import { usePreparedSearch } from '../../hooks/usePreparedSearch';
@@ -65,45 +62,33 @@ export default function Stuff(): ReactNode {
     () => matches.filter(item => isOn(shelf, item)),
     [matches, shelf],
   );
-  const hasItems = items.length > 0;
 
   return (
-    <Page
+    <ListPage
       title="Stuff"
-      scroll={false}
-      footer={
-        <Button
-          icon="plus"
-          label="Add item"
-          onPress={() => navigation.navigate('ItemEditor', { category })}
-        />
+      refills
+      rows={found}
+      filter={`${shelf} ${query}`}
+      renderRow={renderRow}
+      header={
+        items.length > 0 && (
+          <>
+            <SearchBox name="Search stuff" value={query} onChange={setQuery} />
+            <Chips
+              sideways
+              name="Category"
+              choices={hasRetired ? withRetired : inUse}
+              value={shelf}
+              onChange={setChosen}
+            />
+          </>
+        )
       }
-    >
-      <RowList
-        refills
-        rows={found}
-        filter={`${shelf} ${query}`}
-        renderRow={renderRow}
-        header={
-          hasItems && (
-            <>
-              <SearchBox
-                name="Search stuff"
-                value={query}
-                onChange={setQuery}
-              />
-              <Chips
-                sideways
-                name="Category"
-                choices={hasRetired ? withRetired : inUse}
-                value={shelf}
-                onChange={setChosen}
-              />
-            </>
-          )
-        }
-        empty={<Hint icon="box" text={emptyHint(items, matches)} />}
-      />
-    </Page>
+      empty={{ icon: 'box', text: emptyHint(items, matches) }}
+      add={{
+        label: 'Add item',
+        onPress: () => navigation.navigate('ItemEditor', { category }),
+      }}
+    />
   );
 }

@@ -4,6 +4,7 @@ import { parseOrRefuse, Refusal } from '@household/core/rules/refusal';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
 import type { WebSocket } from 'ws';
 import * as z from 'zod';
+import { heartbeatOf } from '../../http/heartbeat';
 import type { RateLimits } from '../../http/rateLimits';
 import { Slots } from '../../http/slots';
 import { MAX_BACKLOG_BYTES, MAX_LIVE_PER_USER } from '../../records/liveRoute';
@@ -24,19 +25,11 @@ const topicsOf = ({ params }: FastifyRequest): string =>
 const asLine = (message: NtfyMessage): string => `${JSON.stringify(message)}\n`;
 
 function socketLine(topics: string, socket: WebSocket): Line {
-  let answered = true;
-  socket.on('pong', () => {
-    answered = true;
-  });
   return {
     topics,
     send: message => socket.send(JSON.stringify(message)),
     cut: () => socket.terminate(),
-    probe() {
-      if (answered) socket.ping();
-      else socket.terminate();
-      answered = false;
-    },
+    probe: heartbeatOf(socket),
   };
 }
 

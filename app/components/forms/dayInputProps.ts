@@ -1,5 +1,0 @@
-export interface DayInputProps {
-  label: string;
-  value: string | null;
-  onChange: (day: string | null) => void;
-}

@@ -1,2 +1,0 @@
-/** A phone's own modules need nothing. */
-export function allowPlainHttp(): void {}
