@@ -1,5 +1,5 @@
 import { expect, onTestFinished, test, vi } from 'vitest';
-import { readHousehold } from '../records/householdWriter';
+import { StoredRecords } from '../records/storedRecords';
 import { createHousehold } from '../testing/apiUser';
 import { startTestServer } from '../testing/testServer';
 
@@ -10,14 +10,10 @@ test('a rule that gets each record of a list is run again once, not once for eac
   for (const name of ['Boiler', 'Car', 'Mower'])
     await ana.put('item', { name });
   const { householdId } = await ana.ok('GET', '/account');
-  const household = await readHousehold(server.services.database, householdId);
+  const stored = new StoredRecords(server.services.database, householdId);
   const rule = vi.fn(records =>
     records.all('item').map(({ id }) => records.get('item', id).name),
   );
-  expect((await household.read(rule)).sort()).toEqual([
-    'Boiler',
-    'Car',
-    'Mower',
-  ]);
+  expect((await stored.read(rule)).sort()).toEqual(['Boiler', 'Car', 'Mower']);
   expect(rule).toHaveBeenCalledTimes(2);
 });
