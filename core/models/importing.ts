@@ -55,7 +55,15 @@ export const importQuery = z.object({
 });
 
 const sheetRow = editableFields.cost
-  .omit({ itemId: true, buzzId: true })
+  .pick({
+    description: true,
+    amountCents: true,
+    date: true,
+    paidBy: true,
+    provider: true,
+    providerPhone: true,
+    notes: true,
+  })
   .extend({
     line: z.int(),
     /** Its name, or empty for none. */

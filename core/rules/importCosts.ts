@@ -140,21 +140,16 @@ export function recordsOfImport(
   });
   const costs = rows.map((row, index): RecordChange => {
     const id = idInImport(importId, index);
-    // Written out in full: other households wait for this, and spreading takes several times as long.
-    const record: Cost = {
+    const { line, item, category, paidBy, ...fields } = row;
+    const record = {
       id,
       householdId,
       updatedAt,
-      description: row.description,
-      amountCents: row.amountCents,
-      date: row.date,
-      itemId: ids.get(keyOf(row.item)) ?? null,
-      buzzId: null,
-      paidBy: row.paidBy && memberIds.has(row.paidBy) ? row.paidBy : null,
-      provider: row.provider,
-      providerPhone: row.providerPhone,
-      notes: row.notes,
-    };
+      ...descriptions.cost.defaults,
+      ...fields,
+      itemId: ids.get(keyOf(item)) ?? null,
+      paidBy: paidBy && memberIds.has(paidBy) ? paidBy : null,
+    } as Cost;
     return { type: 'cost', id, record };
   });
   return [...items, ...costs];

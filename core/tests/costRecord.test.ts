@@ -1,8 +1,11 @@
-import { expect, test } from 'vitest';
+import { expect, onTestFinished, test } from 'vitest';
+import { inTimeOrder } from '../models/ids';
 import { recentTrend, totalsBy, totalsByMonthUntil } from '../rules/costTotals';
 import { removeMember } from '../rules/departure';
-import { upToDate } from '../rules/descriptions';
+import { descriptions, upToDate } from '../rules/descriptions';
 import { anonymise } from '../rules/erasure';
+import { planImport, recordsOfImport } from '../rules/importCosts';
+import { newImportId } from '../rules/importIds';
 import { isCovered } from '../rules/items';
 import { memoryHousehold } from './memoryHousehold';
 
@@ -32,6 +35,32 @@ test('a payer stays on a cost after leaving, until they delete their account', (
   expect(home.get('cost', id).paidBy).toBe(ben);
   home.run(draft => anonymise(draft, 'cost', id, ben));
   expect(home.get('cost', id)).toMatchObject({ ...pump, paidBy: null });
+});
+
+test('an imported cost has what a typed one has, a field that no sheet holds included', () => {
+  const { defaults } = descriptions.cost;
+  Object.assign(defaults, { addedLater: 'its default' });
+  onTestFinished(() => delete defaults.addedLater);
+  const fields = {
+    ...pump,
+    date: '2020-03-05',
+    paidBy: null,
+    provider: 'Acme',
+    providerPhone: '',
+    notes: '',
+  };
+  const row = { ...fields, line: 2, item: '', category: null };
+  const plan = planImport({ items: [], costs: [] }, [row], {});
+  const importId = newImportId(inTimeOrder(crypto.randomUUID(), 0));
+  const [{ record }] = recordsOfImport(plan, importId, 'home', []);
+  expect(record).toEqual({
+    ...defaults,
+    ...fields,
+    id: importId,
+    householdId: 'home',
+    updatedAt: '1970-01-01T00:00:00.000Z',
+    addedLater: 'its default',
+  });
 });
 
 test('costs add up by payer, and by provider in any letter case', () => {
