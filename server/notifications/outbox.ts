@@ -46,8 +46,10 @@ export async function storeNotice(
   const isOwnTap = userId === origin.actorId;
   const emailAt = createdAt + (data.kind === 'test' ? 0 : EMAIL_AFTER);
   await insertNotification(tx, {
-    ...notification,
+    id,
     userId,
+    title,
+    body: notification.body,
     recordType: data.recordType,
     recordId: data.recordId,
     data: JSON.stringify(data),
