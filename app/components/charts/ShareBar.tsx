@@ -26,15 +26,12 @@ export default function ShareBar({
 }: Props): ReactNode {
   const { tones } = useTheme();
   const styles = useStyles();
+  // Navy's fill is lost on a dark card. In the light, its ink is the same colour.
+  const backgroundColor = tones[tone][tone === 'navy' ? 'ink' : 'fill'];
   const percent = part && Math.max(1, (part / whole) * 100);
   return (
     <View aria-hidden style={styles.track}>
-      <View
-        style={[
-          styles.fill,
-          { width: `${percent}%`, backgroundColor: tones[tone].fill },
-        ]}
-      />
+      <View style={[styles.fill, { width: `${percent}%`, backgroundColor }]} />
     </View>
   );
 }
