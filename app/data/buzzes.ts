@@ -5,7 +5,7 @@ import type {
   Membership,
 } from '@household/core/models/records';
 import { DAY } from '@household/core/models/time';
-import { isOpen } from '@household/core/rules/buzzAccess';
+import { endOf, isOpen } from '@household/core/rules/buzzAccess';
 import { maxBy } from 'es-toolkit/array/maxBy';
 import type { IconName, TagProps } from './looks';
 import { earliestFirst, latestFirst } from './sorting';
@@ -64,9 +64,7 @@ export function withoutOldHistory(
   now: number,
 ): Buzz[] {
   const cutOff = new Date(now - SHOWN_AFTER_FINISHING).toISOString();
-  return buzzes.filter(
-    buzz => (buzz.doneAt ?? buzz.cancelledAt ?? cutOff) >= cutOff,
-  );
+  return buzzes.filter(buzz => (endOf(buzz) ?? cutOff) >= cutOff);
 }
 
 /** The person I last buzzed, or else anyone but me, or me if I live alone. */

@@ -1,5 +1,8 @@
 import type { NotificationData } from './notifications';
 
+/** What a path follows in a link to the installed app. */
+export const APP_ORIGIN = 'householdchorelist:/';
+
 export const tabPaths = {
   Home: '',
   Stuff: 'stuff',

@@ -1,6 +1,6 @@
 import type { ActionBody } from '../models/changes';
 import type { Buzz } from '../models/records';
-import { type BuzzStep, isOpen, requireStep } from './buzzAccess';
+import { endOf, isOpen, requireStep, type BuzzStep } from './buzzAccess';
 import {
   logBuzzEvent,
   newsOfReassignment,
@@ -83,7 +83,7 @@ const edits: EditRule<'buzz'> = {
 
   authorize(draft, stored, at) {
     // An edit counts from when it was made, however late it arrives.
-    const wasOpen = at < (stored.doneAt ?? stored.cancelledAt ?? '');
+    const wasOpen = at < (endOf(stored) ?? '');
     allow(draft, 'edit', wasOpen ? { ...stored, status: 'sent' } : stored);
   },
 

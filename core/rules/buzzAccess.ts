@@ -28,6 +28,9 @@ export function isOpen(buzz: Buzz): boolean {
   return !endedBecause[buzz.status];
 }
 
+export const endOf = (buzz: Buzz): string | null =>
+  buzz.doneAt ?? buzz.cancelledAt;
+
 /** The owner stands in for a sender who has left. */
 function speaksForSender(buzz: Buzz, { userId, members }: BuzzActor): boolean {
   if (buzz.senderId === userId) return true;

@@ -1,4 +1,5 @@
 import type { Buzz } from '@household/core/models/records';
+import { endOf } from '@household/core/rules/buzzAccess';
 import { type ReactNode, useMemo, useState } from 'react';
 import BuzzRow from '../../components/BuzzRow';
 import Chips from '../../components/Chips';
@@ -41,10 +42,7 @@ export default function AllBuzzes({
   const listed = useMemo(() => {
     const inView = showHistory ? all : withoutOldHistory(all, client.now());
     const chosen = inView.filter(buzz => buzzFilters[filter](buzz, userId));
-    return latestFirst(
-      chosen,
-      buzz => buzz.doneAt ?? buzz.cancelledAt ?? `open ${buzz.createdAt}`,
-    );
+    return latestFirst(chosen, buzz => endOf(buzz) ?? `open ${buzz.createdAt}`);
   }, [all, showHistory, filter, userId, client]);
   usePreparedSearch(listed, wordsOf);
   const found = useMemo(() => search(listed, query, wordsOf), [listed, query]);

@@ -1,5 +1,5 @@
 import { randomBytes } from 'node:crypto';
-import { pathOfNotification } from '@household/core/models/paths';
+import { APP_ORIGIN, pathOfNotification } from '@household/core/models/paths';
 import type { Buzz } from '@household/core/models/records';
 import { SECOND } from '@household/core/models/time';
 import type { Services } from '../../services';
@@ -7,7 +7,6 @@ import { answerLink, stepsOpenTo } from '../answers/answerLinks';
 import type { Waiting } from '../waiting';
 import type { Subscription } from './topics';
 
-const APP_SCHEME = 'householdchorelist:/';
 const MESSAGE_ID = /^([\da-z]{8})[\da-f]{4}$/;
 /** ntfy's "high" pops up over the screen; its default only sounds. */
 const PRIORITY = { usual: 3, high: 4 };
@@ -104,7 +103,7 @@ export function ntfyMessageOf(
     sequence_id: id,
   };
   if (!alert.applies) return { ...envelope, event: 'message_delete' };
-  const origin = opensAppLinks ? APP_SCHEME : services.publicUrl();
+  const origin = opensAppLinks ? APP_ORIGIN : services.publicUrl();
   return {
     ...envelope,
     event: 'message',
