@@ -107,6 +107,7 @@ const altered = (name, value) => url => url.searchParams.set(name, value());
 
 test.each([
   ['after 14 days', () => server.advance(14 * DAY)],
+  ['if signed by a clock that was ahead', () => server.advance(-365 * DAY)],
   ['with a later expiry', altered('expires', () => '9999999999999')],
   ['with another signature', altered('signature', () => 'A'.repeat(43))],
   ['with no signature', altered('signature', () => '')],

@@ -1,7 +1,7 @@
 import { timingSafeEqual } from 'node:crypto';
 import { id } from '@household/core/models/fields';
 import type { Buzz, Membership } from '@household/core/models/records';
-import { DAY } from '@household/core/models/time';
+import { DAY, isWithin } from '@household/core/models/time';
 import { Refusal } from '@household/core/rules/refusal';
 import type { FastifyRequest } from 'fastify';
 import * as z from 'zod';
@@ -81,9 +81,10 @@ export function holds(
   buzz: Buzz,
 ): boolean {
   const expected = signatureOf(secret, member, buzz, expires);
+  const signedAt = Number(expires) - LINK_LIFE;
   return (
     timingSafeEqual(Buffer.from(signature), Buffer.from(expected)) &&
-    Number(expires) > now() &&
+    isWithin(LINK_LIFE, signedAt, now()) &&
     buzz.assigneeId === member.userId
   );
 }
