@@ -1,9 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import { fileURLToPath } from 'node:url';
+import { ApiUser } from '@household/server/testing/apiUser';
+import { startSampleServer } from '@household/server/testing/sampleServer';
 import { pdfOfSize } from '@household/server/testing/uploads';
 import { buildSync } from 'esbuild';
-import { button, expect, test, text } from './support/fixtures';
+import { button, expect, test, text, webFolder } from './support/fixtures';
 
 /** A second tab that holds a database open as release 0.1.0 did, and never lets go. Gives a function that adds rows. */
 async function openReleasedTab(page, name, stores) {
@@ -61,6 +63,41 @@ test('what version 1 stored in a browser opens whole, with its unsent writes', a
   );
   await expect(page.getByLabel('Amount', { exact: true })).toHaveValue('45.00');
   await page.close();
+});
+
+test('what version 2 stored in a browser opens whole, and its unsent work is sent', async ({
+  browser,
+}) => {
+  const sample = name =>
+    fileURLToPath(new URL(`samples/${name}`, import.meta.url));
+  const server = await startSampleServer(sample('browser-v2-server.tar.gz'), {
+    webFolder,
+  });
+  const storageState = JSON.parse(
+    readFileSync(sample('browser-v2.json'), 'utf8').replaceAll(
+      'https://home.example.com',
+      server.url,
+    ),
+  );
+  const page = await browser.newPage({ storageState });
+  await page.goto(`${server.url}/not-saved`);
+  await expect(text(page, 'Not today.')).toBeVisible();
+  const ana = new ApiUser(
+    server.url,
+    await page.evaluate(() => localStorage.getItem('household/sessionToken')),
+  );
+  const synced = (type, records) =>
+    expect.poll(() => ana.all(type)).toMatchObject(records);
+  await synced('attachment', [{ name: 'manual.pdf', sizeBytes: 100 }]);
+  await synced('part', []);
+  await synced('item', [{ name: 'Boiler', make: 'Vaillant' }]);
+  await synced('cost', [{ amountCents: 1999 }, { amountCents: 4500 }]);
+  await synced('buzz', [
+    { title: 'Buy salt' },
+    { title: 'Fix sink', status: 'done' },
+  ]);
+  await page.close();
+  await server.close();
 });
 
 test('a write and an upload from a version 1 tab that is still open are sent', async ({

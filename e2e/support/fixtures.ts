@@ -25,7 +25,9 @@ import { storedRows } from './browserStorage';
 import { loadAfterGoingBack } from './history';
 import { tapAtHumanPace } from './pace';
 
-const webFolder = fileURLToPath(new URL('../../dist/web', import.meta.url));
+export const webFolder = fileURLToPath(
+  new URL('../../dist/web', import.meta.url),
+);
 
 /** A browser of its own, which reaches the server through switches of its own. */
 export interface Device {

@@ -3,8 +3,8 @@ const { outside } = globalThis;
 /** The real server, new for each test, and this phone's way to it, with switches for delay, outage and refusal. */
 export const backend = { server: null, link: null };
 
-export async function startBackend() {
-  backend.server = await outside.startTestServer();
+export async function startBackend(server = outside.startTestServer()) {
+  backend.server = await server;
   backend.link = await outside.openFaultyLink(backend.server.url);
 }
 
