@@ -3,7 +3,7 @@ import { configs, plugins } from 'eslint-config-airbnb-extended';
 import prettier from 'eslint-config-prettier';
 import tseslint from 'typescript-eslint';
 
-const tests = ['**/tests/**', 'e2e/**'];
+const tests = ['**/tests/**', 'e2e/**', 'integration/**'];
 
 function mayNotImport(files, group, message) {
   return {
@@ -17,25 +17,53 @@ function mayNotImport(files, group, message) {
 const app = ['@household/app*', '**/../app/**'];
 const server = ['@household/server*', '**/../server/**'];
 
-/** The app's folders, lowest first. Each imports only from those before it. */
-const layers = [
-  'styles',
-  'utils',
-  'storage',
-  'clients',
-  'sync',
-  'data',
-  'notifications',
-  'context',
-  'hooks',
-  'components',
-  'screens',
-];
-const upwards = layers.slice(0, -1).map((layer, index) => ({
-  target: `app/${layer}`,
-  from: layers.slice(index + 1).map(above => `app/${above}`),
-  message: `app/${layer} imports only from the folders below it.`,
-}));
+/** The folders in each of these are layers, lowest first. A layer imports only from those before it. */
+const layers = {
+  app: [
+    'styles',
+    'utils',
+    'interaction',
+    'storage',
+    'clients',
+    'sync',
+    'data',
+    'notifications',
+    'context',
+    'hooks',
+    'components',
+    'screens',
+  ],
+  core: ['models', 'rules'],
+  server: [
+    'system',
+    'database',
+    'records',
+    'services',
+    'http',
+    'features',
+    'assembly',
+    'commands',
+  ],
+  'server/features': [
+    'sync',
+    'attachments',
+    'notifications',
+    'freeze',
+    'importing',
+    'removals',
+    'households',
+    'accounts',
+    'backup',
+    'upkeep',
+  ],
+};
+const upwards = Object.entries(layers).flatMap(([parent, folders]) =>
+  folders.slice(0, -1).map((folder, index) => ({
+    target: `${parent}/${folder}`,
+    from: folders.slice(index + 1).map(above => `${parent}/${above}`),
+    message: `${parent}/${folder} imports only from the layers below it.`,
+  })),
+);
 
 export default [
   { ignores: ['dist', 'data', 'test-results', 'app/android', 'app/ios'] },

@@ -16,8 +16,8 @@ export default defineConfig({
           ...patience,
           name: 'sqlite',
           include: [
-            '{core,server,bench,scripts}/tests/**/*.test.ts',
-            'e2e/**/*.test.ts',
+            '{core,server,app/data,bench,scripts}/tests/**/*.test.ts',
+            'integration/**/*.test.ts',
           ],
           exclude: ['**/*.{postgres,package}.test.ts'],
         },

@@ -11,10 +11,10 @@ module.exports = {
     preset: `jest-expo/${platform}`,
     displayName: platform,
     testMatch: [`<rootDir>/tests/**/*.test?(.${platform}).ts?(x)`],
-    testEnvironment: '../e2e/support/phoneEnvironment.mjs',
+    testEnvironment: '../integration/jest/phoneEnvironment.mjs',
     // These ship ES modules or TypeScript only.
     transformIgnorePatterns: [
-      '/node_modules/(?!@?react-native|@?expo|@react-navigation|standard-navigation|@shopify|country-to-currency|csv-stringify)',
+      '/node_modules/(?!@?react-native|@?expo|@react-navigation|standard-navigation|@shopify|country-to-currency|csv-stringify|p-limit|yocto-queue)',
       '/node_modules/(@react-native/babel-preset|react-native-(reanimated|worklets)/plugin)/',
     ],
     runtime: support('appRuntime.js'),

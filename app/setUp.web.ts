@@ -1,6 +1,6 @@
 import { enableScreens } from 'react-native-screens';
 import { v4 } from 'uuid';
-import { keepAppOffline } from './utils/offlineShell';
+import { keepAppOffline } from './storage/offlineShell';
 
 // Browsers keep `randomUUID`, which expo-crypto calls, from a page that came over plain http.
 if (!window.isSecureContext)

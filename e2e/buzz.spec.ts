@@ -1,5 +1,5 @@
 import { DAY, MINUTE } from '@household/core/models/time';
-import { emailUnconfirmed } from '@household/server/notifications/emailFallback';
+import { emailUnconfirmed } from '@household/server/features/notifications/emailFallback';
 import { createHousehold } from '@household/server/testing/apiUser';
 import { linkIn } from '@household/server/testing/mailbox';
 import { driveClock, settle, settleUntil } from './support/drivenClock';

@@ -1,5 +1,5 @@
 import { HOUR } from '@household/core/models/time';
-import { checkDueForecasts } from '@household/server/freeze/freezeJob';
+import { checkDueForecasts } from '@household/server/features/freeze/freezeJob';
 import { createHousehold, signIn } from '@household/server/testing/apiUser';
 import { devices } from '@playwright/test';
 import jsQR from 'jsqr';

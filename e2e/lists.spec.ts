@@ -1,4 +1,4 @@
-import { inListOrder } from '@household/core/rules/lists';
+import { inListOrder } from '@household/core/rules/lists/lists';
 import { createHousehold } from '@household/server/testing/apiUser';
 import {
   button,

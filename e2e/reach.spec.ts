@@ -1,5 +1,5 @@
 import { MINUTE } from '@household/core/models/time';
-import { emailUnconfirmed } from '@household/server/notifications/emailFallback';
+import { emailUnconfirmed } from '@household/server/features/notifications/emailFallback';
 import { listenForAlerts, trayOf } from '@household/server/testing/alertPhone';
 import { createHousehold } from '@household/server/testing/apiUser';
 import { linkIn } from '@household/server/testing/mailbox';

@@ -2,7 +2,7 @@ import { DAY, HOUR } from '@household/core/models/time';
 import {
   checkDueForecasts,
   checkForecastsAfresh,
-} from '@household/server/freeze/freezeJob';
+} from '@household/server/features/freeze/freezeJob';
 import { signIn } from '@household/server/testing/apiUser';
 import {
   button,

@@ -7,7 +7,7 @@ export async function buildServer(outFolder: string): Promise<void> {
   await build({
     entryPoints: {
       cli: path.join(root, 'server/cli.ts'),
-      sheetWorker: path.join(root, 'server/importing/sheetThread.ts'),
+      sheetWorker: path.join(root, 'server/features/importing/sheetThread.ts'),
     },
     outdir: outFolder,
     bundle: true,

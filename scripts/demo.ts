@@ -2,7 +2,7 @@ import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { serve } from '@household/server/commands/serve';
 import { exitWith } from '@household/server/commands/shell';
-import { readSettings } from '@household/server/settings';
+import { readSettings } from '@household/server/system/settings';
 import { prepareFolder } from '@household/server/testing/prepareFolder';
 import { root } from './run';
 import { fillSampleHousehold } from './sample/sampleHousehold';

@@ -5,7 +5,7 @@ import path from 'node:path';
 import { styleText } from 'node:util';
 import { serve } from '@household/server/commands/serve';
 import { exitWith, loadSettings } from '@household/server/commands/shell';
-import { isLoopback, SetupError } from '@household/server/settings';
+import { isLoopback, SetupError } from '@household/server/system/settings';
 import { renderUnicodeCompact } from 'uqr';
 import { root } from './run';
 

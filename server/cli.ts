@@ -6,7 +6,7 @@ import { check } from './commands/check';
 import { help } from './commands/help';
 import { serve } from './commands/serve';
 import { exitWith, loadSettings } from './commands/shell';
-import { requireEncryption, SetupError } from './settings';
+import { requireEncryption, SetupError } from './system/settings';
 
 const options = {
   help: { type: 'boolean', short: 'h' },

@@ -1,7 +1,10 @@
 import { headers } from '@household/core/models/sync';
 import { SECOND } from '@household/core/models/time';
-import { Question } from '@household/core/rules/question';
-import { Refusal, type RefusalStatus } from '@household/core/rules/refusal';
+import { Question } from '@household/core/rules/engine/question';
+import {
+  Refusal,
+  type RefusalStatus,
+} from '@household/core/rules/engine/refusal';
 import { ServerFault, Unreachable } from './serverErrors';
 
 const ANSWER_WITHIN = 10 * SECOND;

@@ -6,8 +6,8 @@ import {
 } from '@household/core/models/attachments';
 import { headers } from '@household/core/models/sync';
 import { MINUTE } from '@household/core/models/time';
-import { holderOf } from '@household/core/rules/attachments';
-import { Refusal } from '@household/core/rules/refusal';
+import { holderOf } from '@household/core/rules/stuff/attachments';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import {
   type FileStore,
   type FileDetails,

@@ -6,7 +6,7 @@ import { expectsAlerts } from '../notifications/comingReminders';
 import { layout } from '../styles/shared';
 import { type Tone, useTheme } from '../styles/theme';
 import { useUploads } from '../hooks/useFiles';
-import { useVersionGap } from '../utils/versionGap';
+import { useVersionGap } from '../storage/versionGap';
 import Icon from './Icon';
 import type { IconName } from '../data/looks';
 import Touchable from './Touchable';

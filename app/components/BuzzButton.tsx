@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { showDoneSheet } from '../context/doneSheet';
 import { useHousehold } from '../hooks/household';
 import { useBuzzSteps } from '../hooks/useBuzzSteps';
-import { endToastAbout } from '../utils/toasts';
+import { endToastAbout } from '../interaction/toasts';
 import Button from './Button';
 
 interface Props {

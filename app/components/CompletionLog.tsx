@@ -1,4 +1,4 @@
-import { latestDoneFirst } from '@household/core/rules/completions';
+import { latestDoneFirst } from '@household/core/rules/routines/completions';
 import { type ComponentProps, type ReactNode, useMemo } from 'react';
 import { useMemberName, useRecords, useSyncState } from '../hooks/household';
 import { formatDay } from '../data/dates';

@@ -1,6 +1,6 @@
 import { day } from '@household/core/models/fields';
 import { addToDay } from '@household/core/rules/days';
-import { dueAfter } from '@household/core/rules/schedule';
+import { dueAfter } from '@household/core/rules/routines/schedule';
 import { type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import * as z from 'zod';

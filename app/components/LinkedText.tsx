@@ -2,7 +2,7 @@ import { type ReactNode, useMemo } from 'react';
 import { Linking, Platform, Text, type TextProps } from 'react-native';
 import { splitAtLinks } from '../data/links';
 import { themedStyles } from '../styles/theme';
-import { showProblem } from '../utils/toasts';
+import { showProblem } from '../interaction/toasts';
 
 const useStyles = themedStyles(({ tones }) => ({
   link: { color: tones.blue.ink, textDecorationLine: 'underline' },

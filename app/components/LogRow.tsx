@@ -1,5 +1,5 @@
 import { id as lastingId } from '@household/core/models/fields';
-import { descriptions } from '@household/core/rules/descriptions';
+import { recordDefinitions } from '@household/core/rules/engine/recordDefinitions';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { confirmDelete } from '../context/confirmation';
@@ -33,7 +33,7 @@ export default function LogRow({
   const { ink } = useTheme();
   const { remove } = useHousehold();
   const deleteRow = async (): Promise<void> => {
-    if (await confirmDelete(descriptions[type].noun, warnings[type]))
+    if (await confirmDelete(recordDefinitions[type].noun, warnings[type]))
       await remove(type, id);
   };
   // Until the server has issued its id, a delete could not name it.

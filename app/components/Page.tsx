@@ -12,7 +12,7 @@ import { layout, TARGET } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
 import { useBottomInset } from '../hooks/keyboard';
 import { holdFocus } from '../utils/pageFocus';
-import { useToastFloor } from '../utils/toasts';
+import { useToastFloor } from '../interaction/toasts';
 import FieldScroll from './FieldScroll';
 import IconButton from './IconButton';
 import { useWhileInFront } from '../hooks/useWhileInFront';

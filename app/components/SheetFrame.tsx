@@ -11,7 +11,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { layout, TARGET } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
 import { useBottomInset } from '../hooks/keyboard';
-import { acceptTap } from '../utils/tapGuard';
+import { acceptTap } from '../interaction/tapGuard';
 import FieldScroll from './FieldScroll';
 import IconButton from './IconButton';
 

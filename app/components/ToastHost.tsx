@@ -9,13 +9,13 @@ import { layout } from '../styles/shared';
 import { useTheme } from '../styles/theme';
 import { useKeyboardShown } from '../hooks/keyboard';
 import { usePainted } from '../hooks/usePainted';
-import { watchForMoves } from '../utils/movedControls';
+import { watchForMoves } from '../interaction/movedControls';
 import {
   endToast,
   type ToastContent,
   useToast,
   useToastFloor,
-} from '../utils/toasts';
+} from '../interaction/toasts';
 import Button from './Button';
 import IconButton from './IconButton';
 import Touchable from './Touchable';

@@ -10,9 +10,9 @@ import {
   type ViewStyle,
 } from 'react-native';
 import { TARGET } from '../styles/shared';
-import { followControl } from '../utils/movedControls';
-import { acceptTap } from '../utils/tapGuard';
-import { showProblem } from '../utils/toasts';
+import { followControl } from '../interaction/movedControls';
+import { acceptTap } from '../interaction/tapGuard';
+import { showProblem } from '../interaction/toasts';
 
 const styles = StyleSheet.create({
   target: { minHeight: TARGET, minWidth: TARGET, justifyContent: 'center' },

@@ -10,7 +10,7 @@ import type { DeviceStore } from '../storage/deviceStoreTypes';
 import { deviceDayAt } from '../utils/deviceTime';
 import { openFileStore } from '../storage/fileStore';
 import { environment } from '../utils/environment';
-import { showProblem } from '../utils/toasts';
+import { showProblem } from '../interaction/toasts';
 import { createNotificationDisplay } from '../notifications/display';
 import { queueTap } from '../notifications/taps';
 

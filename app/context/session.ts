@@ -8,6 +8,7 @@ import { isRunningInExpoGo } from 'expo';
 import { randomUUID } from 'expo-crypto';
 import { Platform } from 'react-native';
 import { create } from 'zustand';
+import pLimit from 'p-limit';
 import { scopeOf } from '../sync/householdSync';
 import { ServerClient } from '../clients/serverClient';
 import { openDeviceStore } from '../storage/deviceStore';
@@ -15,9 +16,8 @@ import type { DeviceStore } from '../storage/deviceStoreTypes';
 import { readPreference, writePreference } from '../storage/preferences';
 import { tokenVault } from '../storage/tokenVault';
 import { deviceTimeZone } from '../utils/deviceLocale';
-import { takeTurns } from '../utils/inTurn';
 import { environment } from '../utils/environment';
-import { showNews } from '../utils/toasts';
+import { showNews } from '../interaction/toasts';
 import { awaitCode, resumeAwaitedCode } from './awaitedCode';
 import { eraseHousehold, hideFromNewcomer } from './eraseDevice';
 import { type OpenHousehold, openHousehold } from './openHousehold';
@@ -44,7 +44,7 @@ export const useSession = create<Session>(() => ({
   lostHousehold: false,
 }));
 
-const inTurn = takeTurns();
+const oneAtATime = pLimit(1);
 let device: DeviceStore;
 
 export function signedInClient(): ServerClient {
@@ -121,7 +121,7 @@ export function refreshAccount(update: AccountUpdate = {}): Promise<void> {
       ? client.call<Account>('PUT', '/account', { body })
       : client.call<Account>('GET', '/account');
   return asking.then(account =>
-    inTurn(async () => {
+    oneAtATime(async () => {
       const now = useSession.getState();
       // A slow reply must not undo a household that was joined or left meanwhile.
       if (
@@ -146,7 +146,7 @@ async function connect(url: string, token: string): Promise<ServerClient> {
     onClockOffset: offset =>
       writePreference('clockOffset', offset).catch(() => undefined),
     onSessionEnded: reason =>
-      inTurn(async () => {
+      oneAtATime(async () => {
         const session = useSession.getState();
         if (session.client !== client) return;
         // Unless the account is gone, the queue stays on disk and waits for the same person to sign in again.
@@ -182,10 +182,10 @@ async function resume(): Promise<void> {
 
 /** Opens what this device has stored. It needs no connection. */
 export function startSession(): Promise<void> {
-  return inTurn(async () => {
+  return oneAtATime(async () => {
     if (useSession.getState().started) return;
     device = await openDeviceStore();
-    tokenVault.watch?.(() => inTurn(resume));
+    tokenVault.watch?.(() => oneAtATime(resume));
     await resume();
     watchSignOuts();
   });
@@ -213,7 +213,7 @@ export async function signIn(
     url,
   }).call<VerifySignInReply>('POST', '/auth/verify', { body: { email, code } });
   const client = await connect(url, token);
-  await inTurn(async () => {
+  await oneAtATime(async () => {
     await writePreference('serverUrl', url);
     await switchAccount(client, account);
     await awaitCode(null);
@@ -225,7 +225,7 @@ export async function signIn(
 
 /** Forgets the account and its household on this device, unsent writes included. */
 export function forgetAccount(): Promise<void> {
-  return inTurn(async () => {
+  return oneAtATime(async () => {
     await switchAccount(null, null);
     await tokenVault.erase();
   });

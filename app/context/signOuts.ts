@@ -1,18 +1,18 @@
 import { MINUTE } from '@household/core/models/time';
-import { Refusal } from '@household/core/rules/refusal';
+import { Refusal } from '@household/core/rules/engine/refusal';
+import pLimit from 'p-limit';
 import { ServerClient } from '../clients/serverClient';
 import { type SignOut, tokenVault } from '../storage/tokenVault';
 import { environment } from '../utils/environment';
 import { logError } from '../utils/errors';
-import { takeTurns } from '../utils/inTurn';
 
 // A sign-out is kept until its server has heard of it, so that one made offline ends the session too.
 
-const inTurn = takeTurns();
+const oneAtATime = pLimit(1);
 let retry: ReturnType<typeof setTimeout> | undefined;
 
 function changeSignOuts(change: (kept: SignOut[]) => SignOut[]): Promise<void> {
-  return inTurn(async () =>
+  return oneAtATime(async () =>
     tokenVault.saveSignOuts(change(await tokenVault.readSignOuts())),
   );
 }

@@ -5,7 +5,7 @@ import type {
   Membership,
 } from '@household/core/models/records';
 import { DAY } from '@household/core/models/time';
-import { endOf, isOpen } from '@household/core/rules/buzzAccess';
+import { endOf, isOpen } from '@household/core/rules/buzzes/buzzAccess';
 import { maxBy } from 'es-toolkit/array/maxBy';
 import type { IconName, TagProps } from './looks';
 import { earliestFirst, latestFirst } from './sorting';

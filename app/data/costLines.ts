@@ -3,8 +3,8 @@ import {
   totalsBy,
   type CostKey,
   type Subtotal,
-} from '@household/core/rules/costTotals';
-import type { RecordReader } from '@household/core/rules/recordReader';
+} from '@household/core/rules/costs/costTotals';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { newestFirst } from './costs';
 import { categoryLooks, type ItemLook, noItemLook } from './items';
 import { providerOf } from './providers';

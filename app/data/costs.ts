@@ -10,8 +10,8 @@ import {
   yearOf,
   type Period,
   type Subtotal,
-} from '@household/core/rules/costTotals';
-import { importIdOf } from '@household/core/rules/importIds';
+} from '@household/core/rules/costs/costTotals';
+import { importIdOf } from '@household/core/rules/costs/importIds';
 import type { PlotBar } from './looks';
 import { formatMonth } from './dates';
 import { latestFirst } from './sorting';

@@ -1,4 +1,4 @@
-import { holderOf } from '@household/core/rules/attachments';
+import { holderOf } from '@household/core/rules/stuff/attachments';
 import type { FileDetails } from '../storage/fileStoreTypes';
 import { locale } from '../utils/deviceLocale';
 import { latestFirst } from './sorting';

@@ -4,7 +4,7 @@ import {
   itemCategory,
   type ItemCategory,
 } from '@household/core/models/records';
-import { isCovered } from '@household/core/rules/items';
+import { isCovered } from '@household/core/rules/stuff/items';
 import { differenceInMonths } from 'date-fns/differenceInMonths';
 import { formatDay } from './dates';
 import type { IconName } from './looks';

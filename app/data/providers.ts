@@ -1,5 +1,8 @@
 import type { Cost } from '@household/core/models/records';
-import { providerKey, subtotalsBy } from '@household/core/rules/costTotals';
+import {
+  providerKey,
+  subtotalsBy,
+} from '@household/core/rules/costs/costTotals';
 import { latestFirst } from './sorting';
 
 export interface Provider {

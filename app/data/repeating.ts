@@ -1,5 +1,5 @@
 import type { Checkup, ChoreRule } from '@household/core/models/records';
-import { isStopped } from '@household/core/rules/schedule';
+import { isStopped } from '@household/core/rules/routines/schedule';
 import { dueTag } from './dates';
 import type { TagProps } from './looks';
 import { earliestFirst, sortedByText } from './sorting';

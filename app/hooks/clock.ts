@@ -2,7 +2,7 @@ import { MINUTE } from '@household/core/models/time';
 import { useSyncExternalStore } from 'react';
 import { deviceDayAt } from '../utils/deviceTime';
 import { environment } from '../utils/environment';
-import { watchForMoves } from '../utils/movedControls';
+import { watchForMoves } from '../interaction/movedControls';
 
 /** Calls the listener on each minute, midnight among them, and on return to the app. */
 function everyMinute(listener: () => void): () => void {

@@ -4,9 +4,12 @@ import type {
   RecordOf,
   RecordType,
 } from '@household/core/models/records';
-import { byJoinDate, FORMER_MEMBER } from '@household/core/rules/members';
+import {
+  byJoinDate,
+  FORMER_MEMBER,
+} from '@household/core/rules/household/members';
 import { formatAmount } from '@household/core/rules/money';
-import type { RecordReader } from '@household/core/rules/recordReader';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { useCallback, useContext, useMemo } from 'react';
 import { useStore } from 'zustand';
 import type { SyncState } from '../sync/householdSync';

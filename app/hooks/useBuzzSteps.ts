@@ -1,5 +1,8 @@
 import type { Buzz } from '@household/core/models/records';
-import { type BuzzStep, mayTake } from '@household/core/rules/buzzAccess';
+import {
+  type BuzzStep,
+  mayTake,
+} from '@household/core/rules/buzzes/buzzAccess';
 import { useHousehold, useMembers } from './household';
 
 /** Gives a function that says whether I may take a step on this buzz now. */

@@ -1,5 +1,5 @@
 import type { Buzz } from '@household/core/models/records';
-import { isOpen } from '@household/core/rules/buzzAccess';
+import { isOpen } from '@household/core/rules/buzzes/buzzAccess';
 import type { TagProps } from '../data/looks';
 import {
   deliveryTags,

@@ -1,10 +1,10 @@
 import { DAY } from '@household/core/models/time';
-import { latestDoneFirst } from '@household/core/rules/completions';
+import { latestDoneFirst } from '@household/core/rules/routines/completions';
 import { useNavigation } from '@react-navigation/native';
 import { confirmFirst } from '../context/confirmation';
 import { formatDay } from '../data/dates';
 import { isChore, type Repeating } from '../data/repeating';
-import { showNews, showToast } from '../utils/toasts';
+import { showNews, showToast } from '../interaction/toasts';
 import { today } from './clock';
 import { useHousehold, useMemberName } from './household';
 

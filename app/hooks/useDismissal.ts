@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 import { readPreference, writePreference } from '../storage/preferences';
-import { showProblem } from '../utils/toasts';
+import { showProblem } from '../interaction/toasts';
 import { useHousehold } from './household';
 
 /** For a card that stays away once this member has put it away. It counts as dismissed until the device has said. */

@@ -1,5 +1,5 @@
 import type { FieldsOf } from '@household/core/models/records';
-import { totalOf } from '@household/core/rules/costTotals';
+import { totalOf } from '@household/core/rules/costs/costTotals';
 import { confirmFirst } from '../context/confirmation';
 import { useHousehold, useMoney } from './household';
 

@@ -1,8 +1,8 @@
 import { useEffect } from 'react';
 import { usePermission } from '../notifications/permission';
 import { useReach } from '../notifications/reach';
-import { watchForMoves } from '../utils/movedControls';
-import { useVersionGap } from '../utils/versionGap';
+import { watchForMoves } from '../interaction/movedControls';
+import { useVersionGap } from '../storage/versionGap';
 import { useHousehold } from './household';
 
 /** Tells the tap guard of whatever changes a screen by itself. Listeners hear before React draws. */

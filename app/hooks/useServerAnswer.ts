@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 import { messageOf } from '../utils/errors';
-import { watchForMoves } from '../utils/movedControls';
+import { watchForMoves } from '../interaction/movedControls';
 import { useMinute } from './clock';
 import { useHousehold, useSyncState } from './household';
 

@@ -1,11 +1,11 @@
-import type { RecordReader } from '@household/core/rules/recordReader';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import {
   dueOf,
   REMINDER_HOUR,
   reminderKey,
   remindingTypes,
   remindersOf,
-} from '@household/core/rules/reminders';
+} from '@household/core/rules/notifications/reminders';
 import { deviceInstantOf } from '../utils/deviceTime';
 import type { LocalNotification } from './notifierTypes';
 

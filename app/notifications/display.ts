@@ -1,5 +1,5 @@
 import type { Notification } from '@household/core/models/notifications';
-import { reminderKey } from '@household/core/rules/reminders';
+import { reminderKey } from '@household/core/rules/notifications/reminders';
 import { Platform } from 'react-native';
 import { logError } from '../utils/errors';
 import { hiddenTab } from './hiddenTab';
@@ -8,7 +8,7 @@ import { readPreference, writePreference } from '../storage/preferences';
 import { notifier } from './notifier';
 import type { NotificationTap } from './notifierTypes';
 import { environment } from '../utils/environment';
-import { showToast } from '../utils/toasts';
+import { showToast } from '../interaction/toasts';
 import { hasGoneOff } from './localReminders';
 
 const REMEMBERED = 300;

@@ -1,6 +1,6 @@
 import type { Notification } from '@household/core/models/notifications';
+import pLimit from 'p-limit';
 import { logError } from '../utils/errors';
-import { takeTurns } from '../utils/inTurn';
 import type { ServerClient } from '../clients/serverClient';
 
 export interface NotificationDisplay {
@@ -16,7 +16,7 @@ export interface NotificationDisplay {
  * on the server, which offers it again at the next `collect`, or emails it.
  */
 export class NotificationInbox {
-  private readonly inTurn = takeTurns();
+  private readonly oneAtATime = pLimit(1);
 
   constructor(
     private readonly client: ServerClient,
@@ -25,7 +25,7 @@ export class NotificationInbox {
 
   async receive(notification: Notification): Promise<void> {
     const { client, display } = this;
-    const shown = await this.inTurn(
+    const shown = await this.oneAtATime(
       async () =>
         (await display.wasShown(notification)) || display.show(notification),
     ).catch((error: unknown) =>
@@ -44,7 +44,7 @@ export class NotificationInbox {
     if (!reply) return false;
     const { notifications } = reply;
     await Promise.all([
-      this.inTurn(async () =>
+      this.oneAtATime(async () =>
         this.display.keepOnly?.(notifications.map(({ id }) => id)),
       ),
       ...notifications.map(each => this.receive(each)),

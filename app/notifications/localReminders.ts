@@ -1,8 +1,8 @@
 import { DAY, SECOND } from '@household/core/models/time';
-import type { RecordReader } from '@household/core/rules/recordReader';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
+import pLimit from 'p-limit';
 import { comingReminders } from './comingReminders';
 import { readPreference, writePreference } from '../storage/preferences';
-import { takeTurns } from '../utils/inTurn';
 import { notifier } from './notifier';
 import { isRungByAlerts } from './reach';
 
@@ -10,7 +10,7 @@ const REMEMBERED_FOR = 90 * DAY;
 /** iOS refuses a time that has passed when the request reaches it. The server sends those. */
 const TOO_CLOSE = 2 * SECOND;
 
-const inTurn = takeTurns();
+const oneAtATime = pLimit(1);
 
 /** Android can hold a reminder past its time, and one that it still holds has not been shown. */
 async function goneOff(): Promise<[key: string, at: number][]> {
@@ -25,7 +25,9 @@ async function goneOff(): Promise<[key: string, at: number][]> {
 
 /** Whether the phone has shown this reminder by itself, so that the server's copy is not needed. */
 export function hasGoneOff(key: string): Promise<boolean> {
-  return inTurn(async () => (await goneOff()).some(([gone]) => gone === key));
+  return oneAtATime(async () =>
+    (await goneOff()).some(([gone]) => gone === key),
+  );
 }
 
 /** Has the phone itself remind me at 09:00, which works with the app closed and with no signal. */
@@ -33,7 +35,7 @@ export function scheduleReminders(
   records: RecordReader,
   userId: string,
 ): Promise<void> {
-  return inTurn(async () => {
+  return oneAtATime(async () => {
     const allowed =
       (await notifier.permission()) === 'granted' && !(await isRungByAlerts());
     const past = await goneOff();

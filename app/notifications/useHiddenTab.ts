@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { useStore } from 'zustand';
 import type { HouseholdSync } from '../sync/householdSync';
-import { showProblem } from '../utils/toasts';
+import { showProblem } from '../interaction/toasts';
 import { rememberShown } from './display';
 import { hiddenTab } from './hiddenTab';
 import type { NotificationInbox } from './inbox';

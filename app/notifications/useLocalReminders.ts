@@ -2,7 +2,7 @@ import { useEffect, useState } from 'react';
 import { useStore } from 'zustand';
 import { deviceTimeZone } from '../utils/deviceLocale';
 import { environment } from '../utils/environment';
-import { showProblem } from '../utils/toasts';
+import { showProblem } from '../interaction/toasts';
 import type { HouseholdSync } from '../sync/householdSync';
 import { scheduleReminders } from './localReminders';
 import { usePermission } from './permission';

@@ -5,7 +5,7 @@ import { useStore } from 'zustand';
 import { caughtUp } from '../sync/caughtUp';
 import { notifier } from './notifier';
 import { environment } from '../utils/environment';
-import { showProblem } from '../utils/toasts';
+import { showProblem } from '../interaction/toasts';
 import type { HouseholdSync } from '../sync/householdSync';
 import { writesOf } from '../sync/householdWrites';
 import { askPermission, refreshPermission, usePermission } from './permission';

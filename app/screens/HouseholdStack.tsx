@@ -4,7 +4,7 @@ import { useNotifications } from '../notifications/useNotifications';
 import { useToday } from '../hooks/clock';
 import { useHousehold } from '../hooks/household';
 import { useMoveWatch } from '../hooks/useMoveWatch';
-import { endToastAboutAnyRecord } from '../utils/toasts';
+import { endToastAboutAnyRecord } from '../interaction/toasts';
 import AttachmentViewer from './attachments/AttachmentViewer';
 import AllBuzzes from './buzzes/AllBuzzes';
 import BuzzDetail from './buzzes/BuzzDetail';

@@ -4,7 +4,7 @@ import {
   type IDBPTransaction,
   openDB,
 } from 'idb';
-import { useVersionGap } from '../utils/versionGap';
+import { useVersionGap } from './versionGap';
 import { NEWER_DATA } from './deviceStoreTypes';
 
 /** It may change the stores and rewrite their rows, but must wait on nothing else. */

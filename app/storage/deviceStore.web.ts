@@ -1,5 +1,5 @@
 import type { RecordChange } from '@household/core/models/sync';
-import { isHistory } from '@household/core/rules/descriptions';
+import { isHistory } from '@household/core/rules/engine/recordDefinitions';
 import type { DBSchema, IDBPTransaction } from 'idb';
 import { type BrowserMigration, openBrowserDatabase } from './browserDatabase';
 import {

@@ -1,6 +1,6 @@
 import type { RecordChange } from '@household/core/models/sync';
-import { isHistory } from '@household/core/rules/descriptions';
-import { takeTurns } from '../utils/inTurn';
+import { isHistory } from '@household/core/rules/engine/recordDefinitions';
+import pLimit from 'p-limit';
 import {
   type DeviceStore,
   effectOf,
@@ -23,9 +23,9 @@ export async function openSqliteStore(db: SqliteHandle): Promise<DeviceStore> {
   await migrateSqlite(db, migrations);
 
   // expo-sqlite lets any query join an open transaction, so nothing may overlap.
-  const inTurn = takeTurns();
+  const oneAtATime = pLimit(1);
   const transact = (task: () => Promise<unknown>): Promise<void> =>
-    inTurn(() =>
+    oneAtATime(() =>
       db.withTransactionAsync(async () => {
         await task();
       }),
@@ -34,7 +34,7 @@ export async function openSqliteStore(db: SqliteHandle): Promise<DeviceStore> {
     source: string,
     ...params: string[]
   ): Promise<T[]> => {
-    const rows = await inTurn(() =>
+    const rows = await oneAtATime(() =>
       db.getAllAsync<{ json: string }>(source, params),
     );
     return rows.map(row => JSON.parse(row.json) as T);
@@ -76,7 +76,7 @@ export async function openSqliteStore(db: SqliteHandle): Promise<DeviceStore> {
 
   return {
     async claim(scope) {
-      const stored = await inTurn(position);
+      const stored = await oneAtATime(position);
       if (stored?.scope === scope) return stored;
       await transact(async () => {
         await emptyCache();
@@ -132,7 +132,7 @@ export async function openSqliteStore(db: SqliteHandle): Promise<DeviceStore> {
         await emptyCache();
         await db.runAsync('delete from queue where scope = ?', [scope]);
       });
-      await inTurn(() => db.execAsync('pragma wal_checkpoint(TRUNCATE)'));
+      await oneAtATime(() => db.execAsync('pragma wal_checkpoint(TRUNCATE)'));
     },
   };
 }

@@ -1,7 +1,7 @@
 import type { FileSize } from '@household/core/models/attachments';
 import type { Attachment } from '@household/core/models/records';
+import pLimit from 'p-limit';
 import type { FileStore, FileDetails } from '../storage/fileStoreTypes';
-import { takeTurns } from '../utils/inTurn';
 import type { HouseholdSync } from './householdSync';
 import { downloadFile } from '../clients/transfers';
 import { findUpload, type UploadQueue } from './uploadQueue';
@@ -10,7 +10,7 @@ import { findUpload, type UploadQueue } from './uploadQueue';
 export class FileCopies {
   private readonly fetching = new Map<string, Promise<string>>();
 
-  private readonly inTurn = takeTurns();
+  private readonly oneAtATime = pLimit(1);
 
   private readonly closing = new AbortController();
 
@@ -45,7 +45,9 @@ export class FileCopies {
   ): Promise<string | undefined> {
     return (
       (await this.store.find(file, 'tile')) ??
-      this.inTurn(async () => (wanted() ? this.open(file, 'tile') : undefined))
+      this.oneAtATime(async () =>
+        wanted() ? this.open(file, 'tile') : undefined,
+      )
     );
   }
 

@@ -2,9 +2,10 @@ import type { Change } from '@household/core/models/changes';
 import { inTimeOrder } from '@household/core/models/ids';
 import type { Notification } from '@household/core/models/notifications';
 import type { LiveMessage, SyncPage } from '@household/core/models/sync';
-import type { RecordReader } from '@household/core/rules/recordReader';
-import { Refusal, refusalFrom } from '@household/core/rules/refusal';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
+import { Refusal, refusalFrom } from '@household/core/rules/engine/refusal';
 import { createStore } from 'zustand/vanilla';
+import pLimit from 'p-limit';
 import { Replica } from './replica';
 import type {
   DeviceStore,
@@ -12,7 +13,6 @@ import type {
   QueuedWrite,
 } from '../storage/deviceStoreTypes';
 import { StorageError } from '../utils/errors';
-import { takeTurns } from '../utils/inTurn';
 import { LiveConnection } from './liveConnection';
 import { deletionBehind, isStillLost, nameOfTarget } from './losses';
 import { PageCollector } from './pageCollector';
@@ -84,7 +84,7 @@ export class HouseholdSync {
 
   private readonly puller: RetryLoop;
 
-  private readonly inTurn = takeTurns();
+  private readonly oneAtATime = pLimit(1);
 
   private position: Position;
 
@@ -131,14 +131,14 @@ export class HouseholdSync {
     const { device } = this.options;
     for await (const chunk of device.readHistory()) {
       // In turn, so that a tap made meanwhile does not share its wait with more reading.
-      await this.inTurn(async () =>
+      await this.oneAtATime(async () =>
         this.replica.rebase(chunk, this.queue.pending),
       );
     }
     if (this.closed) return;
     this.stopWatching = device.watchQueue?.(async removedKeys => {
       this.queue.forgetRefusals(removedKeys);
-      await this.inTurn(() => this.queue.load());
+      await this.oneAtATime(() => this.queue.load());
       this.show([]);
       this.sender.run();
     });
@@ -161,7 +161,7 @@ export class HouseholdSync {
   write(makeChange: (at: string) => Change): Promise<void> {
     const { client, device, newId, afterPaint } = this.options;
     const tappedAt = new Date(client.now()).toISOString();
-    return this.inTurn(async () => {
+    return this.oneAtATime(async () => {
       const { scope } = this.queue;
       const change = makeChange(tappedAt);
       // Stamped later than the version it edits, a write can be ahead of the tap.

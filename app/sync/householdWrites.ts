@@ -5,8 +5,8 @@ import type {
   FieldsOf,
   RecordType,
 } from '@household/core/models/records';
-import { recordsUnder } from '@household/core/rules/dependents';
-import { editableNamesOf } from '@household/core/rules/fieldStamps';
+import { recordsUnder } from '@household/core/rules/engine/cascade';
+import { editableNamesOf } from '@household/core/rules/engine/fieldStamps';
 import { pick } from 'es-toolkit/object/pick';
 import type { HouseholdSync } from './householdSync';
 

@@ -8,15 +8,18 @@ import type {
   EditableType,
   RecordType,
 } from '@household/core/models/records';
-import { isOpen } from '@household/core/rules/buzzAccess';
-import { editRuleOf, linksOf } from '@household/core/rules/description';
-import { descriptions } from '@household/core/rules/descriptions';
+import { isOpen } from '@household/core/rules/buzzes/buzzAccess';
+import {
+  editRuleOf,
+  linksOf,
+} from '@household/core/rules/engine/recordDefinition';
+import { recordDefinitions } from '@household/core/rules/engine/recordDefinitions';
 import {
   editableNamesOf,
   sameValue,
   valueOf,
-} from '@household/core/rules/fieldStamps';
-import type { RecordReader } from '@household/core/rules/recordReader';
+} from '@household/core/rules/engine/fieldStamps';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import type { Deletion, QueuedWrite } from '../storage/deviceStoreTypes';
 import type { RecordIndex } from './recordIndex';
 
@@ -30,7 +33,7 @@ export function nameOfTarget(
     ...(change.body.base as object),
     ...change.body,
   };
-  return descriptions[type].nameOf(record as never);
+  return recordDefinitions[type].nameOf(record as never);
 }
 
 /** The fields of a refused PUT that its record does not show, and that its author has not set again since. */
@@ -46,7 +49,7 @@ export function fieldsStillLost(
     editableNamesOf(type).filter(field => change.body[field] !== undefined);
   if (!record) return sent;
   const setOnce: readonly string[] =
-    editRuleOf<EditableType>(descriptions[type]).setOnce ?? [];
+    editRuleOf<EditableType>(recordDefinitions[type]).setOnce ?? [];
   return sent.filter(field => {
     const stamp = record.stamps?.fields[field];
     const isRedone = stamp?.by === userId && stamp.at > at;
@@ -92,7 +95,7 @@ export function deletionBehind(
 ): Deletion | undefined {
   const own = typeChangedBy(change);
   const fields = { ...(change.body.base as object), ...change.body };
-  const parents = linksOf<RecordType>(descriptions[own]).flatMap(
+  const parents = linksOf<RecordType>(recordDefinitions[own]).flatMap(
     ([field, { to, whenGone }]) =>
       whenGone === 'delete'
         ? to.map(type => ({ type, id: String(valueOf(fields, field)) }))

@@ -4,8 +4,11 @@ import type {
   RecordType,
 } from '@household/core/models/records';
 import type { RecordChange } from '@household/core/models/sync';
-import { isHistory, parentIdOf } from '@household/core/rules/descriptions';
-import type { RecordReader } from '@household/core/rules/recordReader';
+import {
+  isHistory,
+  parentIdOf,
+} from '@household/core/rules/engine/recordDefinitions';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
 
 const NONE: readonly never[] = [];
 

@@ -1,9 +1,9 @@
 import { typeChangedBy } from '@household/core/models/changes';
 import type { RecordChange } from '@household/core/models/sync';
-import { applyChange } from '@household/core/rules/applyChange';
-import { changeUpToDate } from '@household/core/rules/descriptions';
-import { Draft } from '@household/core/rules/draft';
-import { refusalFrom } from '@household/core/rules/refusal';
+import { applyChange } from '@household/core/rules/engine/applyChange';
+import { changeWithDefaults } from '@household/core/rules/engine/recordDefinitions';
+import { Draft } from '@household/core/rules/engine/draft';
+import { refusalFrom } from '@household/core/rules/engine/refusal';
 import type { QueuedWrite } from '../storage/deviceStoreTypes';
 import { RecordIndex } from './recordIndex';
 
@@ -60,7 +60,7 @@ export class Replica {
   rebase(changes: RecordChange[], writes: readonly QueuedWrite[]): void {
     this.undo.reverse().forEach(change => this.records.apply(change));
     this.undo = [];
-    changes.forEach(change => this.records.apply(changeUpToDate(change)));
+    changes.forEach(change => this.records.apply(changeWithDefaults(change)));
     writes.forEach(write => this.overlay(write));
   }
 

@@ -1,5 +1,5 @@
 import { SECOND } from '@household/core/models/time';
-import { Refusal } from '@household/core/rules/refusal';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import { ServerFault, Unreachable } from '../clients/serverErrors';
 import { logError, messageOf } from '../utils/errors';
 

@@ -1,7 +1,7 @@
 import { actions, type Change } from '@household/core/models/changes';
 import type { LostField } from '@household/core/models/sync';
-import { OUTRANKED } from '@household/core/rules/edits';
-import { Refusal } from '@household/core/rules/refusal';
+import { OUTRANKED } from '@household/core/rules/engine/edits';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import type { QueuedWrite } from '../storage/deviceStoreTypes';
 import type { ServerClient } from '../clients/serverClient';
 

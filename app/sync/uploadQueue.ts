@@ -1,13 +1,13 @@
-import { holderOf } from '@household/core/rules/attachments';
-import { upToDate } from '@household/core/rules/descriptions';
+import { holderOf } from '@household/core/rules/stuff/attachments';
+import { withDefaults } from '@household/core/rules/engine/recordDefinitions';
 import { createStore } from 'zustand/vanilla';
+import pLimit from 'p-limit';
 import type {
   FileDetails,
   FileStore,
   KeptUpload,
 } from '../storage/fileStoreTypes';
 import { logError } from '../utils/errors';
-import { takeTurns } from '../utils/inTurn';
 import { type HouseholdSync, scopeOf } from './householdSync';
 import { writesOf } from './householdWrites';
 import { RetryLoop } from './retryLoop';
@@ -48,7 +48,7 @@ export class UploadQueue {
     () => this.state.setState({ fault: this.sender.fault }),
   );
 
-  private readonly inTurn = takeTurns();
+  private readonly oneAtATime = pLimit(1);
 
   private readonly arrived = new Set<string>();
 
@@ -127,9 +127,9 @@ export class UploadQueue {
   }
 
   private load(): Promise<void> {
-    return this.inTurn(async () => {
+    return this.oneAtATime(async () => {
       const kept = (await this.store.readUploads())
-        .map(file => upToDate('attachment', file))
+        .map(file => withDefaults('attachment', file))
         .sort((a, b) => Date.parse(a.createdAt) - Date.parse(b.createdAt));
       const queued = kept.filter(file => !file.refusal);
       const refused = kept.filter((file): file is RefusedUpload =>

@@ -129,7 +129,7 @@ test('a question about a sheet’s typed cost opens from inside that sheet', asy
 
 test('a toast stays on top while sheets open and close', async () => {
   await openDoneSheet();
-  const { endToast, showNews } = jest.requireActual('../utils/toasts');
+  const { endToast, showNews } = jest.requireActual('../interaction/toasts');
   // Its timer is taken away, so that it stays however slow the machine.
   const timers = jest.spyOn(globalThis, 'setTimeout');
   await happen(() => showNews('Hello'));

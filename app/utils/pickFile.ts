@@ -1,7 +1,7 @@
 import {
   attachmentProblems,
   PDF_MIME,
-} from '@household/core/rules/attachments';
+} from '@household/core/rules/stuff/attachments';
 import { isRunningInExpoGo } from 'expo';
 import { getDocumentAsync } from 'expo-document-picker';
 import {

@@ -1,7 +1,7 @@
 import { memoize } from 'es-toolkit/function/memoize';
 import { MAX_AMOUNT_CENTS } from '../models/limits';
-import { canMeanCurrency, isCurrencyWord } from './currencyWords';
-import { DIRECTION_MARKS, numberFormat } from './numberFormats';
+import { canMeanCurrency, isCurrencyWord } from './costs/currencyWords';
+import { DIRECTION_MARKS, numberFormat } from './costs/numberFormats';
 
 export type ParsedAmount = { cents: number } | { error: string };
 

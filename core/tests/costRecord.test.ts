@@ -1,12 +1,19 @@
 import { expect, onTestFinished, test } from 'vitest';
 import { inTimeOrder } from '../models/ids';
-import { recentTrend, totalsBy, totalsByMonthUntil } from '../rules/costTotals';
-import { removeMember } from '../rules/departure';
-import { descriptions, upToDate } from '../rules/descriptions';
-import { anonymise } from '../rules/erasure';
-import { planImport, recordsOfImport } from '../rules/importCosts';
-import { newImportId } from '../rules/importIds';
-import { isCovered } from '../rules/items';
+import {
+  recentTrend,
+  totalsBy,
+  totalsByMonthUntil,
+} from '../rules/costs/costTotals';
+import { removeMember } from '../rules/household/departure';
+import {
+  recordDefinitions,
+  withDefaults,
+} from '../rules/engine/recordDefinitions';
+import { anonymise } from '../rules/household/erasure';
+import { planImport, recordsOfImport } from '../rules/costs/importCosts';
+import { newImportId } from '../rules/costs/importIds';
+import { isCovered } from '../rules/stuff/items';
 import { memoryHousehold } from './memoryHousehold';
 
 const pump = { description: 'Pump', amountCents: 100 };
@@ -23,7 +30,10 @@ test('a new cost is paid by whoever entered it, unless it says otherwise, and an
   expect(() =>
     payerOf({ paidBy: '00000000-0000-4000-8000-999999999999' }),
   ).toThrow('not in this household');
-  expect(upToDate('cost', pump)).toMatchObject({ paidBy: null, provider: '' });
+  expect(withDefaults('cost', pump)).toMatchObject({
+    paidBy: null,
+    provider: '',
+  });
 });
 
 test('a payer stays on a cost after leaving, until they delete their account', () => {
@@ -38,7 +48,7 @@ test('a payer stays on a cost after leaving, until they delete their account', (
 });
 
 test('an imported cost has what a typed one has, a field that no sheet holds included', () => {
-  const { defaults } = descriptions.cost;
+  const { defaults } = recordDefinitions.cost;
   Object.assign(defaults, { addedLater: 'its default' });
   onTestFinished(() => delete defaults.addedLater);
   const fields = {

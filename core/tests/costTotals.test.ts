@@ -9,10 +9,10 @@ import {
   totalsByMonthUntil,
   totalsByYear,
   yearOnYear,
-} from '../rules/costTotals';
+} from '../rules/costs/costTotals';
 import { addToDay } from '../rules/days';
-import { deleteRecord } from '../rules/deletions';
-import { removeMember } from '../rules/departure';
+import { deleteRecord } from '../rules/engine/deletions';
+import { removeMember } from '../rules/household/departure';
 import { memoryHousehold, SEEDED } from './memoryHousehold';
 
 const YEARS = ['2027', '2028', '2029'];

@@ -1,5 +1,5 @@
 import { expect, test } from 'vitest';
-import { withoutTitle } from '../rules/erasure';
+import { withoutTitle } from '../rules/household/erasure';
 
 test.each([
   ['Fix sink', 'Fix sink', 'Removed'],

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { isJarFull, isTicked } from '../rules/jar';
+import { isJarFull, isTicked } from '../rules/kids/jar';
 import { memoryHousehold, SEEDED } from './memoryHousehold';
 
 const step = fc.record({

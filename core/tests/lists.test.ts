@@ -1,11 +1,15 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
-import { inListOrder, POSITION_GAP, positionsAfterMove } from '../rules/lists';
+import {
+  inListOrder,
+  POSITION_GAP,
+  positionsAfterMove,
+} from '../rules/lists/lists';
 import {
   isOnShoppingList,
   listsForParts,
   restockingOf,
-} from '../rules/restocking';
+} from '../rules/stuff/restocking';
 import { memoryHousehold, SEEDED } from './memoryHousehold';
 
 const listAt = positions =>

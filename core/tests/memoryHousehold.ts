@@ -1,7 +1,7 @@
-import { applyChange } from '../rules/applyChange';
-import { Draft } from '../rules/draft';
-import { addMember, foundHousehold } from '../rules/household';
-import { isHistory, parentIdOf } from '../rules/descriptions';
+import { applyChange } from '../rules/engine/applyChange';
+import { Draft } from '../rules/engine/draft';
+import { addMember, foundHousehold } from '../rules/household/household';
+import { isHistory, parentIdOf } from '../rules/engine/recordDefinitions';
 
 export const SEEDED = { seed: 20270106, numRuns: 200 };
 

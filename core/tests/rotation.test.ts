@@ -1,8 +1,8 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
-import { removeMember } from '../rules/departure';
-import { detachOne } from '../rules/dependents';
-import { whoseTurn, withRotation } from '../rules/rotation';
+import { removeMember } from '../rules/household/departure';
+import { detachOne } from '../rules/engine/cascade';
+import { whoseTurn, withRotation } from '../rules/routines/rotation';
 import { memoryHousehold, SEEDED } from './memoryHousehold';
 
 const order = fc.shuffledSubarray([0, 1, 2, 3, 4], { minLength: 1 });

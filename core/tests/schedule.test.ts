@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 import { DAY } from '../models/time';
-import { dueAfter } from '../rules/schedule';
+import { dueAfter } from '../rules/routines/schedule';
 import { memoryHousehold, SEEDED } from './memoryHousehold';
 
 const iso = time => new Date(time).toISOString().slice(0, 10);

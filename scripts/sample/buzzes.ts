@@ -1,6 +1,6 @@
 import type { Buzz, FieldsOf } from '@household/core/models/records';
 import { HOUR, MINUTE } from '@household/core/models/time';
-import { noteDelivery } from '@household/core/rules/buzz';
+import { noteDelivery } from '@household/core/rules/buzzes/buzz';
 import type {
   PastWriter,
   Resident,

@@ -1,7 +1,7 @@
 import { Readable } from 'node:stream';
 import type { Cost } from '@household/core/models/records';
 import { formatAmount } from '@household/core/rules/money';
-import { storeFile } from '@household/server/attachments/fileStore';
+import { storeFile } from '@household/server/features/attachments/fileStore';
 import type {
   PastWriter,
   Resident,

@@ -1,6 +1,6 @@
 import { DAY } from '@household/core/models/time';
 import { addToDay } from '@household/core/rules/days';
-import type { Settings } from '@household/server/settings';
+import type { Settings } from '@household/server/system/settings';
 import type {
   PastWriter,
   Resident,

@@ -1,5 +1,5 @@
 import { DAY } from '@household/core/models/time';
-import type { Services } from '@household/server/services';
+import type { Services } from '@household/server/services/services';
 import {
   type FilledHousehold,
   writeHouseholdPast,

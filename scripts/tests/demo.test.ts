@@ -1,7 +1,7 @@
 import { existsSync } from 'node:fs';
 import path from 'node:path';
 import { addToDay } from '@household/core/rules/days';
-import { isCovered } from '@household/core/rules/items';
+import { isCovered } from '@household/core/rules/stuff/items';
 import { ApiUser, signIn } from '@household/server/testing/apiUser';
 import { scratchHost } from '@household/server/testing/scratchHost';
 import { startTestServer } from '@household/server/testing/testServer';

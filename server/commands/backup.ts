@@ -1,20 +1,22 @@
 import { existsSync, statSync } from 'node:fs';
 import path from 'node:path';
-import type { Manifest } from '../backup/archive';
-import type { AccessReport } from '../backup/keepOut';
+import { commandServices } from '../assembly/createServices';
+import type { Manifest } from '../features/backup/archive';
+import type { AccessReport } from '../features/backup/keepOut';
 import {
   nobody,
   type PresentAccess,
   readPresentAccess,
-} from '../backup/presentAccess';
-import { restoreBackup } from '../backup/restoreBackup';
-import { takeBackup } from '../backup/takeBackup';
-import { readMeta, requireKnownVersion } from '../database/migrate';
-import { connect, sqliteFileIn } from '../database/openDatabase';
+} from '../features/backup/presentAccess';
+import { restoreBackup } from '../features/backup/restoreBackup';
+import { takeBackup } from '../features/backup/takeBackup';
+import { readMeta } from '../database/meta';
+import { requireKnownVersion } from '../database/migrate';
+import { connect, sqliteFileIn } from '../database/connect';
 import { requireSoleUse } from '../database/postgres';
-import { claimDataFolder, prepareDataFolder } from '../dataFolder';
-import { createLog } from '../log';
-import { explainFailure, type Settings, SetupError } from '../settings';
+import { claimDataFolder, prepareDataFolder } from '../system/dataFolder';
+import { createLog } from '../system/log';
+import { explainFailure, type Settings, SetupError } from '../system/settings';
 
 function summary({ rows, files }: Manifest): string {
   return `households: ${rows.households}, accounts: ${rows.users}, files: ${files}`;
@@ -125,7 +127,13 @@ export async function restore(
     }
     if (isDamaged) console.log(found);
     const present = isDamaged ? nobody() : found;
-    const restored = await restoreBackup(settings, file, present, mayReplace);
+    const restored = await restoreBackup(
+      settings,
+      file,
+      present,
+      mayReplace,
+      sqliteFile => commandServices(settings, sqliteFile),
+    );
     console.log(
       `Restored the backup of ${restored.takenAt} to ${DATA_DIR} (${summary(restored)})`,
     );

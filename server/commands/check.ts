@@ -1,6 +1,6 @@
-import { type Finding, mend } from '../checks/finding';
-import { setUpChecks } from '../checks/setUpChecks';
-import { type Settings, SetupError } from '../settings';
+import { type Finding, mend } from './checks/finding';
+import { setUpChecks } from './checks/setUpChecks';
+import { type Settings, SetupError } from '../system/settings';
 
 const LABELS: Record<Finding['verdict'], string> = {
   ok: 'ok  ',

@@ -1,4 +1,4 @@
-import type { Settings } from '../settings';
+import type { Settings } from '../system/settings';
 
 const settings: Record<keyof Settings, string> = {
   HOST: 'Address to listen on (127.0.0.1); beyond loopback needs https',

@@ -1,9 +1,9 @@
 import { existsSync } from 'node:fs';
 import { SECOND } from '@household/core/models/time';
-import { signUpNote } from '../accounts/signUp';
-import { claimDataFolder } from '../dataFolder';
-import type { Settings } from '../settings';
-import { startServer } from '../startServer';
+import { signUpNote } from '../features/accounts/signUp';
+import { claimDataFolder } from '../system/dataFolder';
+import type { Settings } from '../system/settings';
+import { startServer } from '../assembly/startServer';
 
 /** A job that waits on a dead mail server or feed is not worth a longer wait. Its work is not lost. */
 const STOP_TIME = 9 * SECOND;

@@ -1,6 +1,6 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { parseEnv } from 'node:util';
-import { readSettings, type Settings, SetupError } from '../settings';
+import { readSettings, type Settings, SetupError } from '../system/settings';
 
 /** From the environment, and from `.env` for what the environment leaves out. */
 export function loadSettings(defaults: NodeJS.ProcessEnv = {}): Settings {

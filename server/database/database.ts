@@ -34,7 +34,7 @@ export interface Database extends Connection {
   /** Resolves once the job's changes are on disk. If it throws, none of them are kept. It may be run twice. */
   write<T>(job: (tx: Transaction) => Promise<T>): Promise<T>;
   /** Removes the old copies of rows from SQLite's log, and says whether it could. */
-  emptyLog(): Promise<boolean>;
+  truncateWal(): Promise<boolean>;
   onSignal(listener: (signal: Signal) => void): void;
   close(): Promise<void>;
 }

@@ -1,5 +1,6 @@
-import { SetupError } from '../settings';
-import type { Connection, Transaction } from './database';
+import { SetupError } from '../system/settings';
+import type { Transaction } from './database';
+import { readMeta, writeMeta } from './meta';
 import initial from './migrations/001-initial';
 import childrenInOrder from './migrations/002/childrenInOrder';
 import codesByNetwork from './migrations/002/codesByNetwork';
@@ -8,7 +9,6 @@ import forecastResults from './migrations/002/forecastResults';
 import phoneAlerts from './migrations/002/phoneAlerts';
 import recordCount from './migrations/002/recordCount';
 import removals from './migrations/002/removals';
-import { prepared } from './prepared';
 
 /** The steps to each version, from 1 on. */
 const migrations = [
@@ -23,29 +23,6 @@ const migrations = [
     childrenInOrder,
   ],
 ];
-
-const metaByName = prepared((db, { name }: { name: string }) =>
-  db.selectFrom('meta').select('value').where('name', '=', name),
-);
-
-export async function readMeta(
-  connection: Connection,
-  name: string,
-): Promise<string | undefined> {
-  return (await metaByName(connection, { name }))[0]?.value;
-}
-
-export async function writeMeta(
-  { db }: Connection,
-  name: string,
-  value: string,
-): Promise<void> {
-  await db
-    .insertInto('meta')
-    .values({ name, value })
-    .onConflict(row => row.column('name').doUpdateSet({ value }))
-    .execute();
-}
 
 export const LATEST_VERSION = migrations.length;
 

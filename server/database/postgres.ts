@@ -4,7 +4,7 @@ import { CompiledQuery, Kysely, PostgresDialect, sql } from 'kysely';
 import pg from 'pg';
 import type { Logger } from 'pino';
 import type { Connection, Database, Signal } from './database';
-import { SetupError } from '../settings';
+import { SetupError } from '../system/settings';
 import type { Tables } from './tables';
 
 const CHANNEL = 'household_signals';
@@ -144,7 +144,7 @@ export async function openPostgres(
       return value;
     },
     signal: signal => notify(db, signal),
-    emptyLog: () => Promise.resolve(true),
+    truncateWal: () => Promise.resolve(true),
     onSignal: listener => signals.on('signal', listener),
     async close() {
       await stopListening();

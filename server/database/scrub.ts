@@ -1,8 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { sql } from 'kysely';
-import type { Services } from '../services';
-import type { Transaction } from './database';
-import { readMeta, writeMeta } from './migrate';
+import type { Database, Transaction } from './database';
+import { readMeta, writeMeta } from './meta';
 import { writeBatch } from './writeBatch';
 
 // SQLite's `secure_delete` zeroes a deleted row and a freed page, but not the copies in the
@@ -74,7 +73,7 @@ async function scrubBatch(tx: Transaction, progress: Progress): Promise<void> {
 }
 
 /** Runs one batch, if a deletion has asked for a scrub, and says whether it did. */
-export async function advanceScrub({ database }: Services): Promise<boolean> {
+export async function advanceScrub(database: Database): Promise<boolean> {
   const { db } = database;
   const request = await readMeta(database, REQUEST);
   if (!request) return false;
@@ -91,7 +90,7 @@ export async function advanceScrub({ database }: Services): Promise<boolean> {
     await writeBatch(database, tx => scrubBatch(tx, progress));
     return true;
   }
-  if (!(await database.emptyLog())) return false;
+  if (!(await database.truncateWal())) return false;
   await database.write(async tx => {
     await tx.db.deleteFrom('meta').where('name', '=', PROGRESS).execute();
     // One that came meanwhile stays, and starts it again.

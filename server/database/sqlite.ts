@@ -2,9 +2,9 @@ import { EventEmitter } from 'node:events';
 import path from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { Kysely, SqliteDialect } from 'kysely';
-import { releaseReserveIfLow } from '../diskSpace';
+import { releaseReserveIfLow } from '../system/diskSpace';
 import type { Database, Signal, Transaction } from './database';
-import { emptyLog, limitLog, makeRoom } from './sqliteSpace';
+import { truncateWal, limitWalSize, makeRoom } from './sqliteSpace';
 import type { Tables } from './tables';
 
 const MAX_JOBS_PER_COMMIT = 256;
@@ -22,7 +22,7 @@ export function openSqlite(file: string): Database {
   sqlite.pragma('journal_mode = WAL');
   // In WAL mode, anything less does not sync on commit.
   sqlite.pragma('synchronous = FULL');
-  limitLog(sqlite);
+  limitWalSize(sqlite);
   sqlite.pragma('secure_delete = ON');
   sqlite.pragma('temp_store = MEMORY');
 
@@ -131,7 +131,7 @@ export function openSqlite(file: string): Database {
     async signal(signal) {
       signals.emit('signal', signal);
     },
-    emptyLog: () => db.connection().execute(async () => emptyLog(sqlite)),
+    truncateWal: () => db.connection().execute(async () => truncateWal(sqlite)),
     onSignal: listener => signals.on('signal', listener),
     async close() {
       await committing;

@@ -1,6 +1,6 @@
 import path from 'node:path';
 import type Sqlite from 'better-sqlite3';
-import { releaseReserveIfLow, spaceIn } from '../diskSpace';
+import { releaseReserveIfLow, spaceIn } from '../system/diskSpace';
 
 function setting(sqlite: Sqlite.Database, name: string): number {
   return sqlite.pragma(name, { simple: true }) as number;
@@ -10,7 +10,7 @@ function setting(sqlite: Sqlite.Database, name: string): number {
  * A checkpoint copies each page once however often it changed, so fewer and larger ones cost less.
  * The reserve must have room for the last of them.
  */
-export function limitLog(sqlite: Sqlite.Database): void {
+export function limitWalSize(sqlite: Sqlite.Database): void {
   if (sqlite.memory) return;
   const bytes = Math.floor(spaceIn(path.dirname(sqlite.name)).share / 2);
   const pages = Math.ceil(bytes / setting(sqlite, 'page_size'));
@@ -19,7 +19,7 @@ export function limitLog(sqlite: Sqlite.Database): void {
 }
 
 /** Gives false at once if a reader in another process, such as a backup, still needs the log. */
-export function emptyLog(sqlite: Sqlite.Database): boolean {
+export function truncateWal(sqlite: Sqlite.Database): boolean {
   const patience = setting(sqlite, 'busy_timeout');
   sqlite.pragma('busy_timeout = 0');
   try {
@@ -33,7 +33,7 @@ export function emptyLog(sqlite: Sqlite.Database): boolean {
 export function makeRoom(sqlite: Sqlite.Database): boolean {
   const folder = path.dirname(sqlite.name);
   if (sqlite.memory || !releaseReserveIfLow(folder)) return true;
-  emptyLog(sqlite);
+  truncateWal(sqlite);
   const { free, share } = spaceIn(folder);
   // The file never shrinks, but what was deleted is used again.
   const unused =

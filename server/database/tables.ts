@@ -1,5 +1,5 @@
 import type { RecordType } from '@household/core/models/records';
-import type { RemindingType } from '@household/core/rules/reminders';
+import type { RemindingType } from '@household/core/rules/notifications/reminders';
 
 /** SQLite binds no booleans. */
 export type Flag = 0 | 1;

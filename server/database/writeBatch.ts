@@ -6,7 +6,7 @@ import type { Database, Transaction } from './database';
  * For just before a write of many rows. Such writes soon fill SQLite's log, and copying a full log
  * into the database holds up every request. So this copies the little that is there.
  */
-export async function makeWay({ dialect, db }: Database): Promise<void> {
+export async function checkpointWal({ dialect, db }: Database): Promise<void> {
   if (dialect !== 'sqlite') return;
   await sql`pragma wal_checkpoint(passive)`
     .execute(db)
@@ -19,6 +19,6 @@ export async function writeBatch<T>(
   database: Database,
   job: (tx: Transaction) => Promise<T>,
 ): Promise<T> {
-  await makeWay(database);
+  await checkpointWal(database);
   return database.write(job);
 }

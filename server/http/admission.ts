@@ -1,7 +1,10 @@
 import { headers } from '@household/core/models/sync';
-import { notAMember, requireRole } from '@household/core/rules/members';
+import {
+  notAMember,
+  requireRole,
+} from '@household/core/rules/household/members';
 import type { FastifyRequest } from 'fastify';
-import type { Caller } from '../accounts/sessions';
+import type { Caller } from './sessions';
 import type { HouseholdReader } from '../records/householdWriter';
 import type { Access } from './route';
 

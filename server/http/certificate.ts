@@ -1,6 +1,6 @@
 import { createPrivateKey, X509Certificate } from 'node:crypto';
 import { readFileSync } from 'node:fs';
-import { explainFailure, type Settings, SetupError } from '../settings';
+import { explainFailure, type Settings, SetupError } from '../system/settings';
 
 export interface Certificate {
   cert: Buffer;

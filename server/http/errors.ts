@@ -1,5 +1,5 @@
-import { Question } from '@household/core/rules/question';
-import { Refusal } from '@household/core/rules/refusal';
+import { Question } from '@household/core/rules/engine/question';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
 import { isLostConnection } from '../database/postgres';
 import { MAX_BODY_BYTES } from './jsonBodies';

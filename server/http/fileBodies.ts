@@ -1,5 +1,5 @@
 import { Readable } from 'node:stream';
-import { Refusal } from '@household/core/rules/refusal';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import { errorCodes, type FastifyInstance } from 'fastify';
 import type { Route } from './route';
 

@@ -1,8 +1,8 @@
 import { headers } from '@household/core/models/sync';
-import { notAMember } from '@household/core/rules/members';
-import { Refusal } from '@household/core/rules/refusal';
+import { notAMember } from '@household/core/rules/household/members';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import type { FastifyRequest } from 'fastify';
-import { type Caller, signInAgain } from '../accounts/sessions';
+import { type Caller, signInAgain } from './sessions';
 import type { Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';

@@ -1,4 +1,4 @@
-import { Refusal } from '@household/core/rules/refusal';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import type { FastifyInstance } from 'fastify';
 
 export const MAX_BODY_BYTES = 64 * 1024;

@@ -1,7 +1,7 @@
 import type { AddressInfo } from 'node:net';
 import { SECOND } from '@household/core/models/time';
 import type { FastifyInstance } from 'fastify';
-import { type Settings, SetupError } from '../settings';
+import { type Settings, SetupError } from '../system/settings';
 import type { Certificate } from './certificate';
 
 /** Less than the ten seconds after which container hosts kill a process. */

@@ -1,7 +1,7 @@
 import { isIP } from 'node:net';
 import { normalizeIP } from '@fastify/rate-limit';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
-import { isLoopback, type Settings } from '../settings';
+import { isLoopback, type Settings } from '../system/settings';
 
 declare module 'fastify' {
   interface FastifyInstance {

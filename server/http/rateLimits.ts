@@ -1,8 +1,8 @@
 import rateLimit from '@fastify/rate-limit';
 import { MINUTE } from '@household/core/models/time';
-import { Refusal } from '@household/core/rules/refusal';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
-import type { Caller } from '../accounts/sessions';
+import type { Caller } from './sessions';
 import { networkOf } from './proxyWatch';
 import type { Throttle } from './route';
 import { Slots } from './slots';

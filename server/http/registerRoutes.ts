@@ -1,15 +1,14 @@
 import { headers } from '@household/core/models/sync';
-import { parseOrRefuse, Refusal } from '@household/core/rules/refusal';
+import { parseOrRefuse, Refusal } from '@household/core/rules/engine/refusal';
 import type { FastifyInstance, FastifyReply, FastifyRequest } from 'fastify';
-import { authenticate, hashToken, signInAgain } from '../accounts/sessions';
+import { authenticate, hashToken, signInAgain } from './sessions';
 import { readHousehold } from '../records/householdWriter';
-import type { Services } from '../services';
+import type { Services } from '../services/services';
 import { admit } from './admission';
 import { largeReplyCompression } from './compression';
 import { watchForProxy } from './proxyWatch';
 import type { RateLimits } from './rateLimits';
 import type { Call, Route } from './route';
-import { routeTable } from './routeTable';
 import { runWrite } from './runWrite';
 
 function readCall(
@@ -58,10 +57,11 @@ export function registerRoutes(
   app: FastifyInstance,
   services: Services,
   limits: RateLimits,
+  routes: Route[],
 ): void {
   app.decorateRequest('caller', null);
   watchForProxy(app, services.settings);
-  routeTable.forEach(route =>
+  routes.forEach(route =>
     app.route({
       method: route.method,
       url: route.url,

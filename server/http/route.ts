@@ -1,12 +1,12 @@
 import type { FastifyReply, FastifyRequest } from 'fastify';
 import type * as z from 'zod';
-import type { Caller } from '../accounts/sessions';
+import type { Caller } from './sessions';
 import type { Transaction } from '../database/database';
 import type {
   HouseholdReader,
   HouseholdWriter,
 } from '../records/householdWriter';
-import type { Services } from '../services';
+import type { Services } from '../services/services';
 
 export type Access = 'user' | 'member' | 'owner';
 export type Throttle = 'signIn' | 'newCode' | 'invite' | 'sync';

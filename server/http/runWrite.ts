@@ -1,13 +1,11 @@
-import { Refusal } from '@household/core/rules/refusal';
-import type { Caller } from '../accounts/sessions';
+import { Refusal } from '@household/core/rules/engine/refusal';
+import type { Caller } from './sessions';
 import type { Transaction } from '../database/database';
 import {
-  latestStamp,
   openHousehold,
   type HouseholdWriter,
 } from '../records/householdWriter';
 import { requireRoom } from '../records/requireRoom';
-import { finishPutOff } from '../removals/removals';
 import { admit } from './admission';
 import {
   earlierOutcome,
@@ -34,9 +32,7 @@ export async function runWrite(
   const key = idempotencyKeyOf(request);
   const write = { userId, householdId, createdAt: services.now() };
   try {
-    const outcome = await services.database.write<
-      Outcome & { putOff?: string[] }
-    >(async tx => {
+    return await services.database.write(async tx => {
       await tx.lock(userId);
       const earlier = await earlierOutcome(tx, caller, key);
       if (earlier) return earlier;
@@ -56,15 +52,8 @@ export async function runWrite(
         const kept = isGone ? { ...write, householdId: null } : write;
         await rememberWrite(tx, { key, stamp, status: 200, reply, ...kept });
       }
-      return { status: 200, reply, cursor, putOff: household?.putOff };
+      return { status: 200, reply, cursor };
     });
-    if (!householdId || !outcome.putOff?.length) return outcome;
-    await finishPutOff(services, outcome.putOff);
-    // So that the app shows the write as made until a sync has brought all of it.
-    return {
-      ...outcome,
-      cursor: await latestStamp(services.database, householdId),
-    };
   } catch (error) {
     if (key && error instanceof Refusal && !PASSING.includes(error.status)) {
       const { status, message } = error;

@@ -1,4 +1,4 @@
-import type { Settings } from '../settings';
+import type { Settings } from '../system/settings';
 
 export const POLICY_HEADER = 'content-security-policy';
 

@@ -1,25 +1,19 @@
 import { randomUUID } from 'node:crypto';
 import { TZDate } from '@date-fns/tz';
 import { inTimeOrder } from '@household/core/models/ids';
+import type { Notice } from '@household/core/models/notifications';
 import type {
   Membership,
   RecordOf,
   RecordType,
 } from '@household/core/models/records';
+import type { RecordChange } from '@household/core/models/sync';
 import { dayOf } from '@household/core/rules/days';
-import { Draft } from '@household/core/rules/draft';
-import { Refusal } from '@household/core/rules/refusal';
-import { discardFileOf } from '../attachments/fileLedger';
+import { Draft } from '@household/core/rules/engine/draft';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import type { Connection, Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
-import { scheduleFreezeCheck } from '../freeze/freezeSchedule';
-import { storeNotice } from '../notifications/outbox';
-import { scheduleReminder } from '../notifications/reminderSchedule';
-import { withdrawOutdatedAlerts } from '../notifications/settling';
-import { storePlan } from '../removals/plan';
-import type { PlannedStep } from '../removals/step';
-import type { Services } from '../services';
 import { rowOf, saveRecords } from './saveRecords';
 import { StoredRecords } from './storedRecords';
 
@@ -30,6 +24,27 @@ export interface Actor {
 
 /** The actor of what the server does by itself. */
 export const SERVER: Actor = { userId: 'server', timeZone: 'UTC' };
+
+/** What one run of a rule has saved. Its transaction is still open. */
+export interface SavedChanges {
+  tx: Transaction;
+  householdId: string;
+  actorId: string;
+  /** The household's sync stamp after these changes. */
+  stamp: number;
+  now: number;
+  changes: RecordChange[];
+  /** The changes to records that existed before, deletes included. */
+  edits: RecordChange[];
+  notices: Notice[];
+}
+
+/** All that the record store needs from the rest of the server. */
+export interface WriteContext {
+  now(): number;
+  /** Lets features react in the same transaction. They are listed in `assembly/saveListeners.ts`. */
+  onSaved(saved: SavedChanges): Promise<void>;
+}
 
 export interface HouseholdReader {
   id: string;
@@ -50,8 +65,6 @@ export interface HouseholdWriter extends HouseholdReader {
   /** The stamp of its latest change. */
   stamp: number;
   recordCount: number;
-  /** The ids of the removals that its reply should wait for. */
-  putOff: string[];
   /** It was deleted in this transaction. */
   isDeleted?: boolean;
   /** Runs a rule from `core`, then stores its changes and notifications in the transaction. */
@@ -102,7 +115,7 @@ export async function readHousehold(
 /** Takes the household's lock, under which stamps are issued in the order that they commit. */
 export async function openHousehold(
   tx: Transaction,
-  services: Services,
+  context: WriteContext,
   id: string,
 ): Promise<HouseholdWriter> {
   await tx.lock(id);
@@ -111,7 +124,6 @@ export async function openHousehold(
   const household: HouseholdWriter = {
     ...(await readHousehold(tx, id, records)),
     ...tally,
-    putOff: [],
     async store(rows, now) {
       if (rows.length === 0) return;
       const since = household.stamp;
@@ -126,19 +138,17 @@ export async function openHousehold(
       await tx.signal({ kind: 'changed', householdId: id, since });
     },
     async run({ userId, timeZone }, rule) {
-      const now = services.now();
-      const [result, { changes, notices, sweeps }] = await records.read(
-        stored => {
-          const draft = new Draft(stored, {
-            householdId: id,
-            actorId: userId,
-            now: new Date(now).toISOString(),
-            dayAt: instant => dayOf(new TZDate(instant, timeZone)),
-            newId: () => inTimeOrder(randomUUID(), now),
-          });
-          return [rule(draft), draft] as const;
-        },
-      );
+      const now = context.now();
+      const [result, { changes, notices }] = await records.read(stored => {
+        const draft = new Draft(stored, {
+          householdId: id,
+          actorId: userId,
+          now: new Date(now).toISOString(),
+          dayAt: instant => dayOf(new TZDate(instant, timeZone)),
+          newId: () => inTimeOrder(randomUUID(), now),
+        });
+        return [rule(draft), draft] as const;
+      });
       const edits = changes.filter(({ type, id: recordId }) =>
         records.wasLoaded(type, recordId),
       );
@@ -147,23 +157,16 @@ export async function openHousehold(
         changes.map(change => rowOf(id, 0, change)),
         now,
       );
-      for (const change of changes) {
-        await scheduleReminder(tx, change);
-        await scheduleFreezeCheck(tx, change);
-        await discardFileOf(tx, services, id, change);
-      }
-      for (const edit of edits) await withdrawOutdatedAlerts(tx, edit, now);
-      for (const notice of notices) {
-        await storeNotice(tx, services, notice, {
-          householdId: id,
-          actorId: userId,
-          stamp: household.stamp,
-        });
-      }
-      for (const sweep of sweeps) {
-        const plan: PlannedStep[] = [{ name: 'sweepChildren', userId, sweep }];
-        household.putOff.push(await storePlan(tx, id, plan));
-      }
+      await context.onSaved({
+        tx,
+        householdId: id,
+        actorId: userId,
+        stamp: household.stamp,
+        now,
+        changes,
+        edits,
+        notices,
+      });
       return result;
     },
   };

@@ -48,24 +48,6 @@ function rowsOf(
     .$narrowType<{ data: string }>();
 }
 
-/** A record's next children in the order that they last changed. */
-export async function childrenSince(
-  { db }: Connection,
-  of: Children,
-  since: number,
-  limit: number,
-): Promise<LiveRow[]> {
-  const next = (isHistory: 0 | 1): Promise<LiveRow[]> =>
-    rowsOf(db, of, isHistory)
-      .where('parentId', '=', of.parentId)
-      .where('stamp', '>', since)
-      .limit(limit)
-      .execute();
-  return [...(await next(0)), ...(await next(1))]
-    .sort((a, b) => a.stamp - b.stamp)
-    .slice(0, limit);
-}
-
 export async function recentChildren(
   { db }: Connection,
   of: Children,

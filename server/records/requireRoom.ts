@@ -1,13 +1,13 @@
-import { Refusal } from '@household/core/rules/refusal';
+import { Refusal } from '@household/core/rules/engine/refusal';
 import type { Transaction } from '../database/database';
-import { DiskFull } from '../diskSpace';
-import type { Services } from '../services';
+import { DiskFull } from '../system/diskSpace';
+import type { Settings } from '../system/settings';
 import type { HouseholdWriter } from './householdWriter';
 
 /** For every write that can add records. */
 export function requireRoom(
   tx: Transaction,
-  { settings: { RECORD_LIMIT } }: Services,
+  { settings: { RECORD_LIMIT } }: { settings: Settings },
   household: HouseholdWriter | null,
   adding = 1,
 ): void {

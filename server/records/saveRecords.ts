@@ -1,5 +1,8 @@
 import type { RecordChange } from '@household/core/models/sync';
-import { isHistory, parentIdOf } from '@household/core/rules/descriptions';
+import {
+  isHistory,
+  parentIdOf,
+} from '@household/core/rules/engine/recordDefinitions';
 import { memoize } from 'es-toolkit/function/memoize';
 import type { Transaction } from '../database/database';
 import { prepared } from '../database/prepared';

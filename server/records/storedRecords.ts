@@ -3,23 +3,18 @@ import type {
   RecordOf,
   RecordType,
 } from '@household/core/models/records';
-import type { Crowds, RecordReader } from '@household/core/rules/recordReader';
-import { type Kysely, sql } from 'kysely';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
+import type { Kysely } from 'kysely';
 import type { Connection } from '../database/database';
-import { readMeta } from '../database/migrate';
+import { readMeta } from '../database/meta';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
 import {
   type Children,
-  childrenSince,
   type Group,
   group,
   recentChildren,
-  ROWS_PER_BATCH,
 } from './recordBatches';
-
-/** More children of one type than this are left for later transactions. */
-const CROWD = 100;
 
 type DataRow = Pick<Tables['records'], 'data'>;
 
@@ -49,26 +44,6 @@ function childRows(db: Kysely<Tables>, of: Children): ReturnType<typeof group> {
       .where('isHistory', 'in', [0, 1])
       .where('parentId', '=', of.parentId)
   );
-}
-
-const oneTooMany = prepared((db, of: Children) =>
-  childRows(db, of).select('stamp').limit(sql.lit(1)).offset(sql.lit(CROWD)),
-);
-
-/** A record is stored after it was made or edited, so the earlier stamps need no look. */
-async function hasLaterChild(
-  connection: Connection,
-  of: Children,
-  at: string,
-  isLater: (record: AnyRecord) => boolean,
-): Promise<boolean> {
-  for (let since: number | undefined = Date.parse(at); since !== undefined;) {
-    const rows = await childrenSince(connection, of, since, ROWS_PER_BATCH);
-    if (rows.some(row => isLater(JSON.parse(row.data) as AnyRecord)))
-      return true;
-    since = rows[ROWS_PER_BATCH - 1]?.stamp;
-  }
-  return false;
 }
 
 const NOT_LOADED = new Error('A rule read a record that is not loaded yet');
@@ -165,28 +140,13 @@ export class StoredRecords implements RecordReader {
     );
   }
 
-  get crowds(): Crowds {
-    const { connection, householdId } = this;
-    return {
-      has: (type, parentId) =>
-        this.need(`crowd/${type}/${parentId}`, async () => {
-          const of = { householdId, type, parentId };
-          return (await oneTooMany(connection, of)).length > 0;
-        }),
-      recent: (type, parentId) =>
-        this.list(type, `recent/${parentId}`, of =>
-          recentChildren(connection, { ...of, parentId }),
-        ),
-      hasLater: (type, parentId, at, isLater) =>
-        this.need(`later/${type}/${parentId}/${at}`, () =>
-          hasLaterChild(
-            connection,
-            { householdId, type, parentId },
-            at,
-            isLater,
-          ),
-        ),
-    };
+  recentChildren<T extends RecordType>(
+    type: T,
+    parentId: string,
+  ): RecordOf<T>[] {
+    return this.list(type, `recent/${parentId}`, of =>
+      recentChildren(this.connection, { ...of, parentId }),
+    );
   }
 
   private find<T extends RecordType>(type: T, id: string): Found<T> {

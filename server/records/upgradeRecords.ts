@@ -3,9 +3,12 @@ import {
   type RecordType,
   recordTypes,
 } from '@household/core/models/records';
-import { descriptions, upToDate } from '@household/core/rules/descriptions';
+import {
+  recordDefinitions,
+  withDefaults,
+} from '@household/core/rules/engine/recordDefinitions';
 import type { Transaction } from '../database/database';
-import { readMeta, writeMeta } from '../database/migrate';
+import { readMeta, writeMeta } from '../database/meta';
 import { rowOf, saveRecords } from './saveRecords';
 
 const BATCH_SIZE = 1000;
@@ -31,7 +34,7 @@ async function upgradeType(tx: Transaction, type: RecordType): Promise<void> {
       .execute();
     const upgraded = rows.flatMap(({ id, householdId, stamp, data }) => {
       const stored = JSON.parse(data as string) as AnyRecord;
-      const record = upToDate(type, stored);
+      const record = withDefaults(type, stored);
       // The stamp stays, since each device brings its own copy up to date.
       return record === stored
         ? []
@@ -50,7 +53,7 @@ async function upgradeType(tx: Transaction, type: RecordType): Promise<void> {
  */
 export async function upgradeRecords(tx: Transaction): Promise<void> {
   for (const type of recordTypes) {
-    const fields = Object.keys(descriptions[type].defaults).sort().join();
+    const fields = Object.keys(recordDefinitions[type].defaults).sort().join();
     if (fields !== ((await readMeta(tx, `fields/${type}`)) ?? '')) {
       await upgradeType(tx, type);
       await writeMeta(tx, `fields/${type}`, fields);

@@ -2,7 +2,7 @@ import { once } from 'node:events';
 import { get, type IncomingMessage } from 'node:http';
 import { createInterface } from 'node:readline';
 import WebSocket from 'ws';
-import type { NtfyMessage } from '../notifications/alerts/ntfyMessages';
+import type { NtfyMessage } from '../features/notifications/alerts/ntfyMessages';
 import type { ApiUser } from './apiUser';
 
 export interface AlertPhone {

@@ -14,26 +14,29 @@ import type {
   FieldsOf,
   RecordOf,
 } from '@household/core/models/records';
-import { applyChange } from '@household/core/rules/applyChange';
+import { applyChange } from '@household/core/rules/engine/applyChange';
 import {
   addAttachment,
   PDF_MIME,
   type Upload,
-} from '@household/core/rules/attachments';
+} from '@household/core/rules/stuff/attachments';
 import { dayOf } from '@household/core/rules/days';
-import type { Draft } from '@household/core/rules/draft';
-import { addMember, foundHousehold } from '@household/core/rules/household';
-import { openSession } from '../accounts/sessions';
-import { findOrCreateUser } from '../accounts/users';
-import { keepFile, reserveFile } from '../attachments/fileLedger';
+import type { Draft } from '@household/core/rules/engine/draft';
+import {
+  addMember,
+  foundHousehold,
+} from '@household/core/rules/household/household';
+import { openSession } from '../http/sessions';
+import { findOrCreateUser } from '../features/accounts/users';
+import { keepFile, reserveFile } from '../features/attachments/fileLedger';
 import type { Transaction } from '../database/database';
-import { freshInvite } from '../households/invites';
+import { freshInvite } from '../features/households/invites';
 import { rememberWrite } from '../http/idempotency';
 import {
   type HouseholdWriter,
   openHousehold,
 } from '../records/householdWriter';
-import type { Services } from '../services';
+import type { Services } from '../services/services';
 
 export interface Resident {
   userId: string;

@@ -1,7 +1,7 @@
-import { cleanUp } from '../cleanUp';
-import type { Services } from '../services';
-import { readSettings } from '../settings';
-import { startServer } from '../startServer';
+import { cleanUp } from '../features/upkeep/cleanUp';
+import type { Services } from '../services/services';
+import { readSettings } from '../system/settings';
+import { startServer } from '../assembly/startServer';
 
 /** Fills a data folder, for a server that is started on it afterwards. */
 export async function prepareFolder<T>(

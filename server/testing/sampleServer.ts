@@ -2,7 +2,7 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { extract } from 'tar';
-import type { ServerOptions } from '../startServer';
+import type { ServerOptions } from '../assembly/startServer';
 import { startTestServer, type TestServer } from './testServer';
 
 /** The day after the samples were saved, so that their sessions never expire. */

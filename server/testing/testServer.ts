@@ -1,13 +1,13 @@
 import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
-import { createLog } from '../log';
-import { readSettings } from '../settings';
+import { createLog } from '../system/log';
+import { readSettings } from '../system/settings';
 import {
   type RunningServer,
   type ServerOptions,
   startServer,
-} from '../startServer';
+} from '../assembly/startServer';
 import { type Mailbox, openMailbox } from './mailbox';
 import { RecordingGateway } from './recordingGateway';
 import { createScratchDatabase } from './scratchDatabase';

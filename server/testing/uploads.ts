@@ -1,8 +1,8 @@
 import { readdir } from 'node:fs/promises';
 import type { UploadReply } from '@household/core/models/attachments';
 import type { Attachment } from '@household/core/models/records';
-import { pathOfFile } from '../attachments/fileStore';
-import type { RunningServer } from '../startServer';
+import { pathOfFile } from '../features/attachments/fileStore';
+import type { RunningServer } from '../assembly/startServer';
 import type { ApiUser } from './apiUser';
 
 export function pdfOfSize(sizeBytes: number): Buffer<ArrayBuffer> {

@@ -1,6 +1,6 @@
 import { DAY, SECOND } from '@household/core/models/time';
 import { afterAll, beforeEach, expect, onTestFinished, test } from 'vitest';
-import { emailUnconfirmed } from '../notifications/emailFallback';
+import { emailUnconfirmed } from '../features/notifications/emailFallback';
 import { createHousehold } from '../testing/apiUser';
 import { linkIn } from '../testing/mailbox';
 import { startTestServer } from '../testing/testServer';

@@ -8,7 +8,7 @@ import {
   MAX_HOUSEHOLD_FILE_BYTES,
 } from '@household/core/models/limits';
 import { HOUR, MINUTE } from '@household/core/models/time';
-import { attachmentProblems } from '@household/core/rules/attachments';
+import { attachmentProblems } from '@household/core/rules/stuff/attachments';
 import {
   afterAll,
   beforeEach,
@@ -18,8 +18,8 @@ import {
   test,
   vi,
 } from 'vitest';
-import { reserveFile, sweepFiles } from '../attachments/fileLedger';
-import * as fileStore from '../attachments/fileStore';
+import { reserveFile, sweepFiles } from '../features/attachments/fileLedger';
+import * as fileStore from '../features/attachments/fileStore';
 import { createHousehold } from '../testing/apiUser';
 import { startTestServer } from '../testing/testServer';
 import {

@@ -1,6 +1,6 @@
 import { DAY } from '@household/core/models/time';
 import { afterAll, expect, test } from 'vitest';
-import { cleanUp } from '../cleanUp';
+import { cleanUp } from '../features/upkeep/cleanUp';
 import { createHousehold } from '../testing/apiUser';
 import { startTestServer } from '../testing/testServer';
 

@@ -2,7 +2,7 @@ import { mkdirSync, readdirSync, statSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { expect, test } from 'vitest';
-import { readSettings, requireEncryption } from '../settings';
+import { readSettings, requireEncryption } from '../system/settings';
 import { makeCertificate } from '../testing/certificate';
 import { scratchHost } from '../testing/scratchHost';
 

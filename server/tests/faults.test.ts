@@ -2,7 +2,7 @@ import { once } from 'node:events';
 import net from 'node:net';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { expect, onTestFinished, test } from 'vitest';
-import { emailUnconfirmed } from '../notifications/emailFallback';
+import { emailUnconfirmed } from '../features/notifications/emailFallback';
 import { ApiUser, createHousehold, signIn } from '../testing/apiUser';
 import { openLiveSocket, titlesHeard } from '../testing/liveSocket';
 import { beginRequest } from '../testing/rawRequest';

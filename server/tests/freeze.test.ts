@@ -2,7 +2,7 @@ import { writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { pathToFileURL } from 'node:url';
 import { HOUR } from '@household/core/models/time';
-import { currentFreeze } from '@household/core/rules/freeze';
+import { currentFreeze } from '@household/core/rules/notifications/freeze';
 import {
   afterAll,
   afterEach,
@@ -11,10 +11,13 @@ import {
   expect,
   test,
 } from 'vitest';
-import { forecastFeed, MAX_FEED_BYTES } from '../freeze/forecastFeed';
-import { checkDueForecasts, checkForecastsAfresh } from '../freeze/freezeJob';
-import { placeOfZip } from '../freeze/places';
-import { readSettings } from '../settings';
+import { forecastFeed, MAX_FEED_BYTES } from '../features/freeze/forecastFeed';
+import {
+  checkDueForecasts,
+  checkForecastsAfresh,
+} from '../features/freeze/freezeJob';
+import { placeOfZip } from '../features/freeze/places';
+import { readSettings } from '../system/settings';
 import { createHousehold } from '../testing/apiUser';
 import { openLocalFeed } from '../testing/localFeed';
 import { scratchHost } from '../testing/scratchHost';

@@ -4,7 +4,7 @@ import { recordSchemas } from '@household/core/models/records';
 import { parseAmount } from '@household/core/rules/money';
 import fc from 'fast-check';
 import { afterAll, expect, test } from 'vitest';
-import { routeTable } from '../http/routeTable';
+import { routeTable } from '../assembly/routeTable';
 import { createFullHousehold } from '../testing/fullHousehold';
 import { nameOf, sampleRequests } from '../testing/sampleRequests';
 import { startTestServer } from '../testing/testServer';

@@ -1,5 +1,6 @@
 import { expect, onTestFinished, test } from 'vitest';
-import { migrate, readMeta, writeMeta } from '../database/migrate';
+import { readMeta, writeMeta } from '../database/meta';
+import { migrate } from '../database/migrate';
 import { openSqlite } from '../database/sqlite';
 
 const save = name => tx => writeMeta(tx, name, 'saved');

@@ -2,7 +2,7 @@ import { mkdtempSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { afterAll, expect, test } from 'vitest';
-import { routeTable } from '../http/routeTable';
+import { routeTable } from '../assembly/routeTable';
 import { createHousehold } from '../testing/apiUser';
 import { nameOf } from '../testing/sampleRequests';
 import { scratchHost } from '../testing/scratchHost';

@@ -1,6 +1,6 @@
 import { MAX_SHEET_BYTES } from '@household/core/models/limits';
 import { recordSchemas } from '@household/core/models/records';
-import { totalOf } from '@household/core/rules/costTotals';
+import { totalOf } from '@household/core/rules/costs/costTotals';
 import { afterAll, beforeEach, expect, onTestFinished, test } from 'vitest';
 import { createHousehold } from '../testing/apiUser';
 import {

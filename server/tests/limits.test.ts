@@ -6,7 +6,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import { MAX_FILE_BYTES } from '@household/core/models/limits';
 import { describe, expect, onTestFinished, test } from 'vitest';
 import { MAX_BODY_BYTES, MAX_NESTING } from '../http/jsonBodies';
-import { MAX_LIVE_PER_USER } from '../records/liveRoute';
+import { MAX_LIVE_PER_USER } from '../features/sync/liveRoute';
 import { ApiUser, createHousehold, signIn } from '../testing/apiUser';
 import { writeHouseholdPast } from '../testing/pastWriter';
 import { openLiveSocket, titlesHeard } from '../testing/liveSocket';

@@ -3,7 +3,7 @@ import { setTimeout as sleep } from 'node:timers/promises';
 import tls from 'node:tls';
 import { MINUTE, SECOND } from '@household/core/models/time';
 import { beforeEach, expect, onTestFinished, test, vi } from 'vitest';
-import { emailUnconfirmed } from '../notifications/emailFallback';
+import { emailUnconfirmed } from '../features/notifications/emailFallback';
 import { createHousehold } from '../testing/apiUser';
 import { makeCertificate } from '../testing/certificate';
 import { openMailbox } from '../testing/mailbox';

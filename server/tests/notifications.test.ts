@@ -8,7 +8,7 @@ import {
   onTestFinished,
   test,
 } from 'vitest';
-import { emailUnconfirmed } from '../notifications/emailFallback';
+import { emailUnconfirmed } from '../features/notifications/emailFallback';
 import { createHousehold } from '../testing/apiUser';
 import { startTestServer } from '../testing/testServer';
 

@@ -8,10 +8,10 @@ import {
   onTestFinished,
   test,
 } from 'vitest';
-import { APP_FIRST } from '../notifications/alerts/alertFeed';
-import { emailUnconfirmed } from '../notifications/emailFallback';
-import { sendDueReminders } from '../notifications/reminderJob';
-import { MAX_LIVE_PER_USER } from '../records/liveRoute';
+import { APP_FIRST } from '../features/notifications/alerts/alertFeed';
+import { emailUnconfirmed } from '../features/notifications/emailFallback';
+import { sendDueReminders } from '../features/notifications/reminderJob';
+import { MAX_LIVE_PER_USER } from '../features/sync/liveRoute';
 import {
   listenForAlerts,
   pollAlerts,

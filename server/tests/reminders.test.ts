@@ -1,5 +1,5 @@
 import { afterAll, afterEach, beforeEach, expect, test } from 'vitest';
-import { sendDueReminders } from '../notifications/reminderJob';
+import { sendDueReminders } from '../features/notifications/reminderJob';
 import { createHousehold } from '../testing/apiUser';
 import { startTestServer } from '../testing/testServer';
 

@@ -11,8 +11,8 @@ import {
 import path from 'node:path';
 import pg from 'pg';
 import { expect, test } from 'vitest';
-import { readBack } from '../backup/readBack';
-import { sqliteFileIn } from '../database/openDatabase';
+import { readBack } from '../features/backup/readBack';
+import { sqliteFileIn } from '../database/connect';
 import { createHousehold, signIn } from '../testing/apiUser';
 import { scratchHost } from '../testing/scratchHost';
 import { attach } from '../testing/uploads';
@@ -183,7 +183,7 @@ test.skipIf(process.env.TEST_DATABASE)(
 
 /** A command that has done its worst in a work folder, and waits there. */
 async function stuckCommand(host, leftovers) {
-  const source = new URL('../backup/workFolder.ts', import.meta.url);
+  const source = new URL('../features/backup/workFolder.ts', import.meta.url);
   const script = `
     const { inWorkFolder } = await import(${JSON.stringify(source)});
     await inWorkFolder(process.env.DATA_DIR, async work => {

@@ -3,7 +3,7 @@ import fc from 'fast-check';
 import { zipSync } from 'fflate';
 import iconv from 'iconv-lite';
 import { describe, expect, test } from 'vitest';
-import { readSheet } from '../importing/readSheet';
+import { readSheet } from '../features/importing/readSheet';
 import { repairsCsv, workbookOf } from '../testing/sheets';
 
 const read = (file, options = {}) =>

@@ -1,6 +1,6 @@
 import { DAY, HOUR } from '@household/core/models/time';
 import { describe, expect, onTestFinished, test, vi } from 'vitest';
-import { emailUnconfirmed } from '../notifications/emailFallback';
+import { emailUnconfirmed } from '../features/notifications/emailFallback';
 import { ApiUser, createHousehold } from '../testing/apiUser';
 import { startTestServer } from '../testing/testServer';
 import { visitorFrom } from '../testing/visitor';

@@ -82,8 +82,8 @@ describe('pages', () => {
         page.writes,
       ]),
     ).toEqual([
-      [SYNC_PAGE_SIZE, true, ['clear']],
-      [1, false, []],
+      [SYNC_PAGE_SIZE, true, []],
+      [1, false, ['clear']],
     ]);
   });
 

@@ -1,6 +1,6 @@
 import { fileURLToPath } from 'node:url';
 import { expect, onTestFinished, test } from 'vitest';
-import { finishRemovals } from '../removals/removalJob';
+import { finishRemovals } from '../features/removals/removalJob';
 import { signIn } from '../testing/apiUser';
 import { startSampleServer } from '../testing/sampleServer';
 

@@ -1,10 +1,10 @@
 import { DAY, HOUR, MINUTE } from '@household/core/models/time';
 import { expect, onTestFinished, test, vi } from 'vitest';
-import { cleanUp } from '../cleanUp';
-import { mendTimes } from '../clock/mendTimes';
-import { settleClock, startSettling } from '../clock/settledTime';
-import { emailUnconfirmed } from '../notifications/emailFallback';
-import { sendDueReminders } from '../notifications/reminderJob';
+import { cleanUp } from '../features/upkeep/cleanUp';
+import { mendTimes } from '../features/upkeep/mendTimes';
+import { advanceTrustedTime, initTrustedTime } from '../services/trustedTime';
+import { emailUnconfirmed } from '../features/notifications/emailFallback';
+import { sendDueReminders } from '../features/notifications/reminderJob';
 import { listenForAlerts, switchAlertsOn, trayOf } from '../testing/alertPhone';
 import { ApiUser, createHousehold, signIn } from '../testing/apiUser';
 import { openLiveSocket } from '../testing/liveSocket';
@@ -17,10 +17,10 @@ async function startHome(env, options) {
   const server = await startTestServer(env, options);
   onTestFinished(() => server.close());
   const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');
-  await startSettling(server.services);
+  await initTrustedTime(server.services);
   async function whileOffBy(error, task) {
     server.advance(error);
-    await settleClock(server.services);
+    await advanceTrustedTime(server.services);
     await mendTimes(server.services);
     await task();
     server.advance(-error);
@@ -56,7 +56,7 @@ test.each([
       expect(await statusOf(ana)).toBe(200);
       cy = await signIn(server, 'Cy');
     });
-    await settleClock(server.services);
+    await advanceTrustedTime(server.services);
     await cleanUp(server.services);
     expect(await Promise.all([ana, ben, cy].map(statusOf))).toEqual([
       200, 200, 200,
@@ -71,7 +71,7 @@ test('a year that has really passed ends a session once the server has run for a
   await whileOffBy(YEAR, () => statusOf(ana));
   server.advance(YEAR);
   for (let step = 0; step < YEAR / (6 * HOUR); step += 1)
-    await settleClock(server.services);
+    await advanceTrustedTime(server.services);
   expect(await statusOf(ana)).toBe(401);
 });
 

@@ -1,5 +1,5 @@
 import { currencyCodes } from '@household/core/models/currencies';
-import { currencyName } from '@household/core/rules/currencyWords';
+import { currencyName } from '@household/core/rules/costs/currencyWords';
 import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';

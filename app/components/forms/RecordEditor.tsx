@@ -3,8 +3,8 @@ import type {
   FieldsOf,
   RecordOf,
 } from '@household/core/models/records';
-import { descriptions } from '@household/core/rules/descriptions';
-import { sameValue, valueOf } from '@household/core/rules/fieldStamps';
+import { recordDefinitions } from '@household/core/rules/engine/recordDefinitions';
+import { sameValue, valueOf } from '@household/core/rules/engine/fieldStamps';
 import { type ParamListBase, useNavigation } from '@react-navigation/native';
 import type { NativeStackNavigationProp } from '@react-navigation/native-stack';
 import { pickBy } from 'es-toolkit/object/pickBy';
@@ -82,7 +82,7 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
   afterSave,
   children,
 }: Props<T, Typed> & { record?: RecordOf<T> }): ReactNode {
-  const { noun } = descriptions[type];
+  const { noun } = recordDefinitions[type];
   const navigation = useNavigation<NativeStackNavigationProp<ParamListBase>>();
   const { sync, put, remove } = useHousehold();
   // One id for the life of the form, so that a double tap makes one record.
@@ -154,6 +154,6 @@ export default function RecordEditor<
   const [record, setRecord] = useState(stored);
   if (stored && !record) setRecord(stored);
   if (id && !record)
-    return <MissingRecord title={`Edit ${descriptions[type].noun}`} />;
+    return <MissingRecord title={`Edit ${recordDefinitions[type].noun}`} />;
   return <OpenEditor {...props} record={record} />;
 }

@@ -1,7 +1,7 @@
 import { type Change, typeChangedBy } from '@household/core/models/changes';
 import type { FieldsOf, RecordType } from '@household/core/models/records';
-import { costOfDone } from '@household/core/rules/costs';
-import { descriptions } from '@household/core/rules/descriptions';
+import { costOfDone } from '@household/core/rules/costs/costs';
+import { recordDefinitions } from '@household/core/rules/engine/recordDefinitions';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import { uniq } from 'es-toolkit/array/uniq';
 import { upperFirst } from 'es-toolkit/string/upperFirst';
@@ -90,7 +90,7 @@ function lineOf(writes: QueuedWrite[], reader: Reader): NotSavedLine {
     name:
       nameOfTarget(change, reader.records) ??
       name ??
-      upperFirst(descriptions[type].noun),
+      upperFirst(recordDefinitions[type].noun),
     keys: writes.map(({ key }) => key),
     what: uniq(losses.flatMap(loss => loss.what)),
     why: uniq(losses.flatMap(loss => loss.why)),

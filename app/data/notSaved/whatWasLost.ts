@@ -10,10 +10,13 @@ import {
   type EditableType,
   type RecordType,
 } from '@household/core/models/records';
-import { linksOf } from '@household/core/rules/description';
-import { descriptions, nameOfRecord } from '@household/core/rules/descriptions';
-import { valueOf } from '@household/core/rules/fieldStamps';
-import type { RecordReader } from '@household/core/rules/recordReader';
+import { linksOf } from '@household/core/rules/engine/recordDefinition';
+import {
+  recordDefinitions,
+  nameOfRecord,
+} from '@household/core/rules/engine/recordDefinitions';
+import { valueOf } from '@household/core/rules/engine/fieldStamps';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { upperFirst } from 'es-toolkit/string/upperFirst';
 import * as z from 'zod';
 import { formatDay } from '../dates';
@@ -82,14 +85,14 @@ function inWords(
     return value.map(each => inWords(type, field, each, reader)).join(', ');
   if (field.endsWith('Cents')) return reader.money(Number(value));
   const text = String(value);
-  const links = linksOf<RecordType>(descriptions[type]);
+  const links = linksOf<RecordType>(recordDefinitions[type]);
   const to = links.find(([name]) => name === field)?.[1].to[0];
   if (!to) return day.safeParse(text).success ? formatDay(text) : text;
   if (to === 'membership') return reader.nameOfMember(text);
   const linked = reader.records.get(to, text);
   return linked
     ? nameOfRecord(to, linked)
-    : `a deleted ${descriptions[to].noun}`;
+    : `a deleted ${recordDefinitions[to].noun}`;
 }
 
 /** A line for each of these fields, with what its record says instead. */
@@ -127,7 +130,7 @@ export function typedFieldsOf(change: Change): string[] {
 
 /** Names a write that was lost whole. */
 export function describeStep(change: Change): string {
-  const { noun } = descriptions[typeChangedBy(change)];
+  const { noun } = recordDefinitions[typeChangedBy(change)];
   if (change.name === 'put') return `Adding this ${noun}`;
   if (change.name === 'delete') return `Deleting this ${noun}`;
   return actionLabels[change.name];

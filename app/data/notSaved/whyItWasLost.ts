@@ -2,10 +2,13 @@ import { typeChangedBy } from '@household/core/models/changes';
 import {
   recordsUnder,
   type TypedRecord,
-} from '@household/core/rules/dependents';
-import { descriptions, nameOfRecord } from '@household/core/rules/descriptions';
-import { OUTRANKED } from '@household/core/rules/edits';
-import { valueOf } from '@household/core/rules/fieldStamps';
+} from '@household/core/rules/engine/cascade';
+import {
+  recordDefinitions,
+  nameOfRecord,
+} from '@household/core/rules/engine/recordDefinitions';
+import { OUTRANKED } from '@household/core/rules/engine/edits';
+import { valueOf } from '@household/core/rules/engine/fieldStamps';
 import type { QueuedWrite } from '../../storage/deviceStoreTypes';
 import type { Reader } from './whatWasLost';
 
@@ -19,7 +22,7 @@ function whyNotDeleted(top: TypedRecord, at: string, reader: Reader): string {
   );
   if (!later) return OUTRANKED;
   const { type, record } = later;
-  const { noun } = descriptions[type];
+  const { noun } = recordDefinitions[type];
   const author = who(record.stamps?.by ?? valueOf(record, 'createdBy'), reader);
   const verb = record.stamps ? 'changed' : 'added';
   const what =
@@ -37,7 +40,9 @@ export function whyItWasLost(
   const record = reader.records.get(type, change.id);
   if (!record && deletion) {
     const what =
-      deletion.type === type ? 'it' : `its ${descriptions[deletion.type].noun}`;
+      deletion.type === type
+        ? 'it'
+        : `its ${recordDefinitions[deletion.type].noun}`;
     return [`${who(deletion.by, reader)} deleted ${what}.`];
   }
   if (!record) return [refusal === OUTRANKED ? 'It was deleted.' : refusal];

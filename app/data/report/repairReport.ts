@@ -1,6 +1,6 @@
 import type { Checkup, Cost, Item } from '@household/core/models/records';
-import { splitByYear, totalOf } from '@household/core/rules/costTotals';
-import type { RecordReader } from '@household/core/rules/recordReader';
+import { splitByYear, totalOf } from '@household/core/rules/costs/costTotals';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { newestFirst } from '../costs';
 import { formatDay } from '../dates';
 import { factsOf } from '../items';

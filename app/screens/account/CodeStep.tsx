@@ -15,7 +15,7 @@ import {
 import { signIn } from '../../context/session';
 import { useTheme } from '../../styles/theme';
 import { environment } from '../../utils/environment';
-import { showNews } from '../../utils/toasts';
+import { showNews } from '../../interaction/toasts';
 
 const codeForm = verifySignInRequest.pick({ code: true });
 

@@ -1,12 +1,12 @@
 import type { Ending, OwnContent } from '@household/core/models/accounts';
 import type { Membership } from '@household/core/models/records';
-import { endingFor } from '@household/core/rules/departure';
+import { endingFor } from '@household/core/rules/household/departure';
 import {
   departureNote,
   erasureNote,
   unsentNote,
 } from '../../data/settingsWording';
-import { showNews } from '../../utils/toasts';
+import { showNews } from '../../interaction/toasts';
 import { confirmFirst } from '../../context/confirmation';
 import type { OpenHousehold } from '../../context/openHousehold';
 import {

@@ -3,8 +3,8 @@ import {
   holderOf,
   nameOfFile,
   PDF_MIME,
-} from '@household/core/rules/attachments';
-import { nameOfRecord } from '@household/core/rules/descriptions';
+} from '@household/core/rules/stuff/attachments';
+import { nameOfRecord } from '@household/core/rules/engine/recordDefinitions';
 import { lazy, type ReactNode, Suspense, useState } from 'react';
 import { Platform, StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';

@@ -1,4 +1,4 @@
-import { nameOfFile, PDF_MIME } from '@household/core/rules/attachments';
+import { nameOfFile, PDF_MIME } from '@household/core/rules/stuff/attachments';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { Text } from 'react-native';

@@ -1,4 +1,4 @@
-import { nameOfFile } from '@household/core/rules/attachments';
+import { nameOfFile } from '@household/core/rules/stuff/attachments';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';

@@ -1,4 +1,4 @@
-import { PDF_MIME } from '@household/core/rules/attachments';
+import { PDF_MIME } from '@household/core/rules/stuff/attachments';
 import { Image } from 'expo-image';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';

@@ -10,7 +10,7 @@ import {
   linksTo,
   problemWithFile,
   withExtension,
-} from '@household/core/rules/attachments';
+} from '@household/core/rules/stuff/attachments';
 import { randomUUID } from 'expo-crypto';
 import type { OpenHousehold } from '../../context/openHousehold';
 import { messageOf, StorageError } from '../../utils/errors';

@@ -1,7 +1,7 @@
 import { useEffect, useRef, useState } from 'react';
+import pLimit from 'p-limit';
 import { useHousehold } from '../../hooks/household';
 import { useFilesOf } from '../../hooks/useFiles';
-import { takeTurns } from '../../utils/inTurn';
 import { pickedFiles } from '../../utils/pickedFiles';
 import type { PickedFile } from '../../utils/pickedFileTypes';
 import type { FileSource } from '../../utils/pickFile';
@@ -26,7 +26,7 @@ export function usePickedFiles(type: FormFiles['type'], id = ''): FormFiles {
   const [picked, setPicked] = useState<readonly PickedFile[]>([]);
   const held = useRef(picked);
   // A save waits for photos that are still being resized.
-  const [inTurn] = useState(takeTurns);
+  const [oneAtATime] = useState(() => pLimit(1));
 
   function hold(files: readonly PickedFile[]): void {
     held.current = files;
@@ -51,12 +51,12 @@ export function usePickedFiles(type: FormFiles['type'], id = ''): FormFiles {
     async pick(source) {
       const shelf = { type, held: saved + picked.length };
       const chosen = await chooseFiles(source, shelf);
-      await inTurn(() =>
+      await oneAtATime(() =>
         prepareEach(chosen, shelf, file => hold([...held.current, file])),
       );
     },
     attachTo: holderId =>
-      inTurn(async () => {
+      oneAtATime(async () => {
         const holder = { type, id: holderId };
         for (const file of held.current) {
           await queueFile(household, holder, holderLooks[type].kind, file);

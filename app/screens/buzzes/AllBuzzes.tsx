@@ -1,5 +1,5 @@
 import type { Buzz } from '@household/core/models/records';
-import { endOf } from '@household/core/rules/buzzAccess';
+import { endOf } from '@household/core/rules/buzzes/buzzAccess';
 import { type ReactNode, useMemo, useState } from 'react';
 import BuzzRow from '../../components/BuzzRow';
 import Chips from '../../components/Chips';

@@ -1,4 +1,4 @@
-import { isOpen } from '@household/core/rules/buzzAccess';
+import { isOpen } from '@household/core/rules/buzzes/buzzAccess';
 import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
 import BuzzButton from '../../components/BuzzButton';

@@ -7,7 +7,7 @@ import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import { useHousehold, useMemberName } from '../../hooks/household';
 import { useBuzzSteps } from '../../hooks/useBuzzSteps';
-import { endToastAbout } from '../../utils/toasts';
+import { endToastAbout } from '../../interaction/toasts';
 
 const declineForm = actions.declineBuzz.body.pick({ text: true });
 

@@ -1,5 +1,5 @@
 import { type Buzz, editableFields } from '@household/core/models/records';
-import { costOfDone } from '@household/core/rules/costs';
+import { costOfDone } from '@household/core/rules/costs/costs';
 import { memoize } from 'es-toolkit/function/memoize';
 import { memo, type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
@@ -25,7 +25,7 @@ import { useBuzzSteps } from '../../hooks/useBuzzSteps';
 import { useKeepCost } from '../../hooks/useKeepCost';
 import { useTheme } from '../../styles/theme';
 import { newId } from '../../utils/newId';
-import { showToast } from '../../utils/toasts';
+import { showToast } from '../../interaction/toasts';
 import FilesField from '../attachments/FilesField';
 import { usePickedFiles } from '../attachments/usePickedFiles';
 import ProviderFields from '../costs/ProviderFields';

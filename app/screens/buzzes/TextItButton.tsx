@@ -5,7 +5,7 @@ import Button from '../../components/Button';
 import { isAwaitedBy } from '../../data/buzzes';
 import { formatDay } from '../../data/dates';
 import { useHousehold } from '../../hooks/household';
-import { copyText } from '../../utils/copyText';
+import { copyText } from '../../interaction/copyText';
 import { shareText } from '../../utils/shareText';
 
 /** Another way through, for a sender whose buzz has not been seen. It works offline too. */

@@ -1,4 +1,4 @@
-import { isStopped } from '@household/core/rules/schedule';
+import { isStopped } from '@household/core/rules/routines/schedule';
 import type { ReactNode } from 'react';
 import Card from '../../components/Card';
 import CompleteButton from '../../components/CompleteButton';

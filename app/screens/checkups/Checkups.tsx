@@ -1,5 +1,5 @@
 import type { Checkup } from '@household/core/models/records';
-import { isStopped } from '@household/core/rules/schedule';
+import { isStopped } from '@household/core/rules/routines/schedule';
 import { type ReactNode, useMemo, useState } from 'react';
 import ListPage from '../../components/ListPage';
 import { useRecords } from '../../hooks/household';

@@ -1,5 +1,5 @@
 import type { FieldsOf } from '@household/core/models/records';
-import { dueAfter } from '@household/core/rules/schedule';
+import { dueAfter } from '@household/core/rules/routines/schedule';
 import type { ReactNode } from 'react';
 import Button from '../../components/Button';
 import Card from '../../components/Card';

@@ -1,5 +1,5 @@
 import type { ChoreRule } from '@household/core/models/records';
-import { whoseTurn } from '@household/core/rules/rotation';
+import { whoseTurn } from '@household/core/rules/routines/rotation';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import CompleteButton from '../../components/CompleteButton';

@@ -1,5 +1,8 @@
 import type { ChoreRule } from '@household/core/models/records';
-import { turnsAfterEdit, whoseTurn } from '@household/core/rules/rotation';
+import {
+  turnsAfterEdit,
+  whoseTurn,
+} from '@household/core/rules/routines/rotation';
 import type { ReactNode } from 'react';
 import { useWatch } from 'react-hook-form';
 import Chips from '../../components/Chips';

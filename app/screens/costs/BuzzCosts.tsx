@@ -1,4 +1,4 @@
-import { totalOf } from '@household/core/rules/costTotals';
+import { totalOf } from '@household/core/rules/costs/costTotals';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo } from 'react';
 import Card from '../../components/Card';

@@ -22,7 +22,7 @@ import {
   useMoney,
   useRecord,
 } from '../../hooks/household';
-import { showToast } from '../../utils/toasts';
+import { showToast } from '../../interaction/toasts';
 import FilesField from '../attachments/FilesField';
 import { usePickedFiles } from '../attachments/usePickedFiles';
 import type { ScreenProps } from '../routes';

@@ -8,7 +8,7 @@ import {
   totalsByYear,
   yearOf,
   yearOnYear,
-} from '@household/core/rules/costTotals';
+} from '@household/core/rules/costs/costTotals';
 import { memo, type ReactNode } from 'react';
 import HeadlineCard from '../../components/HeadlineCard';
 import Tiles, { type Tile } from '../../components/Tiles';

@@ -4,7 +4,7 @@ import {
   costsIn,
   type Period,
   totalOf,
-} from '@household/core/rules/costTotals';
+} from '@household/core/rules/costs/costTotals';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';

@@ -3,7 +3,7 @@ import {
   costsIn,
   type Period,
   totalOf,
-} from '@household/core/rules/costTotals';
+} from '@household/core/rules/costs/costTotals';
 import { type ReactNode, useMemo, useState } from 'react';
 import { Text, View } from 'react-native';
 import Button from '../../components/Button';

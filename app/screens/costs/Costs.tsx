@@ -2,7 +2,7 @@ import {
   ALL_TIME,
   type Period,
   yearOf,
-} from '@household/core/rules/costTotals';
+} from '@household/core/rules/costs/costTotals';
 import { type ReactNode, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Button from '../../components/Button';

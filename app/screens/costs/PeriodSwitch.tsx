@@ -1,4 +1,4 @@
-import { ALL_TIME, type Period } from '@household/core/rules/costTotals';
+import { ALL_TIME, type Period } from '@household/core/rules/costs/costTotals';
 import { type ReactNode, useCallback, useEffect, useRef } from 'react';
 import { ScrollView, Text, View } from 'react-native';
 import Touchable from '../../components/Touchable';

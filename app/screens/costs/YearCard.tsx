@@ -1,4 +1,8 @@
-import { costsIn, totalOf, yearOf } from '@household/core/rules/costTotals';
+import {
+  costsIn,
+  totalOf,
+  yearOf,
+} from '@household/core/rules/costs/costTotals';
 import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo } from 'react';
 import Card from '../../components/Card';

@@ -1,4 +1,4 @@
-import { whoseTurn } from '@household/core/rules/rotation';
+import { whoseTurn } from '@household/core/rules/routines/rotation';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import PagedCard from '../../components/PagedCard';

@@ -1,6 +1,6 @@
 import type { ImportReply, SheetRow } from '@household/core/models/importing';
-import { totalOf } from '@household/core/rules/costTotals';
-import { keyOf } from '@household/core/rules/importCosts';
+import { totalOf } from '@household/core/rules/costs/costTotals';
+import { keyOf } from '@household/core/rules/costs/importCosts';
 import { type ReactNode, useMemo, useState } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';

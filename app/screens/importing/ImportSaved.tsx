@@ -1,5 +1,5 @@
 import type { ImportReply } from '@household/core/models/importing';
-import { totalOf } from '@household/core/rules/costTotals';
+import { totalOf } from '@household/core/rules/costs/costTotals';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import Button from '../../components/Button';

@@ -1,5 +1,5 @@
 import { MAX_SHEET_BYTES, MAX_SHEET_ROWS } from '@household/core/models/limits';
-import { timeOfImport } from '@household/core/rules/importIds';
+import { timeOfImport } from '@household/core/rules/costs/importIds';
 import { type ReactNode, useMemo } from 'react';
 import { Text, View } from 'react-native';
 import Button from '../../components/Button';

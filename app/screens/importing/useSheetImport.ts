@@ -7,7 +7,7 @@ import {
   type SheetLayout,
 } from '@household/core/models/importing';
 import { MAX_SHEET_BYTES } from '@household/core/models/limits';
-import { Question } from '@household/core/rules/question';
+import { Question } from '@household/core/rules/engine/question';
 import { useRef, useState } from 'react';
 import { useHousehold } from '../../hooks/household';
 import { caughtUp } from '../../sync/caughtUp';

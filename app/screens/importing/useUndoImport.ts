@@ -2,7 +2,7 @@ import type { UndoImportReply } from '@household/core/models/importing';
 import { confirmFirst } from '../../context/confirmation';
 import { counted } from '../../data/wording';
 import { useHousehold } from '../../hooks/household';
-import { showNews } from '../../utils/toasts';
+import { showNews } from '../../interaction/toasts';
 
 /** Gives a function that asks, then undoes an import, and tells whether it did. */
 export function useUndoImport(): (

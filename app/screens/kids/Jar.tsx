@@ -1,5 +1,5 @@
 import type { Kid } from '@household/core/models/records';
-import { isJarFull } from '@household/core/rules/jar';
+import { isJarFull } from '@household/core/rules/kids/jar';
 import type { ReactNode } from 'react';
 import { Text, View } from 'react-native';
 import { layout } from '../../styles/shared';

@@ -1,5 +1,5 @@
 import type { KidChore } from '@household/core/models/records';
-import { isTicked, missedTheJar } from '@household/core/rules/jar';
+import { isTicked, missedTheJar } from '@household/core/rules/kids/jar';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode, useMemo } from 'react';
 import PagedCard from '../../components/PagedCard';

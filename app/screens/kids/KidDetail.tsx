@@ -1,4 +1,4 @@
-import { isJarFull } from '@household/core/rules/jar';
+import { isJarFull } from '@household/core/rules/kids/jar';
 import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
 import MissingRecord from '../../components/MissingRecord';

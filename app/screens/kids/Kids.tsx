@@ -1,5 +1,5 @@
 import type { Kid } from '@household/core/models/records';
-import { isJarFull } from '@household/core/rules/jar';
+import { isJarFull } from '@household/core/rules/kids/jar';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';

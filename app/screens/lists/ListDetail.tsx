@@ -1,5 +1,5 @@
 import type { ListEntry } from '@household/core/models/records';
-import { inListOrder } from '@household/core/rules/lists';
+import { inListOrder } from '@household/core/rules/lists/lists';
 import {
   lazy,
   type ReactNode,

@@ -1,5 +1,5 @@
 import { editableFields, type ListEntry } from '@household/core/models/records';
-import { inListOrder } from '@household/core/rules/lists';
+import { inListOrder } from '@household/core/rules/lists/lists';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import Button from '../../components/Button';

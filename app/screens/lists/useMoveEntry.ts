@@ -1,5 +1,5 @@
 import type { ListEntry } from '@household/core/models/records';
-import { positionsAfterMove } from '@household/core/rules/lists';
+import { positionsAfterMove } from '@household/core/rules/lists/lists';
 import { useHousehold } from '../../hooks/household';
 
 /** Gives a function that moves one of these entries, which are in order, to another index. */

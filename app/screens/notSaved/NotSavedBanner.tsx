@@ -4,7 +4,7 @@ import { type ReactNode, useCallback, useEffect, useRef } from 'react';
 import { Banner } from '../../components/Banners';
 import { counted } from '../../data/wording';
 import { useHousehold } from '../../hooks/household';
-import { showToast } from '../../utils/toasts';
+import { showToast } from '../../interaction/toasts';
 import { useNotSaved } from './useNotSaved';
 
 /** A queue that is sent after an outage gets one toast, however many of its writes are refused. */

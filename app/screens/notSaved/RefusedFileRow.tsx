@@ -1,5 +1,5 @@
-import { holderOf, nameOfFile } from '@household/core/rules/attachments';
-import { nameOfRecord } from '@household/core/rules/descriptions';
+import { holderOf, nameOfFile } from '@household/core/rules/stuff/attachments';
+import { nameOfRecord } from '@household/core/rules/engine/recordDefinitions';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { confirmDelete } from '../../context/confirmation';

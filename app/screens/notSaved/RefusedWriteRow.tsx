@@ -1,13 +1,13 @@
 import type { Change } from '@household/core/models/changes';
 import type { EditableType } from '@household/core/models/records';
-import { descriptions } from '@household/core/rules/descriptions';
+import { recordDefinitions } from '@household/core/rules/engine/recordDefinitions';
 import type { ReactNode } from 'react';
 import { confirmDelete, confirmFirst } from '../../context/confirmation';
 import type { NotSavedLine } from '../../data/notSaved/notSavedLines';
 import { useHousehold, useSyncState } from '../../hooks/household';
 import { useKeepCost } from '../../hooks/useKeepCost';
-import { copyText } from '../../utils/copyText';
-import { showNews } from '../../utils/toasts';
+import { copyText } from '../../interaction/copyText';
+import { showNews } from '../../interaction/toasts';
 import LossRow, { type Way } from './LossRow';
 
 function labelOfAgain(changes: Change[], exists: boolean): string {
@@ -31,7 +31,10 @@ export default function RefusedWriteRow({
   const doAgain = async (): Promise<void> => {
     const deletes = again.some(change => change.name === 'delete');
     const warning = 'What was added to it or changed since goes too.';
-    if (deletes && !(await confirmDelete(descriptions[type].noun, warning)))
+    if (
+      deletes &&
+      !(await confirmDelete(recordDefinitions[type].noun, warning))
+    )
       return;
     for (const change of again) {
       if (change.name === 'put')

@@ -1,5 +1,5 @@
 import { MINUTE } from '@household/core/models/time';
-import { currentFreeze } from '@household/core/rules/freeze';
+import { currentFreeze } from '@household/core/rules/notifications/freeze';
 import type { ReactNode } from 'react';
 import Notice from '../../components/Notice';
 import { freezeSummary } from '../../data/freezeWording';

@@ -1,5 +1,5 @@
 import type { Part } from '@household/core/models/records';
-import { isRunningLow } from '@household/core/rules/restocking';
+import { isRunningLow } from '@household/core/rules/stuff/restocking';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';

@@ -3,14 +3,14 @@ import {
   isOnShoppingList,
   listsForParts,
   restockingOf,
-} from '@household/core/rules/restocking';
+} from '@household/core/rules/stuff/restocking';
 import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
 import Sheet from '../../components/Sheet';
 import { sortedByText } from '../../data/sorting';
 import { useHousehold, useRecords } from '../../hooks/household';
 import { newId } from '../../utils/newId';
-import { showNews } from '../../utils/toasts';
+import { showNews } from '../../interaction/toasts';
 
 export default function RestockButton({ part }: { part: Part }): ReactNode {
   const { sync, put } = useHousehold();

@@ -16,7 +16,7 @@ import { useServerAnswer } from '../../hooks/useServerAnswer';
 import { formatMoment } from '../../data/dates';
 import { layout } from '../../styles/shared';
 import { themedStyles, useTheme } from '../../styles/theme';
-import { copyText } from '../../utils/copyText';
+import { copyText } from '../../interaction/copyText';
 import { shareText } from '../../utils/shareText';
 
 const useStyles = themedStyles(({ tones }) => ({

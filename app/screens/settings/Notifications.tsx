@@ -10,7 +10,7 @@ import { describeReach } from '../../data/reachWording';
 import { useHousehold, useSyncState } from '../../hooks/household';
 import { refreshReach, useReach } from '../../notifications/reach';
 import { messageOf } from '../../utils/errors';
-import { showNews } from '../../utils/toasts';
+import { showNews } from '../../interaction/toasts';
 import PhoneAlertsCard from './PhoneAlertsCard';
 import ThisDeviceCard from './ThisDeviceCard';
 

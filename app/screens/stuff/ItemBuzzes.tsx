@@ -1,4 +1,4 @@
-import { isOpen } from '@household/core/rules/buzzAccess';
+import { isOpen } from '@household/core/rules/buzzes/buzzAccess';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import BuzzRow from '../../components/BuzzRow';

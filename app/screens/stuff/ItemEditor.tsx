@@ -3,7 +3,7 @@ import {
   type Item,
   itemCategory,
 } from '@household/core/models/records';
-import type { RecordReader } from '@household/core/rules/recordReader';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { memoize } from 'es-toolkit/function/memoize';
 import type { ReactNode } from 'react';
 import type * as z from 'zod';

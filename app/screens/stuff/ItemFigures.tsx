@@ -1,5 +1,9 @@
 import type { Cost, Item } from '@household/core/models/records';
-import { costsIn, totalOf, yearOf } from '@household/core/rules/costTotals';
+import {
+  costsIn,
+  totalOf,
+  yearOf,
+} from '@household/core/rules/costs/costTotals';
 import type { ReactNode } from 'react';
 import HeadlineCard from '../../components/HeadlineCard';
 import Tiles, { type Tile } from '../../components/Tiles';

@@ -3,7 +3,7 @@ import {
   ALL_TIME,
   recentTrend,
   type YearOnYear,
-} from '@household/core/rules/costTotals';
+} from '@household/core/rules/costs/costTotals';
 import { type ReactNode, useMemo, useState } from 'react';
 import PagedCard from '../../components/PagedCard';
 import { barsOf } from '../../data/costs';

@@ -1,6 +1,6 @@
 import type { Item } from '@household/core/models/records';
-import { totalOf } from '@household/core/rules/costTotals';
-import { isCovered } from '@household/core/rules/items';
+import { totalOf } from '@household/core/rules/costs/costTotals';
+import { isCovered } from '@household/core/rules/stuff/items';
 import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import Row from '../../components/Row';

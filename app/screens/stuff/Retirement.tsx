@@ -7,7 +7,7 @@ import { confirmFirst } from '../../context/confirmation';
 import { formatDay } from '../../data/dates';
 import { today } from '../../hooks/clock';
 import { useHousehold } from '../../hooks/household';
-import { showNews } from '../../utils/toasts';
+import { showNews } from '../../interaction/toasts';
 
 export function useRetire(): (item: Item) => Promise<void> {
   const { put } = useHousehold();

@@ -1,0 +1,162 @@
+import type { Cost } from '../../models/records';
+import { addToDay } from '../days';
+import type { RecordReader } from '../engine/recordReader';
+
+/** A prefix of the dates that it covers: `2026` is a year, `2026-03` a month, and the empty string all time. */
+export type Period = string;
+
+export const ALL_TIME: Period = '';
+
+export interface Subtotal<Key> {
+  key: Key;
+  cents: number;
+  costs: readonly Cost[];
+}
+
+export function yearOf(day: string): Period {
+  return day.slice(0, 4);
+}
+
+export function totalOf(costs: readonly Pick<Cost, 'amountCents'>[]): number {
+  return costs.reduce((cents, cost) => cents + cost.amountCents, 0);
+}
+
+/** Each cost falls in exactly one subtotal, so they add up to the total. Costs keep their order. */
+export function subtotalsBy<Key>(
+  costs: readonly Cost[],
+  keyOf: (cost: Cost) => Key,
+  evenIfEmpty: readonly Key[] = [],
+): Subtotal<Key>[] {
+  const groups = new Map<Key, Cost[]>(evenIfEmpty.map(key => [key, []]));
+  costs.forEach(cost => {
+    const key = keyOf(cost);
+    const group = groups.get(key);
+    if (group) group.push(cost);
+    else groups.set(key, [cost]);
+  });
+  return [...groups].map(([key, group]) => ({
+    key,
+    cents: totalOf(group),
+    costs: group,
+  }));
+}
+
+const yearSplits = new WeakMap<readonly Cost[], Subtotal<Period>[]>();
+
+/** The years that have costs. A list is split once, so one year's figures take no longer as other years pile up. */
+export function splitByYear(
+  costs: readonly Cost[],
+): readonly Subtotal<Period>[] {
+  const years =
+    yearSplits.get(costs) ?? subtotalsBy(costs, cost => yearOf(cost.date));
+  yearSplits.set(costs, years);
+  return years;
+}
+
+/** Those of one year, or of all time. */
+export function costsIn(
+  costs: readonly Cost[],
+  period: Period,
+): readonly Cost[] {
+  if (period === ALL_TIME) return costs;
+  return splitByYear(costs).find(year => year.key === period)?.costs ?? [];
+}
+
+/** Names that differ only in letter case are one provider. */
+export const providerKey = (cost: Cost): string => cost.provider.toLowerCase();
+
+/** What costs can be added up by. Those that have none get a key that is null or empty. */
+const keysOf = {
+  item: ({ itemId }, records) => records.get('item', itemId ?? '')?.id,
+  category: ({ itemId }, records) =>
+    records.get('item', itemId ?? '')?.category,
+  payer: cost => cost.paidBy,
+  provider: providerKey,
+} satisfies Record<
+  string,
+  (cost: Cost, records: RecordReader) => string | null | undefined
+>;
+
+export type CostKey = keyof typeof keysOf;
+
+/** Largest first. */
+export function totalsBy(
+  key: CostKey,
+  costs: readonly Cost[],
+  records: RecordReader,
+): Subtotal<string | null>[] {
+  return subtotalsBy(costs, cost => keysOf[key](cost, records) ?? null).sort(
+    (a, b) => b.cents - a.cents,
+  );
+}
+
+/** Those dated after one day and up to another, which is in the same year or the next. */
+function costsBetween(
+  costs: readonly Cost[],
+  after: string,
+  until: string,
+): Cost[] {
+  return [...new Set([yearOf(after), yearOf(until)])]
+    .flatMap(year => costsIn(costs, year))
+    .filter(({ date }) => date > after && date <= until);
+}
+
+/** The twelve months that end with this one, such as `2026-03`, empty months included. */
+export function totalsByMonthUntil(
+  costs: readonly Cost[],
+  lastMonth: Period,
+): Subtotal<Period>[] {
+  const monthsBack = (count: number): Period =>
+    addToDay(`${lastMonth}-01`, -count, 'months').slice(0, 7);
+  return subtotalsBy(
+    costsBetween(costs, `${monthsBack(11)}-00`, `${lastMonth}-31`),
+    cost => cost.date.slice(0, 7),
+    Array.from({ length: 12 }, (_, index) => monthsBack(11 - index)),
+  );
+}
+
+/** Earliest first, from the first cost's year to the last's, with no year missing and always this one. */
+export function totalsByYear(
+  costs: readonly Cost[],
+  today: string,
+): Subtotal<Period>[] {
+  const years = splitByYear(costs);
+  const known = [yearOf(today), ...years.map(year => year.key)].map(Number);
+  const first = Math.min(...known);
+  return Array.from({ length: Math.max(...known) - first + 1 }, (_, index) => {
+    const key = String(first + index);
+    return years.find(year => year.key === key) ?? { key, cents: 0, costs: [] };
+  });
+}
+
+export interface YearOnYear {
+  cents: number;
+  centsBefore: number;
+}
+
+/** A year beside the one before. The running year is compared up to today, so that both spans are alike. */
+export function yearOnYear(
+  costs: readonly Cost[],
+  year: Period,
+  today: string,
+): YearOnYear {
+  const lastDay = year === yearOf(today) ? today : `${year}-12-31`;
+  const lastDayBefore = addToDay(lastDay, -1, 'years');
+  const totalUntil = (day: string): number =>
+    totalOf(costsIn(costs, yearOf(day)).filter(cost => cost.date <= day));
+  return {
+    cents: totalUntil(lastDay),
+    centsBefore: totalUntil(lastDayBefore),
+  };
+}
+
+/** The twelve months up to today, beside the twelve before them. */
+export function recentTrend(costs: readonly Cost[], today: string): YearOnYear {
+  const yearAgo = addToDay(today, -1, 'years');
+  return {
+    cents: totalOf(costsBetween(costs, yearAgo, today)),
+    centsBefore: totalOf(
+      costsBetween(costs, addToDay(today, -2, 'years'), yearAgo),
+    ),
+  };
+}

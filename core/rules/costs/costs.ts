@@ -1,0 +1,58 @@
+import type { ActionBody } from '../../models/changes';
+import type { Buzz, FieldsOf } from '../../models/records';
+import {
+  type RecordDefinition,
+  plainEdits,
+  toMember,
+} from '../engine/recordDefinition';
+
+export const costRecord: RecordDefinition<'cost'> = {
+  type: 'cost',
+  noun: 'cost',
+  nameOf: cost => cost.description,
+  defaults: {
+    itemId: null,
+    buzzId: null,
+    paidBy: null,
+    provider: '',
+    providerPhone: '',
+    notes: '',
+  },
+  links: {
+    itemId: { to: ['item'], whenGone: 'unlink' },
+    buzzId: { to: ['buzz'], whenGone: 'keep' },
+    paidBy: toMember('anonymise'),
+  },
+  isHistory: () => true,
+  undeletable: null,
+  edits: {
+    ...plainEdits,
+    workedOut: (draft, { date }, at) => ({
+      date: date ?? draft.context.dayAt(at),
+      paidBy: draft.context.actorId,
+    }),
+    setOnce: ['buzzId'],
+  },
+};
+
+/**
+ * The cost that a Done carries, if any. One that is kept from a refused Done stays linked too,
+ * so that erasing the buzz finds its copied title.
+ */
+export function costOfDone(
+  done: ActionBody<'finishBuzz'>,
+  buzz: Buzz | undefined,
+): Partial<FieldsOf<'cost'>> | null {
+  const { costCents, costDescription, itemId = buzz?.itemId, date } = done;
+  const { provider = '', providerPhone = '' } = done;
+  if (typeof costCents !== 'number') return null;
+  return {
+    description: costDescription ?? buzz?.title ?? 'Repair',
+    amountCents: costCents,
+    date,
+    provider,
+    providerPhone,
+    itemId: itemId ?? null,
+    buzzId: buzz?.id ?? null,
+  };
+}

@@ -1,0 +1,90 @@
+import type * as z from 'zod';
+import {
+  type ActionBody,
+  type ActionName,
+  actions,
+  type Change,
+} from '../../models/changes';
+import type { RecordOf } from '../../models/records';
+import {
+  acceptBuzz,
+  cancelBuzz,
+  declineBuzz,
+  finishBuzz,
+  nudgeBuzz,
+  replyToBuzz,
+} from '../buzzes/buzz';
+import { clearTicked } from '../lists/clearTicked';
+import {
+  completeCheckup,
+  completeChore,
+  undoCheckup,
+  undoChore,
+} from '../routines/completions';
+import { deleteRecord } from './deletions';
+import type { Draft, Tap } from './draft';
+import { putRecord } from './edits';
+import { emptyJar, tickKidChore, untickKidChore } from '../kids/jar';
+import { requireMember } from '../household/members';
+import { adjustPart, recountPart } from '../stuff/parts';
+import { parseOrRefuse } from './refusal';
+import { setChoreTurn } from '../routines/schedule';
+
+type Target<N extends ActionName> = RecordOf<(typeof actions)[N]['type']>;
+
+const actionRules: {
+  [N in ActionName]: (
+    draft: Draft,
+    target: Target<N>,
+    body: ActionBody<N> & Tap,
+  ) => void;
+} = {
+  acceptBuzz,
+  cancelBuzz,
+  declineBuzz,
+  nudgeBuzz,
+  replyToBuzz,
+  finishBuzz,
+  completeCheckup,
+  completeChore,
+  undoCheckup,
+  undoChore,
+  setChoreTurn,
+  adjustPart,
+  recountPart,
+  clearTicked,
+  tickKidChore,
+  untickKidChore,
+  emptyJar,
+};
+
+function act<N extends ActionName>(
+  draft: Draft,
+  name: N,
+  id: string,
+  sent: unknown,
+): void {
+  const target = draft.require(actions[name].type, id) as Target<N>;
+  const schema: z.ZodType = actions[name].body;
+  const body = parseOrRefuse(schema, sent) as ActionBody<N>;
+  const at = draft.clamp(body.at);
+  const date = body.date ?? draft.context.dayAt(at);
+  actionRules[name](draft, target, { ...body, at, date });
+}
+
+/**
+ * The one way that a member's write changes records. The app calls it to show the result at once,
+ * and the server to make it true. Gives false where a newer write stands; throws a `Refusal`.
+ */
+export function applyChange(draft: Draft, change: Change): boolean {
+  requireMember(draft);
+  switch (change.name) {
+    case 'put':
+      return putRecord(draft, change.type, change.id, change.body);
+    case 'delete':
+      return deleteRecord(draft, change.type, change.id, change.body);
+    default:
+      act(draft, change.name, change.id, change.body);
+      return true;
+  }
+}

@@ -1,0 +1,37 @@
+import type { RecordOf, RecordType } from '../../models/records';
+import { type RecordDefinition, linksOf } from './recordDefinition';
+import type { Draft } from './draft';
+import { Refusal } from './refusal';
+
+/** False for a record that was deleted or lost in a restore, or a member who has left. Refuses an id that was never this household's. */
+export function isPresent(draft: Draft, type: RecordType, id: string): boolean {
+  const isMember = type === 'membership';
+  if (isMember ? draft.member(id) : draft.get(type, id)) return true;
+  if (draft.records.deletedAt(type, id)) return false;
+  if (draft.records.mayBeLost?.(type, id)) return false;
+  throw new Refusal(
+    422,
+    isMember
+      ? 'That person is not in this household.'
+      : `The linked ${type} does not exist.`,
+  );
+}
+
+/** Checks the links that a write sets. One that was queued before its target went ends as if it had come first. */
+export function withCheckedLinks<
+  T extends RecordType,
+  Fields extends Partial<RecordOf<T>>,
+>(draft: Draft, definition: RecordDefinition<T>, fields: Fields): Fields {
+  const checked = { ...fields };
+  linksOf(definition).forEach(([field, { to, whenGone }]) => {
+    const [type] = to;
+    const id = fields[field];
+    if (!type || typeof id !== 'string' || isPresent(draft, type, id)) return;
+    if (whenGone === 'delete') draft.require(type, id);
+    if (typeof whenGone === 'function') return;
+    // A link is kept only to what the household once had.
+    if (whenGone === 'unlink' || !draft.records.deletedAt(type, id))
+      Object.assign(checked, { [field]: null });
+  });
+  return checked;
+}

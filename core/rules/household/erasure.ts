@@ -1,0 +1,118 @@
+import type { OwnContent } from '../../models/accounts';
+import {
+  type AnyRecord,
+  type Attachment,
+  type Buzz,
+  type BuzzEvent,
+  editableFields,
+  type RecordOf,
+  type RecordType,
+} from '../../models/records';
+import { linksOf } from '../engine/recordDefinition';
+import { recordDefinitions } from '../engine/recordDefinitions';
+import type { Draft } from '../engine/draft';
+import { withoutAuthor } from '../engine/fieldStamps';
+
+// Each rule here takes one record, and changes nothing when it is run again.
+
+export const ERASED_TEXT = 'Removed';
+const IN_WORD_BEFORE = /[\p{L}\p{N}]$/u;
+const IN_WORD_AFTER = /^[\p{L}\p{N}]/u;
+
+export const ownContentTypes = ['attachment', 'buzz', 'buzzEvent'] as const;
+
+/** What a data deletion request counts this record as, if it erases it. */
+export function ownContentKind(
+  type: RecordType,
+  record: AnyRecord,
+  userId: string,
+): keyof OwnContent | null {
+  if (type === 'attachment' && (record as Attachment).createdBy === userId)
+    return 'files';
+  if (type === 'buzz' && (record as Buzz).senderId === userId) return 'buzzes';
+  const { actorId, text } = record as BuzzEvent;
+  return type === 'buzzEvent' && actorId === userId && text ? 'replies' : null;
+}
+
+/** Keeps each character in its place, which `toLowerCase` alone does not for İ. */
+function folded(text: string): string {
+  return text.replace(/İ/g, 'i').toLowerCase().replace(/ς/g, 'σ');
+}
+
+/** Replaces the title wherever it stands as words of its own, in any case. */
+export function withoutTitle(text: string, title: string): string {
+  const [haystack, needle] = [folded(text), folded(title)];
+  let kept = '';
+  let from = 0;
+  for (let at = haystack.indexOf(needle); at >= 0 && needle;) {
+    const end = at + needle.length;
+    const isWhole =
+      !IN_WORD_BEFORE.test(text.slice(Math.max(0, at - 2), at)) &&
+      !IN_WORD_AFTER.test(text.slice(end, end + 2));
+    if (isWhole) {
+      kept += text.slice(from, at) + ERASED_TEXT;
+      from = end;
+    }
+    at = haystack.indexOf(needle, isWhole ? end : at + 1);
+  }
+  return kept + text.slice(from);
+}
+
+/** A cost starts out described by its buzz's title. What a member added around that is theirs, and stays. */
+export function eraseCopiedTitle(
+  draft: Draft,
+  costId: string,
+  userId: string,
+): void {
+  const cost = draft.require('cost', costId);
+  const buzz = cost.buzzId ? draft.get('buzz', cost.buzzId) : undefined;
+  if (buzz?.senderId !== userId) return;
+  const erased = (field: 'description' | 'notes'): string =>
+    withoutTitle(cost[field], buzz.title).slice(
+      0,
+      editableFields.cost.shape[field].maxLength ?? undefined,
+    );
+  const [description, notes] = [erased('description'), erased('notes')];
+  if (description !== cost.description || notes !== cost.notes)
+    draft.save('cost', { ...cost, description, notes });
+}
+
+export function eraseIfOwn(
+  draft: Draft,
+  type: RecordType,
+  id: string,
+  userId: string,
+): void {
+  const kind = ownContentKind(type, draft.require(type, id), userId);
+  if (kind === 'files') draft.remove(type, id);
+  else if (kind === 'buzzes') {
+    const buzz = draft.require('buzz', id);
+    if (buzz.title === ERASED_TEXT && !buzz.notes) return;
+    const erased = { ...buzz, title: ERASED_TEXT, notes: '' };
+    draft.touch('buzz', erased, draft.context.now);
+  } else if (kind === 'replies') {
+    const reply = draft.require('buzzEvent', id);
+    if (reply.text === ERASED_TEXT) return;
+    draft.save('buzzEvent', { ...reply, text: ERASED_TEXT });
+  }
+}
+
+/** Takes a deleted account out of a record that kept it when it left. */
+export function anonymise<T extends RecordType>(
+  draft: Draft,
+  type: T,
+  id: string,
+  userId: string,
+): void {
+  const stored: RecordOf<T> = draft.require(type, id);
+  const record = linksOf<T>(recordDefinitions[type])
+    .filter(
+      ([field, link]) =>
+        link.whenGone === 'anonymise' && stored[field] === userId,
+    )
+    .reduce(
+      (rest, [field]) => ({ ...rest, [field]: null }),
+      withoutAuthor(stored, userId),
+    );
+  if (record !== stored) draft.save(type, record);
+}

@@ -1,0 +1,173 @@
+import { upperFirst } from 'es-toolkit/string/upperFirst';
+import {
+  type Holder,
+  holders,
+  type HolderType,
+  holderTypes,
+} from '../../models/attachments';
+import {
+  MAX_FILE_BYTES,
+  MAX_FILES_PER_ITEM,
+  MAX_HOUSEHOLD_FILE_BYTES,
+} from '../../models/limits';
+import type { Attachment } from '../../models/records';
+import {
+  type RecordDefinition,
+  plainEdits,
+  toMember,
+} from '../engine/recordDefinition';
+import type { Draft } from '../engine/draft';
+import { requireMember } from '../household/members';
+import { Refusal } from '../engine/refusal';
+
+/** A photo from the camera has no name until it is given one. */
+export function nameOfFile(file: Pick<Attachment, 'name' | 'kind'>): string {
+  return file.name || upperFirst(file.kind);
+}
+
+export const attachmentRecord: RecordDefinition<'attachment'> = {
+  type: 'attachment',
+  noun: 'file',
+  nameOf: nameOfFile,
+  defaults: { name: '', itemId: null, costId: null, buzzId: null },
+  links: {
+    itemId: { to: ['item'], whenGone: 'delete' },
+    costId: { to: ['cost'], whenGone: 'delete' },
+    buzzId: { to: ['buzz'], whenGone: 'delete' },
+    createdBy: toMember('keep'),
+  },
+  isHistory: () => true,
+  undeletable: null,
+  edits: {
+    ...plainEdits,
+    create() {
+      throw new Refusal(422, 'A file is added by uploading it.');
+    },
+  },
+};
+
+export const PDF_MIME = 'application/pdf';
+
+/** SVG is left out, because it can carry a script. */
+const extensions = new Map([
+  ['image/jpeg', 'jpg'],
+  ['image/jpg', 'jpg'],
+  ['image/png', 'png'],
+  ['image/apng', 'png'],
+  ['image/gif', 'gif'],
+  ['image/webp', 'webp'],
+  ['image/heic', 'heic'],
+  ['image/heif', 'heif'],
+  ['image/avif', 'avif'],
+  [PDF_MIME, 'pdf'],
+]);
+
+export const attachmentProblems = {
+  type: 'Only photos and PDFs',
+  empty: 'That file is empty.',
+  size: `A file can be ${MAX_FILE_BYTES / 1024 ** 2} MB at most.`,
+  count: (holder: HolderType): string =>
+    `${holder === 'item' ? 'An' : 'A'} ${holder} can have ${MAX_FILES_PER_ITEM} files at most.`,
+  space: `A household can keep ${MAX_HOUSEHOLD_FILE_BYTES / 1024 ** 3} GB of files. Delete some to make room.`,
+};
+
+type FileFacts = Pick<Attachment, 'mime' | 'sizeBytes'>;
+type HolderLinks = Pick<Attachment, (typeof holders)[HolderType]['field']>;
+export type Upload = Pick<Attachment, 'id' | 'kind'> &
+  Partial<HolderLinks & Pick<Attachment, 'name'>>;
+
+export function holderOf(file: Partial<HolderLinks>): Holder {
+  const type = holderTypes.find(each => file[holders[each].field]) ?? 'item';
+  return { type, id: file[holders[type].field] ?? '' };
+}
+
+export function linksTo({ type, id }: Holder): HolderLinks {
+  return {
+    itemId: null,
+    costId: null,
+    buzzId: null,
+    [holders[type].field]: id,
+  };
+}
+
+function extensionOf(mime: string): string | undefined {
+  return extensions.get(mime.replace(/;.*/s, '').trim().toLowerCase());
+}
+
+const KNOWN_EXTENSION = new RegExp(
+  `\\.(?:jpeg|${[...extensions.values()].join('|')})$`,
+  'i',
+);
+
+/** The name with the extension of what the file really is, so that no name can make it open as a program. */
+export function withExtension(name: string, mime: string): string {
+  const extension = extensionOf(mime);
+  const [given = ''] = KNOWN_EXTENSION.exec(name) ?? [];
+  if (given.toLowerCase().replace('jpeg', 'jpg') === `.${extension}`)
+    return name;
+  return `${name.replace(KNOWN_EXTENSION, '')}.${extension}`;
+}
+
+/** What the file is called when it is downloaded or shared. */
+export function fileNameOf({
+  name,
+  kind,
+  id,
+  mime,
+}: Pick<Attachment, 'name' | 'kind' | 'id' | 'mime'>): string {
+  const stem = name.replace(/[\\/]/g, '-') || `${kind}-${id.slice(0, 8)}`;
+  return withExtension(stem, mime);
+}
+
+/** Why this file cannot be kept, or null if it can. */
+export function problemWithFile({ mime, sizeBytes }: FileFacts): string | null {
+  if (!extensionOf(mime)) return attachmentProblems.type;
+  if (sizeBytes === 0) return attachmentProblems.empty;
+  return sizeBytes > MAX_FILE_BYTES ? attachmentProblems.size : null;
+}
+
+/** True where these bytes arrived before, even if the attachment was deleted since. */
+export function hasArrived(draft: Draft, upload: Upload): boolean {
+  requireMember(draft);
+  const earlier = draft.get('attachment', upload.id);
+  if (earlier && holderOf(earlier).id !== holderOf(upload).id) {
+    throw new Refusal(422, 'Another attachment already has that id.');
+  }
+  return Boolean(earlier ?? draft.records.deletedAt('attachment', upload.id));
+}
+
+/** A finished buzz still takes a file, since its photo may be slower to arrive than its Done. */
+export function requireAcceptable(
+  draft: Draft,
+  { type, id }: Holder,
+  file: FileFacts,
+): void {
+  draft.require(type, id);
+  const problem = problemWithFile(file);
+  if (problem) throw new Refusal(422, problem);
+  if (draft.records.children('attachment', id).length >= MAX_FILES_PER_ITEM)
+    throw new Refusal(422, attachmentProblems.count(type));
+}
+
+/** Records a file whose bytes are stored. Gives false for a repeat, which changes nothing. */
+export function addAttachment(
+  draft: Draft,
+  upload: Upload,
+  file: FileFacts & Pick<Attachment, 'storageKey'>,
+): boolean {
+  if (hasArrived(draft, upload)) return false;
+  const { id, kind, name = '' } = upload;
+  const { actorId: createdBy, now: createdAt } = draft.context;
+  const holder = holderOf(upload);
+  requireAcceptable(draft, holder, file);
+  const fields = {
+    ...file,
+    ...linksTo(holder),
+    name,
+    kind,
+    createdBy,
+    createdAt,
+  };
+  draft.add('attachment', fields, createdAt, id);
+  return true;
+}

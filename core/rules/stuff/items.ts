@@ -1,0 +1,32 @@
+import type { Item } from '../../models/records';
+import { type RecordDefinition, plainEdits } from '../engine/recordDefinition';
+import { withCheckupsInStep } from '../routines/schedule';
+
+export const itemRecord: RecordDefinition<'item'> = {
+  type: 'item',
+  noun: 'item',
+  nameOf: item => item.name,
+  defaults: {
+    category: 'other',
+    make: '',
+    modelNumber: '',
+    serial: '',
+    purchaseDate: null,
+    priceCents: null,
+    warrantyEnds: null,
+    retiredOn: null,
+    notes: '',
+  },
+  links: {},
+  isHistory: () => false,
+  undeletable: null,
+  edits: { ...plainEdits, update: withCheckupsInStep },
+};
+
+/** A warranty runs from the purchase to the end of its last day. */
+export function isCovered(
+  { purchaseDate, warrantyEnds }: Item,
+  day: string,
+): boolean {
+  return day >= (purchaseDate ?? '') && day <= (warrantyEnds ?? '');
+}

@@ -1,0 +1,28 @@
+import type { Logger } from 'pino';
+import { upgradeRecords } from '../records/upgradeRecords';
+import { explainFailure, type Settings } from '../system/settings';
+import type { Database } from '../database/database';
+import { migrate } from '../database/migrate';
+import { unusableDatabaseMessage, connect } from '../database/connect';
+
+/** Opens the database, and brings it up to this server's version. */
+export async function openDatabase(
+  settings: Settings,
+  log: Logger,
+  sqliteFile?: string,
+): Promise<{ database: Database; isNew: boolean }> {
+  const database = await connect(settings, log, sqliteFile);
+  try {
+    const before = await explainFailure(unusableDatabaseMessage(settings), () =>
+      database.write(async tx => {
+        const version = await migrate(tx);
+        await upgradeRecords(tx);
+        return version;
+      }),
+    );
+    return { database, isNew: before === 0 };
+  } catch (error) {
+    await database.close();
+    throw error;
+  }
+}

@@ -1,0 +1,80 @@
+import { createReadStream } from 'node:fs';
+import { pipeline, type Readable } from 'node:stream';
+import { sql } from 'kysely';
+import split from 'split2';
+import type {
+  AnyTables,
+  Connection,
+  Transaction,
+} from '../../database/database';
+
+import { migrate } from '../../database/migrate';
+import { openSqlite } from '../../database/sqlite';
+
+const ROWS_PER_BATCH = 500;
+
+/** An open transaction that only reads. */
+export type Snapshot = Pick<Connection, 'db' | 'dialect'>;
+
+/** Asks the migrations, so no table can be forgotten, and none of another program's is taken for ours. */
+export async function tablesAt(version: number): Promise<string[]> {
+  const empty = openSqlite(':memory:');
+  await empty.write(tx => migrate(tx, version));
+  const tables = await empty.db.introspection.getTables();
+  await empty.close();
+  return tables.map(table => table.name);
+}
+
+/** Every row of a table, a batch at a time. */
+export async function* readRows(
+  { db, dialect }: Snapshot,
+  table: string,
+): AsyncGenerator<object[]> {
+  const everything = (db as unknown as AnyTables).selectFrom(table).selectAll();
+  if (dialect === 'sqlite') {
+    const batch: object[] = [];
+    for await (const row of everything.stream()) {
+      if (batch.push(row) === ROWS_PER_BATCH) yield batch.splice(0);
+    }
+    yield batch;
+    return;
+  }
+  await sql`declare copying cursor for ${everything}`.execute(db);
+  const fetch = sql<object>`fetch ${sql.lit(ROWS_PER_BATCH)} from copying`;
+  for (let more = true; more;) {
+    const { rows } = await fetch.execute(db);
+    more = rows.length === ROWS_PER_BATCH;
+    yield rows;
+  }
+  await sql`close copying`.execute(db);
+}
+
+/** Not `readline`, which from Node 24 on also splits at the U+2028 that JSON leaves as it is. */
+export function rowsIn(lines: Readable): Readable {
+  // A failure reaches whoever reads the rows.
+  return pipeline(
+    lines,
+    split(line => JSON.parse(line)),
+    () => undefined,
+  );
+}
+
+/** Replaces a table's rows with those in a file of JSON lines, and counts them. */
+export async function loadRows(
+  tx: Transaction,
+  table: string,
+  file: string,
+): Promise<number> {
+  const db = tx.db as unknown as AnyTables;
+  const batch: Record<string, unknown>[] = [];
+  const insert = (): Promise<unknown> =>
+    db.insertInto(table).values(batch.splice(0)).execute();
+  let count = 0;
+  await db.deleteFrom(table).execute();
+  for await (const row of rowsIn(createReadStream(file))) {
+    count += 1;
+    if (batch.push(row) === ROWS_PER_BATCH) await insert();
+  }
+  if (batch.length > 0) await insert();
+  return count;
+}

@@ -1,0 +1,126 @@
+import { link, open, rename, rm, writeFile } from 'node:fs/promises';
+import path from 'node:path';
+import { Readable } from 'node:stream';
+import { create as createTar } from 'tar';
+import { pathOfFile, syncFolder } from '../attachments/fileStore';
+import type { Database } from '../../database/database';
+import { requireKnownVersion } from '../../database/migrate';
+import type { Settings } from '../../system/settings';
+import { FILES, MANIFEST, type Manifest, tableFile, TABLES } from './archive';
+import { readBack } from './readBack';
+import { readRows, type Snapshot, tablesAt } from './tableRows';
+import { inWorkFolder, type WorkFolder } from './workFolder';
+
+export interface Backup extends Manifest {
+  /** Files that the database names, but the data folder has lost. */
+  missing: string[];
+}
+
+/** A hard link keeps a file's bytes even if its attachment is deleted while the backup runs. */
+async function holdFiles(
+  { db }: Snapshot,
+  settings: Settings,
+  folder: string,
+): Promise<Pick<Backup, 'files' | 'missing'>> {
+  const kept = await db
+    .selectFrom('files')
+    .select('storageKey')
+    .where('discardAt', 'is', null)
+    .execute();
+  const missing: string[] = [];
+  for (const { storageKey } of kept) {
+    await link(
+      pathOfFile(settings, storageKey),
+      path.join(folder, FILES, storageKey),
+    ).catch((error: NodeJS.ErrnoException) => {
+      if (error.code !== 'ENOENT') throw error;
+      missing.push(storageKey);
+    });
+  }
+  return { files: kept.length - missing.length, missing };
+}
+
+async function dumpTables(
+  snapshot: Snapshot,
+  folder: string,
+): Promise<Pick<Backup, 'version' | 'rows'>> {
+  const { value } = await snapshot.db
+    .selectFrom('meta')
+    .select('value')
+    .where('name', '=', 'version')
+    .executeTakeFirstOrThrow();
+  const version = Number(value);
+  requireKnownVersion('The database', version);
+  const rows: Manifest['rows'] = {};
+  for (const table of await tablesAt(version)) {
+    let count = 0;
+    const lines = Readable.from(readRows(snapshot, table)).map(
+      (batch: object[]) => {
+        count += batch.length;
+        return batch.map(row => `${JSON.stringify(row)}\n`).join('');
+      },
+    );
+    await writeFile(tableFile(folder, table), lines);
+    rows[table] = count;
+  }
+  return { version, rows };
+}
+
+/** The file takes its name only once it is whole, on disk and read back. */
+async function pack(
+  work: WorkFolder,
+  file: string,
+  contents: Manifest,
+): Promise<void> {
+  const partial = path.resolve(`${file}.partial`);
+  await work.mayLeave({ partial });
+  const handle = await open(partial, 'w', 0o600);
+  try {
+    const options = { cwd: work.contents, portable: true, strict: true };
+    await writeFile(
+      handle,
+      createTar({ ...options, gzip: { level: 1 } }, [MANIFEST, TABLES, FILES]),
+    );
+    await handle.sync();
+    await readBack(partial, contents);
+    await rename(partial, file);
+    await syncFolder(path.dirname(file));
+  } finally {
+    await handle.close();
+    await rm(partial, { force: true });
+  }
+}
+
+/** Copies the database and its files as they were at one instant, without holding up a running server. */
+export async function takeBackup(
+  database: Database,
+  settings: Settings,
+  file: string,
+  knownMissing: string[] = [],
+): Promise<Backup> {
+  const result = await inWorkFolder(settings.DATA_DIR, async work => {
+    const folder = work.contents;
+    const takenAt = new Date().toISOString();
+    const { missing, contents } = await database.db
+      .transaction()
+      .setIsolationLevel('repeatable read')
+      .execute(async db => {
+        const snapshot = { db, dialect: database.dialect };
+        const held = await holdFiles(snapshot, settings, folder);
+        const isWhole = held.missing.every(key => knownMissing.includes(key));
+        const tables = isWhole && (await dumpTables(snapshot, folder));
+        return {
+          missing: held.missing,
+          contents: tables && { ...tables, takenAt, files: held.files },
+        };
+      });
+    if (!contents) return missing;
+    await writeFile(path.join(folder, MANIFEST), JSON.stringify(contents));
+    await pack(work, file, contents);
+    return { ...contents, missing };
+  });
+  // A file that was deleted just after the snapshot is not in the next one. A file that is, is lost.
+  return Array.isArray(result)
+    ? takeBackup(database, settings, file, result)
+    : result;
+}

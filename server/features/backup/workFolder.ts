@@ -1,0 +1,127 @@
+import { rmSync } from 'node:fs';
+import {
+  mkdir,
+  mkdtemp,
+  readdir,
+  readFile,
+  rm,
+  writeFile,
+} from 'node:fs/promises';
+import path from 'node:path';
+import { setImmediate as nextTurn } from 'node:timers/promises';
+import { MINUTE } from '@household/core/models/time';
+import Sqlite from 'better-sqlite3';
+import { removeFiles } from '../attachments/fileStore';
+import type { Services } from '../../services/services';
+import { FILES, TABLES } from './archive';
+
+// An unpacked backup lives inside the data folder, so that files can be linked or moved and not copied.
+// It is a plain copy of data that may later be erased, so it must not outlive its command.
+
+const PREFIX = 'unfinished-';
+const SCRATCH = 'scratch';
+const LEFTOVERS = 'leftovers.json';
+const INTERRUPTIONS = ['SIGINT', 'SIGTERM', 'SIGHUP'] as const;
+
+/** What a command that is killed leaves outside its folder. */
+interface Leftovers {
+  /** An archive that is half written. */
+  partial?: string;
+  /** Files that are to go unless the database names them. */
+  storageKeys?: string[];
+}
+
+export interface WorkFolder {
+  /** Has the layout of an archive. */
+  contents: string;
+  /** For other files of the command's own. */
+  scratch: string;
+  mayLeave(leftovers: Leftovers): Promise<void>;
+}
+
+/** Commands share this lock, and the system frees it however they die. */
+function openLock(dataFolder: string, timeout: number): Sqlite.Database {
+  return new Sqlite(path.join(dataFolder, 'backup-lock'), { timeout });
+}
+
+function removeNow(target: string): void {
+  rmSync(target, { recursive: true, force: true, maxRetries: 3 });
+}
+
+export async function inWorkFolder<T>(
+  dataFolder: string,
+  job: (work: WorkFolder) => Promise<T>,
+): Promise<T> {
+  const lock = openLock(dataFolder, MINUTE);
+  lock.exec('begin; select * from sqlite_schema');
+  const folder = await mkdtemp(path.join(dataFolder, PREFIX));
+  const scratch = path.join(folder, SCRATCH);
+  const contents = path.join(scratch, 'contents');
+  let noted: Leftovers = {};
+  function interrupt(signal: NodeJS.Signals): void {
+    if (noted.partial) removeNow(noted.partial);
+    // Only a server can tell which of the files to keep, so their list stays for it.
+    removeNow(noted.storageKeys ? scratch : folder);
+    process.kill(process.pid, signal);
+  }
+  INTERRUPTIONS.forEach(signal => process.once(signal, interrupt));
+  try {
+    for (const name of [TABLES, FILES])
+      await mkdir(path.join(contents, name), { recursive: true });
+    return await job({
+      contents,
+      scratch,
+      mayLeave(leftovers) {
+        noted = leftovers;
+        const list = JSON.stringify(leftovers);
+        return writeFile(path.join(folder, LEFTOVERS), list, { flush: true });
+      },
+    });
+  } finally {
+    await rm(folder, { recursive: true, force: true });
+    INTERRUPTIONS.forEach(signal => process.off(signal, interrupt));
+    lock.close();
+  }
+}
+
+async function removeLeftovers(
+  { database, settings }: Services,
+  folder: string,
+): Promise<void> {
+  // With no list, or half of one, the command had not yet gone outside its folder.
+  const { partial, storageKeys = [] } = await readFile(
+    path.join(folder, LEFTOVERS),
+    'utf8',
+  )
+    .then(text => JSON.parse(text) as Leftovers)
+    .catch((): Leftovers => ({}));
+  await rm(path.join(folder, SCRATCH), { recursive: true, force: true });
+  for (const key of storageKeys) {
+    const isNamed = await database.db
+      .selectFrom('files')
+      .select('storageKey')
+      .where('storageKey', '=', key)
+      .executeTakeFirst();
+    await (isNamed ? nextTurn() : removeFiles(settings, [key]));
+  }
+  await rm(folder, { recursive: true, force: true });
+  if (partial) await rm(partial, { force: true });
+}
+
+/** Clears up after each backup or restore that was killed. */
+export async function removeAbandonedWork(services: Services): Promise<void> {
+  const { DATA_DIR } = services.settings;
+  const names = await readdir(DATA_DIR);
+  const folders = names.filter(name => name.startsWith(PREFIX));
+  if (folders.length === 0) return;
+  const lock = openLock(DATA_DIR, 0);
+  try {
+    lock.exec('pragma journal_mode = memory; begin exclusive');
+    for (const name of folders)
+      await removeLeftovers(services, path.join(DATA_DIR, name));
+  } catch (error) {
+    if ((error as { code?: string }).code !== 'SQLITE_BUSY') throw error;
+  } finally {
+    lock.close();
+  }
+}

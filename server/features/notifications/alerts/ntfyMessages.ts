@@ -1,0 +1,116 @@
+import { randomBytes } from 'node:crypto';
+import { APP_ORIGIN, pathOfNotification } from '@household/core/models/paths';
+import type { Buzz } from '@household/core/models/records';
+import { SECOND } from '@household/core/models/time';
+import type { Services } from '../../../services/services';
+import { answerLink, stepsOpenTo } from '../answers/answerLinks';
+import type { Waiting } from '../waiting';
+import type { Subscription } from './topics';
+
+const MESSAGE_ID = /^([\da-z]{8})[\da-f]{4}$/;
+/** ntfy's "high" pops up over the screen; its default only sounds. */
+const PRIORITY = { usual: 3, high: 4 };
+const PRESSING = ['buzzed', 'nudged', 'freeze', 'test'];
+
+interface NtfyAction {
+  id: string;
+  action: 'http' | 'view';
+  label: string;
+  url: string;
+  method?: 'POST';
+  clear: boolean;
+}
+
+/** One line of ntfy's subscribe protocol. */
+export interface NtfyMessage {
+  id: string;
+  time: number;
+  event: 'open' | 'keepalive' | 'message' | 'message_delete';
+  topic: string;
+  sequence_id?: string;
+  title?: string;
+  message?: string;
+  priority?: number;
+  click?: string;
+  actions?: NtfyAction[];
+}
+
+/** A phone drops a repeated id whatever its topic, so the id has a part of its own beside the stamp. */
+function messageId(stamp: number, topicHash: string): string {
+  const mark = Buffer.from(topicHash, 'base64url').toString('hex', 0, 2);
+  return stamp.toString(36).padStart(8, '0') + mark;
+}
+
+/** The stamp after which a phone wants its alerts. The Android app says `none` until it has had a first one. */
+export function stampSince(since = ''): number {
+  const stamp = MESSAGE_ID.exec(since)?.[1];
+  if (stamp) return parseInt(stamp, 36);
+  return /^\d{1,10}$/.test(since) ? Number(since) * SECOND : 0;
+}
+
+export function streamEvent(
+  event: 'open' | 'keepalive',
+  topic: string,
+  now: number,
+): NtfyMessage {
+  const id = randomBytes(6).toString('hex');
+  return { id, time: Math.floor(now / SECOND), event, topic };
+}
+
+function actionsOf(
+  services: Services,
+  { member, opensAppLinks }: Subscription,
+  { notification: { data }, record }: Waiting,
+): NtfyAction[] {
+  const actions: NtfyAction[] = [];
+  const buzz = data.recordType === 'buzz' && (record as Buzz);
+  if (buzz && stepsOpenTo(member.userId, buzz).includes('on-it')) {
+    actions.push({
+      id: 'on-it',
+      action: 'http',
+      label: 'On it',
+      url: answerLink(services, member, buzz, 'on-it'),
+      method: 'POST',
+      clear: true,
+    });
+  }
+  // The app may have been uninstalled, or be on another phone.
+  if (opensAppLinks) {
+    actions.push({
+      id: 'browser',
+      action: 'view',
+      label: 'Open in browser',
+      url: services.publicUrl() + pathOfNotification(data),
+      clear: true,
+    });
+  }
+  return actions;
+}
+
+/** The alert itself while it applies, and after that its withdrawal. */
+export function ntfyMessageOf(
+  services: Services,
+  subscription: Subscription,
+  alert: Waiting,
+): NtfyMessage {
+  const { topic, topicHash, opensAppLinks } = subscription;
+  const { id, title, body, data } = alert.notification;
+  const stamp = alert.row.alertStamp ?? 0;
+  const envelope = {
+    id: messageId(stamp, topicHash),
+    time: Math.floor(stamp / SECOND),
+    topic,
+    sequence_id: id,
+  };
+  if (!alert.applies) return { ...envelope, event: 'message_delete' };
+  const origin = opensAppLinks ? APP_ORIGIN : services.publicUrl();
+  return {
+    ...envelope,
+    event: 'message',
+    title,
+    message: body,
+    priority: PRESSING.includes(data.kind) ? PRIORITY.high : PRIORITY.usual,
+    click: origin + pathOfNotification(data),
+    actions: actionsOf(services, subscription, alert),
+  };
+}

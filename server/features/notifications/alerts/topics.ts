@@ -1,0 +1,113 @@
+import { randomBytes } from 'node:crypto';
+import type { Membership } from '@household/core/models/records';
+import { sql } from 'kysely';
+import { hashToken } from '../../../http/sessions';
+import type { Connection, Transaction } from '../../../database/database';
+import { prepared } from '../../../database/prepared';
+
+/** A topic that is alive, and whose it is. */
+export interface Subscription {
+  topic: string;
+  topicHash: string;
+  member: Membership;
+  /** Whether the member is signed in to the installed Android app. */
+  opensAppLinks: boolean;
+  connectedAt: number | null;
+  stamp: number;
+}
+
+const takeStamp = prepared(
+  (db, { userId, now }: { userId: string; now: number }) =>
+    db
+      .updateTable('phoneAlerts')
+      .set({
+        stamp: sql`case when stamp < ${now} then ${now} else stamp + 1 end`,
+      })
+      .where('userId', '=', userId)
+      .returning('stamp'),
+);
+
+const topicByHash = prepared((db, { topicHash }: { topicHash: string }) =>
+  db
+    .selectFrom('phoneAlerts')
+    .innerJoin('records', join =>
+      join
+        .onRef('records.id', '=', 'phoneAlerts.userId')
+        .on('records.type', '=', 'membership'),
+    )
+    .select(row => [
+      'connectedAt',
+      'phoneAlerts.stamp',
+      'records.data as member',
+      row
+        .selectFrom('sessions')
+        .select(({ fn }) => fn.max('opensAppLinks').as('any'))
+        .whereRef('sessions.userId', '=', 'phoneAlerts.userId')
+        .as('opensAppLinks'),
+    ])
+    .where('topicHash', '=', topicHash)
+    .where('records.data', 'is not', null),
+);
+
+/** The next place among a member's alerts, or null if theirs are off. Like a sync stamp, it is a time that never repeats. */
+export async function nextAlertStamp(
+  tx: Transaction,
+  userId: string,
+  now: number,
+): Promise<number | null> {
+  return (await takeStamp(tx, { userId, now }))[0]?.stamp ?? null;
+}
+
+export async function findSubscription(
+  connection: Connection,
+  topic: string,
+): Promise<Subscription | null> {
+  const topicHash = hashToken(topic);
+  const [row] = await topicByHash(connection, { topicHash });
+  if (!row?.member) return null;
+  return {
+    topic,
+    topicHash,
+    member: JSON.parse(row.member) as Membership,
+    opensAppLinks: row.opensAppLinks === 1,
+    connectedAt: row.connectedAt,
+    stamp: row.stamp,
+  };
+}
+
+/** Gives a new secret topic, which ends the last. Only its hash is kept. */
+export async function replaceTopic(
+  tx: Transaction,
+  userId: string,
+  now: number,
+): Promise<string> {
+  const topic = randomBytes(16).toString('hex');
+  const fresh = { topicHash: hashToken(topic), connectedAt: null };
+  await tx.db
+    .insertInto('phoneAlerts')
+    .values({ userId, stamp: now, ...fresh })
+    .onConflict(row => row.column('userId').doUpdateSet(fresh))
+    .execute();
+  await tx.signal({ kind: 'accessChanged', userId });
+  return topic;
+}
+
+export async function endPhoneAlerts(
+  tx: Transaction,
+  userId: string,
+): Promise<void> {
+  await tx.db.deleteFrom('phoneAlerts').where('userId', '=', userId).execute();
+  await tx.signal({ kind: 'accessChanged', userId });
+}
+
+export async function noteListening(
+  { db }: Transaction,
+  topicHash: string,
+  now: number,
+): Promise<void> {
+  await db
+    .updateTable('phoneAlerts')
+    .set({ connectedAt: now })
+    .where('topicHash', '=', topicHash)
+    .execute();
+}

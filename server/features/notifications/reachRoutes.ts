@@ -1,0 +1,102 @@
+import { type Reach, reach } from '@household/core/models/notifications';
+import { DAY, isWithin, SECOND } from '@household/core/models/time';
+import { Refusal } from '@household/core/rules/engine/refusal';
+import * as z from 'zod';
+import { readRoute, type Route, writeRoute } from '../../http/route';
+import { SERVER } from '../../records/householdWriter';
+import type { Services } from '../../services/services';
+import { endPhoneAlerts, replaceTopic } from './alerts/topics';
+import { settle } from './settling';
+
+const BETWEEN_TESTS = 10 * SECOND;
+
+async function readReach(
+  { database, mailer, now }: Services,
+  userId: string,
+): Promise<Reach> {
+  const row = await database.db
+    .selectFrom('users')
+    .leftJoin('phoneAlerts', 'phoneAlerts.userId', 'users.id')
+    .select(['emailFallback', 'topicHash', 'connectedAt'])
+    .where('users.id', '=', userId)
+    .executeTakeFirst();
+  const listening = isWithin(DAY, row?.connectedAt ?? 0, now())
+    ? 'on'
+    : 'waiting';
+  const email = row?.emailFallback ? 'on' : 'off';
+  return {
+    phoneAlerts: row?.topicHash ? listening : 'off',
+    email: mailer ? email : 'unavailable',
+  };
+}
+
+export const reachRoutes: Route[] = [
+  readRoute({
+    url: '/account/reach',
+    summary: 'Read how I am reached while the app is closed',
+    access: 'user',
+    reply: reach,
+    handle: ({ services, caller }) => readReach(services, caller.userId),
+  }),
+
+  writeRoute({
+    method: 'POST',
+    url: '/account/phone-alerts',
+    summary: 'Switch phone alerts on, with a new secret topic',
+    access: 'member',
+    replyIsSecret: true,
+    reply: z.object({ url: z.string() }),
+    async handle({ services, tx, caller }) {
+      if (services.linksAreDead()) {
+        throw new Refusal(
+          422,
+          'Phone alerts need the server’s address. Ask whoever runs it to set PUBLIC_URL.',
+        );
+      }
+      const topic = await replaceTopic(tx, caller.userId, services.now());
+      return { url: `${services.publicUrl()}/${topic}` };
+    },
+  }),
+
+  writeRoute({
+    method: 'DELETE',
+    url: '/account/phone-alerts',
+    summary: 'Switch phone alerts off',
+    access: 'user',
+    handle: ({ tx, caller }) => endPhoneAlerts(tx, caller.userId),
+  }),
+
+  writeRoute({
+    method: 'POST',
+    url: '/account/test-notification',
+    summary: 'Send me a test at once, by phone alert and by email',
+    access: 'member',
+    async handle({ services, tx, caller: { userId }, household }) {
+      const earlier = await tx.db
+        .selectFrom('notifications')
+        .select(['id', 'createdAt'])
+        .where('recordId', '=', household.id)
+        .where('userId', '=', userId)
+        .where('data', 'like', '%"kind":"test"%')
+        // A later one was sent by a clock that was ahead.
+        .where('createdAt', '<', services.now() + BETWEEN_TESTS)
+        .orderBy('createdAt', 'desc')
+        .executeTakeFirst();
+      if (earlier && services.now() - earlier.createdAt < BETWEEN_TESTS)
+        throw new Refusal(429, 'A test is on its way. Try again in a moment.');
+      if (earlier) await settle(tx, [earlier.id], services.now());
+      await household.run(SERVER, draft =>
+        draft.notices.push({
+          userId,
+          title: 'This is your test',
+          body: 'Buzzes and reminders reach you this way while the app is closed.',
+          data: {
+            kind: 'test',
+            recordType: 'household',
+            recordId: household.id,
+          },
+        }),
+      );
+    },
+  }),
+];

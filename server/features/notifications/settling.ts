@@ -1,0 +1,96 @@
+import type { NotificationData } from '@household/core/models/notifications';
+import type { Buzz } from '@household/core/models/records';
+import type { RecordChange } from '@household/core/models/sync';
+import { noteDelivery } from '@household/core/rules/buzzes/buzz';
+import { remindingTypes } from '@household/core/rules/notifications/reminders';
+import type { Transaction } from '../../database/database';
+import { prepared } from '../../database/prepared';
+import type {
+  HouseholdWriter,
+  SavedChanges,
+} from '../../records/householdWriter';
+import { nextAlertStamp } from './alerts/topics';
+import { readStandingAlerts } from './waiting';
+
+interface Told {
+  id: string;
+  data: NotificationData;
+  by: Exclude<Buzz['delivery'], 'pending'>;
+  /** When its words were read. */
+  at: number;
+}
+
+const setToldAt = prepared((db, { id, at }: Pick<Told, 'id' | 'at'>) =>
+  db
+    .updateTable('notifications')
+    .set({ toldAt: at })
+    .where('id', '=', id)
+    .where('toldAt', 'is', null),
+);
+
+/** Notes that a notification went out or was seen, and shows that to the sender of its buzz. */
+export async function noteTold(
+  tx: Transaction,
+  household: HouseholdWriter,
+  userId: string,
+  { id, data, by, at }: Told,
+): Promise<void> {
+  await setToldAt(tx, { id, at });
+  if (data.kind !== 'buzzed' && data.kind !== 'nudged') return;
+  await household.run({ userId, timeZone: 'UTC' }, draft =>
+    noteDelivery(draft, data.recordId, by),
+  );
+}
+
+/** Moves a settled notification to the end of its member's alerts, where their phone reads it as a withdrawal. */
+export async function withdrawAlert(
+  tx: Transaction,
+  { id, userId }: { id: string; userId: string },
+  now: number,
+): Promise<void> {
+  await tx.db
+    .updateTable('notifications')
+    .set({ alertStamp: await nextAlertStamp(tx, userId, now) })
+    .where('id', '=', id)
+    .execute();
+  await tx.signal({ kind: 'alertWithdrawn', userId });
+}
+
+/** Ends notifications that were confirmed or no longer apply. Hold their household's lock. */
+export async function settle(
+  tx: Transaction,
+  ids: string[],
+  now: number,
+): Promise<void> {
+  const settled = await tx.db
+    .updateTable('notifications')
+    .set({ confirmedAt: now, emailAt: null, alertStamp: null })
+    .where('id', 'in', ids)
+    .where('confirmedAt', 'is', null)
+    .returning(['id', 'userId', 'alertedAt'])
+    .execute();
+  for (const row of settled) {
+    if (row.alertedAt !== null) await withdrawAlert(tx, row, now);
+  }
+}
+
+/** Takes the alerts off members' phones that a change to their record has outdated. */
+export async function withdrawAlertsAbout(
+  tx: Transaction,
+  { type, id }: Pick<RecordChange, 'type' | 'id'>,
+  now: number,
+): Promise<void> {
+  if (!remindingTypes.some(reminding => reminding === type)) return;
+  const outdatedIds = (await readStandingAlerts(tx, id, now))
+    .filter(({ applies }) => !applies)
+    .map(({ row }) => row.id);
+  if (outdatedIds.length > 0) await settle(tx, outdatedIds, now);
+}
+
+export async function withdrawOutdatedAlerts({
+  tx,
+  edits,
+  now,
+}: SavedChanges): Promise<void> {
+  for (const edit of edits) await withdrawAlertsAbout(tx, edit, now);
+}

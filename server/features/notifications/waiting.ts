@@ -1,0 +1,215 @@
+import type {
+  Notification,
+  NotificationData,
+} from '@household/core/models/notifications';
+import type {
+  AnyRecord,
+  Buzz,
+  Membership,
+} from '@household/core/models/records';
+import { wordsAboutBuzz } from '@household/core/rules/buzzes/buzzAnnouncements';
+import { FORMER_MEMBER } from '@household/core/rules/household/members';
+import {
+  isSuperseded,
+  stillApplies,
+  type Telling,
+} from '@household/core/rules/notifications/relevance';
+import {
+  dueOf,
+  type RemindingType,
+  remindersOf,
+} from '@household/core/rules/notifications/reminders';
+import { memoize } from 'es-toolkit/function/memoize';
+import type { InferResult, Kysely } from 'kysely';
+import type { Connection } from '../../database/database';
+import { prepared } from '../../database/prepared';
+import type { Tables } from '../../database/tables';
+
+export const PAGE_SIZE = 200;
+const MAX_BODY_LENGTH = 200;
+
+/** A stored notification, held against its record as that is now. */
+export interface Waiting {
+  notification: Notification;
+  applies: boolean;
+  record: AnyRecord | null;
+  row: Row;
+}
+
+// eslint-disable-next-line @typescript-eslint/explicit-function-return-type -- `Row` is inferred from it
+function withRecords(db: Kysely<Tables>) {
+  return (
+    db
+      .selectFrom('notifications as waiting')
+      // A former member's are deleted in the background.
+      .innerJoin('users', join =>
+        join
+          .onRef('users.id', '=', 'waiting.userId')
+          .onRef('users.householdId', '=', 'waiting.householdId'),
+      )
+      .leftJoin('records', join =>
+        join
+          .onRef('records.id', '=', 'waiting.recordId')
+          .onRef('records.type', '=', 'waiting.recordType')
+          .onRef('records.householdId', '=', 'waiting.householdId'),
+      )
+      .leftJoin('records as actor', join =>
+        join
+          .onRef('actor.id', '=', 'waiting.actorId')
+          .on('actor.type', '=', 'membership')
+          .onRef('actor.householdId', '=', 'waiting.householdId'),
+      )
+      .selectAll('waiting')
+      .select(['records.data as record', 'actor.data as actor'])
+  );
+}
+
+type Row = InferResult<ReturnType<typeof withRecords>>[number];
+
+const tellingsOf = prepared((db, key: Pick<Row, 'recordId'>) =>
+  db
+    .selectFrom('notifications')
+    .select(['userId', 'data', 'createdAt', 'toldAt'])
+    .where('recordId', '=', key.recordId)
+    .orderBy('createdAt'),
+);
+const alertsAfter = prepared((db, key: { userId: string; stamp: number }) =>
+  withRecords(db)
+    .where('userId', '=', key.userId)
+    .where('alertStamp', '>', key.stamp)
+    .orderBy('alertStamp')
+    .limit(PAGE_SIZE),
+);
+const standingAlerts = prepared((db, key: Pick<Row, 'recordId'>) =>
+  withRecords(db)
+    .where('recordId', '=', key.recordId)
+    .where('alertedAt', 'is not', null)
+    .where('confirmedAt', 'is', null),
+);
+
+export function shorten(text: string): string {
+  if (text.length <= MAX_BODY_LENGTH) return text;
+  const characters = [...text];
+  if (characters.length <= MAX_BODY_LENGTH) return text;
+  return `${characters.slice(0, MAX_BODY_LENGTH - 1).join('')}…`;
+}
+
+function currentWords(
+  { userId, actorId, actor, title, body }: Row,
+  data: NotificationData,
+  record: AnyRecord,
+): Pick<Notification, 'title' | 'body'> {
+  if (data.kind === 'due') {
+    const type = data.recordType as RemindingType;
+    const due = dueOf<typeof data.recordType>(type, record as never);
+    const [reminder] = due
+      ? remindersOf(type, record.id, due, [{ userId }])
+      : [];
+    return reminder ?? { title, body };
+  }
+  if (data.recordType !== 'buzz') return { title, body };
+  const member = JSON.parse(actor ?? 'null') as Membership | null;
+  const actorName =
+    actorId === userId ? null : (member?.displayName ?? FORMER_MEMBER);
+  return wordsAboutBuzz({ body, data }, record as Buzz, actorName);
+}
+
+async function readTellings(
+  connection: Connection,
+  { recordId, userId }: Row,
+): Promise<Telling[]> {
+  return (await tellingsOf(connection, { recordId }))
+    .filter(each => each.userId === userId)
+    .map(each => ({
+      ...each,
+      data: JSON.parse(each.data) as NotificationData,
+    }));
+}
+
+function holdAgainstRecords(
+  connection: Connection,
+  rows: Row[],
+  now: number,
+): Promise<Waiting[]> {
+  const instant = new Date(now).toISOString();
+  const tellings = memoize((row: Row) => readTellings(connection, row), {
+    getCacheKey: ({ userId, recordId }) => `${userId}/${recordId}`,
+  });
+  return Promise.all(
+    rows.map(async row => {
+      const { id, userId } = row;
+      const data = JSON.parse(row.data) as NotificationData;
+      const record = JSON.parse(row.record ?? 'null') as AnyRecord | null;
+      const applies =
+        row.confirmedAt === null &&
+        stillApplies(data, record, userId, instant) &&
+        !(
+          data.recordType === 'buzz' &&
+          isSuperseded(
+            { ...row, data },
+            record as Buzz,
+            userId,
+            await tellings(row),
+          )
+        );
+      const { title, body } = record ? currentWords(row, data, record) : row;
+      const notification: Notification = {
+        id,
+        title,
+        body: shorten(body),
+        data,
+      };
+      if (row.alertedAt !== null) notification.alerted = true;
+      return { notification, applies, record, row };
+    }),
+  );
+}
+
+/** A member's oldest unconfirmed notifications, for the app. */
+export async function readWaiting(
+  connection: Connection,
+  userId: string,
+  now: number,
+): Promise<Waiting[]> {
+  const rows = await withRecords(connection.db)
+    .where('userId', '=', userId)
+    .where('confirmedAt', 'is', null)
+    .orderBy('waiting.createdAt')
+    .orderBy('waiting.stamp')
+    .limit(PAGE_SIZE)
+    .execute();
+  const waiting = await holdAgainstRecords(connection, rows, now);
+  return waiting.filter(each => each.notification.data.kind !== 'test');
+}
+
+export async function readNotification(
+  connection: Connection,
+  id: string,
+  now: number,
+): Promise<Waiting | undefined> {
+  const rows = await withRecords(connection.db)
+    .where('waiting.id', '=', id)
+    .execute();
+  return (await holdAgainstRecords(connection, rows, now))[0];
+}
+
+/** A page of a member's phone alerts, withdrawn ones included, in the order that they go out. */
+export async function readAlerts(
+  connection: Connection,
+  userId: string,
+  afterStamp: number,
+  now: number,
+): Promise<Waiting[]> {
+  const rows = await alertsAfter(connection, { userId, stamp: afterStamp });
+  return holdAgainstRecords(connection, rows, now);
+}
+
+/** Those about a record that are showing on someone's phone. */
+export async function readStandingAlerts(
+  connection: Connection,
+  recordId: string,
+  now: number,
+): Promise<Waiting[]> {
+  const rows = await standingAlerts(connection, { recordId });
+  return rows.length > 0 ? holdAgainstRecords(connection, rows, now) : [];
+}

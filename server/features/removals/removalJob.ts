@@ -1,0 +1,23 @@
+import { advanceScrub } from '../../database/scrub';
+import type { Services } from '../../services/services';
+import { advanceRemovals } from './removals';
+
+/** Of each second, so that a server can stop soon and is never wholly taken up. */
+const WORKING_MS = 500;
+
+export async function finishRemovals(
+  services: Services,
+  deadline = Infinity,
+): Promise<void> {
+  while (performance.now() < deadline) {
+    if (
+      !(await advanceRemovals(services, deadline)) &&
+      !(await advanceScrub(services.database))
+    )
+      return;
+  }
+}
+
+export function workOnRemovals(services: Services): Promise<void> {
+  return finishRemovals(services, performance.now() + WORKING_MS);
+}

@@ -1,0 +1,121 @@
+import {
+  actionNames,
+  actions,
+  type Change,
+  typeChangedBy,
+} from '@household/core/models/changes';
+import { id, instant } from '@household/core/models/fields';
+import { editableFields, recordType } from '@household/core/models/records';
+import { anyRecord, lostField, syncPage } from '@household/core/models/sync';
+import { applyChange } from '@household/core/rules/engine/applyChange';
+import { Refusal } from '@household/core/rules/engine/refusal';
+import * as z from 'zod';
+import { readRoute, type Route, writeRoute } from '../../http/route';
+import type { Actor, HouseholdWriter } from '../../records/householdWriter';
+import { readPage } from './syncPages';
+
+const recordAddress = z.object({ type: recordType, id });
+/** The rules check these bodies, once they know that the record is the caller's to change. */
+const checkedByRules = z.record(z.string(), z.unknown());
+const outcome = z.object({
+  record: anyRecord.nullable(),
+  applied: z.boolean(),
+  lost: z.array(lostField).optional(),
+});
+
+async function apply(
+  household: HouseholdWriter,
+  actor: Actor,
+  change: Change,
+): Promise<z.infer<typeof outcome>> {
+  const type = typeChangedBy(change);
+  await household.refuseForeign(type, change.id);
+  return household.run(actor, draft => {
+    const applied = applyChange(draft, change);
+    const record = draft.get(type, change.id) ?? null;
+    const { lost } = draft;
+    return { record, applied, lost: lost.length > 0 ? lost : undefined };
+  });
+}
+
+export const recordRoutes: Route[] = [
+  readRoute({
+    url: '/sync',
+    summary: 'Read the records changed since a cursor',
+    access: 'member',
+    throttle: 'sync',
+    query: z.object({ since: z.coerce.number().int().min(0).default(0) }),
+    reply: syncPage,
+    async handle({ services, caller, household, query }) {
+      const page = await readPage(services.database, household.id, query.since);
+      return `{${page.fieldsFor(caller.userId)}}`;
+    },
+  }),
+
+  readRoute({
+    url: '/records/:type/:id',
+    summary: 'Read one record',
+    access: 'member',
+    params: recordAddress,
+    reply: z.object({ record: anyRecord }),
+    async handle({ household, params }) {
+      await household.refuseForeign(params.type, params.id);
+      const record = await household.get(params.type, params.id);
+      if (!record) throw new Refusal(404, 'There is no such record.');
+      return { record };
+    },
+  }),
+
+  writeRoute({
+    method: 'PUT',
+    url: '/records/:type/:id',
+    summary: 'Create or edit a record; the last write wins',
+    access: 'member',
+    takesRoom: true,
+    params: recordAddress,
+    body: checkedByRules,
+    documentedBody: z.union(
+      Object.entries(editableFields).map(([title, fields]) =>
+        (fields as z.ZodObject)
+          .partial()
+          .extend({ updatedAt: instant, base: z.looseObject({}).optional() })
+          .meta({ title }),
+      ),
+    ),
+    reply: outcome,
+    handle: ({ household, caller, params, body }) =>
+      apply(household, caller, { name: 'put', ...params, body }),
+  }),
+
+  writeRoute({
+    method: 'DELETE',
+    url: '/records/:type/:id',
+    summary: 'Delete a record; the last write wins',
+    access: 'member',
+    params: recordAddress,
+    query: z.object({ updatedAt: z.string().optional() }),
+    reply: outcome.pick({ applied: true }),
+    async handle({ household, caller, params, query }) {
+      const change: Change = { name: 'delete', ...params, body: query };
+      return { applied: (await apply(household, caller, change)).applied };
+    },
+  }),
+
+  ...actionNames.map(name =>
+    writeRoute({
+      method: 'POST',
+      url: actions[name].path,
+      summary: `Action: ${name}`,
+      access: 'member',
+      takesRoom: true,
+      params: z.object({ id }),
+      body: checkedByRules,
+      documentedBody: actions[name].body,
+      reply: outcome.pick({ record: true }),
+      async handle({ household, caller, params, body }) {
+        const change: Change = { name, ...params, body };
+        return { record: (await apply(household, caller, change)).record };
+      },
+    }),
+  ),
+];

@@ -1,0 +1,71 @@
+import { once } from 'node:events';
+import { SECOND } from '@household/core/models/time';
+import { createTransport } from 'nodemailer';
+import { isLoopback, type Settings } from './settings';
+
+/** Few enough for a strict mail server. */
+export const MAIL_CONNECTIONS = 3;
+/** Within the app's ten seconds, so that a dead mail server is named as the cause. */
+const WHILE_SOMEONE_WAITS = 8 * SECOND;
+const TIME_TO_FINISH = 3 * SECOND;
+
+export interface Mail {
+  to: string;
+  subject: string;
+  text: string;
+  html?: string;
+}
+
+export interface Mailer {
+  /** Gives up after `within` milliseconds, by default soon enough to answer a request. */
+  send(mail: Mail, within?: number): Promise<void>;
+  /** Rejects unless the mail server answers and takes the login. */
+  verify(): Promise<void>;
+  /** Fails what is queued, and shortly afterwards what is still under way. */
+  close(): void;
+}
+
+export function createMailer(settings: Settings): Mailer | null {
+  if (!settings.SMTP_URL) return null;
+  const url = new URL(settings.SMTP_URL);
+  const secure = url.protocol === 'smtps:';
+  const requireTLS =
+    !isLoopback(url.hostname) || url.searchParams.get('requireTLS') === 'true';
+  const transport = createTransport({
+    pool: true,
+    maxConnections: MAIL_CONNECTIONS,
+    host: url.hostname.replace(/^\[|\]$/g, ''),
+    port: Number(url.port) || (secure ? 465 : 587),
+    secure,
+    requireTLS,
+    ignoreTLS: !requireTLS,
+    auth: url.username
+      ? {
+          user: decodeURIComponent(url.username),
+          pass: decodeURIComponent(url.password),
+        }
+      : undefined,
+  });
+  const from =
+    settings.MAIL_FROM ?? 'Household Chore List <no-reply@localhost>';
+  return {
+    async send(mail, within = WHILE_SOMEONE_WAITS) {
+      const signal = AbortSignal.timeout(within);
+      await transport.sendMail({ from, signal, ...mail });
+    },
+    async verify() {
+      const signal = AbortSignal.timeout(WHILE_SOMEONE_WAITS);
+      await Promise.race([
+        transport.verify(),
+        once(signal, 'abort').then(() => signal.throwIfAborted()),
+      ]);
+    },
+    close() {
+      transport.close();
+      setTimeout(
+        () => transport.close({ force: true }),
+        TIME_TO_FINISH,
+      ).unref();
+    },
+  };
+}
