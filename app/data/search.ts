@@ -1,18 +1,13 @@
-import { deburr } from 'es-toolkit/string/deburr';
+import { foldSpelling } from '@household/core/rules/spelling';
 
-const PUNCTUATION = /[\p{P}\p{Sc}\p{Sk}\p{Sm}ʼ]/gu;
 const BATCH = 1000;
 
 const folded = new WeakMap<object, string>();
 
-function fold(text: string): string {
-  return deburr(text.replace(PUNCTUATION, '').normalize('NFKD').toLowerCase());
-}
-
 function textOf<T extends object>(row: T, wordsOf: (row: T) => string): string {
   const known = folded.get(row);
   if (known !== undefined) return known;
-  const text = fold(wordsOf(row));
+  const text = foldSpelling(wordsOf(row));
   folded.set(row, text);
   return text;
 }
@@ -46,7 +41,7 @@ export function search<T extends object>(
 ): readonly T[] {
   const terms = query
     .split(/\s+/)
-    .map(typed => ({ word: fold(typed), test: otherTest?.(typed) }))
+    .map(typed => ({ word: foldSpelling(typed), test: otherTest?.(typed) }))
     .filter(({ word }) => word);
   if (terms.length === 0) return rows;
   return rows.filter(row => {

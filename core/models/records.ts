@@ -91,7 +91,10 @@ export const editableFields = {
   }),
   cost: z.object({
     description: line('description', 200),
+    /** What the repair cost in the end, after any refund. Every total is a plain sum of this field. */
     amountCents,
+    /** What came back from a warranty or an insurer. The amount first paid is this plus `amountCents`. */
+    refundedCents: amountCents,
     date: day,
     itemId,
     buzzId: id.nullable(),

@@ -73,10 +73,10 @@ test('an imported cost has what a typed one has, a field that no sheet holds inc
   });
 });
 
-test('costs add up by payer, and by provider in any letter case', () => {
+test('costs add up by payer, and by provider in any spelling', () => {
   const costs = [
-    { amountCents: 1, paidBy: 'ana', provider: 'Acme' },
-    { amountCents: 20, paidBy: null, provider: 'ACME' },
+    { amountCents: 1, paidBy: 'ana', provider: "Joe's HVAC" },
+    { amountCents: 20, paidBy: null, provider: 'joe’s hvac' },
     { amountCents: 300, paidBy: 'ana', provider: '' },
   ];
   expect(sums(totalsBy('payer', costs))).toEqual([
@@ -85,7 +85,7 @@ test('costs add up by payer, and by provider in any letter case', () => {
   ]);
   expect(sums(totalsBy('provider', costs))).toEqual([
     ['', 300],
-    ['acme', 21],
+    ['joeshvac', 21],
   ]);
 });
 

@@ -44,6 +44,7 @@ const fieldLabels: Partial<Record<string, string>> = {
   priceCents: 'Price',
   provider: 'Who did the work',
   providerPhone: 'Their phone',
+  refundedCents: 'Refunded',
   rotation: 'Turns',
   zip: 'ZIP code',
 };

@@ -1,6 +1,8 @@
+import { memoize } from 'es-toolkit/function/memoize';
 import type { Cost } from '../../models/records';
 import { addToDay } from '../days';
 import type { RecordReader } from '../engine/recordReader';
+import { nameKey } from '../spelling';
 
 /** A prefix of the dates that it covers: `2026` is a year, `2026-03` a month, and the empty string all time. */
 export type Period = string;
@@ -62,8 +64,11 @@ export function costsIn(
   return splitByYear(costs).find(year => year.key === period)?.costs ?? [];
 }
 
-/** Names that differ only in letter case are one provider. */
-export const providerKey = (cost: Cost): string => cost.provider.toLowerCase();
+// Thousands of costs share a few providers, so each name is folded once.
+const cachedNameKey = memoize(nameKey);
+
+/** Every spelling of a provider's name has the same key. A cost with no provider has the empty key. */
+export const providerKey = (cost: Cost): string => cachedNameKey(cost.provider);
 
 /** What costs can be added up by. Those that have none get a key that is null or empty. */
 const keysOf = {

@@ -11,6 +11,7 @@ export const costRecord: RecordDefinition<'cost'> = {
   noun: 'cost',
   nameOf: cost => cost.description,
   defaults: {
+    refundedCents: 0,
     itemId: null,
     buzzId: null,
     paidBy: null,
