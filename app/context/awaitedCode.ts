@@ -12,10 +12,16 @@ export interface CodeRequest {
   inviteCode?: string;
 }
 
-/** It has none of a reply's fields if the server would send no more. */
+/**
+ * A request for a sign-in code, with the server’s reply. The reply’s fields are missing if the request
+ * failed but a code may still be entered.
+ */
 export type AwaitedCode = CodeRequest & Partial<StartSignInReply>;
 
-/** The code that Sign in is waiting for. It outlasts a reload, as on the way back from a mail app. */
+/**
+ * The code that Sign in is waiting for. It is stored, because a phone often reloads the page on the way back
+ * from the mail app.
+ */
 export const useAwaitedCode = create<{ awaited: AwaitedCode | null }>(() => ({
   awaited: null,
 }));

@@ -12,7 +12,10 @@ async function clearFilesAndNotifications(scope: string): Promise<void> {
   await writePreference('scheduledReminders', {});
 }
 
-/** Someone else signs in after a session expired: the records go, and unsent writes wait for their author. */
+/**
+ * For when a different person signs in after a session expired. Clears the cached records, and keeps unsent
+ * writes until their author signs in again.
+ */
 export async function hideFromNewcomer(device: DeviceStore): Promise<void> {
   await Promise.all([
     device.claim('nobody'),
@@ -20,7 +23,7 @@ export async function hideFromNewcomer(device: DeviceStore): Promise<void> {
   ]);
 }
 
-/** Takes all of a household off this device. */
+/** Erases a household’s records, queued writes, files and notifications from this device. */
 export async function eraseHousehold(
   device: DeviceStore,
   scope: string,

@@ -21,14 +21,14 @@ import { showNews } from '../interaction/toasts';
 import { awaitCode, resumeAwaitedCode } from './awaitedCode';
 import { eraseHousehold, hideFromNewcomer } from './eraseDevice';
 import { type OpenHousehold, openHousehold } from './openHousehold';
-import { keepSignOut, sendSignOuts, watchSignOuts } from './signOuts';
+import { queueSignOut, sendSignOuts, watchSignOuts } from './signOuts';
 
 interface Session {
   started: boolean;
   serverUrl: string;
   /** Null while signed out. */
   client: ServerClient | null;
-  /** Outlasts an expired session, so that Sign in can offer the same address. */
+  /** Kept after a session expires, so that Sign in can offer the same email address. */
   account: Account | null;
   household: OpenHousehold | null;
   /** The account was in a household on this device, and is in none now. */
@@ -53,7 +53,10 @@ export function signedInClient(): ServerClient {
   return client;
 }
 
-/** Takes off this device what the account that it held may no longer see. */
+/**
+ * Erases from this device the data that `account` is not allowed to see: another user’s, or a former
+ * household’s.
+ */
 async function eraseWhatEnded(account: Account | null): Promise<void> {
   const { account: former, serverUrl } = useSession.getState();
   if (!former) return;
@@ -180,7 +183,7 @@ async function resume(): Promise<void> {
   if (!account?.householdId) checkAccount();
 }
 
-/** Opens what this device has stored. It needs no connection. */
+/** Restores the session and household that this device has stored. It needs no connection. */
 export function startSession(): Promise<void> {
   return oneAtATime(async () => {
     if (useSession.getState().started) return;
@@ -199,7 +202,7 @@ export async function openedHousehold(): Promise<OpenHousehold | null> {
 async function registerInstall(client: ServerClient): Promise<void> {
   const token = (await readPreference('installToken')) || randomUUID();
   await writePreference('installToken', token);
-  // So that a phone alert's tap opens this app, and not the web one.
+  // Tells the server that tapping a phone alert should open this app rather than the web app.
   const opensAppLinks = Platform.OS === 'android' && !isRunningInExpoGo();
   await client.call('POST', '/devices', { body: { token, opensAppLinks } });
 }
@@ -219,7 +222,8 @@ export async function signIn(
     await awaitCode(null);
     await tokenVault.save(token);
   });
-  // Notifications reach an install over its own connection, so signing in does not depend on this.
+  // Notifications arrive over the live connection even if registering fails, so signing in does not wait for
+  // it.
   registerInstall(client).catch(() => undefined);
 }
 
@@ -231,8 +235,8 @@ export function forgetAccount(): Promise<void> {
   });
 }
 
-/** Works offline too; the server then hears of it once it can be reached. */
+/** Signs out at once, offline too. The server is told when it can next be reached. */
 export async function signOut(): Promise<void> {
-  await keepSignOut(signedInClient()).finally(forgetAccount);
+  await queueSignOut(signedInClient()).finally(forgetAccount);
   await sendSignOuts();
 }

@@ -6,7 +6,8 @@ import { type SignOut, tokenVault } from '../storage/tokenVault';
 import { environment } from '../utils/environment';
 import { logError } from '../utils/errors';
 
-// A sign-out is kept until its server has heard of it, so that one made offline ends the session too.
+// Each sign-out is stored until the server has received it, so that signing out offline also ends the
+// session on the server.
 
 const oneAtATime = pLimit(1);
 let retry: ReturnType<typeof setTimeout> | undefined;
@@ -17,7 +18,7 @@ function changeSignOuts(change: (kept: SignOut[]) => SignOut[]): Promise<void> {
   );
 }
 
-export function keepSignOut({ url, token }: SignOut): Promise<void> {
+export function queueSignOut({ url, token }: SignOut): Promise<void> {
   return changeSignOuts(kept => [...kept, { url, token }]);
 }
 
@@ -47,7 +48,7 @@ export async function sendSignOuts(): Promise<void> {
   }
 }
 
-/** Sends those that are waiting now, and whenever a connection may be back. */
+/** Sends pending sign-outs now, and again whenever the connection may be back. */
 export function watchSignOuts(): void {
   environment.onNetworkChange(sendSignOuts);
   environment.onReturn(sendSignOuts);

@@ -2,7 +2,7 @@ import type { Ending, OwnContent } from '@household/core/models/accounts';
 import type { Membership } from '@household/core/models/records';
 import { counted } from './wording';
 
-/** What becomes of the household when this member goes. */
+/** Describes what happens to the household when this member leaves. */
 export function departureNote(
   members: readonly Membership[],
   { deletesHousehold, heirId }: Ending,
@@ -19,7 +19,7 @@ export function erasureNote({ files, buzzes, replies }: OwnContent): string {
   return `This deletes your account now, with ${counted(files, 'file')} that you uploaded and the text of ${counted(buzzes, 'buzz', 'buzzes')} and ${counted(replies, 'reply', 'replies')} that you wrote. Buzzes of yours that are still open are cancelled.`;
 }
 
-/** Empty when everything has been sent. */
+/** Warns that unsent work will be lost. Returns an empty string if everything has been sent. */
 export function unsentNote(changes: number, files: number): string {
   const parts = [
     changes > 0 && counted(changes, 'change'),

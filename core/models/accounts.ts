@@ -24,7 +24,7 @@ function typedCode(prompt: string): z.ZodString {
     .max(64, prompt);
 }
 
-/** The message of the one 401 after which a device erases what it holds. */
+/** The message of a 401 for a deleted account. It is the only 401 after which a device erases its data. */
 export const ACCOUNT_DELETED = 'This account was deleted.';
 
 export const user = z.object({
@@ -45,7 +45,7 @@ export const startSignInRequest = z.object({
   email,
   inviteCode: inviteCode.optional(),
 });
-/** Nothing in it depends on whether the address has an account. */
+/** No field of this reply depends on whether the address has an account. */
 export const startSignInReply = z.object({
   sentBy: z.enum(['email', 'console']),
   /** Present where a code goes out only to an account, or for a valid invite code. */
@@ -70,14 +70,17 @@ export const accountUpdate = z
   })
   .partial();
 
-/** What a data deletion request would erase, in present and former households. */
+/** Counts of what a data deletion request would erase, in present and former households. */
 export const ownContent = z.object({
   files: z.int(),
   buzzes: z.int(),
   replies: z.int(),
 });
 
-/** What becomes of the household when a member goes. `heirId` is who takes over from an owner. */
+/**
+ * What happens to the household when a member leaves. `heirId` is the member who takes over from a departing
+ * owner.
+ */
 export const ending = z.object({
   deletesHousehold: z.boolean(),
   heirId: id.nullable(),

@@ -1,10 +1,10 @@
 import * as z from 'zod';
 import { day } from './fields';
 
-/** One spell of cold. */
+/** One unbroken spell of hard freeze. */
 export const freeze = z.object({
   zip: z.string(),
-  /** The day that its warning named. */
+  /** The day that the freeze warning names. */
   day,
   lowF: z.number(),
   from: z.string(),

@@ -5,10 +5,13 @@ import { claimDataFolder } from '../system/dataFolder';
 import type { Settings } from '../system/settings';
 import { startServer } from '../assembly/startServer';
 
-/** A job that waits on a dead mail server or feed is not worth a longer wait. Its work is not lost. */
+/**
+ * How long a shutdown may take. A job that is still waiting on a dead mail server or feed runs again after
+ * the restart.
+ */
 const STOP_TIME = 9 * SECOND;
 
-/** Serves until a signal says to stop. Gives the server's public address. */
+/** Starts the server, which runs until SIGTERM or SIGINT. Returns its public address. */
 export async function serve(
   settings: Settings,
   webFolder: string,

@@ -18,7 +18,10 @@ type Limit = (request: FastifyRequest, reply: FastifyReply) => Promise<void>;
 
 export type RateLimits = Record<Throttle | 'user' | 'stranger' | 'live', Limit>;
 
-/** How many addresses' worth an untrusted proxy may bring in all, since it may be passing on false ones. */
+/**
+ * An untrusted proxy may be forwarding forged addresses, so all its traffic together is limited to this many
+ * times one address’s limit.
+ */
 const PROXY_SHARES = 10;
 
 export async function createRateLimits(
@@ -39,7 +42,7 @@ export async function createRateLimits(
       const result = await count(request);
       if (result.isAllowed) return;
       if (result.ttl > timeWindow) {
-        // The clock has gone back, and the counts would stand until it caught up.
+        // The clock was set back. Start new counters, or the old ones would not expire until it caught up.
         count = app.createRateLimit(options);
       } else if (result.isExceeded) {
         reply.header('retry-after', result.ttlInSeconds);
@@ -69,9 +72,10 @@ export async function createRateLimits(
   const invitesPerUser = byUser(10, 10);
   const invitesPerAddress = byAddress(guesses, 10);
   const signIn = byAddress(guesses);
-  // Each can send an email, or be a guess at an invite code.
+  // Limited by the hour, because each request for a sign-in code can send an email or test an invite code.
   const newCodes = byAddress(Math.max(60, guesses / 2), 60);
-  // A sync page stays in memory until its reader has taken it.
+  // A sync page stays in memory until the client has downloaded it, so limit how many each user has in
+  // flight.
   const pages = new Slots(Math.max(12, perUser / 100));
   return {
     user: byUser(perUser),

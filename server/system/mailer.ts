@@ -3,9 +3,12 @@ import { SECOND } from '@household/core/models/time';
 import { createTransport } from 'nodemailer';
 import { isLoopback, type Settings } from './settings';
 
-/** Few enough for a strict mail server. */
+/** The size of the connection pool. Strict mail servers refuse more connections than this from one client. */
 export const MAIL_CONNECTIONS = 3;
-/** Within the app's ten seconds, so that a dead mail server is named as the cause. */
+/**
+ * Shorter than the app’s ten-second timeout, so that the user is told about the mail server rather than
+ * shown as offline.
+ */
 const WHILE_SOMEONE_WAITS = 8 * SECOND;
 const TIME_TO_FINISH = 3 * SECOND;
 
@@ -17,11 +20,14 @@ export interface Mail {
 }
 
 export interface Mailer {
-  /** Gives up after `within` milliseconds, by default soon enough to answer a request. */
+  /**
+   * Rejects if the mail server has not accepted the message after `within` milliseconds (8 seconds by
+   * default).
+   */
   send(mail: Mail, within?: number): Promise<void>;
   /** Rejects unless the mail server answers and takes the login. */
   verify(): Promise<void>;
-  /** Fails what is queued, and shortly afterwards what is still under way. */
+  /** Rejects queued messages at once, and aborts those being sent after a few seconds. */
   close(): void;
 }
 

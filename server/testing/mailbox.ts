@@ -8,7 +8,7 @@ export interface Mail {
   subject: string;
   text: string;
   html: string;
-  /** Whether it came over TLS, and under which login. */
+  /** Whether the message came over TLS. `user` is the SMTP login that sent it. */
   secure: boolean;
   user?: string;
 }
@@ -59,7 +59,7 @@ export async function openMailbox(
   });
 }
 
-/** The address after a label in a mail's plain text. */
+/** Returns the URL that follows a label in an email’s plain text. */
 export function linkIn({ text }: Mail, label: string): string {
   return new RegExp(`^${label}: (\\S+)$`, 'm').exec(text)?.[1] ?? '';
 }

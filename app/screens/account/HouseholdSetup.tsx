@@ -42,7 +42,7 @@ async function moveIn(setup: z.infer<typeof setupForm>): Promise<void> {
   // Home would take it for an invitation to a second household.
   useInvitation.setState({ code: undefined });
   await refreshAccount({ displayName: setup.displayName });
-  // An earlier try may have worked and only lost its reply.
+  // An earlier attempt may have succeeded on the server although its reply was lost.
   if (useSession.getState().household) return;
   const path = setup.way === 'join' ? '/households/join' : '/households';
   await signedInClient().call('POST', path, {
@@ -51,7 +51,10 @@ async function moveIn(setup: z.infer<typeof setupForm>): Promise<void> {
   await refreshAccount();
 }
 
-/** Until someone gives a name, theirs is the start of their email address. */
+/**
+ * Returns the name that the user chose, or an empty string if they still have the default, which is the
+ * start of their email address.
+ */
 function chosenName(): string {
   const user = useSession.getState().account?.user;
   return !user || user.email.startsWith(user.displayName)

@@ -64,7 +64,7 @@ export default function SignIn(): ReactNode {
   }
 
   const start = (): Promise<void> => {
-    // An invite link holds both, whichever field it was pasted in.
+    // An invite link holds both the server’s address and the code, whichever field it was pasted in.
     const { url, inviteCode } = methods.getValues();
     if (inviteCodeIn(inviteCode)) methods.setValue('url', inviteCode);
     else if (!inviteCode)

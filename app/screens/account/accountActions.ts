@@ -17,7 +17,7 @@ import {
   useSession,
 } from '../../context/session';
 
-// The steps that cannot be taken back. Each asks first.
+// Account and household actions that cannot be undone. Each asks for confirmation first.
 
 const FINAL = 'This cannot be undone.';
 
@@ -25,7 +25,7 @@ function ask(title: string, yes: string, ...notes: string[]): Promise<boolean> {
   return confirmFirst({ title, yes, message: notes.filter(Boolean).join(' ') });
 }
 
-/** For what destroys an account or a household, a tap alone is not enough. */
+/** Asks the user to type a word, since one tap must not be enough to destroy an account or a household. */
 function askToType(
   title: string,
   yes: string,
@@ -46,7 +46,10 @@ function unsentWork(): string {
   );
 }
 
-/** The server is sent the ending that was shown, and refuses any other. */
+/**
+ * Returns the outcome to show in the confirmation. It is also sent to the server, which refuses if the real
+ * outcome would differ.
+ */
 function whatMyLeavingDoes(): { note: string; ending: Ending } {
   const { household } = useSession.getState();
   const members = household?.sync.records.current('membership') ?? [];

@@ -6,7 +6,7 @@ import { freezeSummary } from '../../data/freezeWording';
 import { useMinute, useToday } from '../../hooks/clock';
 import { useHouseholdRecord } from '../../hooks/household';
 
-/** Stays until the cold is over, for whoever missed the warning. */
+/** Shows a freeze on Home until it is over, for members who missed the notification. */
 export default function FreezeNotice(): ReactNode {
   const now = new Date(useMinute() * MINUTE).toISOString();
   const freeze = currentFreeze(useHouseholdRecord(), now);

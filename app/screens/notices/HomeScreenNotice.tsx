@@ -4,12 +4,16 @@ import { readPreference, writePreference } from '../../storage/preferences';
 import { logError } from '../../utils/errors';
 import { phoneBrowser } from '../../utils/phoneBrowser';
 
-/** Says whether to show it, which is only the first time. */
+/**
+ * Asks the browser for persistent storage, and returns whether to show the hint, which appears only on the
+ * first visit.
+ */
 async function settleIn(): Promise<boolean> {
   if (!phoneBrowser) return false;
   const isFirst = !(await readPreference('sawHomeScreenHint'));
   await writePreference('sawHomeScreenHint', true);
-  // Firefox puts the question to its user, so a tab asks once. An installed app is granted it unasked.
+  // Firefox prompts the user for persistent storage, so a tab asks only once. An installed web app gets it
+  // without a prompt.
   if (isFirst || phoneBrowser.isInstalled) {
     phoneBrowser
       .askForLastingStorage()

@@ -22,7 +22,7 @@ export default function HouseholdCard({
   const { put } = useHousehold();
   const household = useHouseholdRecord();
   const { id, name, zip, currency, freezeAlerts } = household;
-  // Until an edit has reached the server, its answer is about the former ZIP code.
+  // Until an edit of the household has reached the server, the freeze status is about the former ZIP code.
   const isSent = useSyncState(state =>
     state.unsent.every(({ change }) => change.id !== id),
   );

@@ -4,7 +4,7 @@ import type { Draft } from '../engine/draft';
 import { heirOf } from './members';
 import { Refusal } from '../engine/refusal';
 
-/** What would become of the household if this member went now. */
+/** Returns what would happen to the household if this member left now. */
 export function endingFor(
   members: readonly Membership[],
   userId: string,
@@ -17,7 +17,10 @@ export function endingFor(
   };
 }
 
-/** Members may have come or gone while the question was on the screen. */
+/**
+ * Refuses if the outcome differs from the one that the user confirmed. Members may have joined or left while
+ * the confirmation was on screen.
+ */
 export function requireEnding(
   members: readonly Membership[],
   userId: string,
@@ -36,7 +39,10 @@ export function requireEnding(
   );
 }
 
-/** Takes a member out; `detachOne` then deals with their work. The last member leaves by deleting the household. */
+/**
+ * Deletes a membership and passes on ownership. `detachOne` reassigns the member’s work afterwards. Not for
+ * the last member, whose household is deleted instead.
+ */
 export function removeMember(draft: Draft, userId: string): void {
   const { householdId, now } = draft.context;
   const { heirId } = endingFor(draft.members, userId);

@@ -13,7 +13,7 @@ import { recordDefinitions } from '../engine/recordDefinitions';
 import type { Draft } from '../engine/draft';
 import { withoutAuthor } from '../engine/fieldStamps';
 
-// Each rule here takes one record, and changes nothing when it is run again.
+// Each rule here handles one record and is idempotent, so an interrupted erasure can run again.
 
 export const ERASED_TEXT = 'Removed';
 const IN_WORD_BEFORE = /[\p{L}\p{N}]$/u;
@@ -21,7 +21,10 @@ const IN_WORD_AFTER = /^[\p{L}\p{N}]/u;
 
 export const ownContentTypes = ['attachment', 'buzz', 'buzzEvent'] as const;
 
-/** What a data deletion request counts this record as, if it erases it. */
+/**
+ * Returns the category under which the user’s data deletion request erases this record, or null if the
+ * record is not theirs.
+ */
 export function ownContentKind(
   type: RecordType,
   record: AnyRecord,
@@ -34,12 +37,15 @@ export function ownContentKind(
   return type === 'buzzEvent' && actorId === userId && text ? 'replies' : null;
 }
 
-/** Keeps each character in its place, which `toLowerCase` alone does not for İ. */
+/**
+ * Lower-cases text without changing its length, so that indexes still match. `toLowerCase` alone turns İ
+ * into two characters.
+ */
 function folded(text: string): string {
   return text.replace(/İ/g, 'i').toLowerCase().replace(/ς/g, 'σ');
 }
 
-/** Replaces the title wherever it stands as words of its own, in any case. */
+/** Replaces each whole-word occurrence of the title with `ERASED_TEXT`, ignoring letter case. */
 export function withoutTitle(text: string, title: string): string {
   const [haystack, needle] = [folded(text), folded(title)];
   let kept = '';
@@ -58,7 +64,10 @@ export function withoutTitle(text: string, title: string): string {
   return kept + text.slice(from);
 }
 
-/** A cost starts out described by its buzz's title. What a member added around that is theirs, and stays. */
+/**
+ * Erases the user’s buzz title from a cost, whose description starts as a copy of it. Words that a member
+ * added around the title stay.
+ */
 export function eraseCopiedTitle(
   draft: Draft,
   costId: string,
@@ -97,7 +106,10 @@ export function eraseIfOwn(
   }
 }
 
-/** Takes a deleted account out of a record that kept it when it left. */
+/**
+ * Removes a deleted account’s id from a record: from its field stamps, and from links marked `anonymise`,
+ * such as who paid.
+ */
 export function anonymise<T extends RecordType>(
   draft: Draft,
   type: T,

@@ -16,7 +16,8 @@ export const householdRecord: RecordDefinition<'household'> = {
   noun: 'household',
   nameOf: household => household.name,
   defaults: { freeze: null },
-  // `removeMember` hands it to the heir before anything falls back to the owner.
+  // No cascade is needed: `removeMember` passes ownership to the heir before the owner’s membership is
+  // deleted.
   links: { ownerId: toMember('keep') },
   isHistory: () => false,
   undeletable: 'Delete the household from its settings.',

@@ -38,7 +38,7 @@ export function byJoinDate(members: readonly Membership[]): Membership[] {
   );
 }
 
-/** Who would own the household after this member: the longest-standing of the others. */
+/** Returns the longest-standing other member, who becomes the owner if this member is the owner and leaves. */
 export function heirOf(
   members: readonly Membership[],
   userId: string,

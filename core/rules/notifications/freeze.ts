@@ -10,7 +10,10 @@ export const FREEZE_LOOKAHEAD_HOURS = 48;
 
 /** Some feeds have a reading only for every third or sixth hour. */
 const LONGEST_READING = 6 * HOUR;
-/** A little more than the time between two checks. */
+/**
+ * How long a freeze may outlast its forecast end and still be the same freeze: a little more than the time
+ * between two checks.
+ */
 const LONGEST_OVERRUN = 7 * HOUR;
 
 type Spell = Omit<Freeze, 'zip'>;
@@ -22,7 +25,7 @@ export interface Low {
 }
 
 export interface Reading {
-  /** Shows the forecast place's own time. */
+  /** A zoned date, whose `getHours` returns the local time at the forecast’s place. */
   time: Date;
   tempF: number;
 }
@@ -65,7 +68,10 @@ export function lowOf(readings: readonly Reading[]): Low {
   };
 }
 
-/** Cold that is under way may have outlasted its forecast since the last check. */
+/**
+ * Whether a spell is the freeze that is already known. One that is under way may have outlasted its forecast
+ * since the last check.
+ */
 function continues(known: Freeze, spell: Spell, now: string): boolean {
   const slack = spell.from <= now ? LONGEST_OVERRUN : 0;
   return (
@@ -74,8 +80,11 @@ function continues(known: Freeze, spell: Spell, now: string): boolean {
   );
 }
 
-/** Keeps the forecast's freeze on the household. A spell that goes on keeps its day, and so its one warning. */
-export function noteFreeze(
+/**
+ * Saves the forecast’s next freeze on the household and returns it. A continuing spell keeps its day, so it
+ * is warned of only once.
+ */
+export function saveNextFreeze(
   draft: Draft,
   zip: string,
   [first, ...later]: readonly Spell[],
@@ -96,7 +105,7 @@ export function noteFreeze(
   return freeze;
 }
 
-/** The freeze that is still to come or under way where the household is now. */
+/** Returns the freeze that is coming or under way at the household’s present ZIP code, if any. */
 export function currentFreeze(
   { freeze, freezeAlerts, zip }: Household,
   now: string,
@@ -115,14 +124,15 @@ export function isWarningTrue(
   return freeze !== null && freeze.day === day && freeze.zip === zip;
 }
 
-/** Tells every member of a freeze that they have not been warned of. */
+/** Notifies every member of a freeze. The caller checks that they have not been warned of it already. */
 export function warnOfFreeze(
   draft: Draft,
   { day, zip }: Freeze,
   tempF: number,
 ): void {
   const household = draft.require('household', draft.context.householdId);
-  // It is no edit, so `updatedAt` stays and a queued change of settings still wins.
+  // This is not a member’s edit, so leave `updatedAt` alone: a change of settings that is queued offline
+  // must still win.
   draft.save('household', { ...household, lastFreezeAlertFor: day });
   const weekday = new Date(day).toLocaleDateString('en-US', {
     weekday: 'long',

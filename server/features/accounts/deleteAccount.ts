@@ -23,7 +23,10 @@ export interface Deletion {
   ending?: Ending;
 }
 
-/** A membership leaves a marker behind, so this finds the households that they once left too. */
+/**
+ * Returns the user’s present and former households. A deleted membership leaves a tombstone, which this
+ * finds too.
+ */
 async function householdsEverOf(
   { db }: Connection,
   userId: string,
@@ -96,7 +99,8 @@ export async function deleteAccount(
   requireEnding(home?.members ?? [], userId, ending);
   for (const household of households)
     await forgetIn(tx, services, household, { userId, displayName, erase });
-  // Keys belong to no one household, so the account's own id stands in for one.
+  // A removal job is filed under a household, but idempotency keys belong to the account. Use the user’s id
+  // in place of a household’s.
   await beginRemoval(tx, services, await openHousehold(tx, services, userId), [
     { name: 'deleteKeys', userId },
   ]);

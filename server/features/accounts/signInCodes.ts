@@ -11,10 +11,15 @@ import { waitInWords } from '../../http/waitWording';
 import type { Services } from '../../services/services';
 import { sign } from '../../http/signatures';
 
-// Each network has codes and tries of its own, so a stranger elsewhere can neither block nor void a
-// member's. Any limit on all networks together would let them, so past one the codes get longer instead.
+// Codes and guesses are counted for each network, so a stranger elsewhere can neither block nor void a
+// member’s code.
+// A limit across all networks would let a stranger lock a member out, so after many requests the codes get
+// longer instead.
 
-/** From the network that asked, and as many from all others, since a phone may change networks. */
+/**
+ * Wrong guesses allowed from the network that asked. All other networks together get as many, since a phone
+ * may change networks.
+ */
 const TRIES = 5;
 const CODES_PER_HOUR = 5;
 const SHORT_CODES_PER_DAY = 20;
@@ -27,7 +32,7 @@ export interface Asker {
   network: string;
 }
 
-/** Oldest first, without those of a clock that was ahead. */
+/** Returns the codes oldest first. Codes issued while the server’s clock was ahead are left out. */
 function codesOfLastDay(
   { db }: Transaction,
   email: string,
@@ -124,7 +129,7 @@ export function withdrawCode(
   });
 }
 
-/** Gives its refusal rather than throwing it, so that the wrong try is committed. */
+/** Returns a refusal rather than throwing it, because a throw would roll back the count of wrong guesses. */
 export async function redeemCode(
   tx: Transaction,
   { secret, now }: Services,
@@ -175,7 +180,7 @@ export async function redeemCode(
   );
 }
 
-/** A day on, a code no longer counts towards any limit. */
+/** Deletes codes that expired over a day ago, which count towards no limit. */
 export async function dropOldCodes(
   { db }: Connection,
   now: number,

@@ -14,7 +14,7 @@ import type { Services } from '../../services/services';
 import { placeOfZip } from './places';
 
 export interface ForecastSource {
-  /** Rejects unless it has a forecast for those hours. */
+  /** Rejects if the source has no forecast for the coming `hours`. */
   minTempF(zip: string, hours?: number): Promise<Low>;
 }
 
@@ -27,7 +27,7 @@ const isoTime = z.union([
   z.iso.datetime({ local: true }).transform(time => `${time}Z`),
 ]);
 const times = z.array(isoTime);
-/** The bounds catch marks for missing data, such as -999. */
+/** The bounds reject placeholder values for missing data, such as -999. */
 const temperaturesIn = {
   F: z.array(z.number().min(-130).max(150).nullable()),
   C: z.array(
@@ -64,7 +64,7 @@ async function openFeed(
   throw new Error(`The feed answered with status ${status}.`);
 }
 
-/** Reads the operator's feed. Gives null where they have set none. */
+/** Returns a source that reads the feed at FORECAST_URL, or null if that is not set. */
 export function forecastFeed(
   { settings, now }: Pick<Services, 'settings' | 'now'>,
   timeLimit: number = 10 * SECOND,

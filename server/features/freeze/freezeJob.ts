@@ -1,7 +1,7 @@
 import { HOUR, MINUTE } from '@household/core/models/time';
 import {
   type Low,
-  noteFreeze,
+  saveNextFreeze,
   warnOfFreeze,
 } from '@household/core/rules/notifications/freeze';
 import { type Expression, sql, type SqlBool } from 'kysely';
@@ -12,16 +12,22 @@ import { forecastFeed, type ForecastSource } from './forecastFeed';
 import { placeOfZip } from './places';
 
 const CHECK_EVERY = 6 * HOUR;
-/** After a failure, or the death of the process that claimed the check. */
+/** When a check is tried again if it failed, or if the process that claimed it died. */
 const RETRY_AFTER = 30 * MINUTE;
-/** For each run, which spares the feed a burst and keeps a shutdown short. */
+/** Checking only a few ZIP codes in each run spares the feed a burst of requests, and keeps a shutdown short. */
 const ZIPS_PER_RUN = 16;
-/** A forecast can move a freeze to another day and back, so the last day alone is not enough. */
+/**
+ * How many warned-of days to remember. A forecast can move a freeze to another day and back, so the last day
+ * alone is not enough.
+ */
 const REMEMBERED_FREEZES = 14;
-/** Keeps two processes from changing the same rows in opposite orders. */
+/** Prevents a deadlock between two processes that update the same rows in opposite orders. */
 const CLAIM_LOCK = 'freeze';
 
-/** A time further off than any check waits was set by a clock that was ahead. */
+/**
+ * A check that is scheduled more than one interval away was scheduled while the clock was ahead, so it
+ * counts as due too.
+ */
 function isDue(
   column: 'checkAt' | 'due.checkAt',
   now: number,
@@ -30,7 +36,10 @@ function isDue(
   return sql`(${checkAt} <= ${now} or ${checkAt} > ${now + CHECK_EVERY + MINUTE})`;
 }
 
-/** Takes every household in the ZIP code, so that they share one reading. Gives none if another process was first. */
+/**
+ * Claims the checks of every household in the ZIP code, so that they share one request to the feed. Returns
+ * their ids, or none if another process claimed them first.
+ */
 async function claim(
   tx: Transaction,
   zip: string,
@@ -64,7 +73,8 @@ async function noteForecast(
 ): Promise<void> {
   const household = await openHousehold(tx, services, key.householdId);
   const now = services.now();
-  // It finds nothing if the ZIP code changed or alerts went off while the feed answered.
+  // This update matches no row if the ZIP code changed, or alerts were switched off, while the feed was
+  // being read.
   const update = tx.db
     .updateTable('freezeChecks')
     .where(row => row.and(key))
@@ -80,10 +90,10 @@ async function noteForecast(
     .executeTakeFirst();
   if (!checked) return;
   const freeze = await household.run(SERVER, draft =>
-    noteFreeze(draft, key.zip, spells),
+    saveNextFreeze(draft, key.zip, spells),
   );
   if (!freeze) return;
-  // Its end is when to learn whether it goes on, or to warn of the next.
+  // Check again when the freeze should end, to learn whether it continues or to warn of the next one.
   const endsAt = Math.max(Date.parse(freeze.until), now + RETRY_AFTER);
   if (endsAt < now + CHECK_EVERY)
     await update.set({ checkAt: endsAt }).execute();
@@ -152,7 +162,10 @@ export async function checkDueForecasts(
   );
 }
 
-/** For start-up, when the feed may be a new one: every household is due, however lately it was checked. */
+/**
+ * Checks every household, however recently it was checked. Runs at start-up, since the feed’s settings may
+ * have changed.
+ */
 export async function checkForecastsAfresh(services: Services): Promise<void> {
   if (!services.settings.FORECAST_URL) return;
   const now = services.now();

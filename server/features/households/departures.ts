@@ -8,7 +8,7 @@ import { beginRemoval, type PlannedStep } from '../removals/removals';
 import type { Services } from '../../services/services';
 import { regenerateInvite } from './invites';
 
-/** Ends a member's access, and gives what is then left to do. */
+/** Ends a member’s access at once, and returns the clean-up steps for the removal job. */
 async function releaseUser(
   tx: Transaction,
   userId: string,
@@ -57,7 +57,10 @@ export async function deleteHousehold(
   await requestScrub(tx);
 }
 
-/** Takes a member out of a household that goes on, and gives what is then left to do. */
+/**
+ * Removes a member from a household that has other members, and returns the clean-up steps for the removal
+ * job.
+ */
 export async function takeOut(
   tx: Transaction,
   services: Services,
@@ -65,12 +68,12 @@ export async function takeOut(
   userId: string,
 ): Promise<PlannedStep[]> {
   await household.run(SERVER, draft => removeMember(draft, userId));
-  // Whoever goes may know the code, and must not let themselves back in.
+  // The departing member may know the invite code, and must not be able to rejoin with it.
   await regenerateInvite(tx, household.id, services.now());
   return releaseUser(tx, userId);
 }
 
-/** A member leaves or is removed. The household goes with its last member. */
+/** Handles a member who leaves or is removed. If they are the last member, the household is deleted. */
 export async function depart(
   tx: Transaction,
   services: Services,

@@ -26,7 +26,10 @@ import {
   regenerateInvite,
 } from './invites';
 
-/** Points the user at their one household, and gives the name that they go by. */
+/**
+ * Records the household on the user’s row and returns their display name. A user can belong to only one
+ * household.
+ */
 async function moveIn(
   tx: Transaction,
   userId: string,

@@ -3,7 +3,7 @@ import type { InviteReply } from '@household/core/models/accounts';
 import { DAY } from '@household/core/models/time';
 import type { Connection, Transaction } from '../../database/database';
 
-/** Without 0, O, 1, I and L, which people mistake for each other. */
+/** The characters of an invite code. It leaves out 0, O, 1, I and L, which people mistake for each other. */
 const ALPHABET = '23456789ABCDEFGHJKMNPQRSTUVWXYZ';
 export const INVITE_LIFE = 7 * DAY;
 
