@@ -2,7 +2,10 @@ import { inviteCodeIn } from '@household/core/models/inviteLinks';
 
 export type ParsedAddress = { url: string } | { error: string };
 
-/** Takes an address as people type it, or an invite link, alone or in its message. */
+/**
+ * Reads the server's address from typed text: a host name, a URL, an invite link, or a whole invite
+ * message that contains the link.
+ */
 export function parseServerAddress(
   typed: string,
   allowHttp: boolean,

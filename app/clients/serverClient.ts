@@ -8,7 +8,7 @@ import {
 import { ServerFault, Unreachable } from './serverErrors';
 
 const ANSWER_WITHIN = 10 * SECOND;
-/** A first sync is large, so once the server has begun to answer it gets longer. */
+/** The timeout for reading a response's body. It is longer because a first sync is large. */
 const FINISH_WITHIN = 60 * SECOND;
 const FINAL_STATUSES = [401, 403, 404, 413, 422];
 
@@ -48,7 +48,7 @@ export class ServerClient {
     return this.deviceNow() + this.clockOffset;
   }
 
-  /** Gives the reply's body. Throws a `Refusal`, a `ServerFault` or `Unreachable`. */
+  /** Returns the response's body. Throws a `Refusal`, a `ServerFault` or `Unreachable`. */
   async call<T>(
     method: string,
     path: string,
@@ -104,7 +104,8 @@ export class ServerClient {
         },
         body: isFile ? (body as Uint8Array<ArrayBuffer>) : JSON.stringify(body),
       });
-      // A proxy or a captive portal may answer anything; only our own server sends its time.
+      // A proxy or a captive portal can answer with any status. Only our own server sets this
+      // header.
       const serverTime = Number(response.headers.get(headers.serverTime));
       if (!serverTime) throw new Unreachable();
       this.correctClock(serverTime, sentAt, this.deviceNow());
@@ -116,7 +117,10 @@ export class ServerClient {
     }
   }
 
-  /** The server read its clock between these two instants. An offset that agrees with that is kept. */
+  /**
+   * Updates the estimated offset between this device's clock and the server's. The server read its
+   * clock between `sentAt` and `answeredAt`, so an offset that fits that range is left alone.
+   */
   private correctClock(
     serverTime: number,
     sentAt: number,

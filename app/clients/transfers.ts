@@ -17,9 +17,9 @@ import { StorageError } from '../utils/errors';
 import type { ServerClient } from './serverClient';
 import { ServerFault } from './serverErrors';
 
-/** A transfer may take any time, so long as it keeps moving. */
+/** A transfer has no overall timeout. It is aborted after this long without progress. */
 const STALLED_AFTER = 2 * MINUTE;
-/** A 403 on the bytes means only that the link ran out, and a new one is asked for. */
+/** Upload statuses that are not retried. A 403 is retried: it only means that the signed URL expired. */
 const FINAL_FOR_BYTES = [404, 413, 422];
 
 export interface FileRoute {
@@ -28,7 +28,10 @@ export interface FileRoute {
   householdId: string;
 }
 
-/** The server may know itself by an address that this device cannot, or should not, reach. */
+/**
+ * Moves a signed URL onto the address that this device uses for the server. The server's own idea
+ * of its address may be unreachable or insecure from here.
+ */
 function onOwnServer(client: ServerClient, signedUrl: string): string {
   const { pathname, search } = new URL(signedUrl);
   return client.url + pathname + search;
@@ -58,7 +61,10 @@ async function unlessStalled<T>(
   }
 }
 
-/** Gives null once the file has arrived, or why our own server turned it down. Throws if it must be sent again. */
+/**
+ * Uploads one file. Returns null on success, or the server's reason for a final refusal. Throws if
+ * the upload should be retried.
+ */
 export async function uploadFile(
   { client, store, householdId }: FileRoute,
   file: FileDetails,
@@ -87,7 +93,7 @@ export async function uploadFile(
   }
 }
 
-/** Gives the address of the copy on this device. */
+/** Downloads a file and returns the URI of the local copy. */
 export async function downloadFile(
   { client, store, householdId }: FileRoute,
   file: FileDetails,

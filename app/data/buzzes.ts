@@ -34,7 +34,7 @@ export const WAITING_TO_SYNC: TagProps = {
   tone: 'grey',
 };
 
-/** Whether I sent it to someone else, who has not answered. */
+/** Whether `me` sent the buzz to another member, who has not answered yet. */
 export function isAwaitedBy(me: string, buzz: Buzz): boolean {
   return (
     buzz.status === 'sent' && buzz.senderId === me && buzz.assigneeId !== me
@@ -51,7 +51,7 @@ export const buzzFilters = {
 
 export type BuzzFilter = keyof typeof buzzFilters;
 
-/** Soonest due first, then the newest. */
+/** Sorts buzzes by due date, soonest first and undated last. Ties go to the newest. */
 export function byUrgency(buzzes: readonly Buzz[]): Buzz[] {
   return earliestFirst(
     latestFirst(buzzes, buzz => buzz.createdAt),

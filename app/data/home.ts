@@ -6,7 +6,11 @@ import { counted, unbroken } from './wording';
 
 export const ROWS_PER_GROUP = 8;
 
-/** Those due by today, then the unanswered from the newest, then the rest by date. Late ones leave half a group to the new. */
+/**
+ * Sorts one of Home's groups: buzzes due today or earlier, then unanswered buzzes (newest first),
+ * then the rest by due date. Due buzzes take at most half of the visible rows before unanswered
+ * ones get a turn, so that a backlog cannot hide a new buzz.
+ */
 export function mostPressingFirst(
   buzzes: readonly Buzz[],
   today: string,
@@ -35,7 +39,7 @@ interface Standing {
   today: string;
 }
 
-/** "2 checkups", or "3 things" where they are of several kinds. */
+/** Counts by kind ("2 checkups"), or as "3 things" when the kinds are mixed. */
 function countKinds(buzzes: number, repeating: readonly Repeating[]): string {
   const chores = repeating.filter(isChore).length;
   const total = buzzes + repeating.length;

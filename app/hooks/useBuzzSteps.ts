@@ -5,7 +5,7 @@ import {
 } from '@household/core/rules/buzzes/buzzAccess';
 import { useHousehold, useMembers } from './household';
 
-/** Gives a function that says whether I may take a step on this buzz now. */
+/** Returns a function that says whether the signed-in member may take a given step on the buzz. */
 export function useBuzzSteps(
   buzz: Buzz | undefined,
 ): (step: BuzzStep) => boolean {

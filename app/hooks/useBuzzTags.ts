@@ -11,11 +11,11 @@ import { dueTag } from '../data/dates';
 import { useToday } from './clock';
 import { useHousehold, useSyncState } from './household';
 
-/** Its status, whether it has arrived, and when it is due. */
+/** Returns the tags for a buzz: its status, its delivery state and its due date. */
 export function useBuzzTags(buzz: Buzz): TagProps[] {
   const { userId } = useHousehold();
   const today = useToday();
-  // Online, a write is on its way in a moment, and saying so would only flicker.
+  // "Waiting to sync" is shown only while offline. Online, the tag would flicker on every write.
   const waiting = useSyncState(
     state =>
       state.stalled && state.unsent.some(({ change }) => change.id === buzz.id),

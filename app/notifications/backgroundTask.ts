@@ -8,7 +8,7 @@ import type { HouseholdSync } from '../sync/householdSync';
 import type { NotificationInbox } from './inbox';
 
 const TASK = 'collect-notifications';
-/** The shortest that the systems allow. They may wait much longer. */
+/** The shortest interval that iOS and Android allow. Either may wait much longer. */
 const EVERY_MINUTES = 15;
 const SYNC_WITHIN = 20 * SECOND;
 
@@ -17,7 +17,7 @@ type OpenedHousehold = () => Promise<{
   sync: HouseholdSync;
 } | null>;
 
-/** Gives false if the server could not be reached. */
+/** Fetches notifications, syncs and reschedules reminders. Returns false if the server is unreachable. */
 async function visitServer(opened: OpenedHousehold): Promise<boolean> {
   const household = await opened();
   if (!household) return true;
@@ -28,13 +28,16 @@ async function visitServer(opened: OpenedHousehold): Promise<boolean> {
     setTimeout(resolve, SYNC_WITHIN);
   });
   await Promise.race([caughtUp(sync), timeUp]);
-  // The household may have been left, and wiped from this phone, meanwhile.
+  // The member may have left the household during the sync, which erases it from this phone.
   if ((await opened()) === household)
     await scheduleReminders(sync.records, sync.options.userId);
   return true;
 }
 
-/** The system can run the task with no screen mounted, so call this as the entry file loads. */
+/**
+ * Registers the background task. Call it when the app's entry file loads, because the system can
+ * run the task with no screen mounted.
+ */
 export function collectInBackground(opened: OpenedHousehold): Promise<void> {
   TaskManager.defineTask(TASK, async () => {
     const { Success, Failed } = BackgroundTask.BackgroundTaskResult;

@@ -1,4 +1,4 @@
 import type { HiddenTab } from './notifierTypes';
 
-/** A phone has no tabs: its own notifications show in the background. */
+/** Null in the phone app, which has no browser tab and uses system notifications instead. */
 export const hiddenTab: HiddenTab | null = null;

@@ -3,10 +3,10 @@ import { pathOfNotification } from '@household/core/models/paths';
 import { showCountOnTab } from './tabCount';
 import type { HiddenTab, Permission } from './notifierTypes';
 
-/** The words that each unseen notification was last shown with, by its id. */
+/** For each unseen notification, by id, the text that it was last shown with. */
 const held = new Map<string, string>();
 
-/** They go through the service worker, which browsers allow only over https and on this computer. */
+/** Notifications are shown by the service worker, which browsers allow only on https and localhost. */
 function permission(): Permission {
   if (!window.Notification || !navigator.serviceWorker) return 'unavailable';
   const { permission: given } = window.Notification;
@@ -31,7 +31,7 @@ export const hiddenTab: HiddenTab | null = {
     if (held.get(id) === words) return;
     held.set(id, words);
     showCountOnTab(held.size);
-    // With one tag, several tabs show it once.
+    // The browser shows one notification per `tag`, so several open tabs do not duplicate it.
     await (
       await worker()
     )?.showNotification(title, {

@@ -9,7 +9,7 @@ const CHANNEL = 'household';
 const NEW_BUZZ = 'newBuzz';
 const ON_IT = 'onIt';
 
-/** In Expo Go every call about channels rejects, and a notification goes to its default one. */
+/** In Expo Go every channel call rejects, and notifications use Expo Go's default channel. */
 const hasChannels = Platform.OS === 'android' && !isRunningInExpoGo();
 const channel = hasChannels ? { channelId: CHANNEL } : null;
 
@@ -39,7 +39,7 @@ async function register(): Promise<void> {
   ]);
 }
 
-/** On Android a channel can be switched off by itself, and posting to it then fails silently. */
+/** Android users can switch off a single channel, and posting to that channel then fails silently. */
 async function isChannelOff(): Promise<boolean> {
   if (!hasChannels) return false;
   const ours = await Notifications.getNotificationChannelAsync(CHANNEL);
@@ -65,13 +65,14 @@ export const notifier: Notifier = {
       return (await isChannelOff()) ? 'denied' : 'granted';
     if (status === Notifications.PermissionStatus.UNDETERMINED)
       return 'unasked';
-    // Android 13 and later say "denied" before they have ever asked, just as after one refusal.
+    // Android 13 and later report "denied" both before the first prompt and after one refusal, so
+    // the app remembers whether it has asked.
     const refused = !canAskAgain || (await readPreference('askedToNotify'));
     return refused ? 'denied' : 'unasked';
   },
 
   async askPermission() {
-    // Android asks only once a channel exists.
+    // Android shows the permission prompt only after a channel has been created.
     await register();
     await writePreference('askedToNotify', true);
     await Notifications.requestPermissionsAsync();
@@ -79,7 +80,7 @@ export const notifier: Notifier = {
 
   async show(notification) {
     await register();
-    // The server's reminder can come before the phone's own.
+    // The server's reminder can arrive before the copy scheduled on this phone. Cancel that copy.
     await Notifications.cancelScheduledNotificationAsync(notification.key);
     await post(notification, channel);
   },
@@ -113,7 +114,7 @@ export const notifier: Notifier = {
       if (!response) return;
       const { identifier, content } = response.notification.request;
       Notifications.clearLastNotificationResponse();
-      // Android leaves a notification up when its button is tapped.
+      // Android does not dismiss a notification when one of its action buttons is tapped.
       void Notifications.dismissNotificationAsync(identifier);
       const { data } = notificationData.safeParse(content.data);
       if (data) listener({ data, onIt: response.actionIdentifier === ON_IT });

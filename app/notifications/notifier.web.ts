@@ -2,7 +2,10 @@ import type { Notifier } from './notifierTypes';
 
 const nothing = (): Promise<void> => Promise.resolve();
 
-/** A browser shows toasts instead, so that a forgotten tab cannot swallow a buzz. */
+/**
+ * The web app shows toasts instead of system notifications. A system notification counts as
+ * delivered, so a forgotten tab could otherwise stop a buzz from being emailed.
+ */
 export const notifier = {
   permission: async () => 'unavailable',
   askPermission: nothing,

@@ -6,41 +6,44 @@ import type {
 
 export type Permission = 'granted' | 'denied' | 'unasked' | 'unavailable';
 
-/** `key` names it to the system, which shows one notification for each key. */
+/** A notification for the system to show. The system keeps one notification per `key`. */
 export interface LocalNotification extends Omit<Notice, 'userId'> {
   key: string;
 }
 
 export interface NotificationTap {
   data: NotificationData;
-  /** The "On it" button, rather than the notification itself. */
+  /** True if the member tapped the "On it" button rather than the notification's text. */
   onIt: boolean;
 }
 
-/** The system's own notifications. */
+/** The operating system's notifications. */
 export interface Notifier {
   permission(): Promise<Permission>;
   askPermission(): Promise<void>;
   show(notification: LocalNotification): Promise<void>;
-  /** Replaces all that is scheduled. */
+  /** Replaces every scheduled reminder with these. */
   schedule(reminders: (LocalNotification & { at: number })[]): Promise<void>;
-  /** Of those that are scheduled and have not gone off. */
+  /** Returns the keys of the scheduled reminders that have not fired yet. */
   scheduledKeys(): Promise<string[]>;
-  /** Takes away all that is shown or scheduled. */
+  /** Removes every shown and scheduled notification. */
   clear(): Promise<void>;
-  /** Also hears the tap that launched the app. Gives a function that stops listening. */
+  /** Listens for taps, including the one that launched the app. Returns an unsubscribe function. */
   onTap(listener: (tap: NotificationTap) => void): () => void;
 }
 
-/** How a browser tab that nobody is looking at draws attention. None of it counts as delivery. */
+/** Draws attention to a browser tab that nobody is looking at. Nothing here counts as delivery. */
 export interface HiddenTab {
   permission(): Permission;
   askPermission(): Promise<void>;
-  /** Counts it in the title and on the icon, and shows it as a system notification where that is allowed. */
+  /**
+   * Counts the notification in the tab's title and icon and, with permission, shows it as a system
+   * notification.
+   */
   hold(notification: Notification): Promise<void>;
-  /** Takes away the held ones that `isOver` picks. */
+  /** Removes the held notifications for which `isOver` returns true. */
   release(isOver: (id: string) => boolean): Promise<void>;
   isHolding(): boolean;
-  /** Gives a function that stops listening. */
+  /** Listens for clicks on held notifications. Returns an unsubscribe function. */
   onClick(listener: (notification: Notification) => void): () => void;
 }

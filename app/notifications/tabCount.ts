@@ -23,7 +23,10 @@ function iconWith(count: number): string {
   return canvas.toDataURL();
 }
 
-/** In the title, on the tab's icon, and on the installed app's where the browser has such badges. */
+/**
+ * Shows the number of unseen notifications in the page's title, on its favicon and, where the
+ * browser supports it, as a badge on the installed app's icon.
+ */
 export function showCountOnTab(count: number): void {
   document.title = count > 0 ? `(${count}) ${title}` : title;
   if (link) link.href = count > 0 ? iconWith(count) : plainIcon.src;

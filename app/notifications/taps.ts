@@ -1,7 +1,7 @@
 import { create } from 'zustand';
 import type { NotificationTap } from './notifierTypes';
 
-/** A tap waits here until the screens are up. */
+/** Holds a tap on a notification until the navigator has mounted and can open its screen. */
 export const useWaitingTap = create<{ tap: NotificationTap | null }>(() => ({
   tap: null,
 }));

@@ -7,7 +7,7 @@ import { hiddenTab } from './hiddenTab';
 import type { NotificationInbox } from './inbox';
 import { queueTap } from './taps';
 
-/** Keeps what a hidden browser tab shows true, and follows a click on it. */
+/** Keeps a hidden tab's notifications up to date, and opens the right screen when one is clicked. */
 export function useHiddenTab(
   sync: HouseholdSync,
   inbox: NotificationInbox,

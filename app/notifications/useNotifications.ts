@@ -15,7 +15,10 @@ import { useHiddenTab } from './useHiddenTab';
 import { queueTap, useWaitingTap } from './taps';
 import { useLocalReminders } from './useLocalReminders';
 
-/** Asks once there is a first buzz from me or to me, when the reason is plain. */
+/**
+ * Asks for notification permission after the member's first buzz, sent or received, when the reason
+ * for asking is obvious.
+ */
 function usePermissionPrompt(sync: HouseholdSync): void {
   const { userId } = sync.options;
   const unasked = usePermission(state => state.permission === 'unasked');
@@ -35,7 +38,8 @@ function usePermissionPrompt(sync: HouseholdSync): void {
   useEffect(() => {
     if (!hasReason) return undefined;
     let asked = false;
-    // A buzz can arrive in the background, where no question shows. Answering is itself a return to the app.
+    // The prompt cannot show in the background, so it waits for the app to return. Closing the
+    // prompt also counts as a return, hence the `asked` flag.
     const ask = (): void => {
       if (asked || !environment.isWatched()) return;
       asked = true;
@@ -46,7 +50,10 @@ function usePermissionPrompt(sync: HouseholdSync): void {
   }, [hasReason]);
 }
 
-/** A notification can be ahead of the cache, so "On it" waits for a sync before it gives up. */
+/**
+ * Accepts a buzz from its notification. The notification can arrive before the buzz has synced, so
+ * this waits for a sync if the cache does not show the buzz as the member's to accept.
+ */
 async function acceptWhenSynced(
   sync: HouseholdSync,
   id: string,
@@ -73,7 +80,10 @@ function useTaps(sync: HouseholdSync): void {
   }, [tap, linkTo, sync]);
 }
 
-/** Asks again on each return to the app and after an outage, which is when it may have changed. */
+/**
+ * Refetches how the member is reached (phone alerts, email) on each return to the app and after an
+ * outage.
+ */
 function useFreshReach(sync: HouseholdSync): void {
   const { client } = sync.options;
   const stalled = useStore(sync.state, state => state.stalled);

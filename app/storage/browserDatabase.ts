@@ -7,14 +7,18 @@ import {
 import { useVersionGap } from './versionGap';
 import { NEWER_DATA } from './deviceStoreTypes';
 
-/** It may change the stores and rewrite their rows, but must wait on nothing else. */
+/**
+ * One schema upgrade. It may change stores and rewrite rows, but must await only IndexedDB
+ * requests: awaiting anything else commits the transaction early.
+ */
 export type BrowserMigration = (
   tx: IDBPTransaction<unknown, string[], 'versionchange'>,
 ) => unknown;
 
 /**
- * Opens a database whose version is how many migrations it has run. They run in one transaction, once
- * every older tab has let go. A tab of 0.1.0 never does, so the member is asked to reload it.
+ * Opens an IndexedDB database, whose version is the number of migrations that it has run. Pending
+ * migrations run in one transaction, once every older tab has closed its connection. A tab running
+ * 0.1.0 never closes it, so the member is asked to reload that tab.
  */
 export async function openBrowserDatabase<Stores extends DBSchema>(
   name: string,

@@ -10,7 +10,7 @@ import {
   type QueuedWrite,
 } from './deviceStoreTypes';
 
-/** Records are kept as JSON, which reads back faster than objects do. */
+/** Records are stored as JSON strings, which IndexedDB reads back faster than objects. */
 interface Stores extends DBSchema {
   position: { key: 'position'; value: Position };
   current: { key: string; value: string };

@@ -2,7 +2,7 @@ import type { Change } from '@household/core/models/changes';
 import type { RecordType } from '@household/core/models/records';
 import type { LostField, RecordChange } from '@household/core/models/sync';
 
-/** Few enough that a tap does not wait long behind one chunk. */
+/** How many history records are read at a time. Small, so that a tap never waits long behind a read. */
 export const HISTORY_CHUNK = 250;
 
 export const NEWER_DATA =
@@ -22,50 +22,53 @@ export interface Deletion {
 }
 
 export interface QueuedWrite {
-  /** Its idempotency key. */
+  /** The write's idempotency key. */
   key: string;
   scope: string;
-  /** Its place in the queue. */
+  /** The write's position in the queue. */
   order: number;
   at: string;
   change: Change;
-  /** What its record was called, in case that is gone by the time the write is refused. */
+  /** The record's name, kept in case the record is deleted before the write is refused. */
   name?: string;
-  /** Why the server turned it down. It is kept until its author dismisses it. */
+  /** The server's reason for refusing the write. A refused write is kept until its author dismisses it. */
   refusal?: string;
-  /** Where only some fields of an edit were turned down. */
+  /** The fields that were not saved, when the server accepted only part of an edit. */
   lost?: LostField[];
-  /** Kept here because the cache forgets deleted records. */
+  /** Who deleted the record and when. Stored here because the cache drops deleted records. */
   deletion?: Deletion;
 }
 
 export interface CacheUpdate extends Position {
-  /** 0 for a full pull, which replaces the cache. */
+  /** The cursor that the changes start from. 0 means a full pull, which replaces the cache. */
   since: number;
   changes: RecordChange[];
-  /** The queued writes that these changes include. */
+  /** The keys of the queued writes that these changes include. */
   writes: string[];
 }
 
-/** The record cache and the write queue, a row each. The cache holds one scope; the queue keeps every scope's. */
+/**
+ * On-device storage for the record cache and the write queue, one row per record or write. The
+ * cache holds one scope at a time, while the queue keeps the writes of every scope.
+ */
 export interface DeviceStore {
-  /** Empties the cache if it was another scope's. */
+  /** Returns the scope's sync position, first emptying the cache if it belongs to another scope. */
   claim(scope: string): Promise<Position>;
   readCurrent(): Promise<RecordChange[]>;
   readHistory(): AsyncIterable<RecordChange[]>;
   readQueue(scope: string): Promise<QueuedWrite[]>;
-  /** Resolves once it is on disk. */
+  /** Resolves once the write is on disk. */
   saveWrite(write: QueuedWrite): Promise<void>;
   removeWrites(keys: string[]): Promise<void>;
   update(update: CacheUpdate): Promise<void>;
   erase(scope: string): Promise<void>;
-  /** Hears of writes that another browser tab queues or removes. Gives a function that stops listening. */
+  /** Listens for writes that another browser tab queues or removes. Returns an unsubscribe function. */
   watchQueue?(listener: (removedKeys: string[]) => void): () => void;
 }
 
 /**
- * What an update does to the stored cache. It may be ahead, where another tab syncs too,
- * or have fallen behind, where the disk was full.
+ * Decides how an update applies to the stored cache. The stored cache can be ahead of the update
+ * (another tab synced first) or too far behind it (an earlier write failed on a full disk).
  */
 export function effectOf(
   update: CacheUpdate,

@@ -10,14 +10,17 @@ import {
   saveDetails,
 } from './uploadFolder';
 
-/** Where Expo's libraries leave what was picked or resized. */
+/** The cache folders where Expo's libraries leave picked and resized files. */
 const PICKER_FOLDERS = ['ImagePicker', 'ImageManipulator', 'DocumentPicker'];
 
 function remove(entry: File | Directory): void {
   if (entry.exists) entry.delete();
 }
 
-/** Gives the file its name only once all its bytes are there. A tile's size is not known beforehand. */
+/**
+ * Writes a file atomically: `fill` writes a temporary file, which is renamed once it is complete.
+ * `sizeBytes` is null for a thumbnail, whose size is not known in advance.
+ */
 async function fillWhole(
   target: File,
   sizeBytes: number | null,
@@ -39,7 +42,8 @@ async function fillWhole(
 }
 
 export function openFileStore(scope: string): FileStore {
-  // The system empties the cache when space runs short, so uploads wait outside it.
+  // The system clears the cache folder when space is low, so pending uploads go in the documents
+  // folder.
   const uploads = new Directory(
     Paths.document,
     'uploads',
@@ -83,7 +87,7 @@ export function openFileStore(scope: string): FileStore {
         signal,
         onProgress: ({ bytesSent }) => onProgress(bytesSent),
       });
-      // iOS keeps the letter case that the names arrived in.
+      // iOS does not lower-case header names, so compare them without regard to case.
       const header = (wanted: string): string | undefined =>
         Object.entries(headers).find(
           ([name]) => name.toLowerCase() === wanted.toLowerCase(),

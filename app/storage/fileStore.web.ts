@@ -12,7 +12,10 @@ import type {
 
 type Key = [scope: string, id: string];
 
-/** The bytes lie apart, so that listing the queue reads none. Safari's private windows store no Blob. */
+/**
+ * File contents have a store of their own, so that listing the queue does not load them. They are
+ * ArrayBuffers because Safari's private windows cannot store a Blob.
+ */
 interface Stores extends DBSchema {
   uploads: { key: Key; value: KeptUpload };
   bytes: { key: Key; value: ArrayBuffer };
@@ -29,7 +32,10 @@ const database = once(() => openBrowserDatabase<Stores>(NAME, migrations));
 
 const otherTabs = new BroadcastChannel(NAME);
 
-/** Copies last as long as the tab. On disk they would use up the room that unsent work needs. */
+/**
+ * Downloaded files are kept in memory, as blob URLs, until the tab closes. In IndexedDB they would
+ * use up the storage quota that unsent work needs.
+ */
 const copies: Record<FileSize, Map<string, string>> = {
   full: new Map(),
   tile: new Map(),
@@ -60,7 +66,7 @@ async function removeUploads(keys: Key | IDBKeyRange): Promise<void> {
   otherTabs.postMessage(null);
 }
 
-/** A PUT of the body, or a GET without one. `fetch` reports no progress. */
+/** Sends a PUT with the body, or a GET if there is none. Uses XHR because `fetch` reports no progress. */
 function request(
   url: string,
   { signal, onProgress }: Transfer,
@@ -158,7 +164,8 @@ export function openFileStore(scope: string): FileStore {
     dropCopies,
 
     async alone(task) {
-      // Plain http has no locks. Two tabs may then send one file, and the server keeps it once.
+      // Web Locks are unavailable over plain http. Two tabs may then upload the same file, which is
+      // harmless: the server stores it once.
       if (!navigator.locks) await task();
       else await navigator.locks.request(`${NAME} ${scope}`, task);
     },

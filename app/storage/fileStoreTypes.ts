@@ -1,7 +1,7 @@
 import type { FileSize } from '@household/core/models/attachments';
 import type { Attachment } from '@household/core/models/records';
 
-/** What an attachment and a file that is waiting to become one have in common. */
+/** The fields that a saved attachment and a pending upload have in common. */
 export type FileDetails = Pick<
   Attachment,
   | 'id'
@@ -16,9 +16,9 @@ export type FileDetails = Pick<
 >;
 
 export interface KeptUpload extends FileDetails {
-  /** Why the server turned it down. It is not sent while this is set. */
+  /** The server's reason for refusing the upload. The upload is not retried while this is set. */
   refusal?: string;
-  /** It was renamed while it waited, perhaps too late for the upload to carry the name. */
+  /** The file was renamed while queued, possibly after the upload had sent the old name. */
   renamed?: boolean;
 }
 
@@ -33,23 +33,26 @@ export interface UploadAnswer {
   body: string;
 }
 
-/** One scope's files on this device: uploads, which last until they are sent, and copies, which can be fetched again. */
+/**
+ * One scope's files on this device: pending uploads, which are kept until they are sent, and cached
+ * copies of downloads, which can be fetched again.
+ */
 export interface FileStore {
   readUploads(): Promise<KeptUpload[]>;
   /** Resolves once the bytes at `uri` are on disk. */
   addUpload(file: FileDetails, uri: string): Promise<void>;
   /** Does nothing if the upload has gone meanwhile. */
   amendUpload(id: string, changed: Partial<KeptUpload>): Promise<void>;
-  /** With `keepCopy`, its bytes stay as a copy. */
+  /** Removes a file from the upload queue. With `keepCopy`, its bytes stay as a cached copy. */
   removeUpload(file: FileDetails, keepCopy: boolean): Promise<void>;
   send(
     file: FileDetails,
     url: string,
     transfer: Transfer,
   ): Promise<UploadAnswer>;
-  /** The address of its bytes on this device, if they are here. */
+  /** Returns the file's local URI, if its bytes are on this device. */
   find(file: FileDetails, size: FileSize): Promise<string | undefined>;
-  /** Makes a copy and gives its address. Throws unless the whole file came. */
+  /** Downloads a cached copy and returns its URI. Throws if the download is incomplete. */
   download(
     file: FileDetails,
     size: FileSize,
@@ -57,9 +60,12 @@ export interface FileStore {
     transfer: Transfer,
   ): Promise<string>;
   dropCopies(unwanted: (id: string) => boolean): void;
-  /** Runs the task while no other browser tab runs one, where the browser can tell. */
+  /** Runs the task under a lock shared by all tabs, where the browser supports locks. */
   alone(task: () => Promise<void>): Promise<void>;
-  /** Hears when another browser tab changes the uploads. Gives a function that stops listening. */
+  /**
+   * Listens for changes that another browser tab makes to the uploads. Returns an unsubscribe
+   * function.
+   */
   watch?(listener: () => void): () => void;
   erase(): Promise<void>;
 }

@@ -1,7 +1,10 @@
 import { environment } from '../utils/environment';
 import { useVersionGap } from './versionGap';
 
-/** Keeps the app's files in the browser. Browsers allow that only over https and on this computer. */
+/**
+ * Registers the service worker that caches the app's own files. Browsers allow that only on https
+ * and localhost.
+ */
 export async function keepAppOffline(): Promise<void> {
   if (__DEV__ || !window.isSecureContext) return;
   const { serviceWorker } = navigator;
@@ -10,7 +13,8 @@ export async function keepAppOffline(): Promise<void> {
       useVersionGap.setState('older'),
     );
   await serviceWorker.register('/serviceWorker.js');
-  // A tab that stays open for weeks would otherwise never look. Offline, the next return does.
+  // Browsers check for a new service worker on navigation, which a long-lived tab never does. So
+  // check on each return to the tab, and ignore a failure while offline.
   environment.onReturn(() =>
     serviceWorker.ready.then(worker => worker.update()).catch(() => undefined),
   );

@@ -3,11 +3,11 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import * as z from 'zod';
 import { logError } from '../utils/errors';
 
-/** Small values, each checked on reading. One that is missing or unreadable takes its default. */
+/** Small stored values, validated when read. A missing or invalid value falls back to its default. */
 const schemas = {
   serverUrl: z.string().catch(''),
   account: account.nullable().catch(null),
-  /** The code that Sign in is waiting for, so that a reload does not cost another. */
+  /** The sign-in code request in progress, so that the member needs no new code after a reload. */
   awaitedCode: startSignInReply
     .partial()
     .extend({
@@ -18,7 +18,7 @@ const schemas = {
     })
     .nullable()
     .catch(null),
-  /** Until this account is in a household again. */
+  /** Set when the account loses its household, and cleared when it joins or creates another. */
   lostHousehold: z.boolean().catch(false),
   sawHomeScreenHint: z.boolean().catch(false),
   /** The server's clock minus this device's, in milliseconds. */
@@ -27,11 +27,11 @@ const schemas = {
   askedToNotify: z.boolean().catch(false),
   /** Whether phone alerts reached this member when the server was last asked. */
   phoneAlertsOn: z.boolean().catch(false),
-  /** The cards on Home that were put away. */
+  /** The cards on Home that the member has dismissed. */
   dismissedCards: z.array(z.string()).catch([]),
-  /** The latest notifications that this install has shown. */
+  /** The keys of the latest notifications that this install has shown, so that none shows twice. */
   shownNotifications: z.array(z.string()).catch([]),
-  /** When each reminder that this phone has scheduled goes off. */
+  /** The time of each reminder scheduled on this phone, by its key. */
   scheduledReminders: z.record(z.string(), z.number()).catch({}),
 };
 
@@ -46,7 +46,7 @@ export async function readPreference<N extends Name>(
   try {
     value = JSON.parse(stored ?? 'null');
   } catch {
-    // The parser's own message would quote the value.
+    // Log only the name: the parser's error message would quote the stored value.
     logError('A preference could not be read', name);
   }
   return schemas[name].parse(value) as Value<N>;

@@ -8,10 +8,10 @@ export interface SqliteHandle {
   withTransactionAsync(task: () => Promise<void>): Promise<void>;
 }
 
-/** It may change the tables and rewrite their rows, queued writes included. */
+/** One schema upgrade. It may change tables and rewrite rows, including queued writes. */
 type Migration = (db: SqliteHandle) => Promise<unknown>;
 
-/** A phone's database has the version of how many of these it has run. */
+/** A database's `user_version` is the number of these migrations that it has run. */
 export const migrations: Migration[] = [
   db =>
     db.execAsync(`
@@ -21,7 +21,7 @@ export const migrations: Migration[] = [
       create table queue (key text primary key, scope text not null, json text not null);`),
 ];
 
-/** Runs those that are due in one transaction, so that a failure leaves the old version whole. */
+/** Runs the pending migrations in one transaction, so that a failure leaves the old version intact. */
 export async function migrateSqlite(
   db: SqliteHandle,
   steps: Migration[],

@@ -22,7 +22,8 @@ export async function openSqliteStore(db: SqliteHandle): Promise<DeviceStore> {
   );
   await migrateSqlite(db, migrations);
 
-  // expo-sqlite lets any query join an open transaction, so nothing may overlap.
+  // In expo-sqlite, any query run during a transaction becomes part of it, so all access is
+  // serialised.
   const oneAtATime = pLimit(1);
   const transact = (task: () => Promise<unknown>): Promise<void> =>
     oneAtATime(() =>

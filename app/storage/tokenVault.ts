@@ -1,7 +1,7 @@
 import * as SecureStore from 'expo-secure-store';
 import { readPreference } from './preferences';
 
-/** A session that has ended on this device, and not yet on its server. */
+/** A session that was signed out on this device, and that the server has not been told about yet. */
 export interface SignOut {
   url: string;
   token: string;
@@ -13,13 +13,13 @@ export interface TokenVault {
   erase(): Promise<void>;
   readSignOuts(): Promise<SignOut[]>;
   saveSignOuts(signOuts: SignOut[]): Promise<void>;
-  /** Hears when another browser tab signs in or out. */
+  /** Listens for another browser tab signing in or out. */
   watch?(listener: () => void): void;
 }
 
 const KEY = 'sessionToken';
 const SIGN_OUTS = 'signOuts';
-// The background task runs while the phone is locked.
+// The background task needs to read the token while the phone is locked.
 const options = {
   keychainAccessible: SecureStore.AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY,
 };

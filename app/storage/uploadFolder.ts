@@ -1,7 +1,8 @@
 import { type Directory, File } from 'expo-file-system';
 import type { FileDetails, KeptUpload } from './fileStoreTypes';
 
-// An upload is two files: its details, written first, and its bytes, whose arrival puts it in the queue.
+// Each pending upload is two files: a JSON file of details, written first, and the bytes. The
+// upload counts as queued only once the bytes exist.
 
 const VERSION_1_NAME =
   /^(\d+)_([\w-]{36})_([\w-]{36})_([a-z]+)_([a-z]+)\.(\w+)$/;
@@ -17,13 +18,17 @@ export const contentsOf = (folder: Directory): (File | Directory)[] =>
 
 export function saveDetails(folder: Directory, file: FileDetails): void {
   folder.create({ intermediates: true, idempotent: true });
-  // Moved into place, so that a crash while they change cannot leave half of them.
+  // Write to a temporary file and move it into place, so that a crash cannot leave half a JSON
+  // file.
   const part = new File(folder, `${file.id}.json.part`);
   part.write(JSON.stringify(file));
   part.moveSync(detailsOf(folder, file.id), { overwrite: true });
 }
 
-/** Version 1 kept the details in the file's name. If this is cut short, the next run finishes it. */
+/**
+ * Version 1 kept an upload's details in its file name. An interrupted migration resumes on the next
+ * run.
+ */
 function migrateFromVersion1(folder: Directory): void {
   contentsOf(folder).forEach(entry => {
     const [, time, id, itemId, kind, ...mime] =

@@ -1,4 +1,7 @@
 import { create } from 'zustand';
 
-/** Set while browser tabs run different builds: this one is the `older`, or the `newer` and held up by another. */
+/**
+ * Set while browser tabs run different builds of the app. `older` means that this tab needs a
+ * reload. `newer` means that this tab's database upgrade is blocked by an older tab.
+ */
 export const useVersionGap = create<'older' | 'newer' | null>(() => null);

@@ -10,7 +10,7 @@ export function deviceTimeZone(): string {
   return getCalendars()[0].timeZone ?? 'UTC';
 }
 
-/** A browser knows no currency, so there it is the region's. */
+/** Returns the device's currency. Browsers report none, so there it is derived from the region. */
 export function deviceCurrency(): string {
   const [{ currencyCode, regionCode }] = getLocales();
   return currencyCode && currencyCodes.has(currencyCode)

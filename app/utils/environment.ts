@@ -3,22 +3,22 @@ import { AppState, BackHandler } from 'react-native';
 
 /** What the app needs to know about the phone or browser around it. */
 export interface Environment {
-  /** Set where the app came from its server, and so cannot be pointed at another. */
+  /** The server that served the web app. Null in the phone app, where the member chooses a server. */
   ownServer: string | null;
   /** The address that the app was opened at. */
   openedAt: string;
-  /** So that the next household opens at Home, not at a page of the last one. */
+  /** Resets the browser's address, so that the next household opens at Home. */
   forgetAddress?(): void;
   /** Whether someone could be looking at the app just now. */
   isWatched(): boolean;
-  /** Runs a task once it cannot hold up the next frame. Gives a function that calls it off. */
+  /** Runs a task after the next frame has been painted. Returns a function that cancels the task. */
   afterPaint(task: () => void): () => void;
-  /** Each of these gives a function that stops listening. */
+  /** Listens for the app coming to the foreground. Every `on…` method returns an unsubscribe function. */
   onReturn(listener: () => void): () => void;
   onNetworkChange(listener: () => void): () => void;
   /** Takes over Android's back button, outside the navigator. */
   onBackButton?(listener: () => void): () => void;
-  /** Has a browser ask before the page is closed or reloaded. */
+  /** Makes the browser ask before closing or reloading the page. Returns a function that undoes that. */
   guardPage?(): () => void;
 }
 
@@ -30,7 +30,7 @@ export const environment: Environment = {
   openedAt: '',
   isWatched: () => AppState.currentState === 'active',
   afterPaint(task) {
-    // A phone paints on a thread of its own.
+    // The phone app paints on a separate UI thread, so there is nothing to wait for.
     task();
     return () => undefined;
   },

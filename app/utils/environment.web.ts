@@ -6,7 +6,7 @@ function listen(events: string[], listener: () => void): () => void {
     events.forEach(name => window.removeEventListener(name, listener));
 }
 
-/** A tab that is hidden paints nothing. */
+/** A hidden tab gets no animation frames, so `afterPaint` falls back to this timeout. */
 const NO_FRAME_MS = 250;
 
 function afterPaint(task: () => void): () => void {

@@ -8,10 +8,13 @@ export function logError(what: string, error: unknown): void {
   console.warn(what, error);
 }
 
-/** In the words of IndexedDB, SQLite, Android and iOS. */
+/** Matches the "storage is full" errors of IndexedDB, SQLite, Android and iOS. */
 const FULL = /QuotaExceeded|disk is full|ENOSPC|(no|enough|out of) space/i;
 
-/** `outcome` says what it means for the member, such as "That was not saved". */
+/**
+ * A failed write to this device's storage. `outcome` starts the message with what the failure means
+ * for the member, such as "That was not saved".
+ */
 export class StorageError extends Error {
   constructor(
     outcome: string,

@@ -1,7 +1,10 @@
 import type { View } from 'react-native';
 
-/** Gives the keyboard's focus to a page that has come to the front. The function that it gives takes it away. */
+/**
+ * Moves keyboard focus to a page that has come to the front. Returns a function to call when the
+ * page leaves the front.
+ */
 export type HoldFocus = (page: View) => (() => void) | undefined;
 
-/** A phone's navigator does this by itself. */
+/** Does nothing in the phone app, whose native navigator moves the focus. */
 export const holdFocus: HoldFocus = () => undefined;

@@ -10,7 +10,7 @@ export const holdFocus: HoldFocus = view => {
   page.inert = false;
   page.addEventListener('focusin', remember);
 
-  // A field that took the focus keeps it, and so do a tab and a sheet.
+  // Leave the focus alone if it is already in this page, on the tab bar or in a sheet.
   const focused = document.activeElement;
   if (
     !page.contains(focused) &&
@@ -24,7 +24,8 @@ export const holdFocus: HoldFocus = view => {
 
   return () => {
     page.removeEventListener('focusin', remember);
-    // A tab that is not shown only lies beneath the others, where the Tab key would still reach it.
+    // An inactive tab's page stays in the DOM beneath the active one, where the Tab key could reach
+    // it.
     page.inert = true;
   };
 };

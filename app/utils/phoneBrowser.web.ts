@@ -2,7 +2,7 @@ import type { PhoneBrowser } from './phoneBrowser';
 
 const matches = (query: string): boolean => window.matchMedia(query).matches;
 
-// An iPad calls itself a Macintosh.
+// Safari on an iPad reports a Macintosh user agent.
 const isApple = /iPhone|iPad|Macintosh/.test(navigator.userAgent);
 
 // Over plain http there is no lasting storage, and the app does not open offline.

@@ -8,7 +8,8 @@ import {
 
 const folder = (): Directory => new Directory(Paths.cache, 'shared');
 
-// The receiving app may read the file after the sheet closes, so it stays until the next one.
+// The receiving app may read the file after the share sheet closes, so each shared file is kept
+// until the next share.
 function forgetSharedFiles(): void {
   if (folder().exists) folder().delete();
 }

@@ -1,5 +1,5 @@
 export interface FileLabel {
-  /** With its extension. Characters that a file name cannot hold are replaced. */
+  /** The file name, with its extension. Characters that file names cannot hold are replaced. */
   name: string;
   mime: string;
 }
@@ -13,7 +13,7 @@ export interface FileSharing {
   forgetSharedFiles(): void;
 }
 
-/** Short enough for 255 bytes in any script. */
+/** At four bytes a character, this keeps a file name within the usual limit of 255 bytes. */
 const LONGEST_STEM = 60;
 
 export function safeFileName(name: string): string {

@@ -12,7 +12,7 @@ import FormField from './FormField';
 
 interface Props extends FieldProps {
   optional?: boolean;
-  /** Days that take one tap. */
+  /** Dates offered as chips under the input, such as Today and Tomorrow. */
   shortcuts?: readonly Choice<string>[];
 }
 

@@ -18,7 +18,8 @@ export default function DayInput({
   onChange,
 }: DayInputProps): ReactNode {
   const { surface, ink } = useTheme();
-  // A half-typed date has no value either. Passing it on as '' makes the form say so, rather than save no date.
+  // The browser reports an empty value for a half-typed date too. Passing '' instead of null makes
+  // validation fail, so the form shows an error instead of saving without a date.
   const report = ({ value: day, validity }: HTMLInputElement): void =>
     onChange(day || (validity.badInput ? '' : null));
   return (

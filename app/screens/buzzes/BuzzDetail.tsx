@@ -33,7 +33,7 @@ export default function BuzzDetail({
   const hasCost = useBuzzCost(id) !== undefined;
   const [isTyping, setIsTyping] = useState(false);
   const [discards, setDiscards] = useState(0);
-  // Renders each minute, so that Nudge comes back after its hour.
+  // Re-renders every minute, so that Nudge is enabled again once its hour has passed.
   useMinute();
   if (!buzz) return <MissingRecord title="Buzz" />;
 
@@ -50,7 +50,7 @@ export default function BuzzDetail({
     if (sure) await act('cancelBuzz', id);
   };
 
-  // Sending goes Home and closes this page, which is too late to ask about its reply.
+  // Ask about an unsent reply first: sending the new buzz goes to Home and closes this page.
   const buzzAgain = async (): Promise<void> => {
     if (isTyping && !(await confirmDiscard())) return;
     setDiscards(discards + 1);

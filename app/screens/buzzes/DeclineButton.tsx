@@ -44,7 +44,10 @@ function DeclineSheet({
   );
 }
 
-/** The sheet stays, with what was typed, even if the buzz changes meanwhile. */
+/**
+ * The "Can't do it" button and its sheet. An open sheet keeps the typed reason even if the buzz
+ * changes meanwhile.
+ */
 export default function DeclineButton({ buzz }: { buzz: Buzz }): ReactNode {
   const may = useBuzzSteps(buzz);
   const [asking, setAsking] = useState(false);

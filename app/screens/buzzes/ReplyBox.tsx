@@ -14,7 +14,7 @@ const replyForm = actions.replyToBuzz.body.pick({ text: true });
 interface Props {
   buzzId: string;
   allowed: boolean;
-  /** Told whether it holds unsent text. */
+  /** Called when the box starts or stops holding unsent text. */
   onTyping: (isTyping: boolean) => void;
 }
 

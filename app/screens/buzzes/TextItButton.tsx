@@ -8,7 +8,7 @@ import { useHousehold } from '../../hooks/household';
 import { copyText } from '../../interaction/copyText';
 import { shareText } from '../../utils/shareText';
 
-/** Another way through, for a sender whose buzz has not been seen. It works offline too. */
+/** Lets the sender of an undelivered buzz share it as a text message. It also works offline. */
 export default function TextItButton({ buzz }: { buzz: Buzz }): ReactNode {
   const { userId, client } = useHousehold();
   if (!isAwaitedBy(userId, buzz) || buzz.delivery === 'delivered') return null;
