@@ -97,7 +97,7 @@ function Shell(): ReactNode {
     border: surface.line,
   };
   useEffect(() => {
-    // It shows behind the app while the phone turns or the keyboard moves.
+    // The window's own background shows while the phone rotates or the keyboard moves.
     setBackgroundColorAsync(surface.page).catch(() => undefined);
   }, [surface]);
   return (

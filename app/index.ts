@@ -1,4 +1,4 @@
-// Before any schema is made.
+// This import must come first, before any zod schema is created.
 import './utils/withoutEval';
 import Feather from '@expo/vector-icons/Feather';
 import { registerRootComponent } from 'expo';
@@ -6,7 +6,7 @@ import App from './App';
 import TabIcon from './components/TabIcon';
 import './setUp';
 
-// Asked for now, they are there for the first screen. Should that fail, each icon asks again.
+// Preload the icon fonts for the first screen. If that fails, each icon tries again when it renders.
 [Feather, TabIcon].forEach(icons => icons.loadFont().catch(() => undefined));
 
 registerRootComponent(App);

@@ -26,7 +26,7 @@ async function main(): Promise<void> {
   if (values.help) return console.log(help);
   if (unknown) throw misuse(`There is no option --${unknown}.`);
 
-  // What this process writes is for its own user alone.
+  // Files that this process creates are readable only by its own user.
   process.umask(0o077);
   const settings = loadSettings();
   if (command === 'backup' || command === 'restore') {

@@ -1,6 +1,9 @@
 import { create } from 'zustand';
 
-/** Kept outside the rows, so that the sheet and its typed cost outlive a buzz that is cancelled meanwhile. */
+/**
+ * Which buzz the Done sheet is open for. This state lives outside the buzz's row, so that the sheet
+ * and a typed cost survive if the buzz is cancelled meanwhile.
+ */
 export const useDoneSheet = create<{ buzzId: string | null }>(() => ({
   buzzId: null,
 }));

@@ -23,7 +23,10 @@ export interface OpenHousehold extends HouseholdWrites {
   inbox: NotificationInbox;
   uploads: UploadQueue;
   copies: FileCopies;
-  /** A request that is not queued. The server refuses it once this is no longer the member's household. */
+  /**
+   * Sends a request at once, bypassing the offline queue. The server refuses it if the member has left
+   * this household.
+   */
   call<T>(method: string, path: string, body?: unknown): Promise<T>;
   close(): void;
 }

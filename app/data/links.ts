@@ -1,13 +1,13 @@
 import { Autolinker } from 'autolinker';
 
 export interface TextPiece {
-  /** Where it starts in the whole text. */
+  /** The index at which this piece starts in the whole text. */
   start: number;
   text: string;
   address?: string;
 }
 
-/** Other schemes could start any app on the phone. */
+/** Only these URL schemes become links, because others could start any app on the phone. */
 const OPENABLE = /^(https?|tel|mailto):/i;
 
 /** Cuts text at its web addresses, phone numbers and email addresses. Joined, the pieces are the text again. */
@@ -19,7 +19,7 @@ export function splitAtLinks(text: string): TextPiece[] {
       pieces.push({ start: done, text: text.slice(done, end), address });
     done = end;
   };
-  // The library skips whatever looks like an HTML tag, and this is plain text.
+  // Autolinker skips whatever looks like an HTML tag, so angle brackets are hidden from it.
   Autolinker.parse(text.replace(/[<>]/g, ' '))
     .filter(link => OPENABLE.test(link.getAnchorHref()))
     .forEach(link => {
@@ -34,7 +34,7 @@ export function splitAtLinks(text: string): TextPiece[] {
 export function callAddress(phone: string): string | null {
   const [number = ''] =
     /\+?\(?\d[\d\s()./\p{Pd}]*/u.exec(phone.normalize('NFKC')) ?? [];
-  // As in "+44 (0)20", where the 0 is for calls from inside the country.
+  // Drop the "(0)" of a number like "+44 (0)20": it is dialled only from inside the country.
   const digits = number
     .replace(/^(\+\d+\s*)\(0\)/, '$1')
     .replace(/[^\d+]/g, '');

@@ -17,11 +17,11 @@ export interface Choice<T> {
 
 export interface PlotBar {
   key: string;
-  /** In full, such as "March 2026". */
+  /** The period's full name, such as "March 2026". */
   name: string;
   /** The few characters under the bar. */
   tick: string;
-  /** It stands for several years, so it does not compare with the others. */
+  /** Set if the bar adds up several years, so its height does not compare with the other bars'. */
   isMerged?: boolean;
   cents: number;
 }

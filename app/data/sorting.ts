@@ -2,7 +2,7 @@ import { locale } from '../utils/deviceLocale';
 
 const collator = new Intl.Collator(locale, { numeric: true });
 
-/** Alphabetically, as this device's locale has it. */
+/** Sorts alphabetically, by the rules of this device's locale. */
 export function sortedByText<T>(
   rows: readonly T[],
   textOf: (row: T) => string,
@@ -10,7 +10,7 @@ export function sortedByText<T>(
   return [...rows].sort((a, b) => collator.compare(textOf(a), textOf(b)));
 }
 
-/** By a day or an instant, both of which sort as plain strings. */
+/** Sorts by a `YYYY-MM-DD` day or an ISO timestamp, both of which compare as plain strings. */
 export function earliestFirst<T>(
   rows: readonly T[],
   timeOf: (row: T) => string,

@@ -27,7 +27,11 @@ export function useSyncState<T>(select: (state: SyncState) => T): T {
   return useStore(useHousehold().sync.state, select);
 }
 
-/** `select` must give a record, one of the reader's own lists or a primitive. Derive the rest with `useMemo`. */
+/**
+ * Subscribes to the household's records. `select` must return a stable value (a record, one of the
+ * reader's own arrays, or a primitive), or the component renders without end. Derive anything else
+ * with `useMemo`.
+ */
 export function useRecords<T>(select: (records: RecordReader) => T): T {
   const { records } = useHousehold().sync;
   return useSyncState(() => select(records));
@@ -40,18 +44,18 @@ export function useRecord<T extends RecordType>(
   return useRecords(records => (id ? records.get(type, id) : undefined));
 }
 
-/** The screens open only once this record has synced. */
+/** The household's own record. It is always there, because the screens open only once it has synced. */
 export function useHouseholdRecord(): Household {
   return useRecord('household', useHousehold().id) as Household;
 }
 
-/** Longest-standing first. */
+/** The household's members, in the order that they joined. */
 export function useMembers(): Membership[] {
   const members = useRecords(records => records.current('membership'));
   return useMemo(() => byJoinDate(members), [members]);
 }
 
-/** Gives a function that names a member; for oneself it gives `self`. */
+/** Returns a function that names a member; for oneself it returns `self`. */
 export function useMemberName(): (
   userId: string | null | undefined,
   self?: string,
@@ -68,7 +72,7 @@ export function useMemberName(): (
   );
 }
 
-/** Gives a function that shows cents in the household's currency and this device's locale. */
+/** Returns a function that shows cents in the household's currency and this device's locale. */
 export function useMoney(): (cents: number) => string {
   const { currency } = useHouseholdRecord();
   return useCallback(

@@ -2,8 +2,9 @@ import { startTransition, useEffect, useState } from 'react';
 import { environment } from '../utils/environment';
 
 /**
- * Lags behind `value` until it has been painted, for work that must not hold up that frame.
- * `useDeferredValue` starts on such work at once, and a browser then often paints only after it.
+ * Returns the previous value until the browser has painted, so that expensive rendering does not delay
+ * the frame that answers a tap. `useDeferredValue` starts such work at once, and a browser then often
+ * paints only after it.
  */
 export function usePainted<T>(value: T, first: T = value): T {
   const [painted, setPainted] = useState(first);

@@ -2,7 +2,10 @@ import { useEffect } from 'react';
 import { prepareSearch } from '../data/search';
 import { environment } from '../utils/environment';
 
-/** Gets rows ready for `search` once they are painted, so that the first keystroke is as quick as the next. */
+/**
+ * Builds the search text of each row after the first paint, so that the first keystroke is as quick as
+ * the next.
+ */
 export function usePreparedSearch<T extends object>(
   rows: readonly T[],
   wordsOf: (row: T) => string,

@@ -14,7 +14,10 @@ const FIREBASE_SWITCHES = [
   'firebase_data_collection_default_enabled',
 ];
 
-/** The record cache and waiting uploads are in Documents. AsyncStorage leaves itself out. */
+/**
+ * Excludes Documents, which holds the record cache and waiting uploads, from iCloud backups.
+ * AsyncStorage excludes its own files.
+ */
 const NO_BACKUP = `
     var documents = FileManager.default.urls(for: .documentDirectory, in: .userDomainMask)[0]
     var noBackup = URLResourceValues()
@@ -29,7 +32,7 @@ function withQuietAndroid(config) {
     FIREBASE_SWITCHES.forEach(name =>
       Manifest.addMetaDataItemToMainApplication(application, name, 'false'),
     );
-    // expo-image-picker needs it to take a photo before Android 10, and not after.
+    // expo-image-picker needs the storage permission to take a photo only before Android 10.
     const storage = mod.modResults.manifest['uses-permission'].find(({ $ }) =>
       $['android:name'].endsWith('WRITE_EXTERNAL_STORAGE'),
     );

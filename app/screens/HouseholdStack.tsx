@@ -47,7 +47,10 @@ function Listeners(): ReactNode {
   return <DoneSheet />;
 }
 
-/** The listeners need the navigator's context. As a sibling of the screens, they re-render none. */
+/**
+ * Renders `Listeners` inside the navigator, whose context it needs, but beside the screens, so that
+ * its updates re-render none of them.
+ */
 function withListeners({
   children,
 }: {

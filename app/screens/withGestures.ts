@@ -1,4 +1,5 @@
-// The gesture libraries are too large for the web's first download, so these are fetched when first shown.
-// They must be fetched through this one file: Metro puts what two lazy files share into the first download.
+// The gesture libraries are too large for the web app's first download, so the components that use
+// them are loaded on demand. Import them all through this one file: Metro moves code that two lazy
+// bundles share into the first download.
 export { default as ZoomablePhoto } from './attachments/ZoomablePhoto';
 export { default as DraggableEntries } from './lists/DraggableEntries';

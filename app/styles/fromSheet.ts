@@ -2,8 +2,9 @@ import { memoize } from 'es-toolkit/function/memoize';
 import { StyleSheet, type TextStyle, type ViewStyle } from 'react-native';
 
 /**
- * For a style that is worked out as a part renders, such as a row's colours. A browser draws a sheet's
- * styles much faster than inline ones. Each is kept for good, so the values must come from a small set.
+ * Turns a style that is computed while rendering, such as a row's colours, into a StyleSheet entry.
+ * Browsers draw those much faster than inline styles. Entries are cached for ever, so the values must
+ * come from a small set.
  */
 export const fromSheet = memoize(
   <T extends ViewStyle | TextStyle>(style: T): T =>

@@ -10,7 +10,7 @@ const fills = {
   grey: '#757575',
 };
 
-/** One for each place in a full household. None is red, which means overdue. */
+/** A colour for each member of a full household. None is red, which means overdue. */
 const memberFills = [
   '#00796B',
   '#8E24AA',
@@ -39,7 +39,10 @@ export const light = {
     scrim: 'rgba(0, 0, 0, 0.5)',
   },
   ink: { ...onFills, strong: '#212121', soft: '#424242', muted: '#616161' },
-  /** The fills fail 4.5:1 as text, so each tone has an ink, and a wash to set it on. */
+  /**
+   * The fills are below a 4.5:1 contrast as text, so each tone also has a text colour (`ink`) and a
+   * pale background for it (`wash`).
+   */
   tones: {
     blue: { fill: fills.blue, ink: '#1967D2', wash: '#EDF3FE' },
     navy: { fill: fills.navy, ink: '#0D47A1', wash: '#E3EAF6' },

@@ -56,7 +56,7 @@ export function useTheme(): Theme {
   return useContext(ThemeContext);
 }
 
-/** For a style sheet that has colours in it. Gives a hook that picks the present scheme's. */
+/** Builds a style sheet for both colour schemes, and returns a hook that picks the current one. */
 export function themedStyles<T extends StyleSheet.NamedStyles<T>>(
   make: (theme: Theme) => T,
 ): () => T {

@@ -2,7 +2,8 @@ import { HOUR } from '@household/core/models/time';
 import { locale } from './deviceLocale';
 import { environment } from './environment';
 
-// Hermes's `Date` keeps the time zone that the app was launched in. A new `Intl` format has the present one.
+// Hermes's `Date` keeps the time zone that the app was launched in, but a newly created `Intl` format
+// uses the current zone.
 function newFormats(): Record<'fields' | 'time', Intl.DateTimeFormat> {
   const time = { hour: 'numeric', minute: '2-digit' } as const;
   const day = { year: 'numeric', month: 'numeric', day: 'numeric' } as const;
@@ -32,11 +33,11 @@ export function deviceDayAt(instant: number): string {
   return new Date(wallClockAt(instant)).toISOString().slice(0, 10);
 }
 
-/** When this device's clock shows that hour on that day. */
+/** Returns the instant at which this device's clock shows the given hour on the given day. */
 export function deviceInstantOf(day: string, hour: number): number {
   const wanted = Date.parse(day) + hour * HOUR;
   const closer = (guess: number): number => guess + wanted - wallClockAt(guess);
-  // Twice, since the first guess can fall on the other side of a clock change.
+  // Correct the guess twice, because the first can fall on the other side of a daylight saving change.
   return closer(closer(wanted));
 }
 

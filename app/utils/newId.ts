@@ -1,7 +1,10 @@
 import { inTimeOrder } from '@household/core/models/ids';
 import { randomUUID } from 'expo-crypto';
 
-/** For a new record. A file's stays random, since its start tells unnamed downloads apart. */
+/**
+ * Returns a time-ordered id for a new record. Files get fully random ids instead, because an unnamed
+ * download is named after the first characters of its id.
+ */
 export function newId(): string {
   return inTimeOrder(randomUUID(), Date.now());
 }

@@ -3,7 +3,7 @@ export async function shareText(text: string): Promise<boolean> {
     await navigator.share({ text });
     return true;
   } catch (error) {
-    // Closing the share sheet is an answer too.
+    // An AbortError means that the member closed the share sheet, so no fallback is needed.
     return (error as Error).name === 'AbortError';
   }
 }

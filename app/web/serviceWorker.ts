@@ -5,7 +5,7 @@ declare const self: ServiceWorkerGlobalScope;
 /** Filled in by the build. */
 declare const BUILD: { id: string; shell: string[] };
 
-/** What the server answers itself when a browser opens it. */
+/** Paths that the server answers itself, so they must not get the cached app. */
 const SERVER_PAGES = /^\/(answer\/|files\/|health$|openapi\.json$)/;
 
 async function install(): Promise<void> {
@@ -17,7 +17,7 @@ async function install(): Promise<void> {
 }
 
 async function activate(): Promise<void> {
-  // The build before this one stays, for tabs that still run it and may load more of it.
+  // Keep the previous build's cache, for open tabs that still run it and may load more of its files.
   const older = (await caches.keys()).filter(id => id !== BUILD.id);
   await Promise.all(older.slice(0, -1).map(id => caches.delete(id)));
   await self.clients.claim();

@@ -2,7 +2,8 @@ import * as z from 'zod';
 import { currencyCodes } from './currencies';
 import { MAX_AMOUNT_CENTS } from './limits';
 
-// Fields that people type have their own words; this covers what only a program can get wrong.
+// Fields that people type have their own error messages. This default covers mistakes that only an API
+// client can make.
 z.config({
   customError: issue =>
     issue.path?.length
@@ -28,7 +29,7 @@ export const day = z.iso
 /** Always UTC with milliseconds once parsed, so that instants compare as strings. */
 export const instant = z.iso
   .datetime({ offset: true })
-  // A year's margin keeps its day within range in every time zone.
+  // The range is a year narrower than that of days, so the instant's day is valid in every time zone.
   .refine(value => value >= '1901' && value <= LAST_DAY, { abort: true })
   .overwrite(value =>
     Number.isNaN(Date.parse(value)) ? value : new Date(value).toISOString(),
@@ -88,7 +89,7 @@ export const email = z
   .max(254, 'That email address is too long.')
   .pipe(z.email('Enter an email address such as sam@example.com.'));
 
-/** For `refine`, where a check throws on what it does not know. */
+/** Turns a check that throws on bad input into a predicate for zod's `refine`. */
 export function passes(
   check: (value: string) => unknown,
 ): (value: string) => boolean {

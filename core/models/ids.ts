@@ -1,6 +1,6 @@
 /**
- * Makes a random UUID one of version 7, which starts with its time. Such ids go at the end of
- * an index, so that writes in one commit share its pages.
+ * Turns a random UUID into a version 7 UUID, which starts with a timestamp. Such ids are appended at
+ * the end of a database index, so the writes of one commit touch fewer pages.
  */
 export function inTimeOrder(randomUuid: string, now: number): string {
   const time = Math.floor(now).toString(16).padStart(12, '0');

@@ -1,6 +1,6 @@
 import type { NotificationData } from './notifications';
 
-/** What a path follows in a link to the installed app. */
+/** The prefix of a deep link into the installed app. A path follows it. */
 export const APP_ORIGIN = 'householdchorelist:/';
 
 export const tabPaths = {
@@ -11,7 +11,7 @@ export const tabPaths = {
   More: 'more',
 };
 
-/** Each other screen's address. None may be one that the API answers a GET on. */
+/** The URL path of every screen that is not a tab. None may clash with a GET route of the API. */
 export const screenPaths = {
   AllBuzzes: 'buzzes',
   BuzzEditor: 'edit/buzz',

@@ -133,7 +133,11 @@ const stored = {
   id,
   householdId: id,
   updatedAt: moment,
-  /** When each editable field was last set, and by whom. `since` dates the rest, and `by` made the last change. Left out until there is one. */
+  /**
+   * When each editable field was last set, and by whom; conflicts between edits are settled field by
+   * field from these. `since` is the time of every field that is not listed, and `by` made the latest
+   * change. A record that was never edited has no stamps.
+   */
   stamps: z
     .object({
       since: moment,
@@ -151,7 +155,7 @@ export const recordSchemas = {
     /** The hard freeze that the latest forecast holds. */
     freeze: freeze.nullable(),
   }),
-  /** Its id is its member's user id. */
+  /** A membership's id is the member's user id. */
   membership: z.object({
     ...stored,
     userId: id,
@@ -195,7 +199,7 @@ export const recordSchemas = {
     at: moment,
   }),
   item: editableFields.item.extend(stored),
-  /** It belongs to exactly one of an item, a cost and a buzz. */
+  /** An attachment belongs to exactly one item, cost or buzz. */
   attachment: editableFields.attachment.extend({
     ...stored,
     itemId,
@@ -211,7 +215,10 @@ export const recordSchemas = {
   checkup: editableFields.checkup.extend({
     ...stored,
     lastDoneAt: moment.nullable(),
-    /** Follows its item, so that a checkup alone says whether it has stopped. */
+    /**
+     * A copy of whether the checkup's item is retired, so that rules need not load the item to know
+     * that the checkup has stopped.
+     */
     itemRetired: z.boolean(),
   }),
   choreRule: editableFields.choreRule.extend({
@@ -227,7 +234,7 @@ export const recordSchemas = {
     doneAt: moment,
     date: day,
     dueDate: day,
-    /** Whose turn at the chore it was, which an undo gives back. */
+    /** The member whose turn at the chore it was. Undo gives the turn back to them. */
     turnId: id.nullable(),
   }),
   part: editableFields.part.extend({
@@ -242,7 +249,7 @@ export const recordSchemas = {
   kid: editableFields.kid.extend({
     ...stored,
     jarCount: z.int(),
-    /** How often the jar has been emptied, which tells one jar from the next. */
+    /** How many times the jar has been emptied. It identifies the current jar. */
     jarRound: z.int(),
   }),
   kidChore: editableFields.kidChore.extend({

@@ -34,7 +34,7 @@ export const syncPage = z.object({
   writes: z.array(z.string()),
 });
 
-/** A field that an edit did not get to set, and why. */
+/** A field of an edit that was not saved, and the reason. */
 export const lostField = z.object({ field: z.string(), message: z.string() });
 
 export type LostField = z.infer<typeof lostField>;

@@ -41,7 +41,7 @@ export async function buildApp(
     // Enough for the largest upload at 50 kbit/s.
     requestTimeout: HOUR,
     trustProxy: TRUST_PROXY,
-    // A phone names all its topics in one path segment.
+    // The ntfy app joins all its topics into one path segment, which can be long.
     routerOptions: { maxParamLength: 1000 },
     frameworkErrors: (error, request, reply) =>
       replyWithError(error, request, addHeaders(reply)),

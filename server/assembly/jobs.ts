@@ -19,7 +19,7 @@ interface Job {
   name: string;
   pattern: string;
   run: (services: Services) => Promise<void>;
-  /** In place of `run`, at start-up. */
+  /** Runs once at start-up, instead of `run`. */
   runFirst?: Job['run'];
 }
 
@@ -51,7 +51,7 @@ const jobs: Job[] = [
   { name: 'clean-up', pattern: '17 3 * * *', run: cleanUp },
 ];
 
-/** Runs every job now and on its schedule. Gives a function that stops them and waits for the last runs. */
+/** Runs every job now and on its schedule. Returns a function that stops them and waits for the last runs. */
 export function startJobs(services: Services): () => Promise<void> {
   const running = new Map<string, Promise<void>>();
   const schedule = (): Cron[] =>
@@ -71,7 +71,8 @@ export function startJobs(services: Services): () => Promise<void> {
       return new Cron(pattern, () => start(run));
     });
   let crons = schedule();
-  // They would otherwise wait for the clock to reach their last run again.
+  // Reschedule if the clock is set back: the jobs would otherwise pause until it caught up with their
+  // last run.
   const stopWatching = onClockSetBack(() => {
     crons.forEach(cron => cron.stop());
     crons = schedule();

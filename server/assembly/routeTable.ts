@@ -11,7 +11,7 @@ import { reachRoutes } from '../features/notifications/reachRoutes';
 import { recordRoutes } from '../features/sync/recordRoutes';
 import { openRoute, type Route } from '../http/route';
 
-/** Made once: it is slow to make, and anyone can ask for it. */
+/** The OpenAPI document is cached, because it is slow to build and anyone can ask for it. */
 let openApiDocument: string | undefined;
 
 export const routeTable: Route[] = [

@@ -56,7 +56,7 @@ export async function startServer(
       now,
       mailer: createMailer(settings),
       publicUrl: () => PUBLIC_URL ?? url,
-      // The name that a request was sent to is no way out, since a stranger can choose it.
+      // The request's Host header cannot stand in for PUBLIC_URL, because a stranger can forge it.
       linksAreDead: () =>
         // eslint-disable-next-line @typescript-eslint/no-use-before-define -- the app is built from the services
         !PUBLIC_URL && Boolean(TRUST_PROXY ?? app.untrustedProxy),

@@ -2,7 +2,7 @@ import { existsSync, readFileSync } from 'node:fs';
 import { parseEnv } from 'node:util';
 import { readSettings, type Settings, SetupError } from '../system/settings';
 
-/** From the environment, and from `.env` for what the environment leaves out. */
+/** Reads the settings from the environment, and from `.env` for any that the environment leaves out. */
 export function loadSettings(defaults: NodeJS.ProcessEnv = {}): Settings {
   // TextDecoder drops a byte order mark, which would hide the file's first setting.
   const file = existsSync('.env')

@@ -2,7 +2,7 @@ import type { Notification } from '@household/core/models/notifications';
 import type { Kysely } from 'kysely';
 import type { Tables } from './tables';
 
-/** News for the live connections of every server process. */
+/** A message to every server process, which each passes on to its own live connections. */
 export type Signal =
   | { kind: 'changed'; householdId: string; since: number }
   | { kind: 'notified'; userId: string; notification: Notification }
@@ -15,25 +15,34 @@ export type Signal =
 export interface Connection {
   dialect: 'sqlite' | 'postgres';
   db: Kysely<Tables>;
-  /** Runs a compiled query by the shortest way that the driver has. */
+  /** Runs SQL directly on the driver, skipping Kysely's overhead. See `prepared`. */
   execute<Row>(sql: string, parameters: unknown[]): Row[] | Promise<Row[]>;
-  /** In a transaction, the signal goes out with the commit. */
+  /** Sends a signal to every process. Inside a transaction, it is sent when that commits. */
   signal(signal: Signal): Promise<void>;
 }
 
-/** Inside one, use only its own `db`, and wait on nothing but the database: other writes queue behind it. */
+/**
+ * Inside a transaction, use only its own `db`, and await nothing but the database: other writes queue
+ * behind it.
+ */
 export interface Transaction extends Connection {
-  /** Held until the transaction ends. Take a user's before a household's. */
+  /** Takes a named lock until the transaction ends. To avoid deadlock, lock a user before a household. */
   lock(name: string): Promise<void>;
-  /** False once the disk is so low that what is left must be kept for deleting. */
+  /** False once the disk is so low that the remaining space is reserved for deletes. */
   hasRoom: boolean;
   afterCommit(task: () => void): void;
 }
 
 export interface Database extends Connection {
-  /** Resolves once the job's changes are on disk. If it throws, none of them are kept. It may be run twice. */
+  /**
+   * Runs a job in a transaction, and resolves once its changes are on disk. If the job throws, it is
+   * rolled back. A job may be run twice, so it must have no effects outside the database.
+   */
   write<T>(job: (tx: Transaction) => Promise<T>): Promise<T>;
-  /** Removes the old copies of rows from SQLite's log, and says whether it could. */
+  /**
+   * Checkpoints and empties SQLite's write-ahead log, which holds old copies of rows. Returns whether
+   * it could.
+   */
   truncateWal(): Promise<boolean>;
   onSignal(listener: (signal: Signal) => void): void;
   close(): Promise<void>;

@@ -10,7 +10,7 @@ import phoneAlerts from './migrations/002/phoneAlerts';
 import recordCount from './migrations/002/recordCount';
 import removals from './migrations/002/removals';
 
-/** The steps to each version, from 1 on. */
+/** The migration steps that lead to each version, starting with version 1. */
 const migrations = [
   [initial],
   [
@@ -34,7 +34,7 @@ export function requireKnownVersion(subject: string, version: number): void {
 }
 
 /**
- * Brings the database up to a version, and gives the one that it had.
+ * Brings the database up to a version, and returns the one that it had.
  * Kysely's own migrator runs outside a transaction on SQLite, where a crash would leave half a schema.
  */
 export async function migrate(
@@ -52,7 +52,7 @@ export async function migrate(
   requireKnownVersion('The database', version);
   for (const step of migrations.slice(version, target).flat())
     await step(tx.db);
-  // Writing nothing otherwise lets a server start on a full disk.
+  // An up-to-date database gets no write at all, so that the server can start on a full disk.
   if (version < target) await writeMeta(tx, 'version', String(target));
   return version;
 }

@@ -13,9 +13,12 @@ const LISTEN = `listen ${CHANNEL}`;
 // Stamps and times are bigint columns, and all fit a double.
 pg.types.setTypeParser(pg.types.builtins.INT8, Number);
 
-/** The driver gives its own connection errors no code, only these words. */
+/** The pg driver's own connection errors have no code, so they are recognised by their messages. */
 const LOST_CONNECTION = /Connection terminated|not queryable|timeout exceeded/;
-/** PostgreSQL's classes for a broken connection, a shutdown and no free connections, then the system's. */
+/**
+ * PostgreSQL's error codes for a broken connection, a shutdown and too many connections, followed by
+ * the operating system's network errors.
+ */
 const LOST_CODES =
   /^(08...|57P0.|53300|25P03|ECONN\w+|EPIPE|ETIMEDOUT|E(HOST|NET)UNREACH)$/;
 
@@ -36,7 +39,7 @@ function executeOn(db: Kysely<Tables>): Connection['execute'] {
     (await db.executeQuery<Row>(CompiledQuery.raw(text, parameters))).rows;
 }
 
-/** Listens on a connection of its own, and reconnects until it is stopped. */
+/** Listens for signals on a dedicated connection, and reconnects until it is stopped. */
 async function listen(
   config: pg.ClientConfig,
   onSignal: (signal: Signal) => void,
@@ -74,7 +77,10 @@ async function listen(
   };
 }
 
-/** Every process has one listening connection, whose last query tells it from the others. */
+/**
+ * Throws if another process is using this database. Each process holds one LISTEN connection, so those
+ * are counted.
+ */
 export async function requireSoleUse({ db }: Database): Promise<void> {
   const { rows } =
     await sql`select 1 from pg_stat_activity where datname = current_database() and query = ${LISTEN}`.execute(

@@ -3,12 +3,15 @@ import type { Compilable, CompiledQuery, Kysely } from 'kysely';
 import type { Connection } from './database';
 import type { Tables } from './tables';
 
-/** Starts the name that stands in for a value while its query is built. */
+/** The prefix of the placeholders that stand in for real values while a query is compiled. */
 const MARK = '\0';
 
 interface Plan {
   sql: string;
-  /** Each parameter is one of the values, by name, or was written into the query. */
+  /**
+   * For each SQL parameter: the name of the value that fills it, or else the constant that the query
+   * was written with.
+   */
   slots: { name: string | false; fixed: unknown }[];
 }
 
@@ -21,8 +24,9 @@ function planOf({ sql, parameters }: CompiledQuery): Plan {
 }
 
 /**
- * Builds and compiles a query once, for the queries of every send or sync. Elsewhere it gains too little.
- * Every call must give the same keys. `build` must pass their values straight to the query, and not branch or compute on them.
+ * Compiles a Kysely query once, and reuses the SQL with new values. It is worth it only on hot paths,
+ * such as sending a buzz or syncing. Every call must pass the same keys. `build` receives
+ * placeholders, so it must pass the values straight to the query, and not branch or compute on them.
  */
 export function prepared<Values extends object, Row>(
   build: (db: Kysely<Tables>, values: Values) => Compilable<Row>,

@@ -4,10 +4,11 @@ import type { Database, Transaction } from './database';
 import { readMeta, writeMeta } from './meta';
 import { writeBatch } from './writeBatch';
 
-// SQLite's `secure_delete` zeroes a deleted row and a freed page, but not the copies in the
-// write-ahead log, nor those that stayed behind when a row moved between pages. VACUUM would
-// remove them, but holds up every request and needs the disk to have room for two more copies.
-// So each table's rows are moved to new pages a batch at a time, which frees the old ones.
+// A scrub removes every trace of erased data from the SQLite file. `secure_delete` zeroes a deleted
+// row and a freed page, but not the copies in the write-ahead log, nor those left behind when a row
+// moved between pages. VACUUM would remove them, but it blocks every request and needs room for two
+// more copies of the database. So each table's rows are moved to new pages a batch at a time, which
+// frees and zeroes the old pages.
 
 const REQUEST = 'scrubRequest';
 const PROGRESS = 'scrubProgress';
@@ -16,11 +17,14 @@ const ROWS_PER_BATCH = 500;
 interface Progress {
   request: string;
   tables: string[];
-  /** The first table is done once its rows are all past this. */
+  /** The table at the head of `tables` is finished once all its rows have been moved past this rowid. */
   lastRowid?: number;
 }
 
-/** The request commits with the deletion, so a crash only puts the scrub off until the next start. */
+/**
+ * Asks for a scrub. The request commits with the deletion, so a crash only delays the scrub until the
+ * next start.
+ */
 export async function requestScrub(tx: Transaction): Promise<void> {
   if (tx.dialect === 'sqlite') await writeMeta(tx, REQUEST, randomUUID());
 }
@@ -34,7 +38,10 @@ async function rewrite({ db }: Transaction, name: string): Promise<void> {
   await sql`drop table scrubbed`.execute(db);
 }
 
-/** Gives the `lastRowid` to go on with, or nothing once the table is done. */
+/**
+ * Moves one batch of a table's rows. Returns the `lastRowid` to continue with, or nothing once the
+ * table is finished.
+ */
 async function scrubTable(
   tx: Transaction,
   name: string,
@@ -50,13 +57,15 @@ async function scrubTable(
     await rewrite(tx, name);
     return undefined;
   }
-  // One batch more than the table holds, since its last page is shared with the first rows moved.
+  // Move one batch more than the table holds, because its last page is shared with the first rows that
+  // were moved.
   const end = lastRowid ?? last + ROWS_PER_BATCH;
   await sql`update ${table} set rowid = rowid + ${last - first + 1} where rowid < ${next}`.execute(
     tx.db,
   );
   if (next <= end) return end;
-  // The other large indexes hold nothing that a person typed.
+  // Only the index of email addresses needs rebuilding: no other large index holds anything that a
+  // person typed.
   if (name === 'users') await sql`reindex users`.execute(tx.db);
   return undefined;
 }
@@ -93,7 +102,7 @@ export async function advanceScrub(database: Database): Promise<boolean> {
   if (!(await database.truncateWal())) return false;
   await database.write(async tx => {
     await tx.db.deleteFrom('meta').where('name', '=', PROGRESS).execute();
-    // One that came meanwhile stays, and starts it again.
+    // A request that arrived during this scrub is kept, and starts another.
     await tx.db
       .deleteFrom('meta')
       .where('name', '=', REQUEST)

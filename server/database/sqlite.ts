@@ -52,7 +52,10 @@ export function openSqlite(file: string): Database {
   const waiting: Job[] = [];
   let committing: Promise<void> | null = null;
 
-  /** Runs a job so that it can fail alone, and gives what to do once the commit is on disk. */
+  /**
+   * Runs a job inside a savepoint, so that it can fail without failing the others in its commit.
+   * Returns a callback for when the commit is on disk.
+   */
   async function runJob(
     held: Pick<Transaction, 'db' | 'hasRoom'>,
     job: Job,
@@ -84,7 +87,7 @@ export function openSqlite(file: string): Database {
     }
   }
 
-  /** Writes that arrive together share one sync to disk. */
+  /** Group commit: writes that arrive together share one transaction, and so one sync to disk. */
   async function commitTogether(jobs: Job[]): Promise<void> {
     const answers: (() => void)[] = [];
     try {
@@ -118,7 +121,8 @@ export function openSqlite(file: string): Database {
   return {
     dialect: 'sqlite',
     db,
-    // There is one connection, so a read waits out an open transaction and never sees it.
+    // There is only one connection, so a read waits until an open transaction ends, and never sees
+    // uncommitted rows.
     execute: <Row>(sql: string, parameters: unknown[]) =>
       sqlite.inTransaction
         ? db.connection().execute(async () => execute<Row>(sql, parameters))

@@ -7,8 +7,9 @@ function setting(sqlite: Sqlite.Database, name: string): number {
 }
 
 /**
- * A checkpoint copies each page once however often it changed, so fewer and larger ones cost less.
- * The reserve must have room for the last of them.
+ * Sets how large the write-ahead log grows before a checkpoint. Fewer and larger checkpoints cost
+ * less, because each copies a page once however often it changed. But the disk reserve must have room
+ * for one.
  */
 export function limitWalSize(sqlite: Sqlite.Database): void {
   if (sqlite.memory) return;
@@ -18,7 +19,10 @@ export function limitWalSize(sqlite: Sqlite.Database): void {
   sqlite.pragma(`journal_size_limit = ${2 * bytes}`);
 }
 
-/** Gives false at once if a reader in another process, such as a backup, still needs the log. */
+/**
+ * Checkpoints and empties the write-ahead log. Returns false, without waiting, if a reader in another
+ * process (such as a backup) still needs the log.
+ */
 export function truncateWal(sqlite: Sqlite.Database): boolean {
   const patience = setting(sqlite, 'busy_timeout');
   sqlite.pragma('busy_timeout = 0');
@@ -29,13 +33,16 @@ export function truncateWal(sqlite: Sqlite.Database): boolean {
   }
 }
 
-/** On a low disk, frees all that it can. Says whether there is room for new records. */
+/**
+ * If the disk is low, frees the reserve and the write-ahead log. Returns whether there is room for new
+ * records.
+ */
 export function makeRoom(sqlite: Sqlite.Database): boolean {
   const folder = path.dirname(sqlite.name);
   if (sqlite.memory || !releaseReserveIfLow(folder)) return true;
   truncateWal(sqlite);
   const { free, share } = spaceIn(folder);
-  // The file never shrinks, but what was deleted is used again.
+  // The database file never shrinks, but its free pages are reused, so they count as room.
   const unused =
     setting(sqlite, 'freelist_count') * setting(sqlite, 'page_size');
   return free >= share && free + unused >= 2 * share;

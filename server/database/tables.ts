@@ -24,7 +24,10 @@ export interface Tables {
     network: string;
     codeHash: string;
     state: 'sent' | 'unsent' | 'used';
-    /** Guesses from that network, and from all others together. */
+    /**
+     * Wrong guesses at the code: `tries` from the network that asked for it, `outsideTries` from all
+     * others.
+     */
     tries: number;
     outsideTries: number;
     inviteCode: string | null;
@@ -33,30 +36,39 @@ export interface Tables {
     tokenHash: string;
     userId: string;
     deviceToken: string | null;
-    /** Whether it is the installed Android app, which opens the app's own links. */
+    /** Whether the session belongs to the installed Android app, which can open the app's deep links. */
     opensAppLinks: Flag | null;
     lastUsedAt: number;
   };
   households: {
     id: string;
-    /** The stamp of its latest change. */
+    /** The sync stamp of the household's latest change. */
     stamp: number;
-    /** How many records it has, without the deleted ones. */
+    /** How many records the household has, not counting tombstones. */
     recordCount: number;
     inviteCode: string;
     inviteExpiresAt: number;
   };
-  /** What is left to do of a departure, an erasure or a household's deletion. */
+  /**
+   * Background jobs: the remaining steps of a member's departure, an account's erasure or a
+   * household's deletion.
+   */
   removals: {
     id: string;
     householdId: string;
-    /** A JSON list. */
+    /** A JSON array of `PlannedStep`. */
     steps: string;
   };
-  /** Tells a restore whom to keep out. */
+  /**
+   * Hashes of deleted accounts' and households' ids, so that restoring an older backup does not bring
+   * them back.
+   */
   deletedAccounts: { idHash: string; erased: Flag };
   deletedHouseholds: { idHash: string };
-  /** A deleted record keeps its row, with `deletedAt` in place of `data`. */
+  /**
+   * A deleted record leaves a tombstone: its row stays, with `deletedAt` in place of `data`, so that
+   * the delete can sync.
+   */
   records: {
     id: string;
     type: RecordType;
@@ -137,7 +149,7 @@ export interface Tables {
     recordId: string;
     recordType: RemindingType;
     day: string;
-    /** When to look at it next; null once everyone is reminded. */
+    /** When the reminder job should next check this row; null once everyone has been reminded. */
     checkAt: number | null;
     remindedIds: string;
   };

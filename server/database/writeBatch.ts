@@ -3,14 +3,14 @@ import { sql } from 'kysely';
 import type { Database, Transaction } from './database';
 
 /**
- * For just before a write of many rows. Such writes soon fill SQLite's log, and copying a full log
- * into the database holds up every request. So this copies the little that is there.
+ * Checkpoints SQLite's write-ahead log. Call it before a write of many rows: such writes soon fill the
+ * log, and the automatic checkpoint of a full log blocks every request for much longer.
  */
 export async function checkpointWal({ dialect, db }: Database): Promise<void> {
   if (dialect !== 'sqlite') return;
   await sql`pragma wal_checkpoint(passive)`
     .execute(db)
-    // It fails on a full disk, where deleting must go on.
+    // A checkpoint fails on a full disk, where deletes must still go ahead.
     .catch(() => undefined);
   await nextTurn();
 }

@@ -8,7 +8,10 @@ import type { Caller } from './sessions';
 import type { HouseholdReader } from '../records/householdWriter';
 import type { Access } from './route';
 
-/** The membership check. Every route that touches a household gets it from here, or not at all. */
+/**
+ * Checks that the caller has the route's role in their household, and returns that household. Routes
+ * get their household only from here, so none can skip the check.
+ */
 export async function admit<Household extends HouseholdReader>(
   access: Access,
   { userId, householdId }: Caller,

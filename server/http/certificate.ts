@@ -5,7 +5,7 @@ import { explainFailure, type Settings, SetupError } from '../system/settings';
 export interface Certificate {
   cert: Buffer;
   key: Buffer;
-  /** The first host that it was issued for. */
+  /** The first host name that the certificate was issued for. */
   host?: string;
 }
 

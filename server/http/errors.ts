@@ -4,7 +4,7 @@ import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
 import { isLostConnection } from '../database/postgres';
 import { MAX_BODY_BYTES } from './jsonBodies';
 
-/** From the file system, SQLite and PostgreSQL. */
+/** The error codes for a full disk, from the file system, SQLite and PostgreSQL. */
 const DISK_FULL = [
   'ENOSPC',
   'EDQUOT',

@@ -18,7 +18,7 @@ export function registerFileBodies(
   );
 }
 
-/** Gives the bytes as they arrive, and throws `tooLarge` as soon as they pass the limit. */
+/** Yields the bytes as they arrive, and throws `tooLarge` as soon as they pass the limit. */
 export async function* withinLimit(
   chunks: AsyncIterable<Uint8Array>,
   maxBytes: number,
@@ -32,7 +32,7 @@ export async function* withinLimit(
   }
 }
 
-/** Gives the bytes of a request's file, to a reader who may stop at any point. */
+/** Yields the bytes of a request's file. The caller may stop reading at any point, and can still reply. */
 export async function* bytesOf(body: unknown): AsyncGenerator<Uint8Array> {
   if (!(body instanceof Readable))
     throw new Refusal(422, `Send the file’s bytes, as ${FILE_TYPE}.`);

@@ -1,6 +1,6 @@
 import type { WebSocket } from 'ws';
 
-/** Gives a function that pings the socket, or cuts it off if the last ping went unanswered. */
+/** Returns a function that pings the socket, or cuts it off if the last ping went unanswered. */
 export function heartbeatOf(socket: WebSocket): () => void {
   let answered = true;
   socket.on('pong', () => {

@@ -7,7 +7,10 @@ import type { Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
 
-/** Stands for a stored reply that has been dropped while its key lives on. */
+/**
+ * Replaces a stored reply that has expired or been erased. Its idempotency key stays, so a replay
+ * still has no effect.
+ */
 export const DROPPED_REPLY = '';
 
 export function idempotencyKeyOf(request: FastifyRequest): string | undefined {
@@ -42,8 +45,9 @@ export interface Outcome {
 }
 
 /**
- * What came of this key before, if anything. The same query checks the session again,
- * since it may have ended while the request's body arrived or the write waited its turn.
+ * Returns the stored outcome of an earlier write with this idempotency key, if there was one. The same
+ * query checks the session again, because it may have ended while the request's body arrived or the
+ * write was queued.
  */
 export async function earlierOutcome(
   tx: Transaction,

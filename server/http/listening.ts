@@ -18,7 +18,7 @@ export function addressOf(
   return `${scheme}://${host.includes(':') ? `[${host}]` : host}:${port}`;
 }
 
-/** Gives the address that the server can be reached at. */
+/** Returns the address that the server can be reached at. */
 export async function listen(
   app: FastifyInstance,
   { HOST, PORT }: Settings,

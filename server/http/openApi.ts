@@ -32,7 +32,7 @@ function schemaOf(route: Route): FastifySchema {
   };
 }
 
-/** Describes the routes of the table. It must come before they are registered. */
+/** Generates the OpenAPI document from the routes. Call it before the routes are registered. */
 export async function registerOpenApi(
   app: FastifyInstance,
   routes: Route[],

@@ -9,12 +9,15 @@ declare module 'fastify' {
     untrustedProxy: string | null;
   }
   interface FastifyRequest {
-    /** Whom such a proxy says that it speaks for. */
+    /** The client address that an untrusted proxy put in `X-Forwarded-For`. */
     claimedAddress: string | null;
   }
 }
 
-/** On `/health`, for the `check` command. */
+/**
+ * A response header of `/health` that names an untrusted proxy, so that the `check` command can report
+ * it.
+ */
 export const UNTRUSTED_PROXY_HEADER = 'untrusted-proxy';
 
 const FORWARDING_HEADERS = [
@@ -29,7 +32,10 @@ export function proxyAdvice(proxy: string): string {
   return `Requests come through a proxy at ${proxy}. Set TRUST_PROXY=${proxy}, and PUBLIC_URL to the https address that people use. Without them, emails have no links, phone alerts cannot be switched on, and strangers are harder to tell from members.`;
 }
 
-/** Where a request comes from. An IPv6 subscriber has a whole range, which counts as one. */
+/**
+ * The network that a request comes from, for rate limits. An IPv6 subscriber has a whole range of
+ * addresses, which counts as one network.
+ */
 export function networkOf(request: FastifyRequest): string {
   return normalizeIP(request.claimedAddress ?? request.ip);
 }

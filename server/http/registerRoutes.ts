@@ -66,7 +66,8 @@ export function registerRoutes(
       method: route.method,
       url: route.url,
       compress: route.kind === 'read' && largeReplyCompression,
-      // Before the body is read, so that a stranger costs next to nothing.
+      // Authenticate and rate-limit before the body is read, so that a stranger's request costs next
+      // to nothing.
       async onRequest(request, reply) {
         if (route.kind !== 'open') {
           const { authorization = '' } = request.headers;

@@ -12,7 +12,7 @@ export type Access = 'user' | 'member' | 'owner';
 export type Throttle = 'signIn' | 'newCode' | 'invite' | 'sync';
 type Method = 'GET' | 'POST' | 'PUT' | 'DELETE';
 
-interface Description<P, Q, B> {
+interface RouteSpec<P, Q, B> {
   url: string;
   summary: string;
   /** A tighter limit for routes that can be used to guess a code, or whose replies are large. */
@@ -20,9 +20,12 @@ interface Description<P, Q, B> {
   params?: z.ZodType<P>;
   query?: z.ZodType<Q>;
   body?: z.ZodType<B>;
-  /** Its body is a file's bytes, which it reads with `bytesOf`. */
+  /** The request's body is a file's bytes, which the handler reads with `bytesOf`. */
   takesFile?: boolean;
-  /** For the OpenAPI document, where `body` leaves the checking to a rule. */
+  /**
+   * The body's schema for the OpenAPI document, where `body` is loose because a rule in `core` does
+   * the validation.
+   */
   documentedBody?: z.ZodType;
   reply?: z.ZodType;
 }
@@ -42,31 +45,34 @@ interface SignedIn<A extends Access, Household> {
 
 /** An object, or text that is JSON already. */
 type Answer = Promise<object | string>;
-/** A write that gives nothing is answered with `{}`. */
+/** A write that returns nothing is answered with `{}`. */
 export type WriteAnswer = Answer | Promise<void>;
 
-interface OpenRoute<P, Q, B> extends Description<P, Q, B> {
+interface OpenRoute<P, Q, B> extends RouteSpec<P, Q, B> {
   method: Method;
   handle(call: Call<P, Q, B> & { reply: FastifyReply }): Answer;
 }
 
-interface ReadRoute<A extends Access, P, Q> extends Description<P, Q, unknown> {
+interface ReadRoute<A extends Access, P, Q> extends RouteSpec<P, Q, unknown> {
   access: A;
   handle(call: Call<P, Q> & SignedIn<A, HouseholdReader>): Answer;
 }
 
-export interface WriteTerms<A extends Access = Access> {
+export interface WriteOptions<A extends Access = Access> {
   access: A;
-  /** It can add records, so a full household refuses it. */
+  /**
+   * The write can add records, so it is refused when the disk is full or the household is at its
+   * record limit.
+   */
   takesRoom?: boolean;
-  /** Nothing of the caller may be left, not even this write's key. */
+  /** The write deletes the caller's account, so its idempotency key is not stored. */
   endsAccount?: boolean;
-  /** Its reply is not kept with the write's key, so a repeat runs again. */
+  /** The reply holds a secret, so it is not stored under the idempotency key, and a replay runs again. */
   replyIsSecret?: boolean;
 }
 
 interface WriteRoute<A extends Access, P, Q, B>
-  extends Description<P, Q, B>, WriteTerms<A> {
+  extends RouteSpec<P, Q, B>, WriteOptions<A> {
   method: Method;
   handle(
     call: Call<P, Q, B> & SignedIn<A, HouseholdWriter> & { tx: Transaction },
@@ -82,7 +88,7 @@ export type Route =
     >)
   | ({ kind: 'write' } & WriteRoute<Access, unknown, unknown, unknown>);
 
-/** Needs no session. */
+/** Defines a route that needs no session. */
 export function openRoute<P, Q, B>(route: OpenRoute<P, Q, B>): Route {
   return { ...route, kind: 'open' };
 }
@@ -93,14 +99,17 @@ export function readRoute<A extends Access, P, Q>(
   return { ...route, kind: 'read', method: 'GET' };
 }
 
-/** Takes a file, which is slow to arrive and to read, so it starts outside any transaction. */
+/**
+ * Defines a route that receives a file. A file is slow to arrive and to read, so the handler starts
+ * outside any transaction.
+ */
 export function fileRoute<A extends Access, P, Q>(
   route: ReadRoute<A, P, Q>,
 ): Route {
   return { ...route, kind: 'read', method: 'POST', takesFile: true };
 }
 
-/** Runs in one transaction, and honours an idempotency key. */
+/** Defines a route that runs in one transaction, and honours an idempotency key. */
 export function writeRoute<A extends Access, P, Q, B>(
   route: WriteRoute<A, P, Q, B>,
 ): Route {

@@ -13,10 +13,13 @@ import {
   type Outcome,
   rememberWrite,
 } from './idempotency';
-import type { WriteAnswer, Call, WriteTerms } from './route';
+import type { WriteAnswer, Call, WriteOptions } from './route';
 
-/** The app sends the same key again after these, once it has signed in or waited. */
-const PASSING = [401, 429];
+/**
+ * Refusals with these statuses are not stored, because the app retries with the same idempotency key
+ * once it has signed in or waited.
+ */
+const RETRYABLE_STATUSES = [401, 429];
 
 /** Runs a write in one transaction with its membership check and its idempotency key. */
 export async function runWrite(
@@ -25,7 +28,7 @@ export async function runWrite(
     request,
     caller,
   }: Pick<Call, 'services' | 'request'> & { caller: Caller },
-  route: WriteTerms,
+  route: WriteOptions,
   work: (tx: Transaction, household: HouseholdWriter | null) => WriteAnswer,
 ): Promise<Outcome> {
   const { userId, householdId } = caller;
@@ -48,14 +51,19 @@ export async function runWrite(
       const cursor = household && !isGone ? household.stamp : null;
       if (key && !route.endsAccount && !route.replyIsSecret) {
         const stamp = cursor && cursor !== before ? cursor : 0;
-        // The key to a household's deletion must outlast the household's own keys.
+        // Deleting a household deletes its idempotency keys too, so the key of that delete is stored
+        // under no household.
         const kept = isGone ? { ...write, householdId: null } : write;
         await rememberWrite(tx, { key, stamp, status: 200, reply, ...kept });
       }
       return { status: 200, reply, cursor };
     });
   } catch (error) {
-    if (key && error instanceof Refusal && !PASSING.includes(error.status)) {
+    if (
+      key &&
+      error instanceof Refusal &&
+      !RETRYABLE_STATUSES.includes(error.status)
+    ) {
       const { status, message } = error;
       const reply = JSON.stringify({ message });
       await services.database.write(tx =>

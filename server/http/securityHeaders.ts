@@ -2,10 +2,16 @@ import type { Settings } from '../system/settings';
 
 export const POLICY_HEADER = 'content-security-policy';
 
-/** The default, so that nothing but the web app, and least of all an upload, can run as a page. */
+/**
+ * The default content security policy. It stops everything but the web app, uploads above all, from
+ * running as a page.
+ */
 const DATA_POLICY = "default-src 'none'; frame-ancestors 'none'; sandbox";
 
-/** It has no `upgrade-insecure-requests`: every address is our own, and may be plain http on loopback. */
+/**
+ * The web app's policy. It leaves out `upgrade-insecure-requests`, because every URL is our own and
+ * may be plain http on loopback.
+ */
 export const WEB_APP_POLICY = [
   "default-src 'self'",
   "script-src 'self'",
@@ -21,7 +27,10 @@ export const WEB_APP_POLICY = [
   "frame-ancestors 'none'",
 ].join('; ');
 
-/** What every reply carries. A plugin's hooks would miss the reply to a malformed address. */
+/**
+ * The headers that every reply carries. They are not set by a plugin, because Fastify runs no hooks
+ * for a malformed URL.
+ */
 export function securityHeaders({
   TLS_CERT,
   PUBLIC_URL,
@@ -30,7 +39,7 @@ export function securityHeaders({
   return {
     [POLICY_HEADER]: DATA_POLICY,
     'x-content-type-options': 'nosniff',
-    // Addresses hold invite codes and the signatures of links.
+    // URLs hold invite codes and link signatures, which must not leak to other sites.
     'referrer-policy': 'no-referrer',
     ...(encrypted && { 'strict-transport-security': 'max-age=31536000' }),
   };

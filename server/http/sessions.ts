@@ -53,14 +53,15 @@ export async function authenticate(
   const [session] = await sessionByHash(database, { tokenHash });
   if (!session) throw signInAgain();
   const expiresAt = session.lastUsedAt + SESSION_LIFE;
-  // The first test spares nearly every request the second's query.
+  // Compare with the plain clock first, which spares nearly every request the query for the trusted
+  // time.
   if (now() > expiresAt && (await earliestNow(database, now())) > expiresAt) {
     throw signInAgain();
   }
   const { timeZone } = session;
   if (timeZone === null) throw new Refusal(401, ACCOUNT_DELETED);
   if (now() - session.lastUsedAt > DAY) {
-    // Reading must go on working when the disk is full.
+    // A failed renewal is only logged, so that reads keep working when the disk is full.
     await database
       .write(({ db }) =>
         db
@@ -74,7 +75,10 @@ export async function authenticate(
   return { ...session, timeZone };
 }
 
-/** For a deleted account. The hashes stay until they expire, tied to nobody, so that its devices learn to erase what they hold. */
+/**
+ * Detaches a deleted account's sessions from its user id. The token hashes stay until they expire, so
+ * that its other devices are told that the account is gone, and erase their copy of the data.
+ */
 export async function orphanSessions(
   { db }: Transaction,
   userId: string,

@@ -1,12 +1,15 @@
 import type { EventEmitter } from 'node:events';
 
-/** Limits how many of something each user has open at once. */
+/** Limits how many connections or requests of one kind each user has open at once. */
 export class Slots {
   private readonly taken = new Map<string, number>();
 
   constructor(private readonly perUser: number) {}
 
-  /** Gives false if the user has none left. The slot is freed when its holder closes. */
+  /**
+   * Takes one of the user's slots until `holder` emits `close`. Returns false if the user has none
+   * left.
+   */
   take(userId: string, holder: EventEmitter): boolean {
     if (this.count(userId) >= this.perUser) return false;
     this.taken.set(userId, this.count(userId) + 1);

@@ -5,7 +5,7 @@ import type { Mailer } from '../system/mailer';
 import type { WriteContext } from '../records/householdWriter';
 import type { Settings } from '../system/settings';
 
-/** What routes and jobs work with. */
+/** The dependencies that every route and background job receives. */
 export interface Services extends WriteContext {
   settings: Settings;
   database: Database;
@@ -13,10 +13,13 @@ export interface Services extends WriteContext {
   /** Null where no mail server is set. */
   mailer: Mailer | null;
   log: Logger;
-  /** Keys the hashes of sign-in codes and the signatures of links. */
+  /** The HMAC key for sign-in codes and signed links. */
   secret: Buffer;
   /** The address that links start with, without a final slash. */
   publicUrl(): string;
-  /** People come through a proxy whose address is not set, so a link would lead nowhere. */
+  /**
+   * True if the server is behind a proxy but PUBLIC_URL is not set, so that a link in an email would
+   * lead nowhere.
+   */
   linksAreDead(): boolean;
 }

@@ -3,13 +3,21 @@ import type { Connection } from '../database/database';
 import { readMeta, writeMeta } from '../database/meta';
 import type { Services } from './services';
 
-// What cannot be taken back, such as ending a session, goes by a stored time that follows the
-// clock in steps. A jump of a year is believed after ten days, and one that is put right never is.
+// Irreversible decisions, such as expiring a session, do not trust the machine's clock alone. They use
+// a trusted time, which is stored in the database and follows the clock in limited steps. If the clock
+// jumps a year, the trusted time takes ten days to catch up, so a jump that is corrected sooner
+// expires little or nothing.
 
 const NAME = 'settledTime';
-/** For each run of the job. A server that is on for 40 minutes a day keeps up. */
+/**
+ * The most that the trusted time moves in one run of its job. A server that is on for 40 minutes a day
+ * keeps up.
+ */
 const LARGEST_STEP = 6 * HOUR;
-/** A machine with no clock battery starts long before this. */
+/**
+ * The trusted time never starts before this. A machine with no clock battery boots with a much earlier
+ * date.
+ */
 const EARLIEST = Date.parse('2026-01-01');
 
 async function storedTime(
@@ -19,7 +27,7 @@ async function storedTime(
   return Number((await readMeta(connection, NAME)) ?? now);
 }
 
-/** The time, or an earlier one while the clock may be ahead. Judge what has expired by this. */
+/** The current time, or an earlier one if the clock may be ahead. Use it to decide what has expired. */
 export async function earliestNow(
   connection: Connection,
   now: number,
@@ -27,7 +35,7 @@ export async function earliestNow(
   return Math.min(now, (await storedTime(connection, now)) + LARGEST_STEP);
 }
 
-/** The time, or a later one while the clock may be behind. */
+/** The current time, or a later one if the clock may be behind. */
 export async function latestNow(
   connection: Connection,
   now: number,
@@ -35,7 +43,10 @@ export async function latestNow(
   return Math.max(now, await storedTime(connection, now));
 }
 
-/** Takes no step, or a server that kept restarting would believe anything. */
+/**
+ * Stores the first trusted time. It does not advance one at start-up: repeated restarts would let a
+ * wrong clock catch up.
+ */
 export async function initTrustedTime({
   database,
   now,

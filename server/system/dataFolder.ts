@@ -14,8 +14,8 @@ export function prepareDataFolder(folder: string): Promise<void> {
 }
 
 /**
- * Keeps other processes off a SQLite data folder, until the function that it gives is called.
- * The lock is SQLite's, because the system frees that however its holder dies.
+ * Locks a data folder against other processes, and returns a function that releases it. It uses a
+ * SQLite file lock, because the operating system releases that however the process dies.
  */
 export async function claimDataFolder(folder: string): Promise<() => void> {
   await prepareDataFolder(folder);

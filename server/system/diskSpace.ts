@@ -3,22 +3,27 @@ import { rmSync, statfsSync, statSync } from 'node:fs';
 import { writeFile } from 'node:fs/promises';
 import path from 'node:path';
 
-// Deleting needs room too. As a disk fills, uploads stop when three shares of it are left, and
-// new records at two. One share is held in a file, so that other programs cannot take it either.
+// Deleting data needs free disk space too, so the server stops taking data before the disk is full.
+// Space is measured in shares: a tenth of the disk, and at most 64 MB. Uploads stop when three shares
+// are left, and new records at two. One share is held in a reserve file, so that other programs cannot
+// take it either.
 
 const MB = 1024 * 1024;
 const MAX_SHARE = 64 * MB;
-/** With more than this free, the file is not worth its space. */
+/** With more than this free, no reserve file is kept. */
 const PLENTY = 2048 * MB;
 
 export interface DiskSpace {
   free: number;
   share: number;
-  /** The size of the reserve's file. */
+  /** The size of the reserve file. */
   held: number;
 }
 
-/** Carries the system's own code, so that it is answered as a write that really failed is. */
+/**
+ * Has the operating system's code for a full disk, so that it gets the same reply as a write that
+ * really failed.
+ */
 export class DiskFull extends Error {
   readonly code = 'ENOSPC';
 }

@@ -1,6 +1,6 @@
 import { type DestinationStream, type Logger, pino } from 'pino';
 
-/** Fields that say what kind of fault it was. Others, such as PostgreSQL's `detail`, quote the data. */
+/** The error fields that are safe to log. Others, such as PostgreSQL's `detail`, quote members' data. */
 const SAFE_FIELDS = [
   'code',
   'syscall',
@@ -9,7 +9,7 @@ const SAFE_FIELDS = [
   'responseCode',
 ];
 
-/** Libraries put the values that they choke on in quotes. */
+/** Removes quoted text from a message, because libraries quote the values that they reject. */
 function redact(text: unknown): string {
   return String(text)
     .slice(0, 500)

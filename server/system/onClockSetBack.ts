@@ -1,6 +1,6 @@
 import { SECOND } from '@household/core/models/time';
 
-/** Hears when the machine's clock goes backwards. Gives a function that stops listening. */
+/** Calls the listener when the machine's clock goes backwards. Returns a function that stops watching. */
 export function onClockSetBack(listener: () => void): () => void {
   const lead = (): number => Date.now() - performance.now();
   let last = lead();

@@ -3,11 +3,15 @@ import { existsSync } from 'node:fs';
 import { link, readFile, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 
-/** Kept beside the database and not in it, so that a copy of the database gives away no sign-in code. */
+/**
+ * Loads the server's signing key, creating it the first time. It is kept outside the database, so that
+ * a copy of the database gives away no sign-in code.
+ */
 export async function loadSecret(dataFolder: string): Promise<Buffer> {
   const file = path.join(dataFolder, 'secret');
   if (!existsSync(file)) {
-    // Linking a finished file means that two processes starting together agree on one whole secret.
+    // Write a temporary file and hard-link it into place, so that two processes starting together
+    // agree on one whole key.
     const candidate = `${file}.${randomUUID()}`;
     await writeFile(candidate, randomBytes(32), { mode: 0o600, flush: true });
     await link(candidate, file).catch((error: NodeJS.ErrnoException) => {

@@ -3,7 +3,7 @@ import type { SyncPage } from '@household/core/models/sync';
 import { type ApiUser, createHousehold, type SignInTarget } from './apiUser';
 import { attach } from './uploads';
 
-/** In every text that the household holds, so that a test can look for it where it must not be. */
+/** A marker in every text that the household holds, so that a test can look for leaks of it. */
 export const PRIVATE_TEXT = 'Zanzibar Büro 🐝';
 
 export interface FullHousehold {

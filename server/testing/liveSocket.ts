@@ -5,7 +5,7 @@ import WebSocket from 'ws';
 export interface LiveSocket {
   socket: WebSocket;
   messages: LiveMessage[];
-  /** Gives the close code. */
+  /** Returns the close code. */
   closed: Promise<number>;
 }
 

@@ -99,7 +99,7 @@ export class PastWriter {
     return this.apply(who, { name, id, body });
   }
 
-  /** Records a file, and gives the key that its bytes would be stored under. */
+  /** Records a file, and returns the key that its bytes would be stored under. */
   async attach(
     who: Resident,
     upload: Omit<Upload, 'id'>,

@@ -13,7 +13,7 @@ export async function prepareFolder<T>(
   const server = await startServer(settings, { runJobs: false });
   try {
     const filled = await fill(server.services);
-    // A server that had run all those years would have done this every night.
+    // Run the clean-up that a server would have run every night of those years.
     await cleanUp(server.services);
     return filled;
   } finally {

@@ -30,7 +30,10 @@ export interface LaunchOptions {
 
 let built: Promise<string> | undefined;
 
-/** Builds afresh, so that no test runs stale code. Renaming lets test files do so side by side. */
+/**
+ * Builds the server from source, so that no test runs stale code. Files are renamed into place, so
+ * test files can build at the same time.
+ */
 async function buildUnderTest(): Promise<string> {
   const folder = path.join(root, 'dist/under-test');
   await mkdir(folder, { recursive: true });
@@ -120,7 +123,8 @@ export async function spawnServer(
     throw new Error(`The server did not start:\n${outcome.output}`);
   }
   async function codeFor(email: string): Promise<string> {
-    // The line was written before the reply, but comes by another pipe.
+    // The server printed the code before it replied, but its output can reach this process after the
+    // reply.
     await new Promise(setImmediate);
     const start = `Sign-in code for ${email}: `;
     const lines = server.output().split('\n');

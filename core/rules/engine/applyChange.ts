@@ -73,8 +73,9 @@ function act<N extends ActionName>(
 }
 
 /**
- * The one way that a member's write changes records. The app calls it to show the result at once,
- * and the server to make it true. Gives false where a newer write stands; throws a `Refusal`.
+ * Applies a member's write to the draft. The app calls this to show the result at once, and the server
+ * calls it again to store the result. Returns false if the write lost to a newer one, and throws a
+ * `Refusal` if it is not allowed.
  */
 export function applyChange(draft: Draft, change: Change): boolean {
   requireMember(draft);

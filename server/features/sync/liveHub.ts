@@ -37,7 +37,10 @@ function ping(listener: Listener): void {
   tell(listener, { kind: 'ping' });
 }
 
-/** This process's live connections. Signals from the database tell it what to pass on. */
+/**
+ * Passes record changes and notifications on to the apps that hold a WebSocket to this process.
+ * Database signals tell it when there is something to send.
+ */
 export class LiveHub {
   /** By user id, and by household id. */
   private readonly listeners = new ConnectionRegistry(ping);
@@ -66,7 +69,7 @@ export class LiveHub {
     this.listeners.add(listener, [userId, householdId]);
 
     socket.on('close', () => this.forget(listener));
-    // Access may have ended before this listener could hear of it.
+    // Check access again: it may have ended while this listener was not yet registered for signals.
     if (await this.recheck(listener)) tell(listener, { kind: 'ready' });
   }
 
@@ -80,7 +83,10 @@ export class LiveHub {
       this.announce(listener.userId, false);
   }
 
-  /** Tells every process whose app is open. If that fails, an alert merely comes early or late. */
+  /**
+   * Tells every process whether this user's app is open. If that fails, a phone alert merely comes
+   * early or late.
+   */
   private announce(userId: string, appIsOpen: boolean): void {
     this.services.database
       .signal({ kind: 'presence', userId, appIsOpen })
@@ -99,7 +105,8 @@ export class LiveHub {
         break;
       case 'notified': {
         const { userId, notification } = signal;
-        // A test is of the ways that work with the app closed.
+        // A test notification checks the channels that work with the app closed, so it is not sent
+        // live.
         if (notification.data.kind === 'test') break;
         this.listeners
           .of(userId)
@@ -114,7 +121,7 @@ export class LiveHub {
           .forEach(listener => this.recheck(listener));
         break;
       case 'presence':
-        // It closed on another process, but is still open here.
+        // The user's last connection to another process closed, but they still have one here.
         if (!signal.appIsOpen && this.listeners.has(signal.userId))
           this.announce(signal.userId, true);
         break;

@@ -39,7 +39,10 @@ function tokenIn(message: Buffer): string {
   }
 }
 
-/** The token comes as the first message, which keeps it out of addresses and so out of logs. */
+/**
+ * Registers the `/live` WebSocket. The session token comes as the first message, which keeps it out of
+ * URLs and so out of logs.
+ */
 export async function registerLiveRoute(
   app: FastifyInstance,
   services: Services,

@@ -1,7 +1,10 @@
 import { type Kysely, sql, type SqlBool } from 'kysely';
 import type { Tables } from '../../tables';
 
-/** With the stamp at the index's end, any number of children can be read a batch at a time. */
+/**
+ * Adds the stamp to the end of the index on parents, so that children can be read in the order that
+ * they changed.
+ */
 export default async function childrenInOrder(
   db: Kysely<Tables>,
 ): Promise<void> {

@@ -1,7 +1,7 @@
 import type { Kysely } from 'kysely';
 import type { Tables } from '../../tables';
 
-/** A code lasts ten minutes, so none is carried over. */
+/** Recreates the table of sign-in codes. A code lasts only ten minutes, so none is carried over. */
 export default async function codesByNetwork({
   schema,
 }: Kysely<Tables>): Promise<void> {
