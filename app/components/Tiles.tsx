@@ -8,7 +8,7 @@ const styles = StyleSheet.create({
   figure: { fontSize: 20, fontWeight: 'bold' },
 });
 
-/** A figure too long for half a row sends its tile to a row of its own. */
+/** Returns the width that a tile needs. A tile whose figure is too long for half a row wraps onto a row of its own. */
 const roomFor = (figure: string): number =>
   Math.max(130, 32 + figure.length * 12);
 
@@ -19,7 +19,7 @@ export interface Tile {
   tone?: Tone;
 }
 
-/** Small figures, side by side. */
+/** A row of small cards, each showing one labelled figure. */
 export default function Tiles({ tiles }: { tiles: Tile[] }): ReactNode {
   const { ink, tones, type, box } = useTheme();
   const { fontScale } = useWindowDimensions();

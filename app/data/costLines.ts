@@ -18,7 +18,10 @@ export interface CostGroup
   memberId?: string;
 }
 
-/** One flat list, so that an opened group of thousands is still drawn a screenful at a time. */
+/**
+ * One row of the Costs list. Groups and their costs share a flat list, so that a group of thousands is still
+ * virtualised.
+ */
 export type CostLine = { id: string } & (
   | { kind: 'group'; group: CostGroup }
   | { kind: 'cost'; cost: Cost }

@@ -21,7 +21,7 @@ const MOST_FULL_YEAR_TICKS = 7;
 
 export type CostBar = PlotBar & Subtotal<Period>;
 
-/** Within a day the order is that of the last edits, which every device agrees on. */
+/** Sorts costs by date. Costs on the same day are sorted by `updatedAt`, so every device shows the same order. */
 export function newestFirst(costs: readonly Cost[]): Cost[] {
   return [...costs].sort((a, b) => {
     const field = a.date === b.date ? 'updatedAt' : 'date';
@@ -33,14 +33,14 @@ export function nameOfPeriod(period: Period): string {
   return period === ALL_TIME ? 'All time' : period;
 }
 
-/** Rounding never makes something look like nothing, or like everything. */
+/** Formats a percentage. A share that would round to 0% or 100% without being so shows as "<1%" or ">99%". */
 export function percentOf(part: number, whole: number): string {
   const percent = part && Math.round((part / whole) * 100);
   if (percent === 0 && part > 0) return '<1%';
   return percent === 100 && part < whole ? '>99%' : `${percent}%`;
 }
 
-/** This year and those that have costs, latest first. */
+/** Returns the current year and every year that has costs, latest first. */
 export function yearsOf(costs: readonly Cost[], today: string): Period[] {
   const years = new Set(splitByYear(costs).map(year => year.key)).add(
     yearOf(today),
@@ -48,7 +48,10 @@ export function yearsOf(costs: readonly Cost[], today: string): Period[] {
   return [...years].sort().reverse();
 }
 
-/** Where the years don't fit, empty ones go first, and then the earliest share a bar. */
+/**
+ * Returns a bar for each year. If there are too many, empty years are dropped, and then the earliest years
+ * share one bar.
+ */
 function yearBars(costs: readonly Cost[], today: string): CostBar[] {
   const every = totalsByYear(costs, today);
   const years =
@@ -78,7 +81,10 @@ function yearBars(costs: readonly Cost[], today: string): CostBar[] {
   ];
 }
 
-/** In January, or until its first cost, this year has too little to chart. */
+/**
+ * Whether to chart the last twelve months instead of this year, which has too little to show in January or
+ * before its first cost.
+ */
 export function showsLastTwelveMonths(
   costs: readonly Cost[],
   period: Period,
@@ -90,7 +96,7 @@ export function showsLastTwelveMonths(
   );
 }
 
-/** A year by month, or all time by year. */
+/** Returns the chart's bars: one per month for a year, or one per year for all time. */
 export function barsOf(
   costs: readonly Cost[],
   period: Period,

@@ -3,7 +3,10 @@ import type { FileDetails } from '../storage/fileStoreTypes';
 import { locale } from '../utils/deviceLocale';
 import { latestFirst } from './sorting';
 
-/** A record's attachments and its uploads, each once, newest first. */
+/**
+ * Returns a record's waiting uploads and then its attachments, newest first. An upload that has synced is
+ * listed only once.
+ */
 export function filesOf(
   holderId: string,
   attachments: readonly FileDetails[],

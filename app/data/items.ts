@@ -37,12 +37,12 @@ export function makeAndModel({ make, modelNumber }: Item): string {
   return `${make} ${modelNumber}`.trim();
 }
 
-/** Its make and model, or failing those its category. */
+/** Returns the item's make and model, or its category if it has neither. */
 export function describeItem(item: Item): string {
   return makeAndModel(item) || categoryLooks[item.category].label;
 }
 
-/** Null unless its warranty covers that day. */
+/** Returns a sentence about the item's warranty, or null if the warranty does not cover `day`. */
 export function describeCover(
   item: Item,
   day: string,
@@ -62,7 +62,7 @@ export function ageOf(purchaseDate: string, today: string): string {
     : counted(Math.floor(months / 12), 'year');
 }
 
-/** Those of its details that are filled in. */
+/** Returns the item's details as labels and values, leaving out the blank ones. */
 export function factsOf(
   item: Item,
   money: (cents: number) => string,

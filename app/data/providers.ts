@@ -18,7 +18,7 @@ function latestOf(costs: readonly Cost[]): Cost | undefined {
   );
 }
 
-/** From one provider's costs, the latest spelling of their name and the latest number given. */
+/** Given one provider's costs, returns the latest spelling of their name and the latest phone number recorded. */
 export function providerOf(costs: readonly Cost[]): Provider {
   const latest = latestOf(costs);
   const withPhone = latestOf(costs.filter(cost => cost.providerPhone));
@@ -29,7 +29,7 @@ export function providerOf(costs: readonly Cost[]): Provider {
   };
 }
 
-/** Everyone who has done a repair, the most recent first. */
+/** Returns every provider that the costs name, most recently used first. */
 export function providersOf(costs: readonly Cost[]): Provider[] {
   const groups = subtotalsBy(costs, providerKey).filter(({ key }) => key);
   return latestFirst(

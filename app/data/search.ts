@@ -12,7 +12,10 @@ function textOf<T extends object>(row: T, wordsOf: (row: T) => string): string {
   return text;
 }
 
-/** Folds a long list's words in small batches, so that the first keystroke need not. Gives a function that stops it. */
+/**
+ * Builds the search text of each row in background batches, so that the first keystroke is quick. Returns a
+ * function that cancels the work.
+ */
 export function prepareSearch<T extends object>(
   rows: readonly T[],
   wordsOf: (row: T) => string,
@@ -29,9 +32,9 @@ export function prepareSearch<T extends object>(
 }
 
 /**
- * The rows that hold every word of the query, whatever its case, accents and punctuation.
- * A row's words are remembered, so `wordsOf` must depend on nothing but the row.
- * `otherTest` may give a second way for a word, as it was typed, to match a row.
+ * Returns the rows that contain every word of the query, ignoring case, accents and punctuation.
+ * Each row's search text is cached, so `wordsOf` must depend on nothing but the row.
+ * `otherTest` receives each word as it was typed, and may return a second test that also counts as a match.
  */
 export function search<T extends object>(
   rows: readonly T[],

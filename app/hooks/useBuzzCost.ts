@@ -1,7 +1,7 @@
 import type { Cost } from '@household/core/models/records';
 import { useRecords } from './household';
 
-/** Worked out once for each version of the costs, however many rows ask. */
+/** Caches the totals for each version of the cost list, so that a long list of buzzes adds them up only once. */
 const totals = new WeakMap<readonly Cost[], Map<string, number>>();
 
 function totalsByBuzz(costs: readonly Cost[]): Map<string, number> {
@@ -15,7 +15,7 @@ function totalsByBuzz(costs: readonly Cost[]): Map<string, number> {
   return byBuzz;
 }
 
-/** In cents, or undefined if no cost is recorded on the buzz. */
+/** Returns the total of a buzz's costs in cents, or undefined if the buzz has no cost. */
 export function useBuzzCost(buzzId: string | null): number | undefined {
   return useRecords(records =>
     buzzId ? totalsByBuzz(records.all('cost')).get(buzzId) : undefined,

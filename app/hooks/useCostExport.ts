@@ -5,7 +5,7 @@ import { locale } from '../utils/deviceLocale';
 import { fileSharing } from '../utils/shareFile';
 import { useHousehold, useHouseholdRecord, useMemberName } from './household';
 
-/** Gives a function that shares costs as a CSV file, named after the household and `subject`. */
+/** Returns a function that shares costs as a CSV file, named after the household and `subject`. */
 export function useCostExport(): (
   costs: readonly Cost[],
   subject: string,
@@ -20,7 +20,7 @@ export function useCostExport(): (
     if (costs.length === 0)
       throw new Error(`${subject} has no costs to export.`);
     const ownName = records.get('membership', userId)?.displayName;
-    // Fetched when it is first used, to keep the web's first load small.
+    // The CSV writer is loaded on first use, to keep the web app's first download small.
     const { costsCsv } = await import('../data/costsCsv').catch(() => {
       throw new Error(
         'The export could not load. Try again when you are online.',

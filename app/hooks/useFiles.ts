@@ -11,7 +11,7 @@ export function useUploads<T>(select: (state: UploadState) => T): T {
   return useStore(useHousehold().uploads.state, select);
 }
 
-/** A record's files, those still on this device included. */
+/** Returns a record's files, including uploads that are still on this device. */
 export function useFilesOf(holderId: string): FileDetails[] {
   const queued = useUploads(state => state.queued);
   const refused = useUploads(state => state.refused);
@@ -21,7 +21,7 @@ export function useFilesOf(holderId: string): FileDetails[] {
   return filesOf(holderId, attachments, [...queued, ...refused]);
 }
 
-/** How far along a file is, or null once it is an attachment. */
+/** Returns an upload's progress in words, or null once the server has the file. */
 export function useUploadStatus(file: FileDetails): string | null {
   const percent = useUploads(state => state.percent[file.id]);
   if ('storageKey' in file) return null;
@@ -34,14 +34,17 @@ interface Picture {
   problem?: string;
 }
 
-/** Where a photo lies on this device, once it does. A failed fetch is tried again on reconnecting. */
+/**
+ * Returns the local URI of a photo, downloading the photo first if needed. A failed download is retried on
+ * reconnecting.
+ */
 export function usePicture(
   file: FileDetails,
   size: FileSize,
 ): Picture & { retry: () => void } {
   const { copies } = useHousehold();
   const stalled = useSyncState(state => state.stalled);
-  // A phone moves the bytes when they leave the queue.
+  // A phone moves a file when it leaves the upload queue, so the URI must be looked up again then.
   const isQueued = useUploads(state => Boolean(findUpload(state, file.id)));
   const [tries, setTries] = useState(0);
   const [picture, setPicture] = useState<Picture>({});

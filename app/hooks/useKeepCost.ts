@@ -3,7 +3,10 @@ import { totalOf } from '@household/core/rules/costs/costTotals';
 import { confirmFirst } from '../context/confirmation';
 import { useHousehold, useMoney } from './household';
 
-/** Gives a function that saves the cost of a Done that came too late, and says whether it did. */
+/**
+ * Returns a function that saves the cost typed for a Done that came too late. The function returns false if the
+ * member chose not to keep the cost.
+ */
 export function useKeepCost(): (
   id: string,
   cost: Partial<FieldsOf<'cost'>>,

@@ -16,10 +16,10 @@ import type { PickedFile } from './pickedFileTypes';
 
 export type FileSource = 'camera' | 'library' | 'document' | 'sheet';
 
-/** Longer than a picker takes to slide away on iOS. */
+/** Slightly longer than a picker's closing animation on iOS. */
 const PICKER_CLOSING_MS = 600;
 
-/** Only the system's settings can undo this. */
+/** Thrown when camera or photo permission is denied. Only the system settings can grant it again. */
 export class AccessDenied extends Error {
   constructor(source: FileSource) {
     super(
@@ -45,7 +45,7 @@ async function pickDocuments(
     type,
     multiple,
     base64: false,
-    // There the copy would land outside this project's own cache, where it may not be read.
+    // In Expo Go on Android, the copy would be put outside this project's cache, where the app may not read it.
     copyToCacheDirectory: !(Platform.OS === 'android' && isRunningInExpoGo()),
   });
   return (assets ?? []).map(({ uri, name, mimeType, size }) => ({
@@ -60,7 +60,7 @@ const pickers: Record<FileSource, () => Promise<PickedFile[]>> = {
   async camera() {
     const { granted } = await requestCameraPermissionsAsync();
     if (!granted) throw new AccessDenied('camera');
-    // The name that the system makes up says nothing.
+    // Drop the file name that the system generates, which means nothing to the member.
     return photosIn(await launchCameraAsync()).map(photo => ({
       ...photo,
       name: '',
@@ -73,13 +73,13 @@ const pickers: Record<FileSource, () => Promise<PickedFile[]>> = {
 
   document: () => pickDocuments(PDF_MIME, true),
 
-  // Systems disagree on what type a CSV file has, and would grey it out.
+  // Accept every type. Systems disagree on the MIME type of a CSV file, and a filter would grey some out.
   sheet: () => pickDocuments('*/*', false),
 };
 
 /**
- * iOS hands over what was picked before its picker has gone, and tells nobody when it has.
- * A sheet that closes beneath it until then can leave the app deaf to touches.
+ * Waits for the system picker to finish closing. iOS returns the picked files before that, and has no event for it.
+ * Closing a sheet beneath the picker too early can leave the app unresponsive to touches.
  */
 export async function pickerGone(): Promise<void> {
   if (Platform.OS !== 'ios') return;
@@ -88,14 +88,14 @@ export async function pickerGone(): Promise<void> {
   });
 }
 
-/** Gives none if the picker was cancelled. */
+/** Opens a system picker. Returns an empty list if the member cancels. */
 export function pickFiles(source: FileSource): Promise<PickedFile[]> {
   return pickers[source]().catch((error: Error & { code?: string }) => {
     const { code = '', message } = error;
     if (code.includes('PERMISSION')) throw new AccessDenied(source);
     if (code.includes('WRITE') || /ENOSPC|space/.test(message))
       throw new StorageError(FILE_NOT_KEPT, error);
-    // A browser's dialog lets any file through.
+    // A browser's file dialog lets the member override the type filter.
     if (message.startsWith('Unsupported file type'))
       throw new Error(attachmentProblems.type, { cause: error });
     throw error;

@@ -2,7 +2,7 @@ import { MAX_IMAGE_EDGE } from '@household/core/models/limits';
 
 export const PHOTO_QUALITY = 0.85;
 
-/** A file that a picker or the resizer has left on this device for the moment. */
+/** A temporary file on this device, made by a picker or by the photo resizer. */
 export interface PickedFile {
   uri: string;
   /** Empty for a photo from the camera. */
@@ -19,7 +19,10 @@ export interface Size {
 export interface PickedFiles {
   /** Draws the photo anew, upright and within the size limit. Only pixels carry over, so its location does not. */
   shrinkPhoto(photo: PickedFile): Promise<Omit<PickedFile, 'name'>>;
-  /** Android's picker gives the size that the file's provider claims, or none. */
+  /**
+   * Returns the file with its real size. Android's picker reports only the size that the file's provider
+   * claims, if any.
+   */
   measure(file: PickedFile): PickedFile;
   readBytes(file: PickedFile): Promise<Uint8Array<ArrayBuffer>>;
   release(file: Pick<PickedFile, 'uri'>): void;

@@ -9,12 +9,13 @@ import {
 
 export const pickedFiles: PickedFiles = {
   async shrinkPhoto({ uri, mime }) {
-    // In a JPEG, Android would paint what is transparent black.
+    // A PNG stays a PNG, because Android turns transparent pixels black in a JPEG.
     const format = mime === 'image/png' ? SaveFormat.PNG : SaveFormat.JPEG;
     const context = ImageManipulator.manipulate(uri);
     const held: { release(): void }[] = [context];
     try {
-      // Both systems turn the photo upright as they load it, so only now are its sides known.
+      // iOS and Android apply the EXIF rotation on loading, so the true width and height are known only after a
+      // render.
       const upright = await context.renderAsync();
       held.push(upright);
       const small = await context.resize(withinLimit(upright)).renderAsync();
@@ -36,7 +37,7 @@ export const pickedFiles: PickedFiles = {
   readBytes: ({ uri }) => new File(uri).bytes(),
 
   release({ uri }) {
-    // Anything outside our cache is the user's own.
+    // Delete only the app's own copies. A file outside the cache belongs to the user.
     if (uri.startsWith(Paths.cache.uri) && new File(uri).exists)
       new File(uri).delete();
   },

@@ -4,7 +4,8 @@ import {
   withinLimit,
 } from './pickedFileTypes';
 
-// On the web expo-image-manipulator resizes in script and encodes a full-size PNG on the way, which freezes the page.
+// Uses a canvas directly. On the web, expo-image-manipulator resizes in JavaScript and encodes a full-size PNG
+// on the way, which freezes the page.
 export const pickedFiles = {
   async shrinkPhoto({ uri }) {
     const upright = await createImageBitmap(await (await fetch(uri)).blob());

@@ -6,9 +6,9 @@ import { DIRECTION_MARKS, numberFormat } from './costs/numberFormats';
 export type ParsedAmount = { cents: number } | { error: string };
 
 const MAX_TYPED_LENGTH = 64;
-/** As in “45,-”. */
+/** Matches a dash that stands for zero cents, as in “45,-”. */
 const NO_CENTS_DASH = /(\d[.,])[-–]{1,2}(?=\D*$)/;
-/** As in “¥12,000-”, where the dash closes the figure. */
+/** Matches the dash that ends a Japanese price, as in “¥12,000-”. */
 const CLOSING_DASH = /^(¥ ?[\d,]+\.?)[-–―ー]$/;
 const GROUPED =
   /^[1-9](?:\d{0,2}([., '])\d{3}(?:\1\d{3})*|\d?([., '])(?:\d{2}\2)+\d{3})$/;
@@ -36,7 +36,10 @@ function normalise(text: string, locale: string): string {
     .replace(CLOSING_DASH, '$1');
 }
 
-/** Of money, since Austria groups that with a point and other numbers with a space. */
+/**
+ * Returns the locale's thousands separator for money. Austria, for one, groups money with a point but other
+ * numbers with a space.
+ */
 function groupingMarkOf(locale: string): string | undefined {
   const format = numberFormat(locale, { style: 'currency', currency: 'USD' });
   return /\d(\D)\d/.exec(normalise(format.format(1e7), locale))?.[1];
@@ -58,7 +61,7 @@ function example(units: number, locale: string, currency?: string): string {
     : `${units}${decimalMarkOf(locale)}50`;
 }
 
-/** The digits and marks, and any text on either side of them. */
+/** Splits typed text into the number itself and any words or symbols on either side of it. */
 function takeApart(text: string): { figure: string; sides: string[] } {
   const before = /^\D*/.exec(text)?.[0] ?? '';
   const after = /\D*$/.exec(text)?.[0] ?? '';
@@ -73,7 +76,10 @@ function takeApart(text: string): { figure: string; sides: string[] } {
   };
 }
 
-/** In yen, “12,00” is more likely twelve thousand with a digit missing than twelve. */
+/**
+ * Whether what looks like decimals may be a mistyped group of three. In yen, “12,00” more likely means twelve
+ * thousand than twelve.
+ */
 function mayBeShortGroup(figure: string, locale: string): boolean {
   const [, mark] = /^[1-9]\d{0,2}([.,])\d{1,2}$/.exec(figure) ?? [];
   return Boolean(
@@ -101,7 +107,10 @@ function groupingError(
     : `The digit grouping is broken. Try it without separators, like ${example(1234, locale, currency)}.`;
 }
 
-/** Reads an amount as people type it, in hundredths of the main unit. Given a currency, it refuses any other. */
+/**
+ * Parses an amount as people type it, into hundredths of the main unit. If `currency` is given, the sign of any
+ * other currency is an error.
+ */
 export function parseAmount(
   text: string,
   locale: string,
@@ -169,13 +178,16 @@ export function formatAmount(
   return format.format(cents / 100);
 }
 
-/** Plain digits with no grouping or symbol, such as `1055.00`. `parseAmount` reads them back in every locale. */
+/**
+ * Formats cents with no grouping or symbol, such as `1055.00`. `parseAmount` reads the result back in every
+ * locale.
+ */
 export function plainAmount(cents: number, decimalMark = '.'): string {
   const digits = String(cents).padStart(3, '0');
   return digits.slice(0, -2) + decimalMark + digits.slice(-2);
 }
 
-/** An amount as its owner would have typed it. */
+/** Formats cents as text for an amount field, with the locale's decimal mark and no symbol. */
 export function editableAmount(
   cents: number,
   currency: string,

@@ -24,7 +24,7 @@ export default function Bars({ width, shapes, gridLines }: Drawing): ReactNode {
         </Line>
       ))}
       {shapes.map(({ key, height, ...shape }) => (
-        // It runs past the canvas's edge, so only its top corners are round.
+        // Each bar extends past the bottom of the canvas, so that only its top corners look rounded.
         <RoundedRect
           key={key}
           {...shape}

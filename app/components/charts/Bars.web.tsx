@@ -17,7 +17,7 @@ const useStyles = themedStyles(({ surface }) => ({
   },
 }));
 
-/** In a browser, Skia would download 3 MB to draw the same boxes. */
+/** Draws the bars with plain views, because Skia would add a 3 MB download in a browser. */
 export default function Bars({ width, shapes, gridLines }: Drawing): ReactNode {
   const styles = useStyles();
   return (

@@ -18,7 +18,7 @@ interface Props {
   tone?: Tone;
 }
 
-/** Decoration only: the text beside it gives the figure. */
+/** A thin bar that shows a part of a whole. Screen readers skip it, because the text beside it has the figure. */
 export default function ShareBar({
   part,
   whole,
@@ -26,7 +26,8 @@ export default function ShareBar({
 }: Props): ReactNode {
   const { tones } = useTheme();
   const styles = useStyles();
-  // Navy's fill is lost on a dark card. In the light, its ink is the same colour.
+  // Navy's fill colour is invisible on a dark card. Its ink colour is visible there, and equals the fill in the
+  // light scheme.
   const backgroundColor = tones[tone][tone === 'navy' ? 'ink' : 'fill'];
   const percent = part && Math.max(1, (part / whole) * 100);
   return (

@@ -43,7 +43,7 @@ interface Props {
   onChoose: (key: string | undefined) => void;
 }
 
-/** Each bar's whole column is a button that says its amount, so nothing depends on seeing the drawing. */
+/** A bar chart. Each column is a button labelled with its amount, so a screen reader can use the chart too. */
 export default function SpendingPlot({
   name,
   bars,

@@ -2,7 +2,7 @@ export const PLOT_HEIGHT = 140;
 export const BAR_RADIUS = 5;
 
 const WIDEST_BAR = 36;
-/** So that a small amount beside a large one still shows. */
+/** The minimum height of a bar, which keeps a small amount visible beside a large one. */
 const LOWEST_BAR = 3;
 
 export interface BarShape {
@@ -14,14 +14,14 @@ export interface BarShape {
   color: string;
 }
 
-/** What is drawn, in points from the plot's top left. */
+/** The geometry of a chart, in points from the plot's top left corner. */
 export interface Drawing {
   width: number;
   shapes: BarShape[];
   gridLines: number[];
 }
 
-/** The round amount that the top line stands for. It and its half are whole units. */
+/** Returns the round amount at the top of the scale. That amount and its half are both whole currency units. */
 export function scaleTop(largestCents: number): number {
   const power = 10 ** (String(Math.max(largestCents, 1000)).length - 1);
   const step = [1, 2, 3, 4, 6, 8].find(times => times * power >= largestCents);

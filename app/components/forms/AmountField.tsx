@@ -8,7 +8,10 @@ import { locale } from '../../utils/deviceLocale';
 import type { FieldProps } from './Field';
 import TextField from './TextField';
 
-/** The schema for an `AmountField`: typed text in, cents out. A form's schema is slow at first, so keep one for each currency. */
+/**
+ * Returns the schema for an `AmountField`, which parses typed text into cents. Zod compiles a form's schema on
+ * first use, so callers memoise theirs by currency.
+ */
 export function typedAmount(currency: string): z.ZodType<number, string> {
   return z.string().transform((text, context) => {
     const parsed = parseAmount(text, locale, currency);
@@ -28,13 +31,13 @@ export function optionalTypedAmount(
     .pipe(typedAmount(currency).nullable());
 }
 
-/** Gives a function that turns stored cents into the field's text. */
+/** Returns a function that formats stored cents as the field's text. */
 export function useAmountText(): (cents: number) => string {
   const { currency } = useHouseholdRecord();
   return cents => editableAmount(cents, currency, locale);
 }
 
-/** Shows what it understood as it is typed. */
+/** A text field for money. The parsed amount shows beneath the field while the member types. */
 export default function AmountField({
   name,
   label,

@@ -8,7 +8,7 @@ import WarrantyNote from '../WarrantyNote';
 import PickerField from './PickerField';
 
 interface Props {
-  /** Says if the item is covered, on the form's `date` if it has one. */
+  /** Shows a note if the item is under warranty on the form's `date`, or today if the form has no date. */
   withWarranty?: boolean;
 }
 

@@ -6,7 +6,7 @@ import Opener from './Opener';
 import PickerSheet, { type PickerProps } from './PickerSheet';
 
 interface Props extends FieldProps, PickerProps {
-  /** The label of what is chosen now. */
+  /** The label of the current choice. */
   chosen?: string;
 }
 

@@ -12,7 +12,7 @@ import Sheet from '../Sheet';
 import Tick from '../Tick';
 
 const SHOWN = 30;
-/** The least that the sheet's title, its search box and the gap above it take. */
+/** The minimum height taken by the sheet's title, its search box and the gap above the sheet. */
 const ABOVE_CHOICES = 150;
 const wordsOf = ({ label, detail = '' }: Choice<string>): string =>
   `${label} ${detail}`;
@@ -22,7 +22,7 @@ export interface PickerProps {
   listChoices: () => readonly Choice<string>[];
   /** The label for choosing nothing, where that is allowed. */
   none?: string;
-  /** Makes a new choice from the searched text, and gives its value. */
+  /** Creates a new choice from the search text, and returns its value. */
   onAdd?: (label: string) => Promise<string>;
 }
 
@@ -44,7 +44,7 @@ export default function PickerSheet({
 }: Props): ReactNode {
   const { type } = useTheme();
   const [query, setQuery] = useState('');
-  // What is chosen comes first, since only the first few are shown.
+  // The current choice comes first, because only the first few choices are shown.
   const choices = useMemo(() => {
     const all = listChoices();
     return [
@@ -57,7 +57,7 @@ export default function PickerSheet({
     () => search(choices, query, wordsOf),
     [choices, query],
   );
-  // Those that fill the sheet are painted before the rest are drawn.
+  // The choices that fit on screen are painted first, so that the sheet opens quickly.
   const { height } = useWindowDimensions();
   const inView = Math.ceil((height - ABOVE_CHOICES) / TARGET);
   const isPainted = usePainted<string | null>(query, null) === query;

@@ -12,7 +12,7 @@ function sourceOf(piece: Piece | undefined): string {
   return 'source' in piece ? piece.source : piece.map(sourceOf).join('');
 }
 
-/** A template tag for HTML. Every string put into it stays text. */
+/** A template tag for HTML. Interpolated strings are escaped, and nested `Markup` is not. */
 export function markup(
   parts: TemplateStringsArray,
   ...pieces: Piece[]

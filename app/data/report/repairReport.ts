@@ -31,7 +31,7 @@ function details(item: Item, { today, money }: ReportSource): Markup {
   )}</dl>`;
 }
 
-/** `costs` are newest first, here and below. */
+/** Every function in this file expects `costs` to be sorted newest first. */
 function yearTable(costs: readonly Cost[], { money }: ReportSource): Markup {
   const row = (label: string, those: readonly Cost[]): Markup =>
     markup`<td>${label}</td><td>${String(those.length)}</td><td class="amount">${money(totalOf(those))}</td>`;

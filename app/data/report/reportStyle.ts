@@ -3,7 +3,7 @@ import type { Markup } from './markup';
 
 const { ink, surface, tones } = light;
 
-/** Paper is white, whatever the device's scheme. */
+/** The report always uses the light palette, because it is printed on white paper. */
 export const reportStyle: Markup = {
   source: `
 @page { margin: 17mm; }

@@ -24,7 +24,10 @@ interface Props {
   onClose: () => void;
 }
 
-/** It stays open beneath the picker, since iOS presents nothing over a sheet that is closing. */
+/**
+ * Adds files to a saved record. The sheet stays open beneath the system picker, because iOS cannot present a
+ * picker over a sheet that is closing.
+ */
 export default function AttachSheet({ holder, onClose }: Props): ReactNode {
   const household = useHousehold();
   const look = holderLooks[holder.type];

@@ -32,7 +32,8 @@ const styles = StyleSheet.create({
 
 const downloads = Platform.OS === 'web';
 
-// A browser that went offline without the gesture libraries still shows the photo.
+// The zoomable viewer is loaded on demand. A browser that is offline and cannot load it shows the photo without
+// zoom.
 const ZoomablePhoto = lazy(async () => {
   try {
     return { default: (await import('../withGestures')).ZoomablePhoto };

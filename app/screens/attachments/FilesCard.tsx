@@ -19,7 +19,7 @@ const styles = StyleSheet.create({
 });
 
 interface Props extends Holder {
-  /** Offers no way to add one, and shows nothing if there are none. */
+  /** Hides the add button, and the whole card if there are no files. */
   readOnly?: boolean;
 }
 

@@ -5,7 +5,7 @@ import Problem from '../../components/Problem';
 import { messageOf } from '../../utils/errors';
 import { AccessDenied } from '../../utils/pickFile';
 
-/** Why a file was not added, if one was not. */
+/** Shows why a picked file was not added. Renders nothing if there is no problem. */
 export default function PickProblem({
   problem,
 }: {

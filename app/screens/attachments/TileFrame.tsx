@@ -9,7 +9,7 @@ const useStyles = themedStyles(({ tones, surface }) => ({
   frame: {
     aspectRatio: 1,
     borderRadius: 12,
-    // A white receipt would otherwise melt into the card.
+    // Without a border, a white receipt would have no visible edge on the card.
     borderWidth: 1,
     borderColor: surface.line,
     overflow: 'hidden',
@@ -21,7 +21,7 @@ const useStyles = themedStyles(({ tones, surface }) => ({
 
 interface Props {
   mime: string;
-  /** A photo's address on this device. Until there is one, an icon stands for it. */
+  /** The local URI of a photo. An icon is shown until the URI is known. */
   uri?: string;
 }
 

@@ -16,7 +16,7 @@ export default function ZoomablePhoto(props: PhotoProps): ReactNode {
   const fitted = photo
     ? fitContainer(photo.width / photo.height, stage)
     : stage;
-  // A double tap goes all the way, which for a long receipt is the width of the screen.
+  // A double tap zooms to `maxScale`, which must be enough for a long receipt to fill the width of the screen.
   const maxScale = Math.max(
     LEAST_ZOOM,
     stage.width / fitted.width,
@@ -30,7 +30,7 @@ export default function ZoomablePhoto(props: PhotoProps): ReactNode {
       <ResumableZoom extendGestures maxScale={maxScale}>
         <PlainPhoto
           {...props}
-          // It would otherwise be decoded only as large as it is before zooming.
+          // With downscaling, the photo would be decoded at its unzoomed size and blur when zoomed.
           allowDownscaling={false}
           draggable={false}
           onLoad={({ source }) => setPhoto(source)}

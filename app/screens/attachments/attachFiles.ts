@@ -18,7 +18,10 @@ import { pickedFiles } from '../../utils/pickedFiles';
 import type { PickedFile } from '../../utils/pickedFileTypes';
 import { type FileSource, pickFiles } from '../../utils/pickFile';
 
-/** Any photo that the device can read will do, since it is drawn anew. SVG is not a photo. */
+/**
+ * Re-encodes a photo, so any format that the device can decode is accepted. Other files, SVG included, pass
+ * through unchanged.
+ */
 async function redrawn(picked: PickedFile): Promise<PickedFile> {
   if (!/^image\/(?!svg)/.test(picked.mime)) return pickedFiles.measure(picked);
   try {
@@ -48,7 +51,7 @@ async function prepare(picked: PickedFile): Promise<PickedFile> {
   return { ...ready, name: name.data ?? '' };
 }
 
-/** The record that files are picked for, and how many it has. */
+/** The type of record that files are being picked for, and how many files that record already has. */
 interface Shelf {
   type: HolderType;
   held: number;
@@ -58,13 +61,16 @@ export async function chooseFiles(
   source: FileSource,
   { type, held }: Shelf,
 ): Promise<PickedFile[]> {
-  // Said before the camera opens, so that no photo is taken in vain.
+  // Check the limit before the camera opens, so that nobody takes a photo that cannot be kept.
   if (held >= MAX_FILES_PER_ITEM)
     throw new Error(attachmentProblems.count(type));
   return pickFiles(source);
 }
 
-/** Gives each good file to `take`, which must release it. Then it throws if any was left out. */
+/**
+ * Passes each acceptable file to `take`, which must release it. Afterwards, throws an error that lists any
+ * rejected files.
+ */
 export async function prepareEach(
   chosen: PickedFile[],
   { type, held }: Shelf,

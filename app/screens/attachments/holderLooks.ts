@@ -6,9 +6,9 @@ import type {
 interface HolderLook {
   title: string;
   add: string;
-  /** Without one, there is no card until there is a file. */
+  /** Shown in the empty card. If there is no hint, the card is hidden until the record has a file. */
   hint?: string;
-  /** What its files are kept as. Without one, the user is asked. */
+  /** The attachment kind of the record's files. If it is undefined, the member is asked. */
   kind?: AttachmentKind;
 }
 

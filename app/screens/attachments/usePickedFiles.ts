@@ -10,12 +10,15 @@ import { holderLooks } from './holderLooks';
 
 export interface FormFiles {
   type: 'cost' | 'buzz';
-  /** How many the record has from before. */
+  /** How many files the record had before the form opened. */
   saved: number;
   picked: readonly PickedFile[];
   pick(source: FileSource): Promise<void>;
   drop(file: PickedFile): void;
-  /** Call it once the record's write is queued. If it throws, those not yet attached stay picked. */
+  /**
+   * Queues the picked files for upload. Call this after the record's write is queued. If it throws, the
+   * remaining files stay picked.
+   */
   attachTo(id: string): Promise<void>;
 }
 

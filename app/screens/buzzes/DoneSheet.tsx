@@ -42,7 +42,7 @@ const close = (): void => showDoneSheet(null);
 
 interface Props {
   buzz: Buzz;
-  /** Keeps `buzz` as it is, until it is called with nothing. */
+  /** Freezes the `buzz` prop at the given value. Calling it with no argument unfreezes the prop. */
   hold: (buzz?: Buzz) => void;
 }
 
@@ -72,7 +72,10 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
   const hasCost = files.picked.length > 0 || typed.some(text => text.trim());
   const stillMine = useBuzzSteps(buzz)('finish');
 
-  /** With no amount there is no cost to hold a receipt or a provider. */
+  /**
+   * Shows an error and returns true if details were entered without an amount, since no cost would be created
+   * to hold them.
+   */
   const lacksAmount = (costCents: number | null): boolean => {
     if (costCents !== null || !hasCost) return false;
     methods.setError('costCents', {
@@ -91,7 +94,7 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
     } finally {
       hold();
     }
-    // A buzz to oneself is confirmed by its notification.
+    // Finishing a buzz to oneself needs no toast, since there is nobody to tell.
     if (buzz.senderId === userId) return;
     const detail = [
       costCents !== null && `${money(costCents)} added to Costs.`,
@@ -159,7 +162,8 @@ export default function DoneSheet(): ReactNode {
     'buzz',
     useDoneSheet(state => state.buzzId),
   );
-  // The sheet's own Mark done is no news to it, and it is about to close.
+  // While the sheet saves its own Done, it keeps showing the buzz as it was. Otherwise it would warn that the
+  // buzz was finished meanwhile.
   const [held, hold] = useState<Buzz>();
   const shown = held?.id === buzz?.id ? held : buzz;
   return shown && <KeptDoneForm key={shown.id} buzz={shown} hold={hold} />;

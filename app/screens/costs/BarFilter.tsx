@@ -6,7 +6,7 @@ interface Props {
   onClear: () => void;
 }
 
-/** Says which of a chart's bars has narrowed the list beneath it. */
+/** Names the chart bar that is filtering the list. Pressing it clears the filter. */
 export default function BarFilter({ name, onClear }: Props): ReactNode {
   return (
     <Button

@@ -8,7 +8,7 @@ import { useCosts } from '../../hooks/useCosts';
 import { newestFirst } from '../../data/costs';
 import CostRow from './CostRow';
 
-/** What a done buzz cost. A bill that comes later is added here. */
+/** Lists the costs of a finished buzz, and lets a member add a bill that arrives later. */
 export default function BuzzCosts({ buzzId }: { buzzId: string }): ReactNode {
   const navigation = useNavigation();
   const money = useMoney();

@@ -4,7 +4,7 @@ import { Linking } from 'react-native';
 import Button from '../../components/Button';
 import { callAddress } from '../../data/links';
 
-/** Calls whoever did a repair, if it has their number. */
+/** A button that phones a cost's provider. Renders nothing if the cost has no phone number. */
 export default function CallButton({
   cost: { provider, providerPhone },
 }: {

@@ -15,7 +15,7 @@ const styles = StyleSheet.create({
 interface Props {
   unit: 'month' | 'year';
   title?: string;
-  /** Stands in place of the highest bar's name. */
+  /** Replaces the default subtitle, which names the highest bar. */
   summary?: string;
   bars: readonly CostBar[];
   chosen?: CostBar;
@@ -32,14 +32,15 @@ export default function CostChart({
 }: Props): ReactNode {
   const { type, box } = useTheme();
   const money = useMoney();
-  // A scale with no bars on it says nothing.
+  // Hide the chart when there are no costs to draw.
   if (bars.every(bar => bar.costs.length === 0)) return null;
   const highest = bars
     .filter(bar => !bar.isMerged)
     .reduce((a, b) => (b.cents > a.cents ? b : a));
   const overall =
     summary ?? `Highest: ${highest.name}, ${money(highest.cents)}`;
-  // Twelve bars are each narrower than a thumb, so full-size buttons step through them too, and off either end.
+  // Bars can be narrower than a thumb, so full-size buttons also step through them. Stepping past either end
+  // clears the choice.
   const step = (by: 1 | -1): void => {
     const start = by === 1 ? -1 : bars.length;
     onChoose(bars[(chosen ? bars.indexOf(chosen) : start) + by]?.key);

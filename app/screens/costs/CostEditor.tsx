@@ -32,7 +32,7 @@ const costForm = memoize((currency: string) =>
   editableFields.cost.extend({ amountCents: typedAmount(currency) }),
 );
 
-/** A slip in the year would move the cost out of this year's total unnoticed. */
+/** Asks before saving a future date, because a mistyped year would silently move the cost out of this year's total. */
 async function confirmFutureDate({
   date,
 }: {

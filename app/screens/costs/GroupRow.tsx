@@ -20,7 +20,7 @@ const styles = StyleSheet.create({
 
 interface Props {
   group: CostGroup;
-  /** The total of all groups, for this one's percentage. */
+  /** The total of all groups, used to work out this group's percentage. */
   totalCents: number;
   isOpen: boolean;
   onPress: () => void;

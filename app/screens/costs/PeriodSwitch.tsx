@@ -33,7 +33,8 @@ export default function PeriodSwitch({
   const strip = useRef<ScrollView>(null);
   const widths = useRef({ shown: 0, whole: 0 });
   const periods = [ALL_TIME, ...years];
-  // The periods are about equally wide.
+  // Estimates the centre of the chosen period as a fraction of the strip, since the periods are about equally
+  // wide.
   const middle = (periods.indexOf(value) + 0.5) / periods.length;
   const centreChosen = useCallback(
     (measured?: { shown?: number; whole?: number }): void => {

@@ -57,7 +57,7 @@ export default function ItemDetail({
         <HeadlineCard label="Lifetime repairs" figure="Loading…" />
       )}
       <ItemFacts item={item} />
-      {/* Repairs push these out of view, so they can wait for the first paint. */}
+      {/* The repairs push these cards off screen, so the cards are drawn after the first paint. */}
       {(isPainted || !last) && (
         <>
           <NotesCard notes={item.notes} />

@@ -40,7 +40,10 @@ interface Props {
   costs: readonly Cost[];
 }
 
-/** What "repair or replace?" turns on: its repairs beside its price, its warranty and its age. */
+/**
+ * The figures that help decide whether to repair or replace an item: its repair total against its price, its
+ * warranty and its age.
+ */
 export default function ItemFigures({ item, costs }: Props): ReactNode {
   const money = useMoney();
   const today = useToday();

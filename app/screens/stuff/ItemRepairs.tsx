@@ -14,7 +14,7 @@ import CostChart from '../costs/CostChart';
 import CostRow from '../costs/CostRow';
 import CostTools from '../costs/CostTools';
 
-/** Few enough to leave the model number and the manual within reach. */
+/** How many repairs show at first. A longer list would push the model number and the manuals far down the page. */
 const FIRST_REPAIRS = 5;
 
 function describeTrend(
@@ -32,7 +32,7 @@ interface Props {
   repairs: readonly Cost[];
 }
 
-/** Whether it is getting worse, over the repairs themselves, which a chosen year narrows. */
+/** Charts an item's repair costs by year, above the list of its repairs. Choosing a bar filters the list. */
 export default function ItemRepairs({ item, repairs }: Props): ReactNode {
   const money = useMoney();
   const today = useToday();

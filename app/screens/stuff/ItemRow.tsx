@@ -11,7 +11,7 @@ import { categoryLooks, describeItem } from '../../data/items';
 
 interface Props {
   item: Item;
-  /** Also says what its repairs have cost in all, and if it is covered. */
+  /** Adds tags for the item's total repair cost and for a warranty that is still running. */
   withFigures?: boolean;
 }
 

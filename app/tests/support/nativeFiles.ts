@@ -11,12 +11,15 @@ export const emptyDisk = disk.__resetMockFileSystem;
 const OUT_OF_BOUNDS = 'file:///expo-go/cache/DocumentPicker/';
 const SLIDE_MS = 500;
 
-/** On iOS a picker answers first, and then slides away. */
+/** On iOS a picker returns its result before it has finished closing. */
 export const pickerState = { goneAt: 0 };
 
 const JPEG_START = [0xff, 0xd8, 0xff, 0xe0];
 
-/** Stands for a photo by its sides once upright, which is how both systems load one. */
+/**
+ * Returns fake photo bytes that hold only the upright width and height, which is how both systems report a
+ * loaded photo.
+ */
 export const photoOf = (width, height) =>
   Buffer.from([
     ...JPEG_START,

@@ -4,7 +4,10 @@ import { addToDay } from '../days';
 import type { RecordReader } from '../engine/recordReader';
 import { nameKey } from '../spelling';
 
-/** A prefix of the dates that it covers: `2026` is a year, `2026-03` a month, and the empty string all time. */
+/**
+ * A span of time, written as the prefix that its dates share: `2026` is a year, `2026-03` a month, and the
+ * empty string all time.
+ */
 export type Period = string;
 
 export const ALL_TIME: Period = '';
@@ -23,7 +26,7 @@ export function totalOf(costs: readonly Pick<Cost, 'amountCents'>[]): number {
   return costs.reduce((cents, cost) => cents + cost.amountCents, 0);
 }
 
-/** Each cost falls in exactly one subtotal, so they add up to the total. Costs keep their order. */
+/** Groups costs by a key and totals each group. Every cost is in exactly one group, and costs keep their order. */
 export function subtotalsBy<Key>(
   costs: readonly Cost[],
   keyOf: (cost: Cost) => Key,
@@ -45,7 +48,10 @@ export function subtotalsBy<Key>(
 
 const yearSplits = new WeakMap<readonly Cost[], Subtotal<Period>[]>();
 
-/** The years that have costs. A list is split once, so one year's figures take no longer as other years pile up. */
+/**
+ * Groups costs by year. The result is cached for each list, so reading one year does not slow down as years are
+ * added.
+ */
 export function splitByYear(
   costs: readonly Cost[],
 ): readonly Subtotal<Period>[] {
@@ -55,7 +61,7 @@ export function splitByYear(
   return years;
 }
 
-/** Those of one year, or of all time. */
+/** Returns the costs of one year, or all of them for `ALL_TIME`. */
 export function costsIn(
   costs: readonly Cost[],
   period: Period,
@@ -70,7 +76,7 @@ const cachedNameKey = memoize(nameKey);
 /** Every spelling of a provider's name has the same key. A cost with no provider has the empty key. */
 export const providerKey = (cost: Cost): string => cachedNameKey(cost.provider);
 
-/** What costs can be added up by. Those that have none get a key that is null or empty. */
+/** The ways to group costs. A cost with no item, payer or provider gets a null or empty key. */
 const keysOf = {
   item: ({ itemId }, records) => records.get('item', itemId ?? '')?.id,
   category: ({ itemId }, records) =>
@@ -84,7 +90,7 @@ const keysOf = {
 
 export type CostKey = keyof typeof keysOf;
 
-/** Largest first. */
+/** Returns a subtotal for each item, category, payer or provider, largest first. */
 export function totalsBy(
   key: CostKey,
   costs: readonly Cost[],
@@ -95,7 +101,10 @@ export function totalsBy(
   );
 }
 
-/** Those dated after one day and up to another, which is in the same year or the next. */
+/**
+ * Returns the costs dated later than `after`, up to and including `until`. The two days must be in the same
+ * year or in consecutive years.
+ */
 function costsBetween(
   costs: readonly Cost[],
   after: string,
@@ -106,7 +115,7 @@ function costsBetween(
     .filter(({ date }) => date > after && date <= until);
 }
 
-/** The twelve months that end with this one, such as `2026-03`, empty months included. */
+/** Returns subtotals for the twelve months that end with `lastMonth`, such as `2026-03`. Empty months are included. */
 export function totalsByMonthUntil(
   costs: readonly Cost[],
   lastMonth: Period,
@@ -120,7 +129,10 @@ export function totalsByMonthUntil(
   );
 }
 
-/** Earliest first, from the first cost's year to the last's, with no year missing and always this one. */
+/**
+ * Returns a subtotal for every year from the first cost to the last, earliest first. The range always includes
+ * the current year.
+ */
 export function totalsByYear(
   costs: readonly Cost[],
   today: string,
@@ -155,7 +167,7 @@ export function yearOnYear(
   };
 }
 
-/** The twelve months up to today, beside the twelve before them. */
+/** Returns the total of the twelve months up to today, and the total of the twelve months before those. */
 export function recentTrend(costs: readonly Cost[], today: string): YearOnYear {
   const yearAgo = addToDay(today, -1, 'years');
   return {

@@ -37,8 +37,8 @@ export const costRecord: RecordDefinition<'cost'> = {
 };
 
 /**
- * The cost that a Done carries, if any. One that is kept from a refused Done stays linked too,
- * so that erasing the buzz finds its copied title.
+ * Returns the fields of the cost entered with a Done, or null if no amount was entered. A cost that is kept after
+ * its Done was refused still links to the buzz, so that erasing the buzz also erases the title copied into the cost.
  */
 export function costOfDone(
   done: ActionBody<'finishBuzz'>,

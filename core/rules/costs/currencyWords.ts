@@ -3,9 +3,9 @@ import { currencyCodes } from '../../models/currencies';
 import { DIRECTION_MARKS, numberFormat } from './numberFormats';
 
 const SIGN_WITH_LETTERS = /^([a-z]{0,3}) ?(\p{Sc}) ?([a-z]{0,3})$/u;
-/** Ignoring these as part of a symbol would read “5k €” as 5 and “50¢” as 50. */
+/** Units that scale an amount. Treating them as part of a currency symbol would read “5k €” as 5 and “50¢” as 50. */
 const OTHER_UNIT = /¢|\b(?:k|m|mn|mil|mio|tsd|bn)\b/;
-/** Symbols written with letters, which Intl gives only in their own countries' locales. */
+/** Currency symbols written with letters. Intl knows each of them only in the locale of its own country. */
 const LETTER_SYMBOLS = new Map(
   Object.entries({
     kr: ['SEK', 'NOK', 'DKK', 'ISK'],
@@ -29,7 +29,7 @@ const LETTER_SYMBOLS = new Map(
   }),
 );
 
-/** What Intl writes beside the digits. */
+/** Returns the symbol or name that Intl prints beside an amount. */
 function besideDigits(
   currency: string,
   locale: string,
@@ -49,7 +49,7 @@ function besideDigits(
     .trim();
 }
 
-/** In English, such as "euro" or "US dollar". Hermes has no `Intl.DisplayNames`. */
+/** Returns the English name of a currency, such as "euro" or "US dollar". Hermes has no `Intl.DisplayNames`. */
 export function currencyName(currency: string): string {
   return besideDigits(currency, 'en-US', 'name');
 }
@@ -59,7 +59,10 @@ const plain = (word: string): string =>
 
 const known = new Map<string, string[]>();
 
-/** A currency's code, symbols and names, in this locale and in English. "US dollars" also gives "dollars". */
+/**
+ * Returns a currency's code, symbols and names, in this locale and in English. The last word of a name, such as
+ * "dollars", counts too.
+ */
 function wordsFor(currency: string, locale: string): string[] {
   const key = `${currency}/${locale}`;
   const words =
@@ -85,7 +88,7 @@ export function canMeanCurrency(
   locale: string,
 ): boolean {
   const word = plain(text);
-  // Kyat are written “K”, but so are thousands.
+  // A capital “K” is the symbol of the Myanmar kyat, but a small “k” means thousands.
   if (word === 'k' && text === word) return false;
   const words = wordsFor(currency, locale);
   if (words.includes(word) || LETTER_SYMBOLS.get(word)?.includes(currency))
@@ -108,7 +111,7 @@ const englishWords = once(
     ),
 );
 
-/** Whether it is the sign, code or English name of any currency at all. */
+/** Whether the text is the sign, code or English name of any currency. */
 export function isCurrencyWord(text: string): boolean {
   const word = plain(text);
   if (OTHER_UNIT.test(word)) return false;

@@ -1,6 +1,6 @@
 const formats = new Map<string, Intl.NumberFormat>();
 
-/** Making a format costs far more than using one, so each is made once. */
+/** Returns a cached `Intl.NumberFormat`, because creating a format is far slower than using one. */
 export function numberFormat(
   locale: string,
   options: Intl.NumberFormatOptions = {},

@@ -20,7 +20,7 @@ import type { Draft } from '../engine/draft';
 import { requireMember } from '../household/members';
 import { Refusal } from '../engine/refusal';
 
-/** A photo from the camera has no name until it is given one. */
+/** Returns the name to show for a file. A photo from the camera has no name, so its kind is shown instead. */
 export function nameOfFile(file: Pick<Attachment, 'name' | 'kind'>): string {
   return file.name || upperFirst(file.kind);
 }
@@ -48,7 +48,7 @@ export const attachmentRecord: RecordDefinition<'attachment'> = {
 
 export const PDF_MIME = 'application/pdf';
 
-/** SVG is left out, because it can carry a script. */
+/** The accepted MIME types and their file extensions. SVG is left out, because it can carry a script. */
 const extensions = new Map([
   ['image/jpeg', 'jpg'],
   ['image/jpg', 'jpg'],
@@ -99,7 +99,10 @@ const KNOWN_EXTENSION = new RegExp(
   'i',
 );
 
-/** The name with the extension of what the file really is, so that no name can make it open as a program. */
+/**
+ * Returns the name with the extension that matches the MIME type, so that no name can make a download open as a
+ * program.
+ */
 export function withExtension(name: string, mime: string): string {
   const extension = extensionOf(mime);
   const [given = ''] = KNOWN_EXTENSION.exec(name) ?? [];
@@ -108,7 +111,7 @@ export function withExtension(name: string, mime: string): string {
   return `${name.replace(KNOWN_EXTENSION, '')}.${extension}`;
 }
 
-/** What the file is called when it is downloaded or shared. */
+/** Returns the file name to use when an attachment is downloaded or shared. */
 export function fileNameOf({
   name,
   kind,
@@ -119,14 +122,14 @@ export function fileNameOf({
   return withExtension(stem, mime);
 }
 
-/** Why this file cannot be kept, or null if it can. */
+/** Returns the reason that a file cannot be kept, or null if the file is acceptable. */
 export function problemWithFile({ mime, sizeBytes }: FileFacts): string | null {
   if (!extensionOf(mime)) return attachmentProblems.type;
   if (sizeBytes === 0) return attachmentProblems.empty;
   return sizeBytes > MAX_FILE_BYTES ? attachmentProblems.size : null;
 }
 
-/** True where these bytes arrived before, even if the attachment was deleted since. */
+/** Whether the server has already received this upload, even if the attachment was deleted afterwards. */
 export function hasArrived(draft: Draft, upload: Upload): boolean {
   requireMember(draft);
   const earlier = draft.get('attachment', upload.id);
@@ -136,7 +139,10 @@ export function hasArrived(draft: Draft, upload: Upload): boolean {
   return Boolean(earlier ?? draft.records.deletedAt('attachment', upload.id));
 }
 
-/** A finished buzz still takes a file, since its photo may be slower to arrive than its Done. */
+/**
+ * Refuses a file that its record cannot take. A finished buzz still takes files, because an upload may arrive
+ * after the Done.
+ */
 export function requireAcceptable(
   draft: Draft,
   { type, id }: Holder,
@@ -149,7 +155,7 @@ export function requireAcceptable(
     throw new Refusal(422, attachmentProblems.count(type));
 }
 
-/** Records a file whose bytes are stored. Gives false for a repeat, which changes nothing. */
+/** Creates the attachment record for a stored file. Returns false for a repeated upload, which changes nothing. */
 export function addAttachment(
   draft: Draft,
   upload: Upload,

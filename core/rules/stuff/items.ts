@@ -23,7 +23,7 @@ export const itemRecord: RecordDefinition<'item'> = {
   edits: { ...plainEdits, update: withCheckupsInStep },
 };
 
-/** A warranty runs from the purchase to the end of its last day. */
+/** Whether the item is under warranty on a day. The purchase day and the warranty's last day both count. */
 export function isCovered(
   { purchaseDate, warrantyEnds }: Item,
   day: string,

@@ -25,9 +25,12 @@ async function attachmentFor(
   return household.get('attachment', id);
 }
 
-/** Every reply is sandboxed and marked nosniff. A browser shows no PDF in a sandbox, so it saves those. */
+/**
+ * Returns the headers of a download. A PDF is sent as an attachment, because every reply is sandboxed and
+ * browsers show no PDF in a sandbox.
+ */
 function headersFor(attachment: Attachment): Record<string, string | number> {
-  // By way of UTF-8, which mends half an emoji. Anything but ASCII is then sent encoded.
+  // The round trip through UTF-8 replaces a lone surrogate, which the header's encoder would reject.
   const name = Buffer.from(fileNameOf(attachment)).toString();
   const fallback = name.replace(/[^ -~]/g, '_');
   const type = attachment.mime === PDF_MIME ? 'attachment' : 'inline';
@@ -38,7 +41,10 @@ function headersFor(attachment: Attachment): Record<string, string | number> {
   };
 }
 
-/** The two ends of a signed link. They carry bytes and no session, so they stand outside the route table. */
+/**
+ * Registers the upload and download routes of signed links. They carry raw bytes and no session, so they are
+ * not in the route table.
+ */
 export async function registerFileRoutes(
   app: FastifyInstance,
   services: Services,
@@ -51,7 +57,7 @@ export async function registerFileRoutes(
 
     files.put(FILE_ROUTE, async (request): Promise<UploadedReply> => {
       const grant = readGrant(services, request, 'PUT');
-      // Many clients read no reply until they have sent everything.
+      // Drain the rest of a refused upload, because many clients read no reply until they have sent everything.
       await receiveUpload(services, grant, request.raw).finally(() =>
         request.raw.resume(),
       );

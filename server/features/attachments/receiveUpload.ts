@@ -16,7 +16,10 @@ import { dropFiles, keepFile, reserveFile } from './fileLedger';
 import { removeFiles, storeFile } from './fileStore';
 import type { Grant } from './signedLinks';
 
-/** Stores the bytes, and only then the attachment. Whatever fails, no file is left without one. */
+/**
+ * Stores an upload's bytes, and then creates its attachment record. If any step fails, the stored file is
+ * removed again.
+ */
 export async function receiveUpload(
   services: Services,
   grant: Grant<'PUT'>,
@@ -47,7 +50,7 @@ export async function receiveUpload(
   try {
     const file = await storeFile(settings, storageKey, bytesOf(body)).catch(
       async (error: unknown) => {
-        // On a full disk, the database can write again only once this is gone.
+        // Remove the partial file first: on a full disk, the database cannot write until that space is free.
         await removeFiles(settings, [storageKey]);
         throw error;
       },

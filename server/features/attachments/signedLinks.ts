@@ -13,7 +13,7 @@ const fileLinks = linkSigner('file', 5 * MINUTE);
 export const FILE_ROUTE = '/files/:id';
 
 const signer = z.object({ id, householdId: id, userId: id });
-/** What a link allows, for each method. */
+/** The claims that a signed link carries, for each HTTP method. */
 const grants = {
   GET: signer.extend({ size: fileSize.optional() }),
   PUT: signer.extend({
@@ -51,7 +51,10 @@ export function deadLink(): Refusal {
   return new Refusal(403, 'This link has expired or is not valid.');
 }
 
-/** Checks the signature and its time. Whether its signer is still a member is for the caller to check. */
+/**
+ * Returns a link's claims after checking its signature and expiry. The caller must check that the signer is
+ * still a member.
+ */
 export function readGrant<M extends Method>(
   services: Services,
   request: FastifyRequest,

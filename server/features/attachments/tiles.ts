@@ -1,17 +1,20 @@
 import { Refusal } from '@household/core/rules/engine/refusal';
 
 const TILE_EDGE = 360;
-/** The app sends about 4 million. A small file can claim far more, to use up memory. */
+/**
+ * The most pixels that the server will decode. The app's photos have up to 4 million, but a small file can
+ * declare enough to exhaust memory.
+ */
 const MAX_PIXELS = 64_000_000;
 
-/** A small square JPEG of a photo. It is made on request and off the main thread, so nothing more is stored. */
+/** Returns a small square JPEG of a photo. Tiles are made on request, off the main thread, and are not stored. */
 export async function tileOf(path: string): Promise<Buffer> {
   const { default: sharp } = await import('sharp');
-  // Its cache would hold files open after they are deleted.
+  // With its cache on, sharp would hold files open after they are deleted.
   sharp.cache(false);
   return (
     sharp(path, { autoOrient: true, limitInputPixels: MAX_PIXELS })
-      // The middle of a long receipt is often blank.
+      // Crop to the busiest part of the photo, because the middle of a long receipt is often blank.
       .resize(TILE_EDGE, TILE_EDGE, { position: 'entropy' })
       .flatten({ background: 'white' })
       .jpeg({ quality: 70 })
