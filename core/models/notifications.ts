@@ -35,6 +35,8 @@ export const notification = z.object({
   data: notificationData,
   /** Set once a phone alert has carried it. */
   alerted: z.boolean().optional(),
+  /** Set when the notification is about its reader's own action, as with a buzz to oneself. */
+  own: z.boolean().optional(),
 });
 
 export type NotificationData = z.infer<typeof notificationData>;

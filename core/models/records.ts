@@ -173,6 +173,8 @@ export const recordSchemas = {
     nudgedAt: moment.nullable(),
     acceptedAt: moment.nullable(),
     doneAt: moment.nullable(),
+    /** When the Done reached the server. After a spell offline, this is later than `doneAt`. */
+    doneSyncedAt: moment.nullable(),
     cancelledAt: moment.nullable(),
   }),
   buzzEvent: z.object({

@@ -87,6 +87,39 @@ describe('the flow', () => {
       'You are on it: Bins',
       'You finished: Bins',
     ]);
+    const own = [
+      ...server.gateway.sentTo(cy.id),
+      ...(await cy.notifications()),
+    ];
+    expect(new Set(own.map(each => each.own))).toEqual(new Set([true]));
+    expect((await ben.notifications())[0].own).toBeUndefined();
+  });
+
+  test('a Done that syncs late records both when it was tapped and when it arrived', async () => {
+    const at = new Date(server.services.now()).toISOString();
+    server.advance(26 * HOUR);
+    const { doneAt, doneSyncedAt } = (await act(ben, 'done', { at })).body
+      .record;
+    expect(doneAt).toBe(at);
+    expect(Date.parse(doneSyncedAt) - Date.parse(at)).toBeGreaterThanOrEqual(
+      26 * HOUR,
+    );
+  });
+
+  test('any member can reply, and everyone else who has taken part is told', async () => {
+    await act(ana, 'reply', { text: 'Which day?' });
+    await act(cy, 'reply', { text: 'I have a wrench' });
+    await act(ben, 'reply', { text: 'Saturday' });
+    const replies = who =>
+      server.gateway
+        .sentTo(who.id)
+        .filter(push => push.data.kind === 'replied')
+        .map(push => push.body);
+    expect([ana, ben, cy].map(replies)).toEqual([
+      ['I have a wrench', 'Saturday'],
+      ['Which day?', 'I have a wrench'],
+      ['Saturday'],
+    ]);
   });
 
   test('each step is for one member', async () => {
@@ -95,7 +128,7 @@ describe('the flow', () => {
       act(cy, 'done'),
       act(ben, 'cancel'),
       act(ben, 'nudge'),
-      act(cy, 'reply', { text: 'Hi' }),
+      act(cy, 'decline'),
       edit(ben, { title: 'Mine' }),
     ]);
     expect(replies.map(reply => reply.status)).toEqual(Array(6).fill(403));

@@ -1,4 +1,5 @@
 import { SECOND } from '@household/core/models/time';
+import { handedBackBy } from '@household/core/rules/buzzes/buzzParticipants';
 import {
   afterAll,
   afterEach,
@@ -83,6 +84,34 @@ describe('collecting', () => {
     },
   );
 
+  test.each(['on-it', 'reply', 'done'])(
+    'a buzz is delivered, and needs no announcing, after its assignee’s %s',
+    async step => {
+      const sent = await buzz();
+      await cy.ok('POST', `/buzzes/${sent.id}/reply`, { text: 'Thanks' });
+      expect(await delivery(sent)).toBe('pending');
+      await ben.ok('POST', `/buzzes/${sent.id}/${step}`, { text: 'Soon' });
+      expect([await delivery(sent), await waiting(ben)]).toEqual([
+        'delivered',
+        ['replied'],
+      ]);
+    },
+  );
+
+  test.each([
+    ['cancelled', id => ana.ok('POST', `/buzzes/${id}/cancel`)],
+    ['reassigned', id => ana.put('buzz', { assigneeId: cy.id }, id)],
+  ])(
+    'an assignee who replied to the second of two waiting buzzes is told when it is %s',
+    async (kind, step) => {
+      await buzz();
+      const { id } = await buzz();
+      await ben.ok('POST', `/buzzes/${id}/reply`, { text: 'Which one?' });
+      await step(id);
+      expect(await waiting(ben)).toEqual(['buzzed', kind]);
+    },
+  );
+
   test('a correction made before it arrives is simply in it', async () => {
     const { id } = await ana.put('buzz', {
       title: 'Pay $500',
@@ -146,11 +175,38 @@ describe('“Can’t do it”', () => {
     expect(await waiting(ana)).not.toContain('declined');
   });
 
-  test('is only for the assignee, before “On it”, with a sender to hand it to', async () => {
+  test('takes back an “On it”', async () => {
+    const sent = await buzz();
+    await ben.ok('POST', `/buzzes/${sent.id}/on-it`);
+    expect((await decline(ben, sent)).body.record).toMatchObject({
+      assigneeId: ana.id,
+      status: 'sent',
+      acceptedAt: null,
+    });
+    expect(await waiting(ana)).toEqual(['declined']);
+  });
+
+  test('keeps whoever handed it back in the conversation, and names them until it is passed on', async () => {
+    const sent = await buzz();
+    const from = async () =>
+      handedBackBy(await ana.get('buzz', sent.id), await ana.all('buzzEvent'));
+    await decline(ben, sent);
+    await ana.ok('POST', `/buzzes/${sent.id}/reply`, { text: 'Next week?' });
+    expect([await waiting(ben), await waiting(ana), await from()]).toEqual([
+      ['replied'],
+      ['declined'],
+      ben.id,
+    ]);
+    for (const { id: assigneeId } of [cy, ana]) {
+      clock += SECOND;
+      await ana.put('buzz', { assigneeId }, sent.id);
+      expect(await from()).toBeNull();
+    }
+  });
+
+  test('is only for the assignee, with a sender to hand it to', async () => {
     const sent = await buzz();
     expect((await decline(cy, sent)).status).toBe(403);
-    await ben.ok('POST', `/buzzes/${sent.id}/on-it`);
-    expect((await decline(ben, sent)).status).toBe(422);
     expect((await decline(ana, await buzz(ana))).status).toBe(422);
   });
 });

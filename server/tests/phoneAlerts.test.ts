@@ -139,6 +139,21 @@ describe('an alert', () => {
     await shows(phone, left);
   });
 
+  test('of a reply has no “On it”, and is neither kept nor emailed once its buzz is cancelled', async () => {
+    const { id } = await buzz();
+    await ana.ok('POST', `/buzzes/${id}/reply`, { text: 'Today, please' });
+    const events = await pollAlerts(topic);
+    expect(events[1]).toMatchObject({ message: 'Today, please', actions: [] });
+    await ana.ok('POST', `/buzzes/${id}/cancel`);
+    events.push(...(await pollAlerts(topic, events[1].id)));
+    expect(titles(trayOf({ events }))).toEqual(['Ana cancelled: Fix sink']);
+    clock += 10 * MINUTE;
+    await emailUnconfirmed(server.services);
+    expect(
+      titles(server.gateway.emailed.filter(each => each.userId === ben.id)),
+    ).toEqual(['Ana cancelled: Fix sink']);
+  });
+
   test('has the words of the moment, and none comes of a buzz that came and went', async () => {
     await ana.ok('POST', `/buzzes/${(await buzz()).id}/cancel`);
     await ana.put('buzz', { title: 'Pay $50' }, (await buzz('Pay $500')).id);

@@ -7,6 +7,7 @@ import {
   tellAboutBuzz,
   wordedFields,
 } from './buzzAnnouncements';
+import { participantsOf } from './buzzParticipants';
 import { costOfDone, costRecord } from '../costs/costs';
 import { createRecord } from '../engine/createRecord';
 import {
@@ -79,6 +80,7 @@ const edits: EditRule<'buzz'> = {
         nudgedAt: null,
         acceptedAt: null,
         doneAt: null,
+        doneSyncedAt: null,
         cancelledAt: null,
         ...fields,
       },
@@ -118,7 +120,7 @@ export const buzzRecord: RecordDefinition<'buzz'> = {
   type: 'buzz',
   noun: 'buzz',
   nameOf: buzz => buzz.title,
-  defaults: { notes: '', itemId: null, dueDate: null },
+  defaults: { notes: '', itemId: null, dueDate: null, doneSyncedAt: null },
   links: {
     itemId: { to: ['item'], whenGone: 'unlink' },
     senderId: toMember('keep'),
@@ -144,9 +146,13 @@ export const buzzEventRecord: RecordDefinition<'buzzEvent'> = {
   edits: null,
 };
 
+/** An assignee who acts on a buzz has seen it, whether or not a device confirmed its notification. */
+const delivered = (buzz: Buzz): Buzz => ({ ...buzz, delivery: 'delivered' });
+
 export function acceptBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
   allow(draft, 'accept', buzz);
-  draft.touch('buzz', { ...buzz, status: 'on_it', acceptedAt: at }, at);
+  const accepted = delivered({ ...buzz, status: 'on_it', acceptedAt: at });
+  draft.touch('buzz', accepted, at);
   logBuzzEvent(draft, buzz, 'on_it', at);
   tellAboutBuzz(draft, buzz, buzz.senderId, 'on_it', { body: 'On it' });
 }
@@ -171,7 +177,8 @@ export function finishBuzz(
 ): void {
   const { at, costId } = done;
   allow(draft, 'finish', buzz);
-  draft.touch('buzz', { ...buzz, status: 'done', doneAt: at }, at);
+  const times = { doneAt: at, doneSyncedAt: draft.context.now };
+  draft.touch('buzz', delivered({ ...buzz, status: 'done', ...times }), at);
   logBuzzEvent(draft, buzz, 'done', at);
   tellAboutBuzz(draft, buzz, buzz.senderId, 'done', { body: 'done' });
   const cost = costOfDone(done, buzz);
@@ -210,9 +217,14 @@ export function replyToBuzz(
 ): void {
   allow(draft, 'reply', buzz);
   logBuzzEvent(draft, buzz, 'replied', at, text);
-  const fromSender = draft.context.actorId === buzz.senderId;
-  const other = fromSender ? buzz.assigneeId : buzz.senderId;
-  tellAboutBuzz(draft, buzz, other, 'replied', { body: text });
+  const { actorId } = draft.context;
+  if (actorId === buzz.assigneeId && buzz.delivery !== 'delivered')
+    draft.save('buzz', delivered(buzz));
+  participantsOf(buzz, draft.records.children('buzzEvent', buzz.id))
+    .filter(userId => userId !== actorId)
+    .forEach(userId =>
+      tellAboutBuzz(draft, buzz, userId, 'replied', { body: text }),
+    );
 }
 
 const deliverySteps = ['pending', 'alerted', 'emailed', 'delivered'];

@@ -53,9 +53,7 @@ function whyNotThisMember(
     case 'finish':
       return isAssignee ? '' : 'This buzz is assigned to someone else.';
     case 'reply':
-      return isAssignee || isSender
-        ? ''
-        : 'Only the sender and the assignee can reply.';
+      return '';
     case 'nudge':
       return isSender ? '' : 'Only the sender can nudge.';
     default:
@@ -69,8 +67,7 @@ function whyNotNow(step: BuzzStep, buzz: Buzz, actor: BuzzActor): string {
   const ended = endedBecause[buzz.status];
   if (ended) return ended;
   if (buzz.status === 'on_it') {
-    if (step === 'accept' || step === 'decline')
-      return 'You are already on it.';
+    if (step === 'accept') return 'You are already on it.';
     if (step === 'reassign') {
       return 'Someone is already on it, so it cannot be reassigned.';
     }

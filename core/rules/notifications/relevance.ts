@@ -9,41 +9,55 @@ import { isOpen } from '../buzzes/buzzAccess';
 import { isWarningTrue } from './freeze';
 import { dueOf } from './reminders';
 
-/** One of a member's notifications about a buzz. */
-export interface Telling {
+/** A stored notification about a buzz. */
+export interface BuzzNotification {
+  /** The member whom it is for. */
+  userId: string;
+  /** The member whose action caused it. */
+  actorId: string;
   data: NotificationData;
   createdAt: number;
-  /** When its words first reached them, if they have. */
+  /** When it was first shown, alerted or emailed. Null until then. */
   toldAt: number | null;
 }
 
-/** Whether the rest of what its reader was sent about the buzz, oldest first, leaves this one nothing to say. */
+/**
+ * Whether other notifications about the same buzz, or its reader's own actions, have made a notification
+ * pointless. `history` holds every member's notifications about the buzz, oldest first.
+ */
 export function isSuperseded(
-  { data, createdAt }: Telling,
+  { userId, data, createdAt }: BuzzNotification,
   buzz: Buzz,
-  userId: string,
-  all: readonly Telling[],
+  history: readonly BuzzNotification[],
 ): boolean {
   const isTheirs = buzz.assigneeId === userId;
-  const first = all.findLast(each => each.data.kind === 'buzzed');
-  const later = all.filter(each => each.createdAt > createdAt);
+  const hasSeenIt = isTheirs && buzz.delivery === 'delivered';
+  const toReader = history.filter(each => each.userId === userId);
+  const assignment = toReader.findLast(each => each.data.kind === 'buzzed');
+  const later = toReader.filter(each => each.createdAt > createdAt);
+  const isFollowedBy = (kind: NotificationData['kind']): boolean =>
+    later.some(each => each.data.kind === kind);
   const neverHeard =
-    first !== undefined &&
+    assignment !== undefined &&
     buzz.senderId !== userId &&
-    !(isTheirs && buzz.acceptedAt) &&
-    all.every(each => each.toldAt === null);
+    !hasSeenIt &&
+    history.every(each => each.actorId !== userId) &&
+    toReader.every(each => each.toldAt === null);
   switch (data.kind) {
     case 'buzzed':
+      return hasSeenIt || isFollowedBy('buzzed');
     case 'declined':
-      // A later assignment replaces it, even one to the same member.
-      return later.some(each => each.data.kind === data.kind);
+    case 'on_it':
+      return isFollowedBy(data.kind);
     case 'nudged':
-      return createdAt < Date.parse(buzz.acceptedAt ?? '');
+      return (
+        isFollowedBy('buzzed') || createdAt < Date.parse(buzz.acceptedAt ?? '')
+      );
     case 'edited':
       // The buzz itself goes out with its latest words, and so does a later edit.
       return (
         neverHeard ||
-        createdAt < (first?.toldAt ?? 0) ||
+        createdAt < (assignment?.toldAt ?? 0) ||
         later.some(each =>
           data.changed?.every(field => each.data.changed?.includes(field)),
         )
@@ -72,6 +86,11 @@ export function stillApplies(
       return isOpen(buzz) && buzz.assigneeId === userId;
     case 'reassigned':
       return buzz.assigneeId !== userId;
+    case 'on_it':
+      // Handing a buzz back clears `acceptedAt`.
+      return buzz.acceptedAt !== null;
+    case 'replied':
+      return buzz.status !== 'cancelled';
     case 'due': {
       const due = dueOf<RecordType>(data.recordType, record);
       return due?.day === data.day && (due?.userId ?? userId) === userId;

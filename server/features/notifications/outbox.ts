@@ -43,8 +43,9 @@ async function storeNotice(
 ): Promise<void> {
   const createdAt = services.now();
   const id = inTimeOrder(randomUUID(), createdAt);
-  const notification = { id, title, body: shorten(body), data };
+  const notification: Notification = { id, title, body: shorten(body), data };
   const isOwnTap = userId === origin.actorId;
+  if (isOwnTap) notification.own = true;
   const emailAt = createdAt + (data.kind === 'test' ? 0 : EMAIL_AFTER);
   await insertNotification(tx, {
     id,

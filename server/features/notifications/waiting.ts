@@ -10,9 +10,9 @@ import type {
 import { wordsAboutBuzz } from '@household/core/rules/buzzes/buzzAnnouncements';
 import { FORMER_MEMBER } from '@household/core/rules/household/members';
 import {
+  type BuzzNotification,
   isSuperseded,
   stillApplies,
-  type Telling,
 } from '@household/core/rules/notifications/relevance';
 import {
   dueOf,
@@ -66,10 +66,10 @@ function withRecords(db: Kysely<Tables>) {
 
 type Row = InferResult<ReturnType<typeof withRecords>>[number];
 
-const tellingsOf = prepared((db, key: Pick<Row, 'recordId'>) =>
+const notificationsAbout = prepared((db, key: Pick<Row, 'recordId'>) =>
   db
     .selectFrom('notifications')
-    .select(['userId', 'data', 'createdAt', 'toldAt'])
+    .select(['userId', 'actorId', 'data', 'createdAt', 'toldAt'])
     .where('recordId', '=', key.recordId)
     .orderBy('createdAt'),
 );
@@ -114,16 +114,14 @@ function currentWords(
   return wordsAboutBuzz({ body, data }, record as Buzz, actorName);
 }
 
-async function readTellings(
+async function readBuzzHistory(
   connection: Connection,
-  { recordId, userId }: Row,
-): Promise<Telling[]> {
-  return (await tellingsOf(connection, { recordId }))
-    .filter(each => each.userId === userId)
-    .map(each => ({
-      ...each,
-      data: JSON.parse(each.data) as NotificationData,
-    }));
+  recordId: string,
+): Promise<BuzzNotification[]> {
+  return (await notificationsAbout(connection, { recordId })).map(each => ({
+    ...each,
+    data: JSON.parse(each.data) as NotificationData,
+  }));
 }
 
 function holdAgainstRecords(
@@ -132,9 +130,7 @@ function holdAgainstRecords(
   now: number,
 ): Promise<Waiting[]> {
   const instant = new Date(now).toISOString();
-  const tellings = memoize((row: Row) => readTellings(connection, row), {
-    getCacheKey: ({ userId, recordId }) => `${userId}/${recordId}`,
-  });
+  const historyOf = memoize((id: string) => readBuzzHistory(connection, id));
   return Promise.all(
     rows.map(async row => {
       const { id, userId } = row;
@@ -148,8 +144,7 @@ function holdAgainstRecords(
           isSuperseded(
             { ...row, data },
             record as Buzz,
-            userId,
-            await tellings(row),
+            await historyOf(row.recordId),
           )
         );
       const { title, body } = record ? currentWords(row, data, record) : row;
@@ -160,6 +155,7 @@ function holdAgainstRecords(
         data,
       };
       if (row.alertedAt !== null) notification.alerted = true;
+      if (row.actorId === userId) notification.own = true;
       return { notification, applies, record, row };
     }),
   );

@@ -63,7 +63,9 @@ function actionsOf(
   { notification: { data }, record }: Waiting,
 ): NtfyAction[] {
   const actions: NtfyAction[] = [];
-  const buzz = data.recordType === 'buzz' && (record as Buzz);
+  // A reply's alert stays after the buzz is accepted, finished or reassigned, when the button would be stale.
+  const buzz =
+    data.recordType === 'buzz' && data.kind !== 'replied' && (record as Buzz);
   if (buzz && stepsOpenTo(member.userId, buzz).includes('on-it')) {
     actions.push({
       id: 'on-it',
