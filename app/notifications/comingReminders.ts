@@ -12,7 +12,7 @@ import type { LocalNotification } from './notifierTypes';
 /** iOS keeps only an app's 64 soonest scheduled notifications. */
 const MAX_SCHEDULED = 60;
 
-/** My next 09:00 reminders in this device's time zone, soonest first. */
+/** Returns the member's upcoming 09:00 reminders in this device's time zone, soonest first. */
 export function comingReminders(
   records: RecordReader,
   userId: string,
@@ -35,7 +35,7 @@ export function comingReminders(
     .slice(0, MAX_SCHEDULED);
 }
 
-/** Whether a checkup, a chore or a freeze will be notifying me. */
+/** Whether any checkup, chore or freeze warning can send this member a notification. */
 export function expectsAlerts(
   records: RecordReader,
   householdId: string,

@@ -7,12 +7,18 @@ import { notifier } from './notifier';
 import { isRungByAlerts } from './reach';
 
 const REMEMBERED_FOR = 90 * DAY;
-/** iOS refuses a time that has passed when the request reaches it. The server sends those. */
+/**
+ * iOS rejects a notification whose time passes while it is being scheduled. The server sends reminders that
+ * are this close.
+ */
 const TOO_CLOSE = 2 * SECOND;
 
 const oneAtATime = pLimit(1);
 
-/** Android can hold a reminder past its time, and one that it still holds has not been shown. */
+/**
+ * Returns the scheduled reminders that have been shown. Android can delay a reminder past its time, so one
+ * that is still scheduled does not count.
+ */
 async function goneOff(): Promise<[key: string, at: number][]> {
   const planned = await readPreference('scheduledReminders');
   const waiting = await notifier.scheduledKeys();
@@ -30,7 +36,7 @@ export function hasGoneOff(key: string): Promise<boolean> {
   );
 }
 
-/** Has the phone itself remind me at 09:00, which works with the app closed and with no signal. */
+/** Schedules the 09:00 reminders as local notifications, which work offline and with the app closed. */
 export function scheduleReminders(
   records: RecordReader,
   userId: string,

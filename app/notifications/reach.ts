@@ -4,7 +4,7 @@ import { create } from 'zustand';
 import type { ServerClient } from '../clients/serverClient';
 import { readPreference, writePreference } from '../storage/preferences';
 
-/** Null until the server has said. */
+/** How the member is reached while the app is closed. `reach` is null until the server has answered. */
 export const useReach = create<{ reach: Reach | null }>(() => ({
   reach: null,
 }));

@@ -8,7 +8,7 @@ import { scheduleReminders } from './localReminders';
 import { usePermission } from './permission';
 import { useReach } from './reach';
 
-/** Waits for a burst of changes to end, and keeps the work away from the tap. */
+/** Debounces rescheduling, so that it runs once after a burst of changes and does not slow a tap. */
 const SETTLE_MS = 300;
 
 /** Keeps the phone's scheduled reminders in step with the records. */
@@ -19,7 +19,7 @@ export function useLocalReminders(sync: HouseholdSync, today: string): void {
   const buzzes = useStore(sync.state, () => sync.records.current('buzz'));
   const checkups = useStore(sync.state, () => sync.records.current('checkup'));
   const chores = useStore(sync.state, () => sync.records.current('choreRule'));
-  // Asking for the zone is slow, and this renders at every buzz.
+  // Cache the time zone: reading it is slow, and this hook runs again whenever a buzz changes.
   const [zone, setZone] = useState(deviceTimeZone);
   useEffect(() => environment.onReturn(() => setZone(deviceTimeZone())), []);
 

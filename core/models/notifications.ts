@@ -24,7 +24,7 @@ export const notificationData = z.object({
   changed: z.array(z.enum(['title', 'notes', 'dueDate', 'itemId'])).optional(),
   /** The due date of a reminder, or the day of a freeze. */
   day: day.optional(),
-  /** The place of a freeze. */
+  /** The ZIP code that a freeze warning is for. */
   zip: z.string().optional(),
 });
 
@@ -33,7 +33,7 @@ export const notification = z.object({
   title: z.string(),
   body: z.string(),
   data: notificationData,
-  /** Set once a phone alert has carried it. */
+  /** Set once the notification has been sent as a phone alert. */
   alerted: z.boolean().optional(),
   /** Set when the notification is about its reader's own action, as with a buzz to oneself. */
   own: z.boolean().optional(),
@@ -42,12 +42,12 @@ export const notification = z.object({
 export type NotificationData = z.infer<typeof notificationData>;
 export type Notification = z.infer<typeof notification>;
 
-/** What a rule wants a member to be told. The server stores it as a notification. */
+/** A message that a rule wants a member to receive. The server stores each notice as a notification. */
 export interface Notice extends Omit<Notification, 'id'> {
   userId: string;
 }
 
-/** `devices` is every running app and every phone that takes alerts. */
+/** `devices` sends to the member's running apps and to every phone that subscribes to their alerts. */
 export type Channel = 'devices' | 'email';
 
 export interface PushGateway {

@@ -16,7 +16,7 @@ export async function switchAlertsOn(member: ApiUser): Promise<string> {
     .url;
 }
 
-/** Asks as ntfy's Android app does, and resolves at the `open` event. */
+/** Subscribes as ntfy's Android app does, and resolves at the `open` event. */
 export async function listenForAlerts(
   topicUrl: string,
   over: 'json' | 'ws' = 'json',

@@ -4,7 +4,7 @@ import type {
   PushGateway,
 } from '@household/core/models/notifications';
 
-/** Records what is pushed, and passes it on so that apps still show it. */
+/** Records each notification for tests to read, then forwards it to the real gateway. */
 export class RecordingGateway implements PushGateway {
   readonly tokens: string[] = [];
 
@@ -12,7 +12,7 @@ export class RecordingGateway implements PushGateway {
 
   readonly emailed: ({ userId: string } & Notification)[] = [];
 
-  /** How many of the coming pushes throw. */
+  /** The number of upcoming pushes that will fail. */
   failures = 0;
 
   constructor(private readonly live: PushGateway) {}

@@ -8,7 +8,7 @@ import {
   onTestFinished,
   test,
 } from 'vitest';
-import { APP_FIRST } from '../features/notifications/alerts/alertFeed';
+import { OPEN_APP_GRACE } from '../features/notifications/alerts/alertFeed';
 import { emailUnconfirmed } from '../features/notifications/emailFallback';
 import { sendDueReminders } from '../features/notifications/reminderJob';
 import { MAX_LIVE_PER_USER } from '../features/sync/liveRoute';
@@ -182,7 +182,7 @@ describe('an alert', () => {
     );
     await buzz('Unseen');
     expect(await pollAlerts(topic)).toEqual([]);
-    clock += APP_FIRST;
+    clock += OPEN_APP_GRACE;
     await shows(phone, ['Ana buzzed you: Unseen']);
     expect(phone.events.map(each => each.event)).toEqual(['open', 'message']);
   });

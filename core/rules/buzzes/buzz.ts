@@ -88,7 +88,7 @@ const edits: EditRule<'buzz'> = {
     ),
 
   authorize(draft, stored, at) {
-    // An edit counts from when it was made, however late it arrives.
+    // Judge an edit by when it was made: one made offline before the buzz ended is still allowed.
     const wasOpen = at < (endOf(stored) ?? '');
     allow(draft, 'edit', wasOpen ? { ...stored, status: 'sent' } : stored);
   },
@@ -204,7 +204,7 @@ export function cancelBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
 
 export function nudgeBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
   allow(draft, 'nudge', buzz);
-  // The hour runs from arrival, so nudges queued offline cannot land in a burst.
+  // The once-an-hour limit counts from arrival, so nudges queued offline cannot all be sent at once.
   draft.touch('buzz', { ...buzz, nudgedAt: draft.context.now }, at);
   logBuzzEvent(draft, buzz, 'nudged', at);
   tellAboutBuzz(draft, buzz, buzz.assigneeId, 'nudged');
@@ -229,7 +229,10 @@ export function replyToBuzz(
 
 const deliverySteps = ['pending', 'alerted', 'emailed', 'delivered'];
 
-/** Notes that the buzz reached the actor. It is no edit, so `updatedAt` stays. */
+/**
+ * Records how far a buzz has got towards its assignee, who is the actor. Delivery only moves forward, and
+ * `updatedAt` stays as it is, so that a delivery never wins a conflict with an edit.
+ */
 export function noteDelivery(
   draft: Draft,
   buzzId: string,

@@ -18,7 +18,7 @@ export interface BuzzActor {
   now: string;
 }
 
-/** The final statuses, each with why no step can follow it. */
+/** The statuses that end a buzz, each with the message that refuses any further step. */
 const endedBecause: Partial<Record<Buzz['status'], string>> = {
   done: 'This buzz is already done.',
   cancelled: 'This buzz was cancelled.',
@@ -28,10 +28,11 @@ export function isOpen(buzz: Buzz): boolean {
   return !endedBecause[buzz.status];
 }
 
+/** Returns when the buzz was finished or cancelled, or null while it is open. */
 export const endOf = (buzz: Buzz): string | null =>
   buzz.doneAt ?? buzz.cancelledAt;
 
-/** The owner stands in for a sender who has left. */
+/** Whether the actor has the sender's rights. The household's owner has them once the sender has left. */
 function speaksForSender(buzz: Buzz, { userId, members }: BuzzActor): boolean {
   if (buzz.senderId === userId) return true;
   return (
@@ -86,10 +87,12 @@ function whyNotNow(step: BuzzStep, buzz: Buzz, actor: BuzzActor): string {
   return nudgedLately ? 'You can nudge once an hour.' : '';
 }
 
+/** Whether this member can take the step on the buzz in its present state. */
 export function mayTake(step: BuzzStep, buzz: Buzz, actor: BuzzActor): boolean {
   return !whyNotThisMember(step, buzz, actor) && !whyNotNow(step, buzz, actor);
 }
 
+/** Throws a 403 refusal for the wrong member, and a 422 for the wrong status. */
 export function requireStep(
   step: BuzzStep,
   buzz: Buzz,

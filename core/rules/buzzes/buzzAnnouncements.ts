@@ -21,7 +21,10 @@ const titles = {
 
 export type BuzzNoticeKind = keyof typeof titles;
 
-/** For words that the server writes, which knows no member's locale. Naming the month leaves no doubt. */
+/**
+ * Formats a day as "Mar 23, 2031". The server does not know its reader's locale, and a named month is
+ * unambiguous.
+ */
 export function spelledDay(day: string): string {
   return new Date(day).toLocaleDateString('en-US', {
     dateStyle: 'medium',
@@ -29,7 +32,7 @@ export function spelledDay(day: string): string {
   });
 }
 
-/** The notes come last, since a long body is cut short. */
+/** Describes a change to each field. The notes come last because a long notification body is truncated. */
 const newsOfField: Record<WordedField, (buzz: Buzz) => string> = {
   title: () => 'It has a new title.',
   dueDate: ({ dueDate }) =>
@@ -40,6 +43,7 @@ const newsOfField: Record<WordedField, (buzz: Buzz) => string> = {
     notes ? `New notes: ${notes}` : 'Its notes were removed.',
 };
 
+/** The fields whose edits the assignee is told about. */
 export const wordedFields = Object.keys(newsOfField) as WordedField[];
 
 export function buzzNoticeTitle(
@@ -60,7 +64,10 @@ export function newsOfReassignment(assigneeName: string): string {
   return `It is with ${assigneeName} now.`;
 }
 
-/** Words a notice from its buzz as that is now. `actorName` is null for the reader's own tap. */
+/**
+ * Builds a notification's title and body from the current buzz. `actorName` is null when the reader is the
+ * actor.
+ */
 export function wordsAboutBuzz(
   { body, data }: Pick<Notice, 'body' | 'data'>,
   buzz: Buzz,
@@ -79,7 +86,10 @@ export function wordsAboutBuzz(
   return { title, body: summarises ? buzz.notes || buzz.title : body };
 }
 
-/** Without a `body`, the notice takes it from the buzz. */
+/**
+ * Queues a notification about a buzz, unless its reader has left. The body defaults to the buzz's notes or
+ * title.
+ */
 export function tellAboutBuzz(
   draft: Draft,
   buzz: Buzz,

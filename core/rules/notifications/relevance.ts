@@ -54,7 +54,8 @@ export function isSuperseded(
         isFollowedBy('buzzed') || createdAt < Date.parse(buzz.acceptedAt ?? '')
       );
     case 'edited':
-      // The buzz itself goes out with its latest words, and so does a later edit.
+      // Notifications are worded when they are sent, so a `buzzed` notification that went out after this edit
+      // already shows it. So does a later edit of the same fields.
       return (
         neverHeard ||
         createdAt < (assignment?.toldAt ?? 0) ||
@@ -67,7 +68,7 @@ export function isSuperseded(
   }
 }
 
-/** Whether a notification that has been waiting is still worth showing, given its record as it is now. */
+/** Whether a waiting notification is still true of the current record. */
 export function stillApplies(
   data: NotificationData,
   record: AnyRecord | null,

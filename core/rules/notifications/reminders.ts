@@ -12,9 +12,9 @@ export type RemindingType = (typeof remindingTypes)[number];
 export interface Due {
   day: string;
   title: string;
-  /** Null means every member. */
+  /** The member to remind, or null for every member. */
   userId: string | null;
-  /** The member was told of it at this instant, so an earlier 09:00 needs no reminder. */
+  /** When the task was assigned. A task assigned after 09:00 on its due date gets no reminder. */
   toldAt?: string;
 }
 
@@ -56,7 +56,7 @@ export function dueOf<T extends RecordType>(
   return dues[type]?.(record) ?? null;
 }
 
-/** The reminders that a record owes its members at 09:00 on its due date. */
+/** Returns the reminders to send about a record at 09:00 on its due date. */
 export function remindersOf(
   recordType: RemindingType,
   recordId: string,
@@ -73,7 +73,7 @@ export function remindersOf(
     }));
 }
 
-/** The same for a reminder whether the phone scheduled it or the server sent it. */
+/** Identifies a reminder, so that the phone's scheduled copy and the server's copy are shown only once. */
 export function reminderKey({ recordId, day }: NotificationData): string {
   return `due/${recordId}/${day}`;
 }

@@ -7,8 +7,11 @@ import { readHousehold } from '../../records/householdWriter';
 import type { Services } from '../../services/services';
 import { answerLink, stepLabels, stepsOpenTo } from './answers/answerLinks';
 
-/** Mail servers may hold back their greeting, and scan a message before they take it. */
-export const SEND_WITHIN = 50 * SECOND;
+/**
+ * The timeout for one email. It is long because mail servers may delay their greeting, and scan a message
+ * before accepting it.
+ */
+export const SEND_TIMEOUT = 50 * SECOND;
 
 const FOOTER =
   'This came by email because the app was closed. You can switch these emails off in Settings, under Notifications.';
@@ -89,6 +92,6 @@ export async function sendByEmail(
       text: [title, ...paragraphs, ...linkLines, FOOTER].join('\n\n'),
       html: Mustache.render(HTML, { title, paragraphs, links, footer: FOOTER }),
     },
-    SEND_WITHIN,
+    SEND_TIMEOUT,
   );
 }

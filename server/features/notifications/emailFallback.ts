@@ -3,18 +3,24 @@ import pLimit from 'p-limit';
 import type { Transaction } from '../../database/database';
 import { openHousehold } from '../../records/householdWriter';
 import type { Services } from '../../services/services';
-import { SEND_WITHIN } from './emailChannel';
+import { SEND_TIMEOUT } from './emailChannel';
 import { MAIL_CONNECTIONS } from '../../system/mailer';
 import { noteTold } from './settling';
 import { readNotification, type Waiting } from './waiting';
 
 const BATCH_SIZE = 50;
-/** One connection stays free, so that a sign-in code never waits behind a burst. */
+/** Leaves one SMTP connection free, so that a sign-in code never waits behind a burst of notifications. */
 const AT_ONCE = MAIL_CONNECTIONS - 1;
-/** If the process that claimed an email dies, another takes it up after this long. */
-const CLAIM_LIFE = SEND_WITHIN + 10 * SECOND;
+/**
+ * How long a process holds its claim on an email. If the process dies, another sends the email after this
+ * long.
+ */
+const CLAIM_LIFE = SEND_TIMEOUT + 10 * SECOND;
 
-/** Doubles from ten seconds. It stays under a minute for the first half hour, and never passes ten. */
+/**
+ * Exponential backoff from ten seconds, capped at 50 seconds for the first half hour and at ten minutes after
+ * that.
+ */
 function retryDelay(tries: number, age: number): number {
   const longest = age < 30 * MINUTE ? 50 * SECOND : 10 * MINUTE;
   return Math.round(Math.min(5 * SECOND * 2 ** tries, longest));

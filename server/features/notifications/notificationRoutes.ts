@@ -12,7 +12,10 @@ import type { Services } from '../../services/services';
 import { noteTold, settle } from './settling';
 import { readWaiting } from './waiting';
 
-/** Drops those that no longer apply, so that they never crowd out those that do. */
+/**
+ * Returns the caller's waiting notifications. Outdated ones are settled, so that they cannot fill the page
+ * and hide the rest.
+ */
 async function collect(
   services: Services,
   caller: Caller,

@@ -34,7 +34,7 @@ function push(
     .catch(err => log.error({ err }, 'A push failed twice'));
 }
 
-/** Stores a notification with the write that caused it, and pushes it once that is on disk. */
+/** Stores a notification in the transaction of the write that caused it, and pushes it after the commit. */
 async function storeNotice(
   tx: Transaction,
   services: Services,

@@ -78,7 +78,7 @@ export const reachRoutes: Route[] = [
         .where('recordId', '=', household.id)
         .where('userId', '=', userId)
         .where('data', 'like', '%"kind":"test"%')
-        // A later one was sent by a clock that was ahead.
+        // Ignore tests dated in the future, which were sent while the clock was ahead.
         .where('createdAt', '<', services.now() + BETWEEN_TESTS)
         .orderBy('createdAt', 'desc')
         .executeTakeFirst();

@@ -9,7 +9,7 @@ import type { Tables } from '../../database/tables';
 import { openHousehold, SERVER } from '../../records/householdWriter';
 import type { Services } from '../../services/services';
 
-/** Small, so that requests get their turn between batches. */
+/** Batches are small, so that requests can be served between them. */
 const BATCH_SIZE = 25;
 
 type Key = Pick<Tables['reminders'], 'householdId' | 'recordId' | 'recordType'>;
@@ -70,7 +70,10 @@ async function remind(
     .execute();
 }
 
-/** Reminds each member at 09:00 their time, once per due date, and late rather than never. */
+/**
+ * Reminds each member once per due date, at 09:00 in their time zone. Reminders missed during downtime are
+ * sent late.
+ */
 export async function sendDueReminders(services: Services): Promise<void> {
   const { database, now } = services;
   for (;;) {

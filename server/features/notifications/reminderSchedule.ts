@@ -33,7 +33,10 @@ const upsertReminder = prepared(
       ),
 );
 
-/** Notes when a changed record first needs a look. The job removes rows that are no longer due. */
+/**
+ * Schedules a check of each changed record for the earliest 09:00 of its due date in any time zone.
+ * `sendDueReminders` removes the rows of records that have stopped being due.
+ */
 export async function scheduleReminders({
   tx,
   changes,
@@ -52,7 +55,9 @@ export async function scheduleReminders({
   }
 }
 
-/** For when a member joins or changes time zone, and so brings a new 09:00. */
+/**
+ * Makes the job check a household's near reminders again. Call it when a member joins or changes time zone.
+ */
 export async function recheckReminders(
   { db }: Transaction,
   householdId: string,

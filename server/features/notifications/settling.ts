@@ -16,7 +16,7 @@ interface Told {
   id: string;
   data: NotificationData;
   by: Exclude<Buzz['delivery'], 'pending'>;
-  /** When its words were read. */
+  /** When the notification's text was built from its record. Edits before this time were included in it. */
   at: number;
 }
 
@@ -28,7 +28,7 @@ const setToldAt = prepared((db, { id, at }: Pick<Told, 'id' | 'at'>) =>
     .where('toldAt', 'is', null),
 );
 
-/** Notes that a notification went out or was seen, and shows that to the sender of its buzz. */
+/** Records that a notification was sent or seen, and updates the delivery state of its buzz. */
 export async function noteTold(
   tx: Transaction,
   household: HouseholdWriter,
@@ -42,7 +42,10 @@ export async function noteTold(
   );
 }
 
-/** Moves a settled notification to the end of its member's alerts, where their phone reads it as a withdrawal. */
+/**
+ * Gives a settled notification a new alert stamp, so that the phone's feed reads it again and sends a
+ * `message_delete`.
+ */
 export async function withdrawAlert(
   tx: Transaction,
   { id, userId }: { id: string; userId: string },
@@ -56,7 +59,10 @@ export async function withdrawAlert(
   await tx.signal({ kind: 'alertWithdrawn', userId });
 }
 
-/** Ends notifications that were confirmed or no longer apply. Hold their household's lock. */
+/**
+ * Closes confirmed or outdated notifications: cancels their emails and withdraws their phone alerts. The
+ * caller must hold the household's lock.
+ */
 export async function settle(
   tx: Transaction,
   ids: string[],
@@ -74,7 +80,7 @@ export async function settle(
   }
 }
 
-/** Takes the alerts off members' phones that a change to their record has outdated. */
+/** Withdraws the phone alerts that a change to their record has made outdated. */
 export async function withdrawAlertsAbout(
   tx: Transaction,
   { type, id }: Pick<RecordChange, 'type' | 'id'>,

@@ -28,7 +28,9 @@ import type { Tables } from '../../database/tables';
 export const PAGE_SIZE = 200;
 const MAX_BODY_LENGTH = 200;
 
-/** A stored notification, held against its record as that is now. */
+/**
+ * A stored notification with its current record, and whether the notification still applies to that record.
+ */
 export interface Waiting {
   notification: Notification;
   applies: boolean;
@@ -41,7 +43,7 @@ function withRecords(db: Kysely<Tables>) {
   return (
     db
       .selectFrom('notifications as waiting')
-      // A former member's are deleted in the background.
+      // Skip a former member's notifications, which stay until a background job deletes them.
       .innerJoin('users', join =>
         join
           .onRef('users.id', '=', 'waiting.userId')
@@ -124,7 +126,7 @@ async function readBuzzHistory(
   }));
 }
 
-function holdAgainstRecords(
+function checkAgainstRecords(
   connection: Connection,
   rows: Row[],
   now: number,
@@ -161,7 +163,9 @@ function holdAgainstRecords(
   );
 }
 
-/** A member's oldest unconfirmed notifications, for the app. */
+/**
+ * Returns a member's oldest unconfirmed notifications, for the app to show. Tests go only by alert and email.
+ */
 export async function readWaiting(
   connection: Connection,
   userId: string,
@@ -174,7 +178,7 @@ export async function readWaiting(
     .orderBy('waiting.stamp')
     .limit(PAGE_SIZE)
     .execute();
-  const waiting = await holdAgainstRecords(connection, rows, now);
+  const waiting = await checkAgainstRecords(connection, rows, now);
   return waiting.filter(each => each.notification.data.kind !== 'test');
 }
 
@@ -186,10 +190,10 @@ export async function readNotification(
   const rows = await withRecords(connection.db)
     .where('waiting.id', '=', id)
     .execute();
-  return (await holdAgainstRecords(connection, rows, now))[0];
+  return (await checkAgainstRecords(connection, rows, now))[0];
 }
 
-/** A page of a member's phone alerts, withdrawn ones included, in the order that they go out. */
+/** Returns a page of a member's phone alerts in sending order, including withdrawn ones. */
 export async function readAlerts(
   connection: Connection,
   userId: string,
@@ -197,15 +201,15 @@ export async function readAlerts(
   now: number,
 ): Promise<Waiting[]> {
   const rows = await alertsAfter(connection, { userId, stamp: afterStamp });
-  return holdAgainstRecords(connection, rows, now);
+  return checkAgainstRecords(connection, rows, now);
 }
 
-/** Those about a record that are showing on someone's phone. */
+/** Returns the notifications about a record that are still showing as alerts on someone's phone. */
 export async function readStandingAlerts(
   connection: Connection,
   recordId: string,
   now: number,
 ): Promise<Waiting[]> {
   const rows = await standingAlerts(connection, { recordId });
-  return rows.length > 0 ? holdAgainstRecords(connection, rows, now) : [];
+  return rows.length > 0 ? checkAgainstRecords(connection, rows, now) : [];
 }

@@ -9,8 +9,8 @@ import { type NtfyMessage, ntfyMessageOf, stampSince } from './ntfyMessages';
 import { findSubscription, noteListening, type Subscription } from './topics';
 
 /** How long an open app has to confirm a notification before the phone is rung. */
-export const APP_FIRST = 4 * SECOND;
-/** With the email job's own delay, this is within ten minutes. */
+export const OPEN_APP_GRACE = 4 * SECOND;
+/** How long an email waits after a phone alert. Five seconds are left for the email job's own delay. */
 const EMAIL_AFTER_ALERT = 10 * MINUTE - 5 * SECOND;
 
 const setAlertedAt = prepared((db, { id, at }: { id: string; at: number }) =>
@@ -45,18 +45,18 @@ async function noteAlerted(
     if (data.kind !== 'test')
       await putOffEmail(tx, { id, emailAt: row.createdAt + EMAIL_AFTER_ALERT });
     await noteTold(tx, household, userId, { id, data, by: 'alerted', at });
-    // It may have been confirmed or outdated while it was on its way.
+    // The notification may have been confirmed or become outdated while the alert was being sent.
     if (stored?.confirmedAt) await withdrawAlert(tx, row, services.now());
     const change = { type: data.recordType, id: data.recordId };
     await withdrawAlertsAbout(tx, change, services.now());
   }
 }
 
-/** One phone's place in one member's alerts. */
+/** Sends one member's alerts to one phone, keeping a cursor of how far that phone has read. */
 export class AlertFeed {
   private cursor: number;
 
-  /** A reader that names no starting point is not sent what has gone out before. */
+  /** A subscriber that gives no `since` gets only the alerts that have never been sent. */
   private skipsSent: boolean;
 
   constructor(
@@ -64,7 +64,7 @@ export class AlertFeed {
     private subscription: Subscription,
     since: string | undefined,
   ) {
-    // A made-up id must not put the cursor beyond all that is to come.
+    // Clamp the cursor, or an invalid `since` could skip all future alerts.
     this.cursor = Math.min(stampSince(since), subscription.stamp);
     this.skipsSent = since === undefined;
   }
@@ -74,8 +74,8 @@ export class AlertFeed {
   }
 
   /**
-   * Sends what lies past the cursor, up to the first alert that an open app may still confirm.
-   * Gives how long to wait for that one, 0 if all is sent, or null if the topic is dead.
+   * Sends the alerts after the cursor, up to the first alert that an open app may still confirm.
+   * Returns how long to wait for that alert, 0 if all were sent, or null if the topic has been revoked.
    */
   async catchUp(
     send: (message: NtfyMessage) => void,
@@ -93,7 +93,7 @@ export class AlertFeed {
         appIsOpen &&
         applies &&
         notification.data.kind !== 'test' &&
-        isWithin(APP_FIRST, row.createdAt, now),
+        isWithin(OPEN_APP_GRACE, row.createdAt, now),
     );
     const ready = held ? page.slice(0, page.indexOf(held)) : page;
     const news = ready.filter(({ applies, row }) =>
@@ -109,16 +109,16 @@ export class AlertFeed {
     }
     if (ready.length === PAGE_SIZE) return this.catchUp(send, appIsOpen);
     this.skipsSent = false;
-    return held ? held.row.createdAt + APP_FIRST - now : 0;
+    return held ? held.row.createdAt + OPEN_APP_GRACE - now : 0;
   }
 
-  /** Lets Settings say that a phone is listening. It writes at most once an hour. */
+  /** Records that a phone is connected, for Settings to show. Writes at most once an hour. */
   async noteListening(): Promise<void> {
     const { database, now, log } = this.services;
     const { topicHash, connectedAt } = this.subscription;
     if (isWithin(HOUR, connectedAt ?? 0, now())) return;
     this.subscription.connectedAt = now();
-    // Alerts must go on when the disk is full.
+    // Only log a failure: alerts must keep working when the disk is full.
     await database
       .write(tx => noteListening(tx, topicHash, now()))
       .catch(err => log.error({ err }, 'Could not note a listening phone'));

@@ -6,19 +6,22 @@ import type { AlertFeed } from './alertFeed';
 import { type NtfyMessage, streamEvent } from './ntfyMessages';
 
 /** A phone's open connection, as a stream of JSON lines or a WebSocket. */
-export interface Line {
-  /** As the phone named them, joined by commas. */
+export interface PhoneConnection {
+  /** The topics that the phone asked for, joined by commas. */
   topics: string;
   send(message: NtfyMessage): void;
-  /** Breaks it off. The Android app connects again after a broken WebSocket, but not after a closed one. */
+  /**
+   * Drops the connection without a close handshake. ntfy's Android app reconnects after a broken WebSocket,
+   * but not after a cleanly closed one.
+   */
   cut(): void;
-  /** Lets a dead one be noticed. */
+  /** Pings the phone, so that a dead connection is detected. */
   probe?(): void;
 }
 
 interface Phone {
-  line: Line;
-  /** One for each of its topics that is still alive. */
+  line: PhoneConnection;
+  /** One reader for each of the phone's topics that is still valid. */
   readers: Set<Reader>;
 }
 
@@ -29,9 +32,12 @@ interface Reader {
   timer?: NodeJS.Timeout;
 }
 
-/** This process's listening phones. Signals from the database tell it when to read their alerts. */
+/**
+ * Holds the phones connected to this process, and sends them alerts when the database signals that there are
+ * new ones.
+ */
 export class AlertHub {
-  /** By the user id of each of their topics. */
+  /** Each phone is registered under the user id of every topic that it subscribes to. */
   private readonly phones = new ConnectionRegistry<Phone>(phone =>
     this.keepAlive(phone),
   );
@@ -41,7 +47,7 @@ export class AlertHub {
 
   constructor(private readonly services: Services) {
     services.database.onSignal(signal => this.receive(signal));
-    this.callRoll();
+    this.requestPresence();
   }
 
   get size(): number {
@@ -53,7 +59,7 @@ export class AlertHub {
   }
 
   /** Returns a function to call when the line closes. */
-  join(line: Line, feeds: AlertFeed[]): () => void {
+  join(line: PhoneConnection, feeds: AlertFeed[]): () => void {
     const phone: Phone = { line, readers: new Set() };
     feeds.forEach(feed => phone.readers.add({ phone, feed, state: 'idle' }));
     this.phones.add(
@@ -74,7 +80,7 @@ export class AlertHub {
     phone.readers.forEach(reader => this.forget(reader));
   }
 
-  /** A phone's line stays open for as long as any of its topics is alive. */
+  /** Removes a reader, and drops the phone's connection if it has no valid topic left. */
   private forget(reader: Reader): void {
     const { phone, timer } = reader;
     clearTimeout(timer);
@@ -82,7 +88,7 @@ export class AlertHub {
     if (phone.readers.size === 0 && this.phones.remove(phone)) phone.line.cut();
   }
 
-  private callRoll(): void {
+  private requestPresence(): void {
     this.withAppOpen.clear();
     this.services.database.signal({ kind: 'rollCall' }).catch(() => undefined);
   }
@@ -99,7 +105,7 @@ export class AlertHub {
         this.readAll(this.phones.of(signal.userId));
         break;
       case 'signalsMissed':
-        this.callRoll();
+        this.requestPresence();
         this.readAll(this.phones.all());
         break;
       default:
@@ -144,7 +150,10 @@ export class AlertHub {
   }
 }
 
-/** Call it before the WebSocket plugin is registered, so that phones are cut off before that closes their sockets. */
+/**
+ * Call this before registering the WebSocket plugin. At shutdown the plugin closes sockets cleanly, after
+ * which phones would not reconnect, so the hub must drop them first.
+ */
 export function startAlertHub(
   app: FastifyInstance,
   services: Services,

@@ -10,7 +10,7 @@ import { Slots } from '../../../http/slots';
 import { MAX_BACKLOG_BYTES, MAX_LIVE_PER_USER } from '../../sync/liveRoute';
 import type { Services } from '../../../services/services';
 import { AlertFeed } from './alertFeed';
-import type { AlertHub, Line } from './alertHub';
+import type { AlertHub, PhoneConnection } from './alertHub';
 import type { NtfyMessage } from './ntfyMessages';
 import { findSubscription } from './topics';
 
@@ -24,7 +24,7 @@ const topicsOf = ({ params }: FastifyRequest): string =>
 
 const asLine = (message: NtfyMessage): string => `${JSON.stringify(message)}\n`;
 
-function socketLine(topics: string, socket: WebSocket): Line {
+function socketLine(topics: string, socket: WebSocket): PhoneConnection {
   return {
     topics,
     send: message => socket.send(JSON.stringify(message)),
@@ -33,7 +33,7 @@ function socketLine(topics: string, socket: WebSocket): Line {
   };
 }
 
-function streamLine(topics: string, reply: FastifyReply): Line {
+function streamLine(topics: string, reply: FastifyReply): PhoneConnection {
   const stream = new PassThrough();
   // nginx would otherwise hold lines back until its buffer is full.
   reply.header('x-accel-buffering', 'no').send(stream);
@@ -57,7 +57,10 @@ export function registerAlertRoutes(
   const slots = new Slots(MAX_LIVE_PER_USER);
   const admitted = new WeakMap<FastifyRequest, AlertFeed[]>();
 
-  /** A phone keeps naming a replaced topic beside the new one, so one that is alive is enough. */
+  /**
+   * Admits a request that names at least one valid topic, because a phone keeps asking for replaced topics
+   * beside the new one.
+   */
   async function admit(
     request: FastifyRequest,
     reply: FastifyReply,
@@ -88,7 +91,7 @@ export function registerAlertRoutes(
 
   function listen(
     request: FastifyRequest,
-    line: Line,
+    line: PhoneConnection,
     holder: EventEmitter,
   ): void {
     holder.once('close', hub.join(line, feedsOf(request)));

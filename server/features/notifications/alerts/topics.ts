@@ -5,7 +5,7 @@ import { hashToken } from '../../../http/sessions';
 import type { Connection, Transaction } from '../../../database/database';
 import { prepared } from '../../../database/prepared';
 
-/** A topic that is alive, and whose it is. */
+/** A valid topic, with the member whom it belongs to. */
 export interface Subscription {
   topic: string;
   topicHash: string;
@@ -49,7 +49,10 @@ const topicByHash = prepared((db, { topicHash }: { topicHash: string }) =>
     .where('records.data', 'is not', null),
 );
 
-/** The next place among a member's alerts, or null if theirs are off. Like a sync stamp, it is a time that never repeats. */
+/**
+ * Returns the stamp for a member's next alert, or null if their alerts are off. Stamps are strictly
+ * increasing timestamps.
+ */
 export async function nextAlertStamp(
   tx: Transaction,
   userId: string,
@@ -75,7 +78,7 @@ export async function findSubscription(
   };
 }
 
-/** Gives a new secret topic, which ends the last. Only its hash is kept. */
+/** Returns a new secret topic and revokes the member's previous one. Only the topic's hash is stored. */
 export async function replaceTopic(
   tx: Transaction,
   userId: string,
