@@ -16,6 +16,7 @@ import { NewVersionBanner } from './components/Banners';
 import Overlays from './components/Overlays';
 import TabButton from './components/TabButton';
 import TabIcon, { type TabIconName } from './components/TabIcon';
+import { useTabBarSize } from './hooks/useTabBarSize';
 import CrashBoundary from './screens/startup/CrashBoundary';
 import StartupGate from './screens/startup/StartupGate';
 import { linking } from './screens/addresses';
@@ -63,6 +64,7 @@ function Tabs(): ReactNode {
   const { ink, tones } = useTheme();
   const styles = useStyles();
   const tabBar: BottomTabNavigationOptions = {
+    ...useTabBarSize(),
     headerShown: false,
     tabBarHideOnKeyboard: true,
     tabBarActiveTintColor: tones.blue.ink,
