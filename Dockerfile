@@ -2,7 +2,8 @@ FROM node:24-bookworm AS build
 WORKDIR /source
 COPY . .
 RUN npm pack --pack-destination /tmp \
-  && npm install --global --prefix /opt/household /tmp/household-chore-list-*.tgz
+  && npm install --global --prefix /opt/household --allow-scripts=better-sqlite3 /tmp/household-chore-list-*.tgz \
+  && rm -rf /source /root/.npm /tmp/*
 
 FROM node:24-bookworm-slim
 COPY --from=build /opt/household /opt/household

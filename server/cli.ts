@@ -5,7 +5,7 @@ import { backup, restore } from './commands/backup';
 import { check } from './commands/check';
 import { help } from './commands/help';
 import { serve } from './commands/serve';
-import { exitWith, loadSettings } from './commands/shell';
+import { exitWith, loadSettings, requireSqliteModule } from './commands/shell';
 import { requireEncryption, SetupError } from './system/settings';
 
 const options = {
@@ -29,6 +29,7 @@ async function main(): Promise<void> {
   // Files that this process creates are readable only by its own user.
   process.umask(0o077);
   const settings = loadSettings();
+  await requireSqliteModule();
   if (command === 'backup' || command === 'restore') {
     if (!file || extra.length > 0) throw misuse(`${command} takes one FILE.`);
     return { backup, restore }[command](

@@ -1,5 +1,5 @@
 import { exec } from 'node:child_process';
-import { readdir, writeFile } from 'node:fs/promises';
+import { readdir, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 import { promisify } from 'node:util';
@@ -28,7 +28,10 @@ const shell = async (command, cwd) =>
 
 async function expectItToServe(host, source) {
   const { folder } = host;
-  await writeFile(path.join(folder, 'package.json'), '{}');
+  await writeFile(
+    path.join(folder, 'package.json'),
+    JSON.stringify({ allowScripts: { 'better-sqlite3': true } }),
+  );
   await shell(`npm install --no-audit --no-fund "${source}"`, folder);
   const installed = await readdir(path.join(folder, 'node_modules'));
   expect(installed).not.toContain('expo');
@@ -58,6 +61,15 @@ async function expectItToServe(host, source) {
   expect(await runCommand([], { PORT: 'eighty' }, how)).toMatchObject({
     code: 1,
     output: expect.stringMatching(/^PORT /),
+  });
+
+  // As after an install whose scripts were not allowed to run.
+  await rm(path.join(folder, 'node_modules/better-sqlite3/build'), {
+    recursive: true,
+  });
+  expect(await runCommand([], host.env, how)).toMatchObject({
+    code: 1,
+    output: expect.stringContaining('--allow-scripts=better-sqlite3'),
   });
 }
 
