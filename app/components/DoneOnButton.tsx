@@ -67,9 +67,10 @@ function DoneOnSheet({
   );
 }
 
-/** For work that is ticked off later than it was done, so that its day of the week does not slip. */
+/** Marks a chore or checkup done on an earlier day, so that logging it late does not shift its schedule. */
 export default function DoneOnButton({ repeating, onDone }: Props): ReactNode {
-  // Read once, so that a date which someone else completes meanwhile is not followed by the next.
+  // The sheet keeps the record as it was when opened. If another member completes that due date
+  // meanwhile, this member's Done must not complete the following one.
   const [opened, setOpened] = useState<Repeating>();
   return (
     <>

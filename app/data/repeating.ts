@@ -11,7 +11,7 @@ export function isChore(repeating: Repeating): repeating is ChoreRule {
   return 'rotation' in repeating;
 }
 
-/** "Every week", "Every 3 months". */
+/** Describes an interval, such as "Every week" or "Every 3 months". */
 export function intervalOf({ intervalCount, intervalUnit }: Interval): string {
   return intervalCount === 1
     ? `Every ${intervalUnit.slice(0, -1)}`

@@ -9,7 +9,7 @@ import { today } from './clock';
 import { useHousehold, useMemberName } from './household';
 
 interface Completing {
-  /** Completes the due date on show, on this day. Gives false if the member thought better of it. */
+  /** Marks the displayed due date as done on `date`. Returns false if the member cancelled when asked. */
   complete(date: string, options?: { offerCost?: boolean }): Promise<boolean>;
   undo(dueDate: string): Promise<void>;
 }
@@ -26,7 +26,7 @@ export function useCompletion(repeating: Repeating): Completing {
     return formatDay(latest.nextDue, today());
   };
 
-  /** A Done so soon after the last is most likely meant for the date that someone has just done. */
+  /** Asks before a second Done within a day, because the member probably has not noticed the first. */
   async function isMeant(): Promise<boolean> {
     if (nextDue <= today()) return true;
     const [last] = latestDoneFirst(sync.records.children('completion', id));

@@ -5,13 +5,13 @@ import { locale } from '../../utils/deviceLocale';
 import type { FieldProps } from './Field';
 import TextField from './TextField';
 
-/** People group digits here as they do in an amount, so "1,000" and "3.0" are read the same way. */
+/** Uses the money parser, so that "1,000" and "3.0" are read as they are in an amount field. */
 function toNumber(text: string): number {
   const parsed = parseAmount(text, locale);
   return 'cents' in parsed ? parsed.cents / 100 : NaN;
 }
 
-/** The schema for a `WholeNumberField`: typed text in, and out a number that passes `range`. */
+/** The schema for a `WholeNumberField`. It parses the typed text and checks the number against `range`. */
 export function typedWholeNumber(range: z.ZodInt): z.ZodType<number, string> {
   return z.string().transform(toNumber).pipe(range);
 }

@@ -10,14 +10,17 @@ import { messageOf } from '../../utils/errors';
 
 export interface CheckedForm<Typed extends FieldValues, Checked> {
   methods: UseFormReturn<Typed, unknown, Checked>;
-  /** Gives a handler that checks the fields, then runs the task. If that fails, the form shows why and keeps what was typed. */
+  /**
+   * Returns a handler that validates the fields and then runs the task. If the task throws, the form
+   * shows the error and keeps what was typed.
+   */
   onSubmit(
     task: (values: Checked) => Promise<unknown>,
     errorField?: keyof Typed & string,
   ): () => Promise<void>;
 }
 
-/** A form checked by a schema from `core`, the same one that the server uses. */
+/** A react-hook-form form, validated by the same schema from `core` that the server uses. */
 export function useCheckedForm<Typed extends FieldValues, Checked>(
   schema: z.ZodType<Checked, Typed>,
   initial: NoInfer<DefaultValues<Typed>>,

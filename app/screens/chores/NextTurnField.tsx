@@ -11,7 +11,10 @@ import { useMemberName } from '../../hooks/household';
 
 interface Props {
   chore: ChoreRule;
-  /** Until one is picked, it shows who will be next with the rotation as it is in the form. */
+  /**
+   * The member picked to go next. Without one, the field shows who will be next under the edited
+   * rotation.
+   */
   pickedId?: string;
   onPick: (userId: string) => void;
 }

@@ -15,7 +15,8 @@ interface Props {
 
 export default function EmptyJarSheet({ kid, onClose }: Props): ReactNode {
   const { act } = useHousehold();
-  // Read once, so that a jar which someone else empties meanwhile is not emptied again.
+  // Keep the round from when the sheet opened. If another member empties the jar meanwhile, saving
+  // must not empty the next jar too.
   const [jarRound] = useState(kid.jarRound);
   const { methods, onSubmit } = useCheckedForm(rewardForm, { note: '' });
   const isFull = methods.formState.isSubmitting || kid.jarRound === jarRound;

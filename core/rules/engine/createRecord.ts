@@ -9,7 +9,7 @@ import type { Draft } from './draft';
 import { withCheckedLinks } from './links';
 import { parseOrRefuse } from './refusal';
 
-/** Makes a record from the given fields and its type's defaults, for a PUT or an action alike. */
+/** Creates a record from the given fields and its type's defaults. Both PUTs and actions use this. */
 export function createRecord<T extends EditableType>(
   draft: Draft,
   definition: RecordDefinition<T>,

@@ -28,7 +28,10 @@ export const OUTRANKED = 'Someone changed it after you did.';
 const envelope = z.object({
   updatedAt: instant,
   householdId: idField.optional(),
-  /** The fields as the editor saw them. With it a PUT is an edit, which is weighed field by field. */
+  /**
+   * The record's fields as the author saw them. With `base`, conflicts are resolved field by field;
+   * without it, the whole PUT wins or loses.
+   */
   base: z.unknown().optional(),
 });
 
@@ -50,22 +53,26 @@ function parsePatch<T extends EditableType>(type: T, sent: unknown): Patch<T> {
   return parseOrRefuse(patchSchemaOf(type), sent) as Patch<T>;
 }
 
-/** A tie goes to the later arrival. */
+/**
+ * Whether a later write has already set this field. On equal timestamps, the write that arrives last
+ * wins.
+ */
 function isOutranked(
   stored: AnyRecord,
   field: string,
   { at, base }: Pick<Put<EditableType>, 'at' | 'base'>,
   now: string,
 ): boolean {
-  // Version 1 dated only whole records. A field that is still as its editor saw it has no rival.
+  // Records stored by 0.1.0 have no per-field timestamps. If such a field still has the value that the
+  // author saw, nobody else has changed it, so there is no conflict.
   const isUntouched =
     !stored.stamps?.fields[field] &&
     sameValue(valueOf(base, field), valueOf(stored, field));
   return !isUntouched && at < stampOf(stored, field, now).at;
 }
 
-/** Gives the fields that an edit may set, and notes in the draft those that it loses. */
-function fieldsThatStand<T extends EditableType>(
+/** Returns the fields that the edit may set, and adds the others to `draft.lost`. */
+function winningFields<T extends EditableType>(
   draft: Draft,
   put: Put<T>,
   stored: RecordOf<T>,
@@ -73,7 +80,7 @@ function fieldsThatStand<T extends EditableType>(
   const { type, patch, base } = put;
   const { checks } = editRuleOf<T>(recordDefinitions[type]);
   const refusals: Refusal[] = [];
-  const standing = Object.keys(patch).filter(field => {
+  const winning = Object.keys(patch).filter(field => {
     const differs = !sameValue(valueOf(patch, field), valueOf(stored, field));
     if (base && isOutranked(stored, field, put, draft.context.now)) {
       if (differs) draft.lost.push({ field, message: OUTRANKED });
@@ -88,8 +95,8 @@ function fieldsThatStand<T extends EditableType>(
     return false;
   });
   const [refusal] = refusals;
-  if (refusal && (!base || standing.length === 0)) throw refusal;
-  return standing;
+  if (refusal && (!base || winning.length === 0)) throw refusal;
+  return winning;
 }
 
 function updateRecord<T extends EditableType>(
@@ -105,7 +112,7 @@ function updateRecord<T extends EditableType>(
   const rule = editRuleOf<T>(definition);
   const patch = withCheckedLinks<T, Patch<T>>(draft, definition, put.patch);
   rule.setOnce?.forEach(field => delete patch[field]);
-  const fields = fieldsThatStand(draft, { ...put, patch }, stored);
+  const fields = winningFields(draft, { ...put, patch }, stored);
   if (base && fields.length === 0) return draft.lost.length === 0;
 
   const edited = {
@@ -135,7 +142,8 @@ function putMissing<T extends EditableType>(
     };
     if (!editableFields[type].safeParse(whole).success) draft.require(type, id);
   }
-  // An edit of a record that a restore has lost makes it again from `base`.
+  // Restoring a backup can remove a record that a device still has. An edit of that record creates it
+  // again from `base`.
   const known = base ? { ...parsePatch(type, base), ...patch } : patch;
   createRecord<T>(draft, definition, known, at, id);
   return true;
@@ -159,7 +167,7 @@ function putEditable<T extends EditableType>(
   return stored ? updateRecord(draft, put, stored) : putMissing(draft, put);
 }
 
-/** Creates or edits a record. Gives false where none of it stands. */
+/** Creates or edits a record. Returns false if the whole write lost to a later one. */
 export function putRecord(
   draft: Draft,
   type: RecordType,

@@ -8,7 +8,7 @@ import {
 } from '../../models/records';
 import { MINUTE } from '../../models/time';
 
-/** How long a write that is made "now" may take to arrive. */
+/** How long a write sent by an online device may take to reach the server. */
 const TIME_IN_TRANSIT = MINUTE;
 
 export function sameValue(a: unknown, b: unknown): boolean {
@@ -25,7 +25,10 @@ export function editableNamesOf(type: RecordType): string[] {
     : [];
 }
 
-/** A stored time in the future was left by a clock that ran fast. It must not outrank a write made now. */
+/**
+ * Returns the timestamp to use in conflict checks. A stored time in the future came from a clock that
+ * ran fast, so it is moved to just before now. Otherwise it would beat every new write.
+ */
 export function believedTime(stored: string, now: string): string {
   if (stored <= now) return stored;
   return new Date(Date.parse(now) - TIME_IN_TRANSIT).toISOString();
@@ -35,7 +38,7 @@ export function isLater(stored: string, at: string, now: string): boolean {
   return believedTime(stored, now) > at;
 }
 
-/** When a field was last set, and by whom if that is known. */
+/** Returns when a field was last set, and by whom if that is known. */
 export function stampOf(
   record: AnyRecord,
   field: string,
@@ -47,7 +50,10 @@ export function stampOf(
   return { ...stamp, at: believedTime(stamp.at, now) };
 }
 
-/** A record's `updatedAt` and `stamps` after a write that sets these fields. Neither goes back in time. */
+/**
+ * Returns a record's `updatedAt` and `stamps` after a write that sets the `written` fields. A write
+ * that arrives late never moves a timestamp backwards.
+ */
 export function stampsAfter(
   record: AnyRecord,
   written: readonly string[],
@@ -74,7 +80,10 @@ export function stampsAfter(
   };
 }
 
-/** Takes a member's id out of a record's stamps. Gives the same record if it is not there. */
+/**
+ * Removes a member's id from a record's stamps. Returns the same object if the stamps do not mention
+ * the member.
+ */
 export function withoutAuthor<R extends AnyRecord>(
   record: R,
   userId: string,

@@ -6,7 +6,10 @@ import { Refusal } from '../engine/refusal';
 
 type Tick = KidChore['ticks'][number];
 
-/** Enough to recognise a tick that another phone held back for a month. */
+/**
+ * A month of ticks is kept, so that a duplicate from a phone that was offline that long is not counted
+ * twice.
+ */
 const REMEMBERED_TICKS = 31;
 
 export const kidRecord: RecordDefinition<'kid'> = {
@@ -69,7 +72,7 @@ export function isTicked(chore: KidChore, date: string): boolean {
   return chore.ticks.some(tick => tick.date === date && !tick.undone);
 }
 
-/** Adds to the jar if there is room, and gives the chore's ticks with this one. */
+/** Adds a point to the jar unless it is full, and returns the chore's ticks including the new one. */
 function countTick(draft: Draft, chore: KidChore, { at, date }: Tap): Tick[] {
   const kid = draft.require('kid', chore.kidId);
   const adds = !isJarFull(kid);

@@ -6,7 +6,10 @@ export function whoseTurn({ rotation, turnIndex }: Turns): string | undefined {
   return rotation[turnIndex];
 }
 
-/** Whoever was next stays next; if they are out, the turn goes to the first after them who remains. */
+/**
+ * Returns the turns for a new rotation. The member who was next stays next. If that member was
+ * dropped, the turn passes to the first remaining member after them.
+ */
 export function withRotation(before: Turns, rotation: string[]): Turns {
   const upcoming = [
     ...before.rotation.slice(before.turnIndex),
@@ -16,7 +19,10 @@ export function withRotation(before: Turns, rotation: string[]): Turns {
   return { rotation, turnIndex: next ? rotation.indexOf(next) : 0 };
 }
 
-/** A chore that has not started begins with whoever is put first, unless someone else was chosen. */
+/**
+ * Like `withRotation`, except that a chore which has never been done starts with the first member in
+ * the new order, unless a member picked the next turn by hand.
+ */
 export function turnsAfterEdit(chore: ChoreRule, rotation: string[]): Turns {
   return chore.nextDue === chore.startDate && chore.turnIndex === 0
     ? { rotation, turnIndex: 0 }

@@ -19,7 +19,7 @@ export function dueAfter(repeating: Repeating, completedOn: string): string {
   return addToDay(from, intervalCount, intervalUnit);
 }
 
-/** A retired item's checkups are not due and remind nobody, until it is brought back or deleted. */
+/** A checkup stops while its item is retired: it is never due and sends no reminders. */
 export function isStopped({ itemId, itemRetired }: Checkup): boolean {
   return itemId !== null && itemRetired;
 }
@@ -32,7 +32,10 @@ function withItemState<C extends Pick<Checkup, 'itemId'>>(
   return { ...checkup, itemRetired: Boolean(item?.retiredOn) };
 }
 
-/** Stops an edited item's checkups, or starts them again, and gives the item. */
+/**
+ * Copies an item's retired state to its checkups, which stops or resumes them. Returns the item
+ * unchanged.
+ */
 export function withCheckupsInStep(draft: Draft, item: Item): Item {
   const itemRetired = item.retiredOn !== null;
   draft.records
@@ -60,7 +63,7 @@ export const checkupRecord: RecordDefinition<'checkup'> = {
   },
 };
 
-/** Leaves out those who have gone. A rotation that would be empty falls back to the owner. */
+/** Drops members who have left the household. A rotation that would be empty falls back to the owner. */
 function presentMembers(draft: Draft, rotation: string[]): string[] {
   const present = rotation.filter(id => isPresent(draft, 'membership', id));
   if (present.length > 0) return present;

@@ -40,7 +40,7 @@ function saveCount(draft: Draft, part: Part, at: string): void {
   draft.touch('part', part, at);
 }
 
-/** What happened before the latest count is in that count already. */
+/** Whether a tap was made before the latest recount. The recounted quantity already reflects such a tap. */
 const isCounted = ({ countedAt }: Part, at: string): boolean =>
   countedAt !== null && at < countedAt;
 
@@ -57,7 +57,7 @@ export function adjustPart(
   saveCount(draft, { ...part, quantity, adjustments }, at);
 }
 
-/** Sets the quantity as it was at the tap. What was added or used since still counts. */
+/** Sets the quantity as of the time of the recount, then applies any + and − taps made after that time. */
 export function recountPart(
   draft: Draft,
   part: Part,

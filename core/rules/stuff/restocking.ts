@@ -8,7 +8,7 @@ import {
 import type { RecordReader } from '../engine/recordReader';
 
 export interface Restocking {
-  /** Set where the household has no shopping list yet. */
+  /** The list to create first, if the household has no shopping list yet. */
   newList: Pick<FieldsOf<'list'>, 'title' | 'kind'> | null;
   entryId: string;
   entry: Omit<FieldsOf<'listEntry'>, 'position'>;
@@ -22,7 +22,10 @@ function plain(text: string): string {
   return text.toLowerCase().replace(/\s+/g, ' ');
 }
 
-/** What an entry for the part may say, the best first. A name that another part shares is not enough. */
+/**
+ * Returns the entry texts that stand for this part; a new entry uses the first. If another part has
+ * the same name, the bare name is ambiguous and is left out.
+ */
 function textsFor(records: RecordReader, part: Part): [string, ...string[]] {
   const { id, name, partNumber, itemId } = part;
   const numbered = partNumber ? `${name} (${partNumber})` : name;
@@ -55,7 +58,7 @@ export function isOnShoppingList(records: RecordReader, part: Part): boolean {
   return Boolean(shoppingEntryFor(records, part, records.current('listEntry')));
 }
 
-/** The lists that a part could go on. With more than one, a member must choose. */
+/** Returns the lists that a part could be added to. If there are several, the member has to choose. */
 export function listsForParts(records: RecordReader): List[] {
   const shopping = records.all('list').filter(list => list.kind === 'shopping');
   const chosen = shopping.filter(list => list.forParts);
