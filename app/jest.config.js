@@ -14,9 +14,10 @@ module.exports = {
     testEnvironment: '../integration/jest/phoneEnvironment.mjs',
     // These ship ES modules or TypeScript only.
     transformIgnorePatterns: [
-      '/node_modules/(?!@?react-native|@?expo|@react-navigation|standard-navigation|@shopify|country-to-currency|csv-stringify|p-limit|yocto-queue)',
+      '/node_modules/(?!@?react-native|@?expo|@react-navigation|standard-navigation|@shopify|country-to-currency|csv-stringify|node-diff3|p-limit|yocto-queue)',
       '/node_modules/(@react-native/babel-preset|react-native-(reanimated|worklets)/plugin)/',
     ],
+    transform: { '\\.mjs$': 'babel-jest' },
     runtime: support('appRuntime.js'),
     setupFiles: [
       'react-native-gesture-handler/jestSetup',

@@ -73,6 +73,9 @@ test('a rotation needs someone and can be reordered; a chore under way moves its
   await expect(button(page, /^Bins.*Jan 9, 2020/)).toBeVisible();
   await openRow(page, 'Bins');
   await expect(card(page, 'Log')).toContainText('Jan 2, 2020');
+  await expect(card(page, 'Log')).toBeInViewport();
+  await expect(button(page, 'Done on…')).toBeInViewport();
+  await button(page, 'Edit chore').click();
   await tick(page, 'Me').click();
   await button(page, 'Save').click();
   await expect(text(page, 'Choose at least one member.')).toBeVisible();
@@ -87,7 +90,7 @@ test('a rotation needs someone and can be reordered; a chore under way moves its
       { rotation: [ben.api.id, api.id], turnIndex: 1, nextDue: '2090-05-01' },
     ]);
 
-  await openRow(page, 'Bins');
+  await button(page, 'Edit chore').click();
   await confirmDelete(page, 'Delete chore');
   await expect(text(page, 'Add a chore and take turns at it.')).toBeVisible();
 });
@@ -114,6 +117,7 @@ test('a second Done so soon asks first, and each is undone from its toast or the
 
   await openRow(ben.page, 'Bins');
   await button(card(ben.page, 'Log'), /^Undo/).click();
+  await button(ben.page, 'Back').click();
   await expect(
     button(ben.page, /^Bins.*Ana’s turn.*Jan 1, 2020/),
   ).toBeVisible();
@@ -148,19 +152,25 @@ test('Tuesday’s bins, ticked on Wednesday, stay on Tuesdays', async ({
     .toMatchObject([{ date: '2027-03-09' }]);
 });
 
-test('the editor shows and sets who is next', async ({ members }) => {
+test('the editor shows and sets who is next, and asks before dropping that choice', async ({
+  members,
+}) => {
   const [{ page, api }, ben] = await members('Ana', 'Ben');
   await api.put('choreRule', { ...bins, rotation: [api.id, ben.api.id] });
   const next = page
     .getByRole('radiogroup', { name: 'Next turn' })
     .getByRole('radio', { checked: true });
   await openRow(page, 'Bins');
+  await button(page, 'Edit chore').click();
   await expect(next).toHaveAccessibleName('Me');
   await button(page, 'Move up: Ben').click();
   await expect(next).toHaveAccessibleName('Ben');
   await button(page, 'Save').click();
-  await button(page, /^Bins.*Ben’s turn/).click();
+  await expect(text(page, 'Next turn: Ben')).toBeVisible();
+  await button(page, 'Edit chore').click();
   await choose(page, 'Me');
+  await button(page, 'Back').click();
+  await button(page, 'Keep editing').click();
   await button(page, 'Save').click();
   await expect(button(ben.page, /^Bins.*Ana’s turn/)).toBeVisible();
 });

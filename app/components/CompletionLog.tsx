@@ -1,4 +1,5 @@
 import { latestDoneFirst } from '@household/core/rules/routines/completions';
+import { isDueDateUnchangedSince } from '@household/core/rules/routines/undoCompletion';
 import { type ComponentProps, type ReactNode, useMemo } from 'react';
 import { useMemberName, useRecords, useSyncState } from '../hooks/household';
 import { formatDay } from '../data/dates';
@@ -11,14 +12,9 @@ import PagedCard from './PagedCard';
 
 interface Props extends Pick<ComponentProps<typeof Card>, 'link'> {
   repeating: Repeating;
-  onUndone?: () => void;
 }
 
-export default function CompletionLog({
-  repeating,
-  onUndone,
-  link,
-}: Props): ReactNode {
+export default function CompletionLog({ repeating, link }: Props): ReactNode {
   const nameOf = useMemberName();
   const { undo } = useCompletion(repeating);
   const loaded = useSyncState(state => state.historyLoaded);
@@ -26,6 +22,8 @@ export default function CompletionLog({
     records.children('completion', repeating.id),
   );
   const rows = useMemo(() => latestDoneFirst(completions), [completions]);
+  const [latest] = rows;
+  const canUndo = latest && isDueDateUnchangedSince(repeating, latest);
   return (
     <PagedCard
       title="Log"
@@ -39,13 +37,13 @@ export default function CompletionLog({
           title={formatDay(date)}
           detail={`Done by ${nameOf(doneBy, 'you')}`}
         >
-          {id === rows[0]?.id && (
+          {canUndo && id === latest.id && (
             <Button
               compact
               look="link"
               label="Undo"
               name={`Undo: ${formatDay(date)}`}
-              onPress={() => undo(dueDate).then(onUndone)}
+              onPress={() => undo(id, dueDate)}
             />
           )}
         </LogRow>

@@ -21,12 +21,10 @@ const doneOnForm = z.object({ date: pastDay });
 
 interface Props {
   repeating: Repeating;
-  onDone?: () => void;
 }
 
 function DoneOnSheet({
   repeating,
-  onDone,
   onClose,
 }: Props & { onClose: () => void }): ReactNode {
   const { complete } = useCompletion(repeating);
@@ -41,9 +39,7 @@ function DoneOnSheet({
     useWatch({ control: methods.control, name: 'date' }),
   );
   const save = onSubmit(async ({ date }) => {
-    if (!(await complete(date))) return;
-    onClose();
-    onDone?.();
+    if (await complete(date)) onClose();
   });
 
   return (
@@ -68,7 +64,7 @@ function DoneOnSheet({
 }
 
 /** Marks a chore or checkup done on an earlier day, so that logging it late does not shift its schedule. */
-export default function DoneOnButton({ repeating, onDone }: Props): ReactNode {
+export default function DoneOnButton({ repeating }: Props): ReactNode {
   // The sheet keeps the record as it was when opened. If another member completes that due date
   // meanwhile, this member's Done must not complete the following one.
   const [opened, setOpened] = useState<Repeating>();
@@ -82,11 +78,7 @@ export default function DoneOnButton({ repeating, onDone }: Props): ReactNode {
         onPress={() => setOpened(repeating)}
       />
       {opened && (
-        <DoneOnSheet
-          repeating={opened}
-          onDone={onDone}
-          onClose={() => setOpened(undefined)}
-        />
+        <DoneOnSheet repeating={opened} onClose={() => setOpened(undefined)} />
       )}
     </>
   );

@@ -1,3 +1,4 @@
+import { id as uuid } from '@household/core/models/fields';
 import { DAY } from '@household/core/models/time';
 import { latestDoneFirst } from '@household/core/rules/routines/completions';
 import { useNavigation } from '@react-navigation/native';
@@ -5,13 +6,14 @@ import { confirmFirst } from '../context/confirmation';
 import { formatDay } from '../data/dates';
 import { isChore, type Repeating } from '../data/repeating';
 import { showNews, showToast } from '../interaction/toasts';
+import { newId } from '../utils/newId';
 import { today } from './clock';
 import { useHousehold, useMemberName } from './household';
 
 interface Completing {
   /** Marks the displayed due date as done on `date`. Returns false if the member cancelled when asked. */
   complete(date: string, options?: { offerCost?: boolean }): Promise<boolean>;
-  undo(dueDate: string): Promise<void>;
+  undo(completionId: string, dueDate: string): Promise<void>;
 }
 
 export function useCompletion(repeating: Repeating): Completing {
@@ -39,8 +41,10 @@ export function useCompletion(repeating: Repeating): Completing {
     });
   }
 
-  async function undo(dueDate: string): Promise<void> {
-    await act(`undo${kind}`, id, { dueDate });
+  async function undo(entryId: string, dueDate: string): Promise<void> {
+    // A Done queued by 0.2.0 has only a placeholder id until it syncs. Its due date identifies it.
+    const completionId = uuid.safeParse(entryId).data;
+    await act(`undo${kind}`, id, { completionId, dueDate });
     showNews(`Undone: “${title}” is due ${dueNow()}.`);
   }
 
@@ -48,7 +52,12 @@ export function useCompletion(repeating: Repeating): Completing {
     undo,
     async complete(date, { offerCost } = {}) {
       if (!(await isMeant())) return false;
-      await act(`complete${kind}`, id, { dueDate: nextDue, date });
+      const completionId = newId();
+      await act(`complete${kind}`, id, {
+        completionId,
+        dueDate: nextDue,
+        date,
+      });
       const addCost = {
         label: 'Add cost',
         onPress: () => navigation.navigate('CostEditor', { checkupId: id }),
@@ -57,7 +66,7 @@ export function useCompletion(repeating: Repeating): Completing {
         tone: 'news',
         title: `Done: ${title}`,
         detail: `Next due ${dueNow()}`,
-        undo: () => undo(nextDue),
+        undo: () => undo(completionId, nextDue),
         action: offerCost ? addCost : undefined,
       });
       return true;

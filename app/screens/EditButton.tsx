@@ -7,6 +7,7 @@ const editors = {
   item: 'ItemEditor',
   cost: 'CostEditor',
   checkup: 'CheckupEditor',
+  chore: 'ChoreEditor',
   list: 'ListEditor',
   kid: 'KidEditor',
 } as const;

@@ -16,6 +16,7 @@ import Costs from './costs/Costs';
 import CheckupDetail from './checkups/CheckupDetail';
 import CheckupEditor from './checkups/CheckupEditor';
 import Checkups from './checkups/Checkups';
+import ChoreDetail from './chores/ChoreDetail';
 import ChoreEditor from './chores/ChoreEditor';
 import CostImport from './importing/CostImport';
 import KidChoreEditor from './kids/KidChoreEditor';
@@ -97,6 +98,7 @@ export default function HouseholdStack({
       <Stack.Screen name="CheckupDetail" component={CheckupDetail} />
       <Stack.Screen name="CheckupEditor" component={CheckupEditor} />
       <Stack.Screen name="Checkups" component={Checkups} />
+      <Stack.Screen name="ChoreDetail" component={ChoreDetail} />
       <Stack.Screen name="ChoreEditor" component={ChoreEditor} />
       <Stack.Screen name="KidChoreEditor" component={KidChoreEditor} />
       <Stack.Screen name="KidDetail" component={KidDetail} />

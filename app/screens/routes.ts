@@ -25,6 +25,7 @@ export type StackRoutes = {
   Checkups: undefined;
   CheckupDetail: { id: string };
   CheckupEditor: { id?: string; itemId?: string } | undefined;
+  ChoreDetail: { id: string };
   ChoreEditor: { id?: string } | undefined;
   ListDetail: { id: string };
   ListEditor: { id?: string } | undefined;

@@ -17,6 +17,12 @@ export interface HouseholdWrites {
     type: T,
     id: string,
     fields: Partial<FieldsOf<T>>,
+    options?: {
+      /** The values that the member started from, if the record may have changed while they typed. */
+      seen?: Partial<FieldsOf<T>>;
+      /** Leaves the record alone if another device has already created it. */
+      ifAbsent?: boolean;
+    },
   ): Promise<void>;
   remove(type: RecordType, id: string): Promise<void>;
   act<N extends ActionName>(
@@ -38,11 +44,12 @@ export function editablePartOf(type: EditableType, record: AnyRecord): object {
 
 export function writesOf(sync: HouseholdSync): HouseholdWrites {
   return {
-    put: (type, id, fields) =>
+    put: (type, id, fields, { seen, ifAbsent } = {}) =>
       sync.write(at => {
         const stored: AnyRecord | undefined = sync.records.get(type, id);
-        const base = stored && editablePartOf(type, stored);
-        const body = { ...fields, base, updatedAt: stampAfter(stored, at) };
+        const base = stored && { ...editablePartOf(type, stored), ...seen };
+        const updatedAt = stampAfter(stored, at);
+        const body = { ...fields, base, ifAbsent, updatedAt };
         return { name: 'put', type, id, body };
       }),
 

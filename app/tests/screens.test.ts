@@ -44,7 +44,7 @@ test('every screen opens on a full household', async () => {
   };
   const titles = {};
   for (const [name, path] of Object.entries({ ...stack, ...Tabs.screens })) {
-    const type = path.split('/')[0];
+    const type = path.split('/')[0].replace('chore', 'choreRule');
     await open(path.replace(':id', ids[type]) + (queries[name] ?? ''));
     await waitFor(() => expect(screen.queryByText('Loading…')).toBeNull());
     titles[name] = title();

@@ -12,8 +12,11 @@ import { MAX_QUANTITY } from './limits';
 import { editableFields, type RecordType } from './records';
 
 const tapped = z.object({ at: instant.optional(), date: day.optional() });
-const completed = tapped.extend({ dueDate: day.optional() });
-const undone = tapped.extend({ dueDate: day });
+const completed = tapped.extend({
+  dueDate: day.optional(),
+  completionId: id.optional(),
+});
+const undone = completed.extend({ dueDate: day });
 
 /** Every action, with its route and body. The server's routes and the app's requests both come from here. */
 export const actions = {

@@ -26,6 +26,7 @@ export const screenPaths = {
   CheckupEditor: 'edit/checkup',
   CheckupDetail: 'checkup/:id',
   ChoreEditor: 'edit/chore',
+  ChoreDetail: 'chore/:id',
   ListEditor: 'edit/list',
   ListDetail: 'list/:id',
   ListEntryEditor: 'edit/entry',

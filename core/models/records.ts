@@ -238,6 +238,11 @@ export const recordSchemas = {
     dueDate: day,
     /** The member whose turn at the chore it was. Undo gives the turn back to them. */
     turnId: id.nullable(),
+    /** The due date before and after this completion, for an undo. */
+    advance: z.object({ from: day, to: day }).optional(),
+    /** Another member's Done for the same due date. It replaces this completion if this one is undone. */
+    duplicate: z.object({ id, doneAt: moment, date: day }).optional(),
+    duplicateBy: id.nullish(),
   }),
   part: editableFields.part.extend({
     ...stored,

@@ -37,7 +37,14 @@ test('the jar holds one token for each chore and day, and gives back only what i
           expect(ticked()).toBe(name === 'tickKidChore');
           if (wasTicked && !ticked() && !spent.has(token))
             [counted, inJar].forEach(set => set.delete(token));
-          if (!wasTicked && ticked() && !counted.has(token)) {
+          const oneOffHasEarned =
+            chore === 2 && [...inJar, ...spent].some(t => t.startsWith('2 '));
+          if (
+            !wasTicked &&
+            ticked() &&
+            !counted.has(token) &&
+            !oneOffHasEarned
+          ) {
             counted.add(token);
             if (inJar.size < jarTarget) inJar.add(token);
           }
@@ -55,4 +62,17 @@ test('the jar holds one token for each chore and day, and gives back only what i
     }),
     SEEDED,
   );
+});
+
+test('a one-off chore that is unticked the next day and ticked again earns one point', () => {
+  const home = memoryHousehold();
+  const kidId = home.put('kid', { name: 'Kit' });
+  const id = home.put('kidChore', { kidId, title: 'Wash the car' });
+  home.act('tickKidChore', id, { date: '2029-05-01' });
+  ['2029-05-02', '2029-05-02', '2029-05-03'].forEach(date => {
+    home.act('untickKidChore', id, { date });
+    home.act('tickKidChore', id, { date });
+    expect(home.get('kidChore', id).doneOn).toBe(date);
+    expect(home.get('kid', kidId).jarCount).toBe(1);
+  });
 });

@@ -60,8 +60,8 @@ test('however phones repeat each other, a due date is completed once and time on
           date,
           at: `${date}T12:00:00Z`,
         });
-        if (dueDate === dues.at(-1))
-          dues.push(byCalendar([dueDate, date].sort()[1], 1, unit));
+        if (dueDate === dues.at(-1) || date >= dues.at(-1))
+          dues.push(byCalendar([dues.at(-1), date].sort()[1], 1, unit));
         expect(home.get('checkup', id).nextDue).toBe(dues.at(-1));
       });
       const log = home.all('completion');

@@ -14,6 +14,7 @@ const subjects: Partial<Record<Screen, RecordType>> = {
   CostEditor: 'cost',
   CheckupDetail: 'checkup',
   CheckupEditor: 'checkup',
+  ChoreDetail: 'choreRule',
   ChoreEditor: 'choreRule',
   ListDetail: 'list',
   ListEditor: 'list',

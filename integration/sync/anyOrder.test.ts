@@ -53,11 +53,11 @@ const PLAIN = [
   'EUR',
 ];
 
-/** A few valid values for each field that an edit can set, so that writes often meet. */
+/** A few valid values for each last-write-wins field, so that writes often conflict. Notes are merged instead. */
 function valuesOf(type) {
   const { links, edits } = recordDefinitions[type];
   return Object.entries(editableFields[type].shape)
-    .filter(([field]) => !edits.setOnce?.includes(field))
+    .filter(([field]) => field !== 'notes' && !edits.setOnce?.includes(field))
     .map(([field, schema]) => {
       const ids = linkable[links[field]?.to[0]];
       const tried = ids

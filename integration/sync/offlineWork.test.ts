@@ -162,6 +162,67 @@ describe('offline work survives later changes to other fields', () => {
   });
 });
 
+describe('notes that two members change', () => {
+  test.each([
+    ['item', { name: 'Boiler' }],
+    ['cost', { description: 'Pump', amountCents: 450 }],
+  ])('keep the words of both, on a %s', async (type, fields) => {
+    const id = await shared(type, { ...fields, notes: 'Cellar' });
+    await race(
+      async () => {
+        await ana.put(type, id, { notes: 'Cellar\nBleed it' });
+        await ana.put(type, id, { notes: 'Cellar\nBleed it yearly' });
+      },
+      () => ben.put(type, id, { notes: 'Cellar\nCall Joe' }),
+    );
+    expect(ben.records.get(type, id).notes).toBe(
+      'Cellar\nBleed it yearly\nCall Joe',
+    );
+    expect(notSaved(ana)).toEqual([]);
+  });
+
+  test('are not cut where together they are too long: the second to arrive is told', async () => {
+    const id = await shared('item', { name: 'Boiler' });
+    const [hers, his] = ['a', 'b'].map(letter => letter.repeat(2000));
+    await race(
+      () => ana.put('item', id, { notes: hers, make: 'Bosch' }),
+      () => ben.put('item', id, { notes: his }),
+    );
+    expect(ben.records.get('item', id)).toMatchObject({
+      notes: his,
+      make: 'Bosch',
+    });
+    expect(ana.state.refused).toMatchObject([
+      { change: { body: { notes: hers } } },
+    ]);
+    expect(notSaved(ana)[0].at(-1)).toContain('together they are too long');
+  });
+});
+
+test('a record that two phones create under one id keeps what the first has made of it', async () => {
+  const listId = await shared('list', { title: 'Shopping' });
+  const id = randomUUID();
+  const add = phone =>
+    phone.put(
+      'listEntry',
+      id,
+      { listId, text: 'Fuse', checked: false },
+      { ifAbsent: true },
+    );
+  ben.setOffline(true);
+  await add(ana);
+  await ana.put('listEntry', id, { text: 'Two fuses', checked: true });
+  await ana.flush();
+  wait();
+  await add(ben);
+  ben.setOffline(false);
+  await converge();
+  expect(ben.records.all('listEntry')).toMatchObject([
+    { text: 'Two fuses', checked: true },
+  ]);
+  expect(notSaved(ben)).toEqual([]);
+});
+
 describe('deletes', () => {
   test('an older delete of an item loses to a file added since', async () => {
     const id = await shared('item', { name: 'Boiler' });

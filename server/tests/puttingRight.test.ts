@@ -1,3 +1,4 @@
+import { randomUUID } from 'node:crypto';
 import { afterAll, beforeEach, describe, expect, test } from 'vitest';
 import { createHousehold } from '../testing/apiUser';
 import { startTestServer } from '../testing/testServer';
@@ -32,9 +33,14 @@ describe('a chore', () => {
     });
     return {
       edit: fields => ana.put('choreRule', fields, id),
-      done: (who, due, on) =>
-        act(who, `/chores/${id}/complete`, { dueDate: may(due), at: noon(on) }),
-      undo: due => act(ben, `/chores/${id}/undo`, { dueDate: may(due) }),
+      done: (who, due, on, completionId = undefined) =>
+        act(who, `/chores/${id}/complete`, {
+          dueDate: may(due),
+          at: noon(on),
+          completionId,
+        }),
+      undo: (due, completionId = undefined) =>
+        act(ben, `/chores/${id}/undo`, { dueDate: may(due), completionId }),
       giveTurn: userId => act(ana, `/chores/${id}/turn`, { userId }),
     };
   }
@@ -89,6 +95,66 @@ describe('a chore', () => {
     expect((await done(ben, 9, 9)).nextDue).toBe(may(16));
   });
 
+  test('done by a member who has not synced for eight days, is logged for the week that had come due', async () => {
+    const { done, undo } = await chore('weeks');
+    const hers = randomUUID();
+    await done(ben, 2, 2);
+    expect(await done(ana, 2, 10, hers)).toMatchObject({
+      nextDue: may(17),
+      turnIndex: 2,
+    });
+    await done(cy, 2, 11);
+    expect(await logged()).toEqual([may(2), may(10)]);
+    await undo(2, hers);
+    expect(await logged()).toEqual([may(2), may(11)]);
+  });
+
+  test.each([0, 1, 2])(
+    'keeps a real Done (arrival %d) when another member undoes a mistaken one',
+    async arrival => {
+      const { done, undo } = await chore('weeks');
+      const [real, slip] = [randomUUID(), randomUUID()];
+      const steps = [
+        () => done(ben, 2, 3, slip),
+        () => undo(2, slip),
+      ].toSpliced(arrival, 0, () => done(ana, 2, 2, real));
+      for (const step of steps) await step();
+      expect(await ana.all('completion')).toMatchObject([
+        { id: real, doneBy: ana.id, date: may(2) },
+      ]);
+      expect(await ana.all('choreRule')).toMatchObject([
+        { nextDue: may(9), turnIndex: 1 },
+      ]);
+      expect(await undo(2, real)).toMatchObject({
+        nextDue: may(2),
+        turnIndex: 0,
+      });
+      expect(await logged()).toEqual([]);
+    },
+  );
+
+  test('does not go back two turns after its newest log entry is deleted', async () => {
+    const { done, undo } = await chore('weeks');
+    const [first, second] = [randomUUID(), randomUUID()];
+    await done(ana, 2, 2, first);
+    await done(ben, 9, 9, second);
+    await ana.ok('DELETE', `/records/completion/${second}`);
+    await expect(undo(2, first)).rejects.toThrow('done again since');
+    expect(await ana.all('choreRule')).toMatchObject([
+      { nextDue: may(16), turnIndex: 2 },
+    ]);
+  });
+
+  test('keeps a date that was moved, before or after the Done that is undone', async () => {
+    const { done, undo, edit } = await chore('weeks');
+    await edit({ nextDue: may(20), updatedAt: noon(2) });
+    await done(ben, 2, 3);
+    expect((await undo(2)).nextDue).toBe(may(20));
+    await done(ben, 20, 20);
+    await edit({ nextDue: may(30) });
+    await expect(undo(20)).rejects.toThrow('its date was moved');
+  });
+
   test('gives the turn back to the same member after the rotation is reordered', async () => {
     const { done, undo, edit } = await chore('weeks');
     await done(ana, 2, 2);
@@ -118,6 +184,19 @@ test('undoing a checkup restores its date and when it was last done', async () =
     nextDue: may(9),
     lastDoneAt: first.lastDoneAt,
   });
+});
+
+test('a weekly checkup, done eight days after another member did it, is logged and not overdue', async () => {
+  const { id } = await ana.put('checkup', {
+    ...every('weeks'),
+    nextDue: may(2),
+  });
+  const done = (who, day) =>
+    act(who, `/checkups/${id}/complete`, { dueDate: may(2), at: noon(day) });
+  await done(ben, 2);
+  expect((await done(ana, 10)).nextDue).toBe(may(17));
+  expect((await done(ana, 10)).nextDue).toBe(may(17));
+  expect(await ana.all('completion')).toHaveLength(2);
 });
 
 test('two recounts from 6 to 3 leave 3, less what was used since', async () => {

@@ -24,28 +24,37 @@ import MissingRecord from '../MissingRecord';
 import FormPage from './FormPage';
 import { useCheckedForm } from './useCheckedForm';
 import { useLeaveGuard } from './useLeaveGuard';
+import { useLiveDefaults } from './useLiveDefaults';
 
 interface Props<T extends EditableType, Typed extends FieldValues> {
   type: T;
   /** Left out for a new record. */
   id?: string;
   schema: z.ZodType<Partial<FieldsOf<T>>, Typed>;
-  /** What the form starts with, given the record if there is one. */
+  /**
+   * Returns the form's values for a record, or for a new one. It is called again whenever the record
+   * changes.
+   */
   initial: (record?: RecordOf<T>) => NoInfer<Typed>;
   saveLabel?: string;
   /** Says what deleting does. Without it, the record cannot be deleted here. */
   deleteWarning?: string;
   /** A gentler way out, offered before deleting. */
   deleteInstead?: Question['instead'];
-  /** Asks about the changed fields. False keeps the form open. */
+  /** Lets the screen question the changed fields before saving. Returning false keeps the form open. */
   confirmSave?: (changed: Partial<FieldsOf<T>>) => Promise<boolean>;
-  /** Picked in the form, and attached once the record is saved. */
+  /** Files picked in the form, which are attached once the record is saved. */
   files?: { picked: readonly unknown[]; attachTo(id: string): Promise<void> };
-  /** Runs after an edit, for a field that only an action can change, such as a part's quantity. */
-  alsoSave?: (changed: Partial<FieldsOf<T>>) => Promise<void>;
-  /** The page that a new record opens on. */
+  /** Runs after an edit, to save a value that only an action can change, such as a part's quantity. */
+  alsoSave?: (
+    changed: Partial<FieldsOf<T>>,
+    all: Partial<FieldsOf<T>>,
+  ) => Promise<void>;
+  /** Whether the page holds a change outside its form fields, so that leaving must ask first. */
+  hasOtherChanges?: boolean;
+  /** The screen to open once a new record is saved. */
   page?: 'ItemDetail' | 'KidDetail' | 'ListDetail';
-  /** Where to go instead of back. */
+  /** Navigates after saving. The default is to go back. */
   afterSave?: (id: string) => void;
   children: ReactNode;
 }
@@ -69,6 +78,7 @@ function confirmAddingAgain(noun: string): Promise<boolean> {
 
 function OpenEditor<T extends EditableType, Typed extends FieldValues>({
   record,
+  stored,
   type,
   schema,
   initial,
@@ -78,10 +88,16 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
   confirmSave,
   files,
   alsoSave,
+  hasOtherChanges = false,
   page,
   afterSave,
   children,
-}: Props<T, Typed> & { record?: RecordOf<T> }): ReactNode {
+}: Props<T, Typed> & {
+  /** The record as it was when the editor opened. */
+  record?: RecordOf<T>;
+  /** The record as it is now, unless it has been deleted. */
+  stored?: RecordOf<T>;
+}): ReactNode {
   const { noun } = recordDefinitions[type];
   const navigation = useNavigation<NativeStackNavigationProp<ParamListBase>>();
   const { sync, put, remove } = useHousehold();
@@ -94,22 +110,29 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     schema,
     start as DefaultValues<Typed>,
   );
+  const uneditedValues = useLiveDefaults(
+    methods,
+    start,
+    stored && initial(stored),
+  );
   const leave = useLeaveGuard(
-    methods.formState.isDirty || Boolean(files?.picked.length),
+    methods.formState.isDirty ||
+      hasOtherChanges ||
+      Boolean(files?.picked.length),
   );
 
   const save = onSubmit(async fields => {
-    // Only what changed is sent, so that someone else's change to another field stands.
-    const changed = record
-      ? changedPart(fields, schema.safeParse(start).data)
-      : fields;
+    const seen = schema.safeParse(uneditedValues()).data;
+    // Send only the changed fields, so that another member's change to a different field is kept.
+    const changed = record ? changedPart(fields, seen) : fields;
     if (confirmSave && !(await confirmSave(changed))) return;
     if (record && !sync.records.get(type, id)) {
       if (!(await confirmAddingAgain(noun))) return;
       await put(type, id, { ...editablePartOf(type, record), ...fields });
     } else {
-      if (Object.keys(changed).length > 0) await put(type, id, changed);
-      if (record) await alsoSave?.(changed);
+      if (Object.keys(changed).length > 0)
+        await put(type, id, changed, { seen });
+      if (record) await alsoSave?.(changed, fields);
     }
     await files?.attachTo(id);
     if (page && !record) leave(() => navigation.replace(page, { id }));
@@ -155,5 +178,5 @@ export default function RecordEditor<
   if (stored && !record) setRecord(stored);
   if (id && !record)
     return <MissingRecord title={`Edit ${recordDefinitions[type].noun}`} />;
-  return <OpenEditor {...props} record={record} />;
+  return <OpenEditor {...props} record={record} stored={stored} />;
 }

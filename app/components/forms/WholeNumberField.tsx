@@ -16,7 +16,9 @@ export function typedWholeNumber(range: z.ZodInt): z.ZodType<number, string> {
   return z.string().transform(toNumber).pipe(range);
 }
 
-export default function WholeNumberField(field: FieldProps): ReactNode {
+export default function WholeNumberField(
+  field: FieldProps & { onFocus?: () => void },
+): ReactNode {
   return (
     <TextField
       {...field}

@@ -1,8 +1,7 @@
 import { editableFields } from '@household/core/models/records';
+import { whoseTurn } from '@household/core/rules/routines/rotation';
 import { type ReactNode, useState } from 'react';
 import { useFormState } from 'react-hook-form';
-import CompletionLog from '../../components/CompletionLog';
-import DoneOnButton from '../../components/DoneOnButton';
 import DayField from '../../components/forms/DayField';
 import IntervalField, {
   typedInterval,
@@ -17,10 +16,14 @@ import RotationField from './RotationField';
 
 const choreForm = editableFields.choreRule.extend(typedInterval);
 
-/** Once a chore is under way its start decides nothing, so the date to change is the next one. */
+/**
+ * After the first completion the start date has no effect, so the editor offers the next due date
+ * instead.
+ */
 function DueField(): ReactNode {
   const { startDate, nextDue = startDate } = useFormState().defaultValues ?? {};
-  return nextDue === startDate ? (
+  const [isUnstarted] = useState(nextDue === startDate);
+  return isUnstarted ? (
     <DayField name="startDate" label="Start date" />
   ) : (
     <DayField name="nextDue" label="Next due date" />
@@ -29,7 +32,6 @@ function DueField(): ReactNode {
 
 export default function ChoreEditor({
   route,
-  navigation,
 }: ScreenProps<'ChoreEditor'>): ReactNode {
   const { id } = route.params ?? {};
   const { userId, act, sync } = useHousehold();
@@ -40,8 +42,6 @@ export default function ChoreEditor({
     if (saved && nextId && saved.rotation.includes(nextId))
       await act('setChoreTurn', saved.id, { userId: nextId });
   };
-  // Done and Undo outdate the date in the form. The chore's row shows the new one.
-  const leave = (): void => navigation.goBack();
   return (
     <RecordEditor
       type="choreRule"
@@ -56,6 +56,9 @@ export default function ChoreEditor({
         rotation: chore?.rotation ?? [userId],
       })}
       alsoSave={saveTurn}
+      hasOtherChanges={Boolean(
+        stored && nextId && nextId !== whoseTurn(stored),
+      )}
       deleteWarning="Its log goes with it."
     >
       <TextField
@@ -68,11 +71,7 @@ export default function ChoreEditor({
       <DueField />
       <RotationField />
       {stored && (
-        <>
-          <NextTurnField chore={stored} pickedId={nextId} onPick={setNextId} />
-          <DoneOnButton repeating={stored} onDone={leave} />
-          <CompletionLog repeating={stored} onUndone={leave} />
-        </>
+        <NextTurnField chore={stored} pickedId={nextId} onPick={setNextId} />
       )}
     </RecordEditor>
   );

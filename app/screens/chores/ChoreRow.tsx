@@ -26,7 +26,7 @@ function ChoreRow({ chore }: { chore: ChoreRule }): ReactNode {
       memberId={next}
       tone="green"
       tags={[dueTag(nextDue, today)]}
-      onPress={() => navigation.navigate('ChoreEditor', { id })}
+      onPress={() => navigation.navigate('ChoreDetail', { id })}
     >
       <CompleteButton repeating={chore} inRow />
     </Row>

@@ -19,7 +19,7 @@ export default function ComingCard({
   const today = useToday();
   const renderRow = (row: Repeating): ReactNode => {
     const memberId = isChore(row) ? whoseTurn(row) : row.assigneeId;
-    const page = isChore(row) ? 'ChoreEditor' : 'CheckupDetail';
+    const page = isChore(row) ? 'ChoreDetail' : 'CheckupDetail';
     return (
       <Row
         title={row.title}

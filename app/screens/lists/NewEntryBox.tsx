@@ -1,6 +1,13 @@
 import { editableFields } from '@household/core/models/records';
 import { type ReactNode, useState } from 'react';
-import { TextInput, View } from 'react-native';
+import {
+  Platform,
+  StyleSheet,
+  TextInput,
+  type TextInputKeyPressEvent,
+  View,
+} from 'react-native';
+import * as z from 'zod';
 import Button from '../../components/Button';
 import Field from '../../components/forms/Field';
 import { useLeaveGuard } from '../../components/forms/useLeaveGuard';
@@ -15,7 +22,23 @@ interface Props {
   onAdded: (id: string) => void;
 }
 
-/** It empties the moment an entry is sent, so that the next can be typed without a pause. */
+const MAX_LINES = 100;
+const VISIBLE_LINES = 4;
+
+const styles = StyleSheet.create({ input: { maxHeight: 112 } });
+
+const entryTexts = z
+  .array(editableFields.listEntry.shape.text)
+  .min(1, 'Enter the entry.')
+  .max(MAX_LINES, `Add at most ${MAX_LINES} lines at a time.`);
+
+const linesOf = (text: string): string[] =>
+  text.split(/[\r\n]/).filter(line => line.trim());
+
+/**
+ * Adds an entry for each line, so a pasted list becomes separate entries. The box clears before the
+ * entries are saved, so that the member can type the next one without a pause.
+ */
 export default function NewEntryBox({ listId, onAdded }: Props): ReactNode {
   const { box } = useTheme();
   const { put } = useHousehold();
@@ -23,19 +46,37 @@ export default function NewEntryBox({ listId, onAdded }: Props): ReactNode {
   const [problem, setProblem] = useState<string>();
   useLeaveGuard(typed.trim() !== '');
 
-  const add = (): void => {
-    const text = editableFields.listEntry.shape.text.safeParse(typed);
-    setProblem(text.error?.issues[0]?.message);
-    if (!text.success) return;
-    setTyped('');
-    const id = newId();
-    put('listEntry', id, { listId, text: text.data }).then(
-      () => onAdded(id),
-      (error: unknown) => {
+  const lines = linesOf(typed);
+
+  const save = async (texts: string[]): Promise<void> => {
+    for (const [index, text] of texts.entries()) {
+      const id = newId();
+      try {
+        await put('listEntry', id, { listId, text });
+      } catch (error) {
         setProblem(messageOf(error));
-        setTyped(since => `${typed} ${since}`.trim());
-      },
-    );
+        setTyped(since => [...texts.slice(index), since].join('\n').trim());
+        return;
+      }
+      onAdded(id);
+    }
+  };
+
+  const add = (): void => {
+    const texts = entryTexts.safeParse(lines);
+    setProblem(texts.error?.issues[0]?.message);
+    if (!texts.success) return;
+    setTyped('');
+    void save(texts.data);
+  };
+
+  // react-native-web ignores `submitBehavior`, so Enter would start a new line there.
+  const addOnEnter = (event: TextInputKeyPressEvent): void => {
+    const key: { key: string; shiftKey?: boolean; isComposing?: boolean } =
+      event.nativeEvent;
+    if (key.key !== 'Enter' || key.shiftKey || key.isComposing) return;
+    event.preventDefault();
+    add();
   };
 
   return (
@@ -49,10 +90,20 @@ export default function NewEntryBox({ listId, onAdded }: Props): ReactNode {
             setProblem(undefined);
           }}
           onSubmitEditing={add}
-          // Unlike `submitBehavior`, this keeps the keyboard up on the web too.
-          blurOnSubmit={false}
+          // A single-line input would turn pasted line breaks into spaces.
+          multiline
+          submitBehavior="submit"
+          {...(Platform.OS === 'web' && {
+            onKeyPress: addOnEnter,
+            rows: Math.min(typed.split('\n').length, VISIBLE_LINES),
+          })}
           enterKeyHint="next"
-          style={[box.input, layout.stretch, problem ? box.invalid : null]}
+          style={[
+            box.input,
+            layout.stretch,
+            styles.input,
+            problem ? box.invalid : null,
+          ]}
         />
         <Button label="Add" name="Add entry" onPress={add} />
       </View>

@@ -1,5 +1,5 @@
 import { editableFields } from '@household/core/models/records';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import ItemField from '../../components/forms/ItemField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
@@ -20,8 +20,11 @@ export default function PartEditor({
 }: ScreenProps<'PartEditor'>): ReactNode {
   const { id, itemId = null } = route.params ?? {};
   const { act } = useHousehold();
+  // Typing the number that the field already shows fires no change event, but it is still a count:
+  // this device may not have heard of another member's + or −.
+  const [enteredQuantity, setEnteredQuantity] = useState(false);
 
-  // An edit leaves the quantity alone, so that no phone's + or − is lost.
+  // A PUT never changes the quantity, so that no + or − is overwritten. A recount action does.
   const recount = async (quantity: number | undefined): Promise<void> => {
     if (id && quantity !== undefined)
       await act('recountPart', id, { quantity });
@@ -39,7 +42,9 @@ export default function PartEditor({
         quantity: String(part?.quantity ?? 1),
         minQuantity: String(part?.minQuantity ?? 0),
       })}
-      alsoSave={changed => recount(changed.quantity)}
+      alsoSave={(changed, all) =>
+        recount((enteredQuantity ? all : changed).quantity)
+      }
       deleteWarning="If it is on a shopping list, it stays there."
     >
       <TextField
@@ -54,7 +59,11 @@ export default function PartEditor({
         autoCapitalize="characters"
         autoCorrect={false}
       />
-      <WholeNumberField name="quantity" label="Quantity" />
+      <WholeNumberField
+        name="quantity"
+        label="Quantity"
+        onFocus={() => setEnteredQuantity(true)}
+      />
       <WholeNumberField
         name="minQuantity"
         label="Minimum"

@@ -8,22 +8,24 @@ import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
 import Sheet from '../../components/Sheet';
 import { sortedByText } from '../../data/sorting';
-import { useHousehold, useRecords } from '../../hooks/household';
+import { useHousehold, useRecords, useSyncState } from '../../hooks/household';
 import { newId } from '../../utils/newId';
 import { showNews } from '../../interaction/toasts';
 
 export default function RestockButton({ part }: { part: Part }): ReactNode {
   const { sync, put } = useHousehold();
   const listed = useRecords(records => isOnShoppingList(records, part));
+  // Ticked entries load with the history, and one of them may be this part's.
+  const loaded = useSyncState(state => state.historyLoaded);
   const [choices, setChoices] = useState<List[]>();
   const label = listed ? 'On the shopping list' : 'Add to shopping list';
 
   async function addTo(list: List | undefined): Promise<void> {
     const restocking = restockingOf(sync.records, part, list, newId);
     if (!restocking) return;
-    const { newList, entryId, entry } = restocking;
-    if (newList) await put('list', entry.listId, newList);
-    await put('listEntry', entryId, entry);
+    const { newList, entryId, isNewEntry, entry } = restocking;
+    if (newList) await put('list', entry.listId, newList, { ifAbsent: true });
+    await put('listEntry', entryId, entry, { ifAbsent: isNewEntry });
     showNews(`Added to “${(list ?? newList)?.title}”.`);
   }
 
@@ -51,7 +53,7 @@ export default function RestockButton({ part }: { part: Part }): ReactNode {
         icon={listed ? 'check' : 'shopping-cart'}
         label={label}
         name={`${label}: ${part.name}`}
-        disabled={listed}
+        disabled={listed || !loaded}
         onPress={() => restock()}
       />
       {choices && (

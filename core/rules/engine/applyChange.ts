@@ -15,12 +15,8 @@ import {
   replyToBuzz,
 } from '../buzzes/buzz';
 import { clearTicked } from '../lists/clearTicked';
-import {
-  completeCheckup,
-  completeChore,
-  undoCheckup,
-  undoChore,
-} from '../routines/completions';
+import { completeCheckup, completeChore } from '../routines/completions';
+import { undoCheckup, undoChore } from '../routines/undoCompletion';
 import { deleteRecord } from './deletions';
 import type { Draft, Tap } from './draft';
 import { putRecord } from './edits';

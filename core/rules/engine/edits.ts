@@ -21,6 +21,7 @@ import {
   valueOf,
 } from './fieldStamps';
 import { withCheckedLinks } from './links';
+import { mergeText } from './mergeText';
 import { parseOrRefuse, Refusal, refusalFrom } from './refusal';
 
 export const OUTRANKED = 'Someone changed it after you did.';
@@ -33,6 +34,8 @@ const envelope = z.object({
    * without it, the whole PUT wins or loses.
    */
   base: z.unknown().optional(),
+  /** Only create: if the record exists, leave it alone. For ids that two devices can both arrive at. */
+  ifAbsent: z.boolean().optional(),
 });
 
 const patchSchemaOf = memoize((type: EditableType): z.ZodType =>
@@ -71,32 +74,70 @@ function isOutranked(
   return !isUntouched && at < stampOf(stored, field, now).at;
 }
 
-/** Returns the fields that the edit may set, and adds the others to `draft.lost`. */
-function winningFields<T extends EditableType>(
+/** The notes that the author started from, if the edit says. Without them nothing can be merged. */
+function baseNotesOf<T extends EditableType>({
+  type,
+  base,
+}: Put<T>): string | undefined {
+  const parsed = patchSchemaOf(type).safeParse({
+    notes: valueOf(base, 'notes'),
+  });
+  return valueOf(parsed.data, 'notes') as string | undefined;
+}
+
+/** Merges the edit's notes with the stored ones. Refuses a result that is too long, rather than cut anyone's words. */
+function mergeNotes<T extends EditableType>(
+  { type, patch, at }: Put<T>,
+  baseNotes: string,
+  stored: AnyRecord,
+  now: string,
+): string {
+  const sent = valueOf(patch, 'notes') as string;
+  const current = valueOf(stored, 'notes') as string;
+  const notes =
+    at < stampOf(stored, 'notes', now).at
+      ? mergeText(baseNotes, sent, current)
+      : mergeText(baseNotes, current, sent);
+  if (patchSchemaOf(type).safeParse({ notes }).success) return notes;
+  throw new Refusal(
+    422,
+    'Someone else added to the notes too, and together they are too long.',
+  );
+}
+
+/** Returns the values that the edit gets to set, and adds its other fields to `draft.lost`. */
+function resolveConflicts<T extends EditableType>(
   draft: Draft,
   put: Put<T>,
   stored: RecordOf<T>,
-): string[] {
+): Record<string, unknown> {
   const { type, patch, base } = put;
+  const { now } = draft.context;
   const { checks } = editRuleOf<T>(recordDefinitions[type]);
-  const refusals: Refusal[] = [];
-  const winning = Object.keys(patch).filter(field => {
-    const differs = !sameValue(valueOf(patch, field), valueOf(stored, field));
-    if (base && isOutranked(stored, field, put, draft.context.now)) {
+  const accepted: Record<string, unknown> = {};
+
+  function resolve(field: string): void {
+    const value = valueOf(patch, field);
+    const differs = !sameValue(value, valueOf(stored, field));
+    const baseNotes = field === 'notes' ? baseNotesOf(put) : undefined;
+    if (baseNotes !== undefined) {
+      accepted[field] = mergeNotes(put, baseNotes, stored, now);
+    } else if (base && isOutranked(stored, field, put, now)) {
       if (differs) draft.lost.push({ field, message: OUTRANKED });
-      return false;
+    } else {
+      const check = checks?.[field as keyof FieldsOf<T>];
+      if (differs) check?.(draft, { ...stored, ...patch }, stored);
+      accepted[field] = value;
     }
-    const check = differs && checks?.[field as keyof FieldsOf<T>];
-    const refusal =
-      check && refusalFrom(() => check(draft, { ...stored, ...patch }, stored));
-    if (!refusal) return true;
-    refusals.push(refusal);
-    draft.lost.push({ field, message: refusal.message });
-    return false;
+  }
+
+  const [refusal] = Object.keys(patch).flatMap(field => {
+    const refused = refusalFrom(() => resolve(field));
+    if (refused) draft.lost.push({ field, message: refused.message });
+    return refused ?? [];
   });
-  const [refusal] = refusals;
-  if (refusal && (!base || winning.length === 0)) throw refusal;
-  return winning;
+  if (refusal && (!base || Object.keys(accepted).length === 0)) throw refusal;
+  return accepted;
 }
 
 function updateRecord<T extends EditableType>(
@@ -112,14 +153,11 @@ function updateRecord<T extends EditableType>(
   const rule = editRuleOf<T>(definition);
   const patch = withCheckedLinks<T, Patch<T>>(draft, definition, put.patch);
   rule.setOnce?.forEach(field => delete patch[field]);
-  const fields = winningFields(draft, { ...put, patch }, stored);
+  const accepted = resolveConflicts(draft, { ...put, patch }, stored);
+  const fields = Object.keys(accepted);
   if (base && fields.length === 0) return draft.lost.length === 0;
 
-  const edited = {
-    ...stored,
-    ...Object.fromEntries(fields.map(field => [field, valueOf(patch, field)])),
-    updatedAt: at,
-  };
+  const edited = { ...stored, ...accepted, updatedAt: at };
   draft.save(type, {
     ...rule.update(draft, edited, stored),
     ...stampsAfter(stored, fields, { at, by: actorId }, now),
@@ -156,10 +194,14 @@ function putEditable<T extends EditableType>(
   body: unknown,
 ): boolean {
   const stored = draft.get(type, id);
-  const { updatedAt, householdId, base } = parseOrRefuse(envelope, body);
+  const { updatedAt, householdId, base, ifAbsent } = parseOrRefuse(
+    envelope,
+    body,
+  );
   if (householdId && householdId !== draft.context.householdId) {
     throw new Refusal(403, 'That belongs to another household.');
   }
+  if (stored && ifAbsent) return true;
   const at = draft.clamp(updatedAt);
   if (stored)
     editRuleOf<T>(recordDefinitions[type]).authorize?.(draft, stored, at);

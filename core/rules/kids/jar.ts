@@ -86,11 +86,14 @@ export function tickKidChore(draft: Draft, chore: KidChore, tap: Tap): void {
   const { at, date } = tap;
   if (isTicked(chore, date)) return;
   const doneOn = chore.doneOn && chore.doneOn > date ? chore.doneOn : date;
-  // An untick on a later day, or after the jar was emptied, has left it what it earned.
-  const earned = tickOn(chore, date);
+  // An untick on a later day, or after the jar was emptied, does not take the point back. Ticking
+  // again must not earn a second one: a daily chore earns once a day, and a one-off chore only once.
+  const earned =
+    tickOn(chore, date) ??
+    chore.ticks.find(tick => !chore.repeatDaily && tick.jarRound !== null);
   const ticks = earned
     ? chore.ticks.map(tick =>
-        tick === earned ? { date, jarRound: tick.jarRound } : tick,
+        tick.date === date ? { date, jarRound: tick.jarRound } : tick,
       )
     : countTick(draft, chore, tap);
   draft.touch('kidChore', { ...chore, ticks, doneOn }, at);

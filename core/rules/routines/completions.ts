@@ -20,6 +20,7 @@ export const completionRecord: RecordDefinition<'completion'> = {
     sourceId: { to: ['checkup', 'choreRule'], whenGone: 'delete' },
     doneBy: toMember('anonymise'),
     turnId: toMember('anonymise'),
+    duplicateBy: toMember('anonymise'),
   },
   isHistory: () => true,
   undeletable: null,
@@ -28,51 +29,87 @@ export const completionRecord: RecordDefinition<'completion'> = {
 
 const orderOf = ({ doneAt, dueDate }: Completion): string => doneAt + dueDate;
 
-/** The first is the one that can be undone. */
+/** Sorts a log newest first. Only the newest entry can be undone. */
 export function latestDoneFirst(log: readonly Completion[]): Completion[] {
   return [...log].sort((a, b) => (orderOf(a) < orderOf(b) ? 1 : -1));
 }
 
-/** Logs the completion and gives the new due date, or null if that date was completed already. */
+/**
+ * Returns the due date that work done on `date` counts for. A device that has not synced names a due
+ * date that another member has completed. If the work had come due again by `date`, it counts for
+ * that later due date.
+ */
+function dueDateServed(
+  source: Checkup | ChoreRule,
+  log: readonly Completion[],
+  named: string,
+  date: string,
+): string {
+  const completed = log.map(entry => entry.dueDate);
+  if (!completed.includes(named)) return named;
+  return [...completed, source.nextDue].reduce(
+    (latest, due) => (due > latest && due <= date ? due : latest),
+    named,
+  );
+}
+
+/** Logs the completion and returns the new due date, or null if that due date was completed already. */
 function logCompletion(
   draft: Draft,
   source: Checkup | ChoreRule,
-  { at, date, dueDate = source.nextDue }: Completed,
+  { at, date, completionId, dueDate: named = source.nextDue }: Completed,
 ): string | null {
+  if (completionId && draft.get('completion', completionId)) return null;
+  const { actorId, now } = draft.context;
+  const id = completionId ?? draft.context.newId();
+  const from = source.nextDue;
+  // The log can be years long, so it is read only for a device that was out of date.
+  const log =
+    named === from ? [] : draft.records.children('completion', source.id);
+  const dueDate = dueDateServed(source, log, named, date);
   const isChore = 'rotation' in source;
   const turnId = (isChore && whoseTurn(source)) || null;
   const completion = {
     sourceType: isChore ? 'chore' : 'checkup',
     sourceId: source.id,
-    doneBy: draft.context.actorId,
+    doneBy: actorId,
     doneAt: at,
     date,
     dueDate,
   } as const;
-  const logged =
-    dueDate === source.nextDue
-      ? undefined
-      : draft.records
-          .children('completion', source.id)
-          .find(other => other.dueDate === dueDate);
 
+  const logged =
+    dueDate !== from && log.find(other => other.dueDate === dueDate);
   if (logged) {
     const following = dueAfter({ ...source, nextDue: dueDate }, date);
-    if (logged.date < following) return null;
-    // This one was held up on its way. By the day of the other it had come due again, so both count.
-    draft.add('completion', { ...completion, turnId: logged.turnId }, at);
-    draft.save('completion', { ...logged, dueDate: following, turnId });
-    return source.nextDue;
+    if (logged.date >= following) {
+      // This Done was made first but arrived second. The work had come due again by the day of
+      // the logged one, so both count.
+      draft.add('completion', { ...completion, turnId: logged.turnId }, at, id);
+      draft.save('completion', {
+        ...logged,
+        dueDate: following,
+        turnId,
+        advance: logged.advance && { ...logged.advance, from: following },
+      });
+      return from;
+    }
+    if (logged.doneBy !== actorId && !logged.duplicate) {
+      const duplicate = { id, doneAt: at, date };
+      draft.save('completion', { ...logged, duplicate, duplicateBy: actorId });
+    }
+    return null;
   }
+
   const wasMovedSince =
-    dueDate !== source.nextDue &&
-    stampOf(source, 'nextDue', draft.context.now).at > at;
-  const nextDue = wasMovedSince ? source.nextDue : dueAfter(source, date);
-  if (nextDue > LAST_DAY) {
+    dueDate !== from && stampOf(source, 'nextDue', now).at > at;
+  const to = wasMovedSince ? from : dueAfter(source, date);
+  if (to > LAST_DAY) {
     throw new Refusal(422, 'The next due date would be after the year 2999.');
   }
-  draft.add('completion', { ...completion, turnId }, at);
-  return nextDue;
+  const advance = { from, to };
+  draft.add('completion', { ...completion, turnId, advance }, at, id);
+  return to;
 }
 
 export function completeCheckup(
@@ -95,45 +132,5 @@ export function completeChore(
   const nextDue = logCompletion(draft, chore, tap);
   if (!nextDue) return;
   const turnIndex = (chore.turnIndex + 1) % chore.rotation.length;
-  draft.touch('choreRule', { ...chore, nextDue, turnIndex }, tap.at);
-}
-
-/** Takes a date's completion out of the log. Gives the log as it was, or nothing if that was undone already. */
-function takeBack(
-  draft: Draft,
-  sourceId: string,
-  { at, dueDate }: Undone,
-): Completion[] {
-  const log = latestDoneFirst(draft.records.children('completion', sourceId));
-  const undone = log.find(completion => completion.dueDate === dueDate);
-  if (!undone) return [];
-  if (undone !== log[0]) {
-    throw new Refusal(
-      422,
-      'It was done again since, so that cannot be undone.',
-    );
-  }
-  draft.remove('completion', undone.id, at);
-  return log;
-}
-
-export function undoCheckup(draft: Draft, checkup: Checkup, tap: Undone): void {
-  const [undone, before] = takeBack(draft, checkup.id, tap);
-  if (!undone) return;
-  const lastDoneAt = before?.doneAt ?? null;
-  const nextDue = undone.dueDate;
-  draft.touch('checkup', { ...checkup, nextDue, lastDoneAt }, tap.at);
-}
-
-export function undoChore(draft: Draft, chore: ChoreRule, tap: Undone): void {
-  const [undone] = takeBack(draft, chore.id, tap);
-  if (!undone) return;
-  const { rotation } = chore;
-  const { turnId, dueDate: nextDue } = undone;
-  const place = turnId
-    ? rotation.indexOf(turnId)
-    : (chore.turnIndex + rotation.length - 1) % rotation.length;
-  // If they have left the rotation since, whoever is next stays next.
-  const turnIndex = place < 0 ? chore.turnIndex : place;
   draft.touch('choreRule', { ...chore, nextDue, turnIndex }, tap.at);
 }

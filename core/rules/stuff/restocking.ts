@@ -11,7 +11,9 @@ export interface Restocking {
   /** The list to create first, if the household has no shopping list yet. */
   newList: Pick<FieldsOf<'list'>, 'title' | 'kind'> | null;
   entryId: string;
-  entry: Omit<FieldsOf<'listEntry'>, 'position'>;
+  /** False if a ticked entry is being put back on the list. */
+  isNewEntry: boolean;
+  entry: Omit<FieldsOf<'listEntry'>, 'position' | 'text'> & { text?: string };
 }
 
 export function isRunningLow(part: Part): boolean {
@@ -66,8 +68,9 @@ export function listsForParts(records: RecordReader): List[] {
 }
 
 /**
- * How to put a part on a list, or null if it is on one. An entry that was ticked off comes back.
- * A new entry takes the part's id and a new list the household's, so two offline phones make one of each.
+ * Returns the writes that put a part on a list, or null if it is already on one. A ticked entry is
+ * unticked and reused. A new entry takes the part's id and a new list the household's id, so two
+ * offline phones create one of each. Write those with `ifAbsent`, or the second overwrites the first.
  */
 export function restockingOf(
   records: RecordReader,
@@ -79,12 +82,15 @@ export function restockingOf(
   const bought = shoppingEntryFor(records, part, records.all('listEntry'));
   const free = (type: 'list' | 'listEntry', id: string): string =>
     records.get(type, id) ? newId() : id;
+  const wasRenamed = Boolean(bought?.stamps?.fields.text);
+  const [text] = textsFor(records, part);
   return {
     newList: list ? null : { title: 'Shopping', kind: 'shopping' },
     entryId: bought?.id ?? free('listEntry', part.id),
+    isNewEntry: !bought,
     entry: {
       listId: list?.id ?? free('list', part.householdId),
-      text: textsFor(records, part)[0],
+      ...(!wasRenamed && text !== bought?.text && { text }),
       checked: false,
     },
   };

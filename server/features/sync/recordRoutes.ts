@@ -78,7 +78,11 @@ export const recordRoutes: Route[] = [
       Object.entries(editableFields).map(([title, fields]) =>
         (fields as z.ZodObject)
           .partial()
-          .extend({ updatedAt: instant, base: z.looseObject({}).optional() })
+          .extend({
+            updatedAt: instant,
+            base: z.looseObject({}).optional(),
+            ifAbsent: z.boolean().optional(),
+          })
           .meta({ title }),
       ),
     ),
