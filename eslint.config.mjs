@@ -138,5 +138,23 @@ export default [
     'core imports neither side, and no platform.',
   ),
   mayNotImport('app/**', server, 'The app never imports the server.'),
+  {
+    files: ['app/**/*.{ts,tsx}'],
+    ignores: ['app/components/Touchable.tsx'],
+    rules: {
+      '@typescript-eslint/no-restricted-imports': [
+        'error',
+        {
+          patterns: [
+            {
+              group: ['react-native*', '@react-navigation/*'],
+              importNamePattern: 'Pressable$|^Touchable|Button$',
+              message: 'Use components/Touchable, which stops double taps.',
+            },
+          ],
+        },
+      ],
+    },
+  },
   mayNotImport('server/**', app, 'The server never imports the app.'),
 ];

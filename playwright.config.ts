@@ -1,13 +1,11 @@
 import { defineConfig } from '@playwright/test';
-import { findTestBrowser } from './scripts/programs';
+import { findTestBrowser } from '@household/scripts/programs';
 
 export default defineConfig({
   testDir: 'e2e',
   testMatch: '**/*.spec.ts',
   fullyParallel: true,
   forbidOnly: Boolean(process.env.CI),
-  // A stall of a few seconds outlasts a toast. What passes only the second time is listed as flaky.
-  retries: process.env.CI ? 1 : 0,
   reporter: 'list',
   timeout: 120_000,
   expect: { timeout: 20_000 },

@@ -1,9 +1,7 @@
 import { createHousehold } from '@household/server/testing/apiUser';
 import { faultsOn } from './support/audit';
-import { driveClock, settleUntil } from './support/drivenClock';
 import { button, expect, field, tab, test, text } from './support/fixtures';
 import { loseOneOfEach } from './support/losses';
-import { reopenAt } from './support/reopen';
 import { choose, goOffline, signInAs, tick } from './support/steps';
 import { everyAddress } from './support/tour';
 import { oneWord, wordyHousehold } from './support/wordyHousehold';
@@ -36,6 +34,11 @@ async function tabTo(control) {
   await expect(control).toBeFocused();
 }
 
+async function openAt(page, address) {
+  await page.goto(address, { waitUntil: 'networkidle' });
+  await page.getByRole('heading', { level: 1 }).waitFor();
+}
+
 async function pressOn(control, key) {
   await tabTo(control);
   await control.page().keyboard.press(key);
@@ -48,9 +51,8 @@ test('every screen is accessible and fits 320 points with the longest text', asy
   test.slow();
   const me = await wordyHousehold(server);
   const { page } = await openDevice(me, narrow);
-  await driveClock(page);
   for (const address of await everyAddress(me)) {
-    await reopenAt(page, address);
+    await openAt(page, address);
     await audit(page, address);
   }
 });
@@ -63,7 +65,6 @@ test('the sheets, the banner and a toast are accessible', async ({
   const [[item], [kid]] = await Promise.all([me.all('item'), me.all('kid')]);
   const device = await openDevice(me, narrow);
   const { page } = device;
-  await driveClock(page);
   for (const [address, opener] of [
     ['/edit/buzz', 'Item: No item'],
     [`/item/${item.id}`, 'Add attachment'],
@@ -71,9 +72,9 @@ test('the sheets, the banner and a toast are accessible', async ({
     ['/settings', /^Remove B/],
     ['/', /^Done: /],
   ]) {
-    await reopenAt(page, address);
+    await openAt(page, address);
     await button(page, opener).first().click();
-    await settleUntil(page.getByRole('dialog'));
+    await page.getByRole('dialog').waitFor();
     await audit(page, `the sheet on ${address}`);
   }
   await field(page, 'Cost (optional)').fill('45');
@@ -83,7 +84,7 @@ test('the sheets, the banner and a toast are accessible', async ({
   await button(page, /^Add “/).click();
   await goOffline(device);
   await button(page, 'Mark done').click();
-  await settleUntil(button(page, 'Dismiss'));
+  await button(page, 'Dismiss').waitFor();
   await audit(page, 'offline, with a toast');
   await tab(page, 'Chores').click();
   await audit(page, 'one tab over another');

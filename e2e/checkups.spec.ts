@@ -9,7 +9,6 @@ import {
   text,
   toast,
 } from './support/fixtures';
-import { middleOf, tapAfter } from './support/pace';
 import {
   choose,
   confirmDelete,
@@ -78,12 +77,11 @@ test('Home lists what is due, and a double tap completes only the row tapped', a
     'rgb(198, 40, 40)',
   );
 
-  await button(page, 'Done: Test alarm').click();
-  await expect(dueCard(page)).not.toContainText('Test alarm');
-  await tapAfter(100, page, await middleOf(button(page, 'Done: Flush heater')));
+  await button(page, 'Done: Test alarm').dblclick();
   await expect(toast(page, 'Done: Test alarm')).toContainText(
     'Next due Apr 10',
   );
+  await expect(dueCard(page)).not.toContainText('Test alarm');
   await button(page, 'Done: Mop').click();
   await expect
     .poll(async () => (await api.all('completion')).map(done => done.dueDate))

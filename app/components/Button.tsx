@@ -41,7 +41,9 @@ interface Props {
   look?: Look;
   compact?: boolean;
   disabled?: boolean;
-  /** While its promise is pending, further taps do nothing. */
+  /** Makes each of several quick taps count, even while an earlier tap's promise is pending. */
+  repeats?: boolean;
+  /** If the handler returns a promise, further taps do nothing until it settles. */
   onPress: () => unknown;
 }
 
@@ -52,6 +54,7 @@ export default function Button({
   look = 'main',
   compact,
   disabled,
+  repeats,
   onPress,
 }: Props): ReactNode {
   const { backgroundColor, color } = coloursOf(useTheme())[look];
@@ -74,10 +77,10 @@ export default function Button({
   return (
     <Touchable
       aria-label={name ?? label}
-      meaning={name ?? label}
       aria-busy={busy}
       disabled={disabled}
-      onPress={() => press()}
+      repeats={repeats}
+      onPress={repeats ? onPress : press}
       style={[
         styles.button,
         compact && styles.compact,

@@ -1,4 +1,5 @@
-import { type ReactNode, useState } from 'react';
+import { SECOND } from '@household/core/models/time';
+import { type ReactNode, useEffect, useState } from 'react';
 import { TextInput } from 'react-native';
 import type { OpenQuestion } from '../context/confirmation';
 import { useTheme } from '../styles/theme';
@@ -7,6 +8,7 @@ import Field from './forms/Field';
 import SheetFrame from './SheetFrame';
 import ToastHost from './ToastHost';
 
+/** Asks a yes-or-no question. Yes is disabled for the first second, or until `typedWord` is typed, so a stray tap cannot confirm. */
 export default function ConfirmSheet({
   title,
   message,
@@ -19,10 +21,16 @@ export default function ConfirmSheet({
 }: OpenQuestion): ReactNode {
   const { box } = useTheme();
   const [typed, setTyped] = useState('');
+  const [justOpened, setJustOpened] = useState(true);
+  useEffect(() => {
+    const timer = setTimeout(() => setJustOpened(false), SECOND);
+    return () => clearTimeout(timer);
+  }, []);
   const prompt = `Type ${typedWord} to confirm`;
   const isLocked =
-    typedWord !== undefined &&
-    typed.trim().toLowerCase() !== typedWord.toLowerCase();
+    typedWord === undefined
+      ? justOpened
+      : typed.trim().toLowerCase() !== typedWord.toLowerCase();
   const decline = (): void => answer(false);
   return (
     <SheetFrame

@@ -12,6 +12,7 @@ import { layout, TARGET } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
 import { useBottomInset } from '../hooks/keyboard';
 import { holdFocus } from '../utils/pageFocus';
+import { releaseRows } from '../interaction/rowHold';
 import { useToastFloor } from '../interaction/toasts';
 import FieldScroll from './FieldScroll';
 import IconButton from './IconButton';
@@ -65,6 +66,7 @@ export default function Page({
   useWhileInFront(
     useCallback(() => (page.current ? holdFocus(page.current) : undefined), []),
   );
+  useWhileInFront(releaseRows);
   return (
     <View
       ref={page}
@@ -80,6 +82,7 @@ export default function Page({
       >
         {hasBack && (
           <IconButton
+            repeats
             icon="arrow-left"
             name="Back"
             color={ink.strong}

@@ -6,6 +6,7 @@ import { type Tone, useTheme } from '../styles/theme';
 import Icon from './Icon';
 import type { IconName, TagProps } from '../data/looks';
 import MemberInitial from './MemberInitial';
+import StillRow from './StillRow';
 import Tag from './Tag';
 import Touchable from './Touchable';
 
@@ -123,16 +124,17 @@ export default function Row({
       )}
     </>
   );
+  const Frame = children === undefined ? View : StillRow;
   return (
-    <View style={[layout.wrap, styles.line]}>
+    <Frame style={[layout.wrap, styles.line]}>
       {onPress ? (
-        <Touchable meaning={title} onPress={onPress} style={style}>
+        <Touchable onPress={onPress} style={style}>
           {content}
         </Touchable>
       ) : (
         <View style={style}>{content}</View>
       )}
       {children ? <View style={styles.controls}>{children}</View> : null}
-    </View>
+    </Frame>
   );
 }

@@ -1,8 +1,9 @@
-import { type ReactNode, useLayoutEffect, useRef } from 'react';
+import { type ReactNode, useLayoutEffect } from 'react';
 import {
   Keyboard,
   KeyboardAvoidingView,
   Modal,
+  // eslint-disable-next-line @typescript-eslint/no-restricted-imports -- The scrim is not a button, and calls the tap guard itself
   Pressable,
   Text,
   View,
@@ -60,7 +61,6 @@ export default function SheetFrame({
   const styles = useStyles();
   const { top } = useSafeAreaInsets();
   const bottom = useBottomInset();
-  const outside = useRef(null);
   // A KeyboardAvoidingView does not notice a keyboard that was up before it.
   useLayoutEffect(() => {
     if (Keyboard.isVisible()) Keyboard.dismiss();
@@ -83,7 +83,7 @@ export default function SheetFrame({
           aria-hidden
           // With any number here, a browser would give the scrim the sheet's first focus.
           tabIndex={null as never}
-          onPress={event => acceptTap(event, outside) && onTapOutside?.()}
+          onPress={event => acceptTap(event) && onTapOutside?.()}
           style={styles.outside}
         />
         <View style={[layout.column, styles.sheet, { paddingBottom: bottom }]}>

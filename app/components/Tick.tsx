@@ -48,7 +48,6 @@ export default function Tick({
       role="checkbox"
       aria-checked={checked}
       aria-label={name}
-      meaning={name}
       onPress={() => onChange(!checked)}
       style={styles.tick}
     >

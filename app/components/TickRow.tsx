@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { layout } from '../styles/shared';
 import { useTheme } from '../styles/theme';
 import IconButton from './IconButton';
+import StillRow from './StillRow';
 import Tick from './Tick';
 
 const styles = StyleSheet.create({ row: { gap: 0, paddingVertical: 4 } });
@@ -20,7 +21,7 @@ export default function TickRow({
 }: Props): ReactNode {
   const { ink } = useTheme();
   return (
-    <View style={[layout.row, styles.row]}>
+    <StillRow style={[layout.row, styles.row]}>
       <View style={layout.stretch}>
         <Tick {...tick} />
       </View>
@@ -33,6 +34,6 @@ export default function TickRow({
         />
       )}
       {children}
-    </View>
+    </StillRow>
   );
 }

@@ -1,4 +1,5 @@
-import { type ReactNode, useEffect, useState } from 'react';
+import { SECOND } from '@household/core/models/time';
+import { type ReactNode, useEffect } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, {
@@ -9,7 +10,7 @@ import { layout } from '../styles/shared';
 import { useTheme } from '../styles/theme';
 import { useKeyboardShown } from '../hooks/keyboard';
 import { usePainted } from '../hooks/usePainted';
-import { watchForMoves } from '../interaction/movedControls';
+import { RowHoldContext } from '../interaction/rowHold';
 import {
   endToast,
   type ToastContent,
@@ -19,6 +20,8 @@ import {
 import Button from './Button';
 import IconButton from './IconButton';
 import Touchable from './Touchable';
+
+const SHOWN_FOR = 5 * SECOND;
 
 const styles = StyleSheet.create({
   toast: {
@@ -41,8 +44,6 @@ function ToastCard({
   undo,
 }: ToastContent): ReactNode {
   const { surface, ink, tones, type, box } = useTheme();
-  // Once, before it is first drawn.
-  useState(watchForMoves);
   const ending = (next: () => unknown) => (): unknown => {
     endToast();
     return next();
@@ -109,7 +110,7 @@ function ToastCard({
 
 const config: ToastConfig = {
   card: ({ props, isVisible }: ToastConfigParams<ToastContent>) =>
-    // The key keeps a finger that is down on one toast from lifting on the next.
+    // The key remounts the card, so that a press that began on one toast cannot end on its replacement.
     isVisible && <ToastCard key={`${props.about} ${props.title}`} {...props} />,
 };
 
@@ -128,9 +129,10 @@ function PlacedToast({
   useEffect(() => {
     Toast.show({
       type: 'card',
-      autoHide: false,
+      visibilityTime: SHOWN_FOR,
+      onHide: endToast,
       swipeable: false,
-      // Sliding in, it would cross the tab bar and the pinned button, and take their taps.
+      // No slide: a sliding toast would cross the tab bar and the pinned button, and take their taps.
       animationConfig: { type: 'timing', duration: 0 },
       position,
       topOffset,
@@ -138,13 +140,18 @@ function PlacedToast({
       props: content,
     });
   }, [content, position, topOffset, bottomOffset]);
-  return <Toast config={config} type="card" position={position} />;
+  return (
+    // A tap on a toast leaves held rows where they are: the member may only be clearing the way to the next row.
+    <RowHoldContext value={null}>
+      <Toast config={config} type="card" position={position} />
+    </RowHoldContext>
+  );
 }
 
-/** With no toast it holds nothing, since the library animates even an empty one. */
+/** Draws the current toast. The library is mounted only while there is one, because it animates even when empty. */
 export default function ToastHost({ overSheet }: Props): ReactNode {
   const content = useToast(state => state.content);
-  // What the tap itself changed is painted first.
+  // Wait a frame, so that drawing the toast does not delay the result of the tap.
   const isReady = usePainted(content !== null, false);
   return (
     content &&

@@ -1,5 +1,4 @@
-import { NavigationContext } from '@react-navigation/native';
-import { type ReactNode, useContext, useLayoutEffect, useRef } from 'react';
+import { type ReactNode, useContext, useRef } from 'react';
 import {
   Platform,
   Pressable,
@@ -10,7 +9,7 @@ import {
   type ViewStyle,
 } from 'react-native';
 import { TARGET } from '../styles/shared';
-import { followControl } from '../interaction/movedControls';
+import { RowHoldContext } from '../interaction/rowHold';
 import { acceptTap } from '../interaction/tapGuard';
 import { showProblem } from '../interaction/toasts';
 
@@ -21,43 +20,44 @@ const styles = StyleSheet.create({
 
 interface Props extends Omit<PressableProps, 'style' | 'onPress'> {
   style?: StyleProp<ViewStyle>;
-  /** For a control such as + and −, where each of several quick taps counts. */
+  /** Makes each of several quick taps count, as on Back, a stepper or an arrow. Ticks and radio buttons always do. */
   repeats?: boolean;
-  /** What it does, or to what. When that changes, the tap guard takes it for a new control. */
-  meaning?: string;
-  /** If it throws or rejects, a toast shows why. */
+  /** If the handler throws or rejects, a toast shows the error. */
   onPress: () => unknown;
 }
 
-/** What every control is built on: a role, a thumb-sized target, a pressed look and the tap guard. */
+/** The base of every control. It adds a role, a thumb-sized target, a pressed look and the double-tap guard. */
 export default function Touchable({
   style,
   onPress,
   disabled,
   repeats,
-  meaning,
   ...rest
 }: Props): ReactNode {
-  const control = useRef<View>(null);
-  const screen = useContext(NavigationContext);
-  useLayoutEffect(() => followControl(control, screen), [screen, meaning]);
-  const press = async (): Promise<unknown> => onPress();
-  // A browser gives Space only to buttons.
+  const view = useRef<View>(null);
+  const updateRowHold = useContext(RowHoldContext);
+  const press = async (): Promise<unknown> => {
+    updateRowHold?.();
+    return onPress();
+  };
+  // On the web, Space presses only buttons, so ticks and radio buttons handle the key themselves.
   const onKeyDown = (event: KeyboardEvent): void => {
     if (event.key !== ' ') return;
     event.preventDefault();
     if (!event.repeat && !disabled) press().catch(showProblem);
   };
   const isChoice = rest.role === 'checkbox' || rest.role === 'radio';
+  const repeating =
+    repeats || isChoice ? { view, name: rest['aria-label'] } : undefined;
   return (
     <Pressable
-      ref={control}
+      ref={view}
       role="button"
       {...rest}
       {...(isChoice && Platform.OS === 'web' && ({ onKeyDown } as object))}
       disabled={disabled}
       onPress={event => {
-        if (acceptTap(event, control, repeats)) press().catch(showProblem);
+        if (acceptTap(event, repeating)) press().catch(showProblem);
       }}
       style={({ pressed }) => [
         styles.target,

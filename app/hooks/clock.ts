@@ -2,7 +2,6 @@ import { MINUTE } from '@household/core/models/time';
 import { useSyncExternalStore } from 'react';
 import { deviceDayAt } from '../utils/deviceTime';
 import { environment } from '../utils/environment';
-import { watchForMoves } from '../interaction/movedControls';
 
 /** Calls the listener on each minute, midnight among them, and on return to the app. */
 function everyMinute(listener: () => void): () => void {
@@ -10,7 +9,6 @@ function everyMinute(listener: () => void): () => void {
   const wait = (): void => {
     timer = setTimeout(
       () => {
-        watchForMoves();
         listener();
         wait();
       },

@@ -1,6 +1,5 @@
 import { useEffect, useState } from 'react';
 import { messageOf } from '../utils/errors';
-import { watchForMoves } from '../interaction/movedControls';
 import { useMinute } from './clock';
 import { useHousehold, useSyncState } from './household';
 
@@ -21,19 +20,16 @@ export function useServerAnswer<T>(path: string, version: string): Answer<T> {
 
   useEffect(() => {
     let wanted = true;
-    client
-      .call<T>('GET', path)
-      .finally(watchForMoves)
-      .then(
-        value => wanted && setAnswer({ value, version }),
-        (error: unknown) =>
-          wanted &&
-          setAnswer(known =>
-            known.value && known.version === version
-              ? known
-              : { problem: messageOf(error), version },
-          ),
-      );
+    client.call<T>('GET', path).then(
+      value => wanted && setAnswer({ value, version }),
+      (error: unknown) =>
+        wanted &&
+        setAnswer(known =>
+          known.value && known.version === version
+            ? known
+            : { problem: messageOf(error), version },
+        ),
+    );
     return () => {
       wanted = false;
     };

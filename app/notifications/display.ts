@@ -27,19 +27,18 @@ function withoutRepeat(notification: Notification): Notification {
 function showAsToast(
   { title, body, data }: Notification,
   onTap: (tap: NotificationTap) => void,
-): Promise<boolean> {
+): boolean {
+  if (!environment.isWatched()) return false;
   const onIt = { label: 'On it', onPress: () => onTap({ data, onIt: true }) };
-  return showToast(
-    {
-      tone: 'news',
-      title,
-      detail: body,
-      about: data.recordId,
-      onPress: () => onTap({ data, onIt: false }),
-      action: data.kind === 'buzzed' ? onIt : undefined,
-    },
-    environment.isWatched,
-  );
+  showToast({
+    tone: 'news',
+    title,
+    detail: body,
+    about: data.recordId,
+    onPress: () => onTap({ data, onIt: false }),
+    action: data.kind === 'buzzed' ? onIt : undefined,
+  });
+  return true;
 }
 
 export async function rememberShown(notification: Notification): Promise<void> {
@@ -82,8 +81,7 @@ export function createNotificationDisplay(
       const notification = withoutRepeat(received);
       const shown =
         (await showOnSystem(notification)) ||
-        (environment.isWatched() &&
-          (await showAsToast(notification, onToastTap)));
+        showAsToast(notification, onToastTap);
       if (shown) {
         await rememberShown(notification);
         await hiddenTab?.release(id => id === notification.id);

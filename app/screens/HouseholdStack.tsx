@@ -3,7 +3,6 @@ import { type ComponentType, type ReactNode, useEffect } from 'react';
 import { useNotifications } from '../notifications/useNotifications';
 import { useToday } from '../hooks/clock';
 import { useHousehold } from '../hooks/household';
-import { useMoveWatch } from '../hooks/useMoveWatch';
 import { endToastAboutAnyRecord } from '../interaction/toasts';
 import AttachmentViewer from './attachments/AttachmentViewer';
 import AllBuzzes from './buzzes/AllBuzzes';
@@ -43,7 +42,6 @@ const Stack = createNativeStackNavigator<StackRoutes>();
 
 function Listeners(): ReactNode {
   useNotifications(useHousehold(), useToday());
-  useMoveWatch();
   useEffect(() => endToastAboutAnyRecord, []);
   return <DoneSheet />;
 }

@@ -23,7 +23,7 @@ import {
 } from '@playwright/test';
 import { storedRows } from './browserStorage';
 import { loadAfterGoingBack } from './history';
-import { tapAtHumanPace } from './pace';
+import { spaceOutClicks } from './touch';
 
 export const webFolder = fileURLToPath(
   new URL('../../dist/web', import.meta.url),
@@ -80,8 +80,8 @@ export const test = base.extend<Fixtures>({
         // The icon library leaves this unhandled when a test cuts the link under its font's download.
         if (crash.error().name !== 'NetworkError') crashes.push(crash.error());
       });
-      await tapAtHumanPace(context);
       const page = await context.newPage();
+      spaceOutClicks(page);
       await loadAfterGoingBack(page);
       devices.push({ page, link });
       const account = await user?.ok('GET', '/account');

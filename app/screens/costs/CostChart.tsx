@@ -59,11 +59,13 @@ export default function CostChart({
         </View>
         <View style={styles.steps}>
           <IconButton
+            repeats
             icon="chevron-left"
             name={`Previous ${unit}`}
             onPress={() => step(-1)}
           />
           <IconButton
+            repeats
             icon="chevron-right"
             name={`Next ${unit}`}
             onPress={() => step(1)}

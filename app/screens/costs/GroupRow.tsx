@@ -40,7 +40,6 @@ export default function GroupRow({
   return (
     <Touchable
       aria-label={`${label}, ${money(cents)}, ${detail}`}
-      meaning={group.id}
       aria-expanded={isOpen}
       onPress={onPress}
       style={styles.row}

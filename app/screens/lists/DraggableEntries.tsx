@@ -17,7 +17,6 @@ import Icon from '../../components/Icon';
 import { RowCell, rowListProps } from '../../components/RowList';
 import { layout, TARGET } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
-import { watchForMoves } from '../../interaction/movedControls';
 import { showProblem } from '../../interaction/toasts';
 import EntryRow from './EntryRow';
 import type { EntriesProps } from './PlainEntries';
@@ -66,10 +65,7 @@ export default function DraggableEntries({
   const [phase, setPhase] = useState<'still' | 'held' | 'landing'>('still');
   // The list drags by index, so others' changes wait until the entry is down.
   const [rows, setRows] = useState(data);
-  if (phase === 'still' && rows !== data) {
-    watchForMoves();
-    setRows(data);
-  }
+  if (phase === 'still' && rows !== data) setRows(data);
   const move = useMoveEntry(rows);
   // Only up and down, which leaves the swipe back alone.
   const pan = useMemo(() => Gesture.Pan().activeOffsetY([-4, 4]), []);

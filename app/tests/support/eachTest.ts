@@ -5,7 +5,6 @@ import { emptyDisk } from './nativeFiles';
 import { resetSystem, system } from './system';
 
 configure({ asyncUtilTimeout: 20_000 });
-if (process.env.CI) jest.retryTimes(1, { logErrorsBeforeRetry: true });
 
 const realNow = Date.now;
 Date.now = () => realNow() + system.clockOffset;

@@ -57,10 +57,10 @@ Object.defineProperty(NativeModules, 'RNCDatePicker', {
   name => Object.defineProperty(NativeModules, name, { value: {} }),
 );
 
-// Nothing is laid out here, so a view never moves unless a test says so.
+// Jest lays nothing out, so every view has no height.
 jest.requireActual(
   '@react-native/jest-preset/jest/MockNativeMethods',
-).default.getBoundingClientRect = jest.fn(() => ({ x: 0, y: 0 }));
+).default.getBoundingClientRect = jest.fn(() => ({ height: 0 }));
 
 jest.mock('expo-sqlite', () => jest.requireActual('./nativeStorage').sqlite);
 jest.mock(

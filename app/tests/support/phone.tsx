@@ -24,7 +24,7 @@ export async function happen(event) {
 }
 
 export async function press(name) {
-  const target = await button(name);
+  const target = await screen.findByRole('button', { name, disabled: false });
   await happen(() => fireEvent.press(target));
 }
 
