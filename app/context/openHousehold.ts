@@ -27,7 +27,12 @@ export interface OpenHousehold extends HouseholdWrites {
    * Sends a request at once, bypassing the offline queue. The server refuses it if the member has left
    * this household.
    */
-  call<T>(method: string, path: string, body?: unknown): Promise<T>;
+  call<T>(
+    method: string,
+    path: string,
+    body?: unknown,
+    idempotencyKey?: string,
+  ): Promise<T>;
   close(): void;
 }
 
@@ -88,8 +93,8 @@ export async function openHousehold({
     inbox,
     uploads,
     copies,
-    call: (method, path, body) =>
-      client.call(method, path, { body, householdId }),
+    call: (method, path, body, idempotencyKey) =>
+      client.call(method, path, { body, householdId, idempotencyKey }),
     close: () => stops.forEach(stop => stop()),
   };
 }

@@ -147,6 +147,9 @@ const stored = {
     .optional(),
 };
 
+/** The import that created the record. Only the server sets it. */
+const importId = id.nullable();
+
 export const recordSchemas = {
   household: editableFields.household.extend({
     ...stored,
@@ -200,7 +203,7 @@ export const recordSchemas = {
     text: z.string(),
     at: moment,
   }),
-  item: editableFields.item.extend(stored),
+  item: editableFields.item.extend({ ...stored, importId }),
   /** An attachment belongs to exactly one item, cost or buzz. */
   attachment: editableFields.attachment.extend({
     ...stored,
@@ -250,7 +253,12 @@ export const recordSchemas = {
     /** The latest + and − since that count, which a count that arrives late must not wipe out. */
     adjustments: z.array(z.object({ at: moment, delta: z.int() })),
   }),
-  cost: editableFields.cost.extend(stored),
+  cost: editableFields.cost.extend({
+    ...stored,
+    importId,
+    /** A hash of the sheet row that it came from. A later import recognises the row by it, even after the cost has been edited. */
+    importKey: z.string().nullable(),
+  }),
   list: editableFields.list.extend(stored),
   listEntry: editableFields.listEntry.extend(stored),
   kid: editableFields.kid.extend({

@@ -9,6 +9,7 @@ import forecastResults from './migrations/002/forecastResults';
 import phoneAlerts from './migrations/002/phoneAlerts';
 import recordCount from './migrations/002/recordCount';
 import removals from './migrations/002/removals';
+import importIds from './migrations/003/importIds';
 
 /** The migration steps that lead to each version, starting with version 1. */
 const migrations = [
@@ -22,6 +23,7 @@ const migrations = [
     phoneAlerts,
     childrenInOrder,
   ],
+  [importIds],
 ];
 
 export const LATEST_VERSION = migrations.length;

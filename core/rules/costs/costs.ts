@@ -18,11 +18,14 @@ export const costRecord: RecordDefinition<'cost'> = {
     provider: '',
     providerPhone: '',
     notes: '',
+    importId: null,
+    importKey: null,
   },
   links: {
     itemId: { to: ['item'], whenGone: 'unlink' },
     buzzId: { to: ['buzz'], whenGone: 'keep' },
     paidBy: toMember('anonymise'),
+    importId: { to: [], whenGone: 'keep' },
   },
   isHistory: () => true,
   undeletable: null,
@@ -33,6 +36,7 @@ export const costRecord: RecordDefinition<'cost'> = {
       paidBy: draft.context.actorId,
     }),
     setOnce: ['buzzId'],
+    create: (_draft, cost) => ({ ...cost, importId: null, importKey: null }),
   },
 };
 

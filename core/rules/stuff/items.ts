@@ -1,5 +1,5 @@
 import type { Item } from '../../models/records';
-import { type RecordDefinition, plainEdits } from '../engine/recordDefinition';
+import type { RecordDefinition } from '../engine/recordDefinition';
 import { withCheckupsInStep } from '../routines/schedule';
 
 export const itemRecord: RecordDefinition<'item'> = {
@@ -16,11 +16,15 @@ export const itemRecord: RecordDefinition<'item'> = {
     warrantyEnds: null,
     retiredOn: null,
     notes: '',
+    importId: null,
   },
-  links: {},
+  links: { importId: { to: [], whenGone: 'keep' } },
   isHistory: () => false,
   undeletable: null,
-  edits: { ...plainEdits, update: withCheckupsInStep },
+  edits: {
+    create: (_draft, item) => ({ ...item, importId: null }),
+    update: withCheckupsInStep,
+  },
 };
 
 /** Whether the item is under warranty on a day. The purchase day and the warranty's last day both count. */
