@@ -107,3 +107,20 @@ test('a tile is a small picture of a photo, and a PDF has none', async () => {
   const pdf = await upload(path, pdfOfSize(100));
   expect((await download(pdf.record.id, '?size=tile')).status).toBe(422);
 });
+
+test('twelve tile requests at once are all answered, with one photo decoded at a time', async () => {
+  const create = { width: 1536, height: 2048, channels: 3, background: 'teal' };
+  const photo = await sharp({ create }).png().toBuffer();
+  const { record } = await upload(`/costs/${(await newCost()).id}`, photo);
+  let mostAtOnce = 0;
+  const count = waiting => {
+    mostAtOnce = Math.max(mostAtOnce, waiting, sharp.counters().process);
+  };
+  sharp.queue.on('change', count);
+  const tiles = await Promise.all(
+    Array.from({ length: 12 }, () => download(record.id, '?size=tile')),
+  );
+  sharp.queue.off('change', count);
+  expect(tiles.map(tile => tile.status)).toEqual(Array(12).fill(200));
+  expect(mostAtOnce).toBeLessThanOrEqual(1);
+});

@@ -1,4 +1,5 @@
 import { Refusal } from '@household/core/rules/engine/refusal';
+import pLimit from 'p-limit';
 
 const TILE_EDGE = 360;
 /**
@@ -7,8 +8,10 @@ const TILE_EDGE = 360;
  */
 const MAX_PIXELS = 64_000_000;
 
-/** Returns a small square JPEG of a photo. Tiles are made on request, off the main thread, and are not stored. */
-export async function tileOf(path: string): Promise<Buffer> {
+// Decoding one large photo can take hundreds of megabytes, so requests wait their turn.
+const oneAtATime = pLimit(1);
+
+async function drawTile(path: string): Promise<Buffer> {
   const { default: sharp } = await import('sharp');
   // With its cache on, sharp would hold files open after they are deleted.
   sharp.cache(false);
@@ -23,4 +26,9 @@ export async function tileOf(path: string): Promise<Buffer> {
         throw new Refusal(422, 'No tile can be made of that file.');
       })
   );
+}
+
+/** Returns a small square JPEG of a photo. Tiles are made on request, off the main thread, and are not stored. */
+export function tileOf(path: string): Promise<Buffer> {
+  return oneAtATime(drawTile, path);
 }
