@@ -19,6 +19,7 @@ import {
   sameValue,
   valueOf,
 } from '@household/core/rules/engine/fieldStamps';
+import { survivingId } from '@household/core/rules/engine/mergedItems';
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import type { Deletion, QueuedWrite } from '../storage/deviceStoreTypes';
 import type { RecordIndex } from './recordIndex';
@@ -81,6 +82,12 @@ export function isStillLost(
     return fieldsStillLost(write, records, userId).length > 0;
   if (change.name === 'delete')
     return Boolean(records.get(change.type, change.id));
+  if (change.name === 'mergeItem') {
+    const [from, into] = [change.id, String(change.body.intoId)].map(id =>
+      survivingId(records, 'item', id),
+    );
+    return from !== into;
+  }
   const { costCents, costId } = change.body;
   if (typeof costCents === 'number')
     return !records.get('cost', String(costId));

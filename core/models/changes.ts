@@ -43,7 +43,15 @@ export const actions = {
       provider: editableFields.cost.shape.provider.optional(),
       providerPhone: editableFields.cost.shape.providerPhone.optional(),
       itemId: id.nullish(),
+      costDate: day.optional(),
+      costNotes: editableFields.cost.shape.notes.optional(),
+      paidBy: id.nullish(),
     }),
+  },
+  mergeItem: {
+    type: 'item',
+    path: '/items/:id/merge',
+    body: tapped.extend({ intoId: id }),
   },
   completeCheckup: {
     type: 'checkup',

@@ -203,7 +203,12 @@ export const recordSchemas = {
     text: z.string(),
     at: moment,
   }),
-  item: editableFields.item.extend({ ...stored, importId }),
+  item: editableFields.item.extend({
+    ...stored,
+    importId,
+    /** The ids of the items that were merged into this one. A write that links to one of them links here instead. */
+    mergedIds: z.array(id),
+  }),
   /** An attachment belongs to exactly one item, cost or buzz. */
   attachment: editableFields.attachment.extend({
     ...stored,

@@ -30,6 +30,7 @@ export function sampleRequests(
       quantity: 1,
       dueDate: '2020-01-01',
       userId: owner.id,
+      intoId: ids.item,
     });
 
   const file = { kind: 'manual', mime: 'application/pdf', sizeBytes: 100 };

@@ -50,11 +50,15 @@ export function costOfDone(
 ): Partial<FieldsOf<'cost'>> | null {
   const { costCents, costDescription, itemId = buzz?.itemId, date } = done;
   const { provider = '', providerPhone = '' } = done;
+  const { costDate = date, costNotes = '', paidBy } = done;
   if (typeof costCents !== 'number') return null;
   return {
     description: costDescription ?? buzz?.title ?? 'Repair',
     amountCents: costCents,
-    date,
+    date: costDate,
+    notes: costNotes,
+    // Left out, the payer defaults to the member who finished the buzz.
+    ...(paidBy !== undefined && { paidBy }),
     provider,
     providerPhone,
     itemId: itemId ?? null,

@@ -22,6 +22,7 @@ import type { Draft, Tap } from './draft';
 import { putRecord } from './edits';
 import { emptyJar, tickKidChore, untickKidChore } from '../kids/jar';
 import { requireMember } from '../household/members';
+import { mergeItem } from '../stuff/mergeItem';
 import { adjustPart, recountPart } from '../stuff/parts';
 import { parseOrRefuse } from './refusal';
 import { setChoreTurn } from '../routines/schedule';
@@ -41,6 +42,7 @@ const actionRules: {
   nudgeBuzz,
   replyToBuzz,
   finishBuzz,
+  mergeItem,
   completeCheckup,
   completeChore,
   undoCheckup,

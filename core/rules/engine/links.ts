@@ -1,6 +1,7 @@
 import type { RecordOf, RecordType } from '../../models/records';
 import { type RecordDefinition, linksOf } from './recordDefinition';
 import type { Draft } from './draft';
+import { survivingId } from './mergedItems';
 import { Refusal } from './refusal';
 
 /** False for a record that was deleted or lost in a restore, or a member who has left. Refuses an id that was never this household's. */
@@ -25,8 +26,11 @@ export function withCheckedLinks<
   const checked = { ...fields };
   linksOf(definition).forEach(([field, { to, whenGone }]) => {
     const [type] = to;
-    const id = fields[field];
-    if (!type || typeof id !== 'string' || isPresent(draft, type, id)) return;
+    const given = fields[field];
+    if (!type || typeof given !== 'string') return;
+    const id = survivingId(draft.records, type, given);
+    Object.assign(checked, { [field]: id });
+    if (isPresent(draft, type, id)) return;
     if (whenGone === 'delete') draft.require(type, id);
     if (typeof whenGone === 'function') return;
     // A link is kept only to what the household once had.

@@ -17,6 +17,8 @@ import {
   toMember,
 } from '../engine/recordDefinition';
 import type { Draft } from '../engine/draft';
+import { survivingId } from '../engine/mergedItems';
+import type { RecordReader } from '../engine/recordReader';
 import { requireMember } from '../household/members';
 import { Refusal } from '../engine/refusal';
 
@@ -81,6 +83,12 @@ export function holderOf(file: Partial<HolderLinks>): Holder {
   return { type, id: file[holders[type].field] ?? '' };
 }
 
+/** Returns the record that an upload will be attached to. Its item may have been merged since the file was picked. */
+export function presentHolderOf(records: RecordReader, upload: Upload): Holder {
+  const { type, id } = holderOf(upload);
+  return { type, id: survivingId(records, type, id) };
+}
+
 export function linksTo({ type, id }: Holder): HolderLinks {
   return {
     itemId: null,
@@ -133,7 +141,10 @@ export function problemWithFile({ mime, sizeBytes }: FileFacts): string | null {
 export function hasArrived(draft: Draft, upload: Upload): boolean {
   requireMember(draft);
   const earlier = draft.get('attachment', upload.id);
-  if (earlier && holderOf(earlier).id !== holderOf(upload).id) {
+  if (
+    earlier &&
+    holderOf(earlier).id !== presentHolderOf(draft.records, upload).id
+  ) {
     throw new Refusal(422, 'Another attachment already has that id.');
   }
   return Boolean(earlier ?? draft.records.deletedAt('attachment', upload.id));
@@ -164,7 +175,7 @@ export function addAttachment(
   if (hasArrived(draft, upload)) return false;
   const { id, kind, name = '' } = upload;
   const { actorId: createdBy, now: createdAt } = draft.context;
-  const holder = holderOf(upload);
+  const holder = presentHolderOf(draft.records, upload);
   requireAcceptable(draft, holder, file);
   const fields = {
     ...file,

@@ -17,12 +17,13 @@ export const itemRecord: RecordDefinition<'item'> = {
     retiredOn: null,
     notes: '',
     importId: null,
+    mergedIds: [],
   },
   links: { importId: { to: [], whenGone: 'keep' } },
   isHistory: () => false,
   undeletable: null,
   edits: {
-    create: (_draft, item) => ({ ...item, importId: null }),
+    create: (_draft, item) => ({ ...item, importId: null, mergedIds: [] }),
     update: withCheckupsInStep,
   },
 };

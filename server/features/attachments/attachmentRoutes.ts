@@ -11,6 +11,7 @@ import {
 import { id } from '@household/core/models/fields';
 import {
   hasArrived,
+  presentHolderOf,
   requireAcceptable,
 } from '@household/core/rules/stuff/attachments';
 import * as z from 'zod';
@@ -31,16 +32,16 @@ const uploadRoute = (type: HolderType): Route =>
     reply: uploadReply,
     async handle({ services, request, tx, caller, household, params, body }) {
       const { attachmentId = randomUUID(), kind, name } = body;
-      const holder = { type, id: params.id };
       const upload = {
         id: attachmentId,
-        [holders[type].field]: holder.id,
+        [holders[type].field]: params.id,
         kind,
         name,
       };
-      await household.refuseForeign(type, holder.id);
+      await household.refuseForeign(type, params.id);
       await household.refuseForeign('attachment', upload.id);
       const isRepeat = await household.run(caller, draft => {
+        const holder = presentHolderOf(draft.records, upload);
         draft.require(type, holder.id);
         if (hasArrived(draft, upload)) return true;
         requireAcceptable(draft, holder, body);

@@ -8,6 +8,7 @@ import { id, instant } from '@household/core/models/fields';
 import { editableFields, recordType } from '@household/core/models/records';
 import { anyRecord, lostField, syncPage } from '@household/core/models/sync';
 import { applyChange } from '@household/core/rules/engine/applyChange';
+import { survivingId } from '@household/core/rules/engine/mergedItems';
 import { Refusal } from '@household/core/rules/engine/refusal';
 import * as z from 'zod';
 import { readRoute, type Route, writeRoute } from '../../http/route';
@@ -30,9 +31,16 @@ async function apply(
 ): Promise<z.infer<typeof outcome>> {
   const type = typeChangedBy(change);
   await household.refuseForeign(type, change.id);
+  // A merge names a second item, and replies with that one.
+  const intoId =
+    change.name === 'mergeItem' && id.safeParse(change.body.intoId).data;
+  if (intoId) await household.refuseForeign(type, intoId);
   return household.run(actor, draft => {
     const applied = applyChange(draft, change);
-    const record = draft.get(type, change.id) ?? null;
+    const recordId = intoId
+      ? survivingId(draft.records, type, intoId)
+      : change.id;
+    const record = draft.get(type, recordId) ?? null;
     const { lost } = draft;
     return { record, applied, lost: lost.length > 0 ? lost : undefined };
   });
