@@ -37,7 +37,12 @@ export const user = z.object({
   createdAt: z.string(),
 });
 
-export const account = z.object({ user, householdId: id.nullable() });
+export const account = z.object({
+  user,
+  householdId: id.nullable(),
+  /** False on an invite-only server, unless the address is in OWNER_EMAIL. An account that 0.2.0 stored on a device lacks it. */
+  mayStartHousehold: z.boolean().default(true),
+});
 
 const inviteCode = typedCode('Enter the 6-character invite code.');
 
@@ -48,8 +53,10 @@ export const startSignInRequest = z.object({
 /** No field of this reply depends on whether the address has an account. */
 export const startSignInReply = z.object({
   sentBy: z.enum(['email', 'console']),
-  /** Present where a code goes out only to an account, or for a valid invite code. */
+  /** Present where a code goes out only to an account, to an address in OWNER_EMAIL, or for a valid invite code. */
   inviteOnly: z.literal(true).optional(),
+  /** Present when the request's invite code is mistyped, expired or replaced. */
+  inviteDead: z.literal(true).optional(),
   /** Present when the code is longer than 6 digits. */
   digits: z.int().optional(),
 });
@@ -105,6 +112,11 @@ export const inviteReply = z.object({
   expiresAt: z.string(),
 });
 
+/** The household that an invite code lets someone join: the caller's own, another, or none if the code is not valid. */
+export const inviteTarget = z.object({
+  household: z.enum(['own', 'other', 'none']),
+});
+
 export type User = z.infer<typeof user>;
 export type Account = z.infer<typeof account>;
 export type AccountUpdate = z.infer<typeof accountUpdate>;
@@ -114,4 +126,5 @@ export type StartSignInReply = z.infer<typeof startSignInReply>;
 export type VerifySignInReply = z.infer<typeof verifySignInReply>;
 export type CreateHouseholdRequest = z.infer<typeof createHouseholdRequest>;
 export type HouseholdReply = z.infer<typeof householdReply>;
+export type InviteTarget = z.infer<typeof inviteTarget>;
 export type InviteReply = z.infer<typeof inviteReply>;

@@ -12,6 +12,7 @@ const settings: Record<keyof Settings, string> = {
   SMTP_URL: 'Mail server; without one, sign-in codes are printed',
   MAIL_FROM: 'Sender of emails',
   SIGN_UP: 'invite or open (invite where others can reach the server)',
+  OWNER_EMAIL: 'Who may start a household on an invite-only server',
   FORECAST_URL: 'JSON forecast feed, for freeze alerts',
   FORECAST_TIMES: 'JMESPath to the feed’s times (hours[].time)',
   FORECAST_TEMPS: 'JMESPath to its temperatures (hours[].tempF)',

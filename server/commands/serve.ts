@@ -1,6 +1,6 @@
 import { existsSync } from 'node:fs';
 import { SECOND } from '@household/core/models/time';
-import { signUpNote } from '../features/accounts/signUp';
+import { signUpNote } from '../features/households/signUpPolicy';
 import { claimDataFolder } from '../system/dataFolder';
 import type { Settings } from '../system/settings';
 import { startServer } from '../assembly/startServer';

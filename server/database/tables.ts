@@ -23,7 +23,8 @@ export interface Tables {
     /** A keyed hash of the network address that asked. */
     network: string;
     codeHash: string;
-    state: 'sent' | 'unsent' | 'used';
+    /** `unsent`: the mail server failed. `withheld`: the address may not sign in. */
+    state: 'sent' | 'unsent' | 'withheld' | 'used';
     /**
      * Wrong guesses at the code: `tries` from the network that asked for it, `outsideTries` from all
      * others.

@@ -9,7 +9,7 @@ export const MAIL_CONNECTIONS = 3;
  * Shorter than the app’s ten-second timeout, so that the user is told about the mail server rather than
  * shown as offline.
  */
-const WHILE_SOMEONE_WAITS = 8 * SECOND;
+export const REQUEST_MAIL_TIMEOUT = 8 * SECOND;
 const TIME_TO_FINISH = 3 * SECOND;
 
 export interface Mail {
@@ -55,12 +55,12 @@ export function createMailer(settings: Settings): Mailer | null {
   const from =
     settings.MAIL_FROM ?? 'Household Chore List <no-reply@localhost>';
   return {
-    async send(mail, within = WHILE_SOMEONE_WAITS) {
+    async send(mail, within = REQUEST_MAIL_TIMEOUT) {
       const signal = AbortSignal.timeout(within);
       await transport.sendMail({ from, signal, ...mail });
     },
     async verify() {
-      const signal = AbortSignal.timeout(WHILE_SOMEONE_WAITS);
+      const signal = AbortSignal.timeout(REQUEST_MAIL_TIMEOUT);
       await Promise.race([
         transport.verify(),
         once(signal, 'abort').then(() => signal.throwIfAborted()),

@@ -1,6 +1,6 @@
 import { isIP } from 'node:net';
 import path from 'node:path';
-import { passes } from '@household/core/models/fields';
+import { email, passes } from '@household/core/models/fields';
 import jmespath from 'jmespath';
 import * as z from 'zod';
 
@@ -79,6 +79,14 @@ const environment = z.object({
     .toLowerCase()
     .pipe(z.enum(['invite', 'open'], 'must be invite or open'))
     .optional(),
+  OWNER_EMAIL: text
+    .toLowerCase()
+    .transform(list => list.split(/\s*,\s*/).filter(Boolean))
+    .refine(
+      list => list.every(entry => email.safeParse(entry).success),
+      'must be an email address, or several with commas between',
+    )
+    .default([]),
   FORECAST_URL: address('https', 'http', 'file').optional(),
   FORECAST_TIMES: expression.default('hours[].time'),
   FORECAST_TEMPS: expression.default('hours[].tempF'),

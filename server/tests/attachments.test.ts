@@ -307,6 +307,7 @@ describe('links', () => {
     expect(new URL(await urlFor()).origin).toBe(server.url);
     const named = await startTestServer({
       PUBLIC_URL: 'https://home.example/',
+      SIGN_UP: 'open',
     });
     onTestFinished(() => named.close());
     const [cy] = await createHousehold(named, 'Cy');

@@ -241,6 +241,15 @@ describe('when access ends', () => {
   const waysToEnd = [
     ['removal', 403, remove],
     ['signing out', 401, who => who.ok('POST', '/auth/sign-out')],
+    [
+      'being signed out from another device',
+      401,
+      async ({ email }) =>
+        (await signIn(server, 'Eve', email)).ok(
+          'POST',
+          '/auth/sign-out-others',
+        ),
+    ],
     ['account deletion', 401, who => who.ok('POST', '/account/delete')],
   ];
 

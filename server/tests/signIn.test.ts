@@ -106,6 +106,22 @@ test('a second phone finds the same household, and outlasts the first one’s si
   expect(await second.ok('GET', '/account')).toEqual(account);
 });
 
+test('signing out other devices ends their sessions and the phone alerts, and nobody else’s', async () => {
+  const [lost, ben] = await createHousehold(server, 'Ana', 'Ben');
+  const topics = await Promise.all(
+    [lost, ben].map(who => who.ok('POST', '/account/phone-alerts')),
+  );
+  const kept = await signIn(server, 'Ana', lost.email);
+  await kept.ok('POST', '/auth/sign-out-others');
+  expect((await lost.call('DELETE', '/households')).status).toBe(401);
+  for (const who of [kept, ben])
+    expect(await who.all('membership')).toHaveLength(2);
+  const alerts = await Promise.all(
+    topics.map(({ url }) => fetch(`${url}/auth`)),
+  );
+  expect(alerts.map(({ status }) => status)).toEqual([403, 200]);
+});
+
 test('without a mail server the code goes to the console, and never into the reply', async () => {
   const plain = await startTestServer({ SMTP_URL: undefined });
   const printed = vi.spyOn(process.stdout, 'write').mockReturnValue(true);

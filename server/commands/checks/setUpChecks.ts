@@ -2,7 +2,10 @@ import { access, constants } from 'node:fs/promises';
 import { email as emailAddress } from '@household/core/models/fields';
 import { MAX_FILE_BYTES } from '@household/core/models/limits';
 import { FREEZE_LOOKAHEAD_HOURS } from '@household/core/rules/notifications/freeze';
-import { signUpNote } from '../../features/accounts/signUp';
+import {
+  lacksOwnerEmail,
+  signUpNote,
+} from '../../features/households/signUpPolicy';
 import { requireRoomForUpload, spaceIn } from '../../system/diskSpace';
 import { forecastFeed } from '../../features/freeze/forecastFeed';
 import { createMailer } from '../../system/mailer';
@@ -12,6 +15,12 @@ import { checkAddress, checkProxy } from './reach';
 
 const MEGABYTE = 1024 ** 2;
 const SAMPLE_PLACE = { zip: '60601', name: 'Chicago' };
+
+async function checkSignUp(settings: Settings): Promise<Finding> {
+  const text = signUpNote(settings);
+  if (lacksOwnerEmail(settings)) return mend(text);
+  return settings.SIGN_UP === 'open' ? note(text) : ok(text);
+}
 
 async function checkDisk({ DATA_DIR }: Settings): Promise<Finding> {
   await explainFailure(
@@ -82,8 +91,7 @@ export const setUpChecks: Record<
 > = {
   Address: checkAddress,
   Proxy: checkProxy,
-  Accounts: async settings =>
-    (settings.SIGN_UP === 'open' ? note : ok)(signUpNote(settings)),
+  Accounts: checkSignUp,
   Disk: checkDisk,
   Mail: checkMail,
   Forecast: checkForecast,

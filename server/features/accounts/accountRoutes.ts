@@ -10,7 +10,7 @@ import { readRoute, type Route, writeRoute } from '../../http/route';
 import { recheckReminders } from '../notifications/reminderSchedule';
 import { openHousehold } from '../../records/householdWriter';
 import { countOwnContent, deleteAccount } from './deleteAccount';
-import { readAccount } from './users';
+import { accountReply, readAccount } from './users';
 
 export const accountRoutes: Route[] = [
   readRoute({
@@ -18,8 +18,8 @@ export const accountRoutes: Route[] = [
     summary: 'Read my account',
     access: 'user',
     reply: account,
-    handle: ({ services, caller }) =>
-      readAccount(services.database, caller.userId),
+    handle: ({ services: { database, settings }, request, caller }) =>
+      accountReply(database, settings, request, caller.userId),
   }),
 
   writeRoute({
@@ -29,7 +29,7 @@ export const accountRoutes: Route[] = [
     access: 'user',
     body: accountUpdate,
     reply: account,
-    async handle({ services, tx, caller, body }) {
+    async handle({ services, request, tx, caller, body }) {
       const { user, householdId } = await readAccount(tx, caller.userId);
       const { displayName, timeZone, emailFallback } = { ...user, ...body };
       if (householdId) {
@@ -48,7 +48,7 @@ export const accountRoutes: Route[] = [
         .set({ displayName, timeZone, emailFallback: emailFallback ? 1 : 0 })
         .where('id', '=', user.id)
         .execute();
-      return readAccount(tx, user.id);
+      return accountReply(tx, services.settings, request, user.id);
     },
   }),
 

@@ -26,3 +26,17 @@ export async function closeSession(
   if (!keepsAlerts) await endPhoneAlerts(tx, userId);
   await tx.signal({ kind: 'accessChanged', userId });
 }
+
+/** Ends every session but the caller's. Phone alerts end too, because the server cannot tell which phone is subscribed. */
+export async function closeOtherSessions(
+  tx: Transaction,
+  { tokenHash, userId }: Caller,
+): Promise<void> {
+  await tx.db
+    .deleteFrom('sessions')
+    .where('userId', '=', userId)
+    .where('tokenHash', '!=', tokenHash)
+    .execute();
+  await endPhoneAlerts(tx, userId);
+  await tx.signal({ kind: 'accessChanged', userId });
+}

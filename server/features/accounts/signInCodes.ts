@@ -32,6 +32,15 @@ export interface Asker {
   network: string;
 }
 
+interface CodeRequest extends Asker {
+  /** Null unless a valid invite code was given. */
+  inviteCode: string | null;
+  /** An invite code was given, but is not valid. */
+  inviteDead: boolean;
+  /** The address may not sign in, so the code will not be sent. */
+  isWithheld: boolean;
+}
+
 /** Returns the codes oldest first. Codes issued while the server’s clock was ahead are left out. */
 function codesOfLastDay(
   { db }: Transaction,
@@ -48,40 +57,76 @@ function codesOfLastDay(
     .execute();
 }
 
-/** The latest that went out for each network, while it lasts. */
+/**
+ * Returns the codes that can be redeemed, oldest first. Each network has up to two: the last that was
+ * sent, and any later one that was not. A send that seemed to fail may still arrive, and a withheld
+ * code must answer guesses as a real one does, but neither voids a code that did go out.
+ */
 function currentCodes(codes: Issued[], now: number): Issued[] {
-  const sent = codes.filter(({ state }) => state !== 'unsent');
-  return [...new Map(sent.map(code => [code.network, code])).values()].filter(
-    ({ state, expiresAt }) => state === 'sent' && expiresAt > now,
+  const isSuperseded = (code: Issued): boolean =>
+    codes.some(
+      later =>
+        later.network === code.network &&
+        later.expiresAt > code.expiresAt &&
+        (later.state === 'sent' || code.state !== 'sent'),
+    );
+  return codes.filter(
+    code =>
+      code.state !== 'used' && code.expiresAt > now && !isSuperseded(code),
   );
 }
 
-function requireTurn(own: Issued[], now: number): void {
+/** Whether an earlier code uses up some of this request's hourly allowance. */
+function countsAgainst(request: CodeRequest, earlier: Issued): boolean {
+  // Requests with a valid invite have their own allowance. They send a code to any address, so with a
+  // shared allowance they would reveal whether the requests without an invite had sent any.
+  if (Boolean(earlier.inviteCode) !== Boolean(request.inviteCode)) return false;
+  switch (earlier.state) {
+    case 'sent':
+      return true;
+    case 'withheld':
+      // A stranger must reach the limit just as a member does, but is not held to it once they may sign in.
+      return request.isWithheld;
+    case 'unsent':
+      // Otherwise a failing mail server would give a guesser unlimited codes to try.
+      return earlier.tries + earlier.outsideTries > 0;
+    default:
+      return false;
+  }
+}
+
+/** Refuses a request whose network has had too many codes for the address. `own` is that network's codes. */
+function requireAllowance(
+  request: CodeRequest,
+  own: Issued[],
+  now: number,
+): void {
   const waits = own
-    .filter(({ state }) => state !== 'used')
+    .filter(earlier => countsAgainst(request, earlier))
     .map(({ expiresAt }) => expiresAt - SIGN_IN_CODE_LIFE + HOUR - now);
   const wait = waits.at(-CODES_PER_HOUR) ?? 0;
   if (wait <= 0) return;
   const hasOne = currentCodes(own, now).some(({ tries }) => tries < TRIES);
+  const advice = `${hasOne ? 'Use the latest one, or ask' : 'Ask'} again in ${waitInWords(wait / SECOND)}.`;
   throw new Refusal(
     429,
-    `Too many codes were asked for. ${hasOne ? 'Use the latest one, or ask' : 'Ask'} again in ${waitInWords(wait / SECOND)}.`,
+    request.inviteDead
+      ? `That invite does not work. A new one from the household’s owner will work at once. Without one, too many codes were asked for. ${advice}`
+      : `Too many codes were asked for. ${advice}`,
   );
 }
 
 export function issueCode(
   { database, secret, now }: Services,
-  { email, network: address }: Asker,
-  inviteCode: string | null,
+  request: CodeRequest,
 ): Promise<string> {
-  const network = sign(secret, 'network', email, address);
+  const { email, inviteCode, isWithheld } = request;
+  const network = sign(secret, 'network', email, request.network);
   return database.write(async tx => {
     await tx.lock(email);
     const earlier = await codesOfLastDay(tx, email, now());
-    requireTurn(
-      earlier.filter(code => code.network === network),
-      now(),
-    );
+    const own = earlier.filter(code => code.network === network);
+    requireAllowance(request, own, now());
     const digits =
       earlier.length < SHORT_CODES_PER_DAY ? SIGN_IN_CODE_DIGITS : LONG_DIGITS;
     const code = String(randomInt(10 ** digits)).padStart(digits, '0');
@@ -94,7 +139,7 @@ export function issueCode(
         inviteCode,
         expiresAt: Math.max(now() + SIGN_IN_CODE_LIFE, lastExpiry + 1),
         codeHash: sign(secret, 'sign-in', email, code),
-        state: 'sent',
+        state: isWithheld ? 'withheld' : 'sent',
         tries: 0,
         outsideTries: 0,
       })
@@ -103,28 +148,20 @@ export function issueCode(
   });
 }
 
-/**
- * For a code that could not be sent: the one before it works again. It stops counting against its
- * address only if its asker hears of the failure, and nobody has guessed at it.
- */
-export function withdrawCode(
+/** Records that a code could not be sent, so that the code before it works again. */
+export function markUnsent(
   { database, secret }: Services,
   email: string,
   code: string,
-  { isReported }: { isReported: boolean },
 ): Promise<void> {
-  const key = { email, codeHash: sign(secret, 'sign-in', email, code) };
   return database.write(async ({ db, lock }) => {
     await lock(email);
     await db
       .updateTable('signInCodes')
       .set({ state: 'unsent' })
-      .where(row => row.and(key))
-      .execute();
-    if (!isReported) return;
-    await db
-      .deleteFrom('signInCodes')
-      .where(row => row.and({ ...key, tries: 0, outsideTries: 0 }))
+      .where('email', '=', email)
+      .where('codeHash', '=', sign(secret, 'sign-in', email, code))
+      .where('state', '!=', 'used')
       .execute();
   });
 }
@@ -162,7 +199,7 @@ export async function redeemCode(
       .where('expiresAt', '=', issued.expiresAt)
       .execute();
   }
-  const own = current.find(issued => issued.network === network);
+  const own = current.findLast(issued => issued.network === network);
   const canTryAgain = own
     ? own.tries < TRIES
     : open.some(({ outsideTries }) => outsideTries < TRIES);

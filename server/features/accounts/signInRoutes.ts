@@ -9,12 +9,13 @@ import { SIGN_IN_CODE_DIGITS } from '@household/core/models/signIn';
 import { Refusal } from '@household/core/rules/engine/refusal';
 import { networkOf } from '../../http/proxyWatch';
 import { openRoute, type Route, writeRoute } from '../../http/route';
-import { closeSession } from './closeSession';
+import { isValidInvite } from '../households/invites';
+import { closeOtherSessions, closeSession } from './closeSession';
 import { sendCode } from './sendCode';
 import { openSession } from '../../http/sessions';
 import { issueCode, redeemCode } from './signInCodes';
-import { hasAccountOrInvite, isInviteOnly } from './signUp';
-import { findOrCreateUser, readAccount } from './users';
+import { isInviteOnly, needsNoInvite } from '../households/signUpPolicy';
+import { accountReply, findOrCreateUser } from './users';
 
 export const signInRoutes: Route[] = [
   openRoute({
@@ -27,23 +28,26 @@ export const signInRoutes: Route[] = [
     async handle({ services, request, body }): Promise<StartSignInReply> {
       const { database, settings, mailer, now } = services;
       const { email, inviteCode = null } = body;
-      // Even one that will not go out, so that limits and refusals are the same for every address.
-      const asker = { email, network: networkOf(request) };
-      const code = await issueCode(services, asker, inviteCode);
-      const screening = (await isInviteOnly(database, settings, request))
-        ? {
-            passed: await hasAccountOrInvite(
-              database,
-              email,
-              inviteCode,
-              now(),
-            ),
-          }
-        : undefined;
-      await sendCode(services, { email, code, screening });
+      const inviteOnly = isInviteOnly(settings, request);
+      const isInvited = await isValidInvite(database, inviteCode, now());
+      const inviteDead = inviteCode !== null && !isInvited;
+      const isWithheld =
+        !isInvited &&
+        !(await needsNoInvite(database, settings, request, email));
+      // A withheld code is issued too, so that limits and refusals are the same for every address.
+      const code = await issueCode(services, {
+        email,
+        network: networkOf(request),
+        inviteCode: isInvited ? inviteCode : null,
+        inviteDead,
+        isWithheld,
+      });
+      const isDiscreet = inviteOnly && !isInvited;
+      await sendCode(services, { email, code, isWithheld, isDiscreet });
       return {
         sentBy: mailer ? 'email' : 'console',
-        ...(screening && { inviteOnly: true }),
+        ...(inviteOnly && { inviteOnly }),
+        ...(inviteDead && { inviteDead }),
         ...(code.length !== SIGN_IN_CODE_DIGITS && { digits: code.length }),
       };
     },
@@ -62,11 +66,10 @@ export const signInRoutes: Route[] = [
         const asker = { email, network: networkOf(request) };
         const issued = await redeemCode(tx, services, asker, code);
         if (issued instanceof Refusal) return issued;
-        // Since the code went out, someone else may have become the first, or the invite been replaced.
-        await tx.lock('sign-up');
+        // The invite may have been replaced since the code was sent.
         const mayEnter =
-          !(await isInviteOnly(tx, settings, request)) ||
-          (await hasAccountOrInvite(tx, email, issued.inviteCode, now()));
+          (await needsNoInvite(tx, settings, request, email)) ||
+          (await isValidInvite(tx, issued.inviteCode, now()));
         if (!mayEnter) {
           return new Refusal(
             422,
@@ -75,7 +78,10 @@ export const signInRoutes: Route[] = [
         }
         const userId = await findOrCreateUser(tx, email, now());
         const token = await openSession(tx, userId, now());
-        return { token, ...(await readAccount(tx, userId)) };
+        return {
+          token,
+          ...(await accountReply(tx, settings, request, userId)),
+        };
       });
       if (outcome instanceof Refusal) throw outcome;
       return outcome;
@@ -88,5 +94,13 @@ export const signInRoutes: Route[] = [
     summary: 'End this session',
     access: 'user',
     handle: ({ tx, caller }) => closeSession(tx, caller),
+  }),
+
+  writeRoute({
+    method: 'POST',
+    url: '/auth/sign-out-others',
+    summary: 'End my other sessions, and my phone alerts',
+    access: 'user',
+    handle: ({ tx, caller }) => closeOtherSessions(tx, caller),
   }),
 ];

@@ -1,7 +1,10 @@
 import { randomUUID } from 'node:crypto';
 import type { Account } from '@household/core/models/accounts';
+import type { FastifyRequest } from 'fastify';
 import type { Connection, Transaction } from '../../database/database';
 import { signInAgain } from '../../http/sessions';
+import type { Settings } from '../../system/settings';
+import { mayStartHousehold } from '../households/signUpPolicy';
 
 export async function findOrCreateUser(
   { db }: Transaction,
@@ -27,7 +30,7 @@ export async function findOrCreateUser(
 export async function readAccount(
   { db }: Connection,
   userId: string,
-): Promise<Account> {
+): Promise<Omit<Account, 'mayStartHousehold'>> {
   const { householdId, emailFallback, createdAt, ...user } = await db
     .selectFrom('users')
     .selectAll()
@@ -47,5 +50,19 @@ export async function readAccount(
       createdAt: new Date(createdAt).toISOString(),
       pushTokens: sessions.flatMap(({ deviceToken }) => deviceToken ?? []),
     },
+  };
+}
+
+/** Returns the account as the API shows it, with what this server allows the user to do. */
+export async function accountReply(
+  connection: Connection,
+  settings: Settings,
+  request: FastifyRequest,
+  userId: string,
+): Promise<Account> {
+  const account = await readAccount(connection, userId);
+  return {
+    ...account,
+    mayStartHousehold: mayStartHousehold(settings, request, account.user.email),
   };
 }

@@ -4,6 +4,8 @@ import {
   ending,
   householdReply,
   inviteReply,
+  type InviteTarget,
+  inviteTarget,
   joinHouseholdRequest,
 } from '@household/core/models/accounts';
 import { id } from '@household/core/models/fields';
@@ -25,6 +27,7 @@ import {
   readInvite,
   regenerateInvite,
 } from './invites';
+import { mayStartHousehold } from './signUpPolicy';
 
 /**
  * Records the household on the user’s row and returns their display name. A user can belong to only one
@@ -59,7 +62,18 @@ export const householdRoutes: Route[] = [
     access: 'user',
     body: createHouseholdRequest,
     reply: householdReply,
-    async handle({ services, tx, caller, body }) {
+    async handle({ services, request, tx, caller, body }) {
+      const { email } = await tx.db
+        .selectFrom('users')
+        .select('email')
+        .where('id', '=', caller.userId)
+        .executeTakeFirstOrThrow();
+      if (!mayStartHousehold(services.settings, request, email)) {
+        throw new Refusal(
+          403,
+          'Only the people named in this server’s OWNER_EMAIL can start a household. Ask for an invite code to join one.',
+        );
+      }
       const householdId = randomUUID();
       const name = await moveIn(tx, caller.userId, householdId);
       const invite = await freshInvite(tx, services.now());
@@ -101,6 +115,21 @@ export const householdRoutes: Route[] = [
       });
       await recheckReminders(tx, householdId, services.now());
       return { household };
+    },
+  }),
+
+  readRoute({
+    url: '/households/invite/target',
+    summary: 'Find out whether an invite code is for my household or another',
+    access: 'member',
+    throttle: 'invite',
+    query: joinHouseholdRequest,
+    reply: inviteTarget,
+    async handle({ services, household, query }): Promise<InviteTarget> {
+      const { database, now } = services;
+      const invitedTo = await householdInvitedTo(database, query.code, now());
+      if (!invitedTo) return { household: 'none' };
+      return { household: invitedTo === household.id ? 'own' : 'other' };
     },
   }),
 

@@ -66,3 +66,11 @@ export async function householdInvitedTo(
     .executeTakeFirst();
   return household?.id;
 }
+
+export async function isValidInvite(
+  connection: Connection,
+  code: string | null,
+  now: number,
+): Promise<boolean> {
+  return Boolean(code && (await householdInvitedTo(connection, code, now)));
+}
