@@ -3,7 +3,15 @@ import { checkDueForecasts } from '@household/server/features/freeze/freezeJob';
 import { createHousehold, signIn } from '@household/server/testing/apiUser';
 import { devices } from '@playwright/test';
 import jsQR from 'jsqr';
-import { button, card, expect, field, test, text } from './support/fixtures';
+import {
+  button,
+  card,
+  expect,
+  field,
+  test,
+  text,
+  toast,
+} from './support/fixtures';
 import {
   choose,
   goOffline,
@@ -11,6 +19,29 @@ import {
   setClocks,
   signInAs,
 } from './support/steps';
+
+const OWNER = 'ana@example.com';
+const inviteField = page => field(page, 'Invite code (if you are new)');
+
+/** An invite-only server may reply before the email has arrived. */
+async function emailedCode({ mailbox }, email) {
+  await expect.poll(() => mailbox.codeFor(email)).not.toBe('');
+  return mailbox.codeFor(email);
+}
+
+async function enterCode(page, server, email) {
+  await field(page, 'Code').fill(await emailedCode(server, email));
+  await button(page, 'Sign in').click();
+}
+
+async function foundHousehold(server) {
+  const mailbox = { codeFor: email => emailedCode(server, email) };
+  const owner = await signIn({ url: server.url, mailbox }, 'Ana', OWNER);
+  const { household } = await owner.ok('POST', '/households', {
+    name: 'Maple Street',
+  });
+  return { owner, inviteCode: household.inviteCode };
+}
 
 async function askForCode(page, email) {
   await field(page, 'Email').fill(email);
@@ -34,13 +65,13 @@ async function scan(page, image) {
 }
 
 test.describe('on a server that takes newcomers by invitation', () => {
-  test.use({ serverEnv: { SIGN_UP: 'invite' } });
+  test.use({ serverEnv: { SIGN_UP: 'invite', OWNER_EMAIL: OWNER } });
 
   test('the owner’s QR code brings one in, through a reload', async ({
     server,
     openDevice,
   }) => {
-    const [owner] = await createHousehold(server, 'Ana');
+    const { owner } = await foundHousehold(server);
     const { page: ana } = await openDevice(owner, { colorScheme: 'dark' });
     await openSettings(ana);
     await button(ana, 'Show QR code').click();
@@ -53,11 +84,7 @@ test.describe('on a server that takes newcomers by invitation', () => {
     await expect(text(ben, 'You’re invited')).toBeVisible();
     await askForCode(ben, 'ben@example.com');
     await ben.reload();
-    await expect
-      .poll(() => server.mailbox.codeFor('ben@example.com'))
-      .not.toBe('');
-    await field(ben, 'Code').fill(server.mailbox.codeFor('ben@example.com'));
-    await button(ben, 'Sign in').click();
+    await enterCode(ben, server, 'ben@example.com');
     await field(ben, 'Your name').fill('Ben');
     await button(ben, 'Join household').click();
     await expect(card(ben, 'Maple Street')).toBeVisible();
@@ -66,6 +93,62 @@ test.describe('on a server that takes newcomers by invitation', () => {
       server.mailbox.mails.filter(({ to }) => to === 'ben@example.com'),
     ).toHaveLength(1);
   });
+
+  test('a newcomer is told that a link is dead, types a good code that outlasts a reload, and once removed can only join', async ({
+    server,
+    openDevice,
+  }) => {
+    const { owner, inviteCode } = await foundHousehold(server);
+    const { page } = await openDevice();
+    await page.goto('/join/O0O0O0');
+    await askForCode(page, 'ben@example.com');
+    await button(page, 'Send a new code').click();
+    await expect(toast(page, 'only with a valid invite')).toBeVisible();
+    await expect(card(page, 'That invite does not work')).toBeVisible();
+
+    await button(page, 'Change the invite code').click();
+    await inviteField(page).fill(inviteCode);
+    await page.reload();
+    await expect(inviteField(page)).toHaveValue(inviteCode);
+    await askForCode(page, 'ben@example.com');
+    await enterCode(page, server, 'ben@example.com');
+    await button(page, 'Join household').waitFor();
+    await page.reload();
+    await field(page, 'Your name').fill('Ben');
+    await button(page, 'Join household').click();
+    await card(page, 'Maple Street').waitFor();
+
+    const members = await owner.all('membership');
+    const { userId } = members.find(({ role }) => role === 'member');
+    await owner.ok('DELETE', `/households/members/${userId}`);
+    await expect(field(page, 'Invite code')).toHaveValue('');
+    await expect(text(page, 'Start a new one')).toBeHidden();
+    await field(page, 'Invite code').fill('ABC234');
+    await page.reload();
+    await expect(field(page, 'Invite code')).toHaveValue('ABC234');
+    await button(page, 'Sign out').click();
+    await expect(inviteField(page)).toHaveValue('');
+  });
+});
+
+test('a member who opens their own household’s invite, or a dead one, is not advised to leave', async ({
+  members,
+}) => {
+  const [ana, { page }] = await members('Ana', 'Ben');
+  const { inviteCode } = await ana.api.ok('GET', '/households/invite');
+  for (const [code, news] of [
+    ['O0O0O0', 'has expired or was replaced'],
+    [inviteCode, 'you are in it already'],
+  ]) {
+    await page.goto(`/join/${code}`);
+    await expect(toast(page, news)).toBeVisible();
+    await expect(card(page, 'You opened an invitation')).toBeHidden();
+  }
+  await openSettings(page);
+  await button(page, 'Sign out').click();
+  await expect(inviteField(page)).toHaveValue('');
+  await page.reload();
+  await expect(inviteField(page)).toHaveValue('');
 });
 
 test('someone with a household is told how to accept, keeps a note of its loss, and pastes the link', async ({

@@ -1,3 +1,4 @@
+import { signIn } from '@household/server/testing/apiUser';
 import { attach, filesOnDisk } from '@household/server/testing/uploads';
 import { storedRows } from './support/browserStorage';
 import {
@@ -95,6 +96,22 @@ test('signing out asks first only if something is unsent', async ({
   );
   await button(ben.page, 'Sign out anyway').click();
   await expectEmptied(ben.page, 'Send me a code');
+});
+
+test('a lost phone is signed out from another device, which stays signed in', async ({
+  server,
+  members,
+  openDevice,
+}) => {
+  const [lost] = await members('Ana');
+  const kept = await signIn(server, 'Ana', lost.api.email);
+  const { page } = await openDevice(kept);
+  await openSettings(page);
+  await step(page, 'Sign out other devices');
+  await button(page, 'Sign them out').click();
+  await expect(toast(page, 'other devices are signed out')).toBeVisible();
+  await expect(button(lost.page, 'Send me a code')).toBeVisible();
+  expect(await kept.all('household')).toHaveLength(1);
 });
 
 test('leaving needs a connection, and hands the household on', async ({

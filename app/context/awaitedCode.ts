@@ -4,7 +4,7 @@ import { create } from 'zustand';
 import { ServerClient } from '../clients/serverClient';
 import { readPreference, writePreference } from '../storage/preferences';
 import { logError } from '../utils/errors';
-import { useInvitation } from './invitation';
+import { setInviteCode, useInvitation } from './invitation';
 
 export interface CodeRequest {
   url: string;
@@ -39,13 +39,12 @@ export async function resumeAwaitedCode(): Promise<void> {
   useAwaitedCode.setState({ awaited: null });
   if (!stored) return;
   const isFresh = Math.abs(Date.now() - stored.askedAt) < SIGN_IN_CODE_LIFE;
-  // An invite link that has just been opened comes first.
-  const { code = stored.inviteCode } = useInvitation.getState();
-  if (!isFresh || code !== stored.inviteCode) {
+  // A different invite link has been opened since, so start again with that.
+  const { code } = useInvitation.getState();
+  if (!isFresh || (code && code !== stored.inviteCode)) {
     await awaitCode(null);
     return;
   }
-  useInvitation.setState({ code });
   useAwaitedCode.setState({ awaited: stored });
 }
 
@@ -53,11 +52,16 @@ export async function askForCode({
   url,
   email,
   inviteCode,
-}: CodeRequest): Promise<void> {
+}: CodeRequest): Promise<AwaitedCode> {
+  setInviteCode(inviteCode ?? '');
   const reply = await new ServerClient({ url }).call<StartSignInReply>(
     'POST',
     '/auth/start',
     { body: { email, inviteCode } },
   );
-  await awaitCode({ url, email, inviteCode, ...reply });
+  // Someone with an account can still sign in, and must not then be offered the dead invite.
+  if (reply.inviteDead) setInviteCode('');
+  const awaited = { url, email, inviteCode, ...reply };
+  await awaitCode(awaited);
+  return awaited;
 }

@@ -5,11 +5,16 @@ import { notifier } from '../notifications/notifier';
 import { fileSharing } from '../utils/shareFile';
 import { environment } from '../utils/environment';
 
+/** Dismisses this device's notifications and cancels its scheduled reminders. */
+export async function clearNotifications(): Promise<void> {
+  await notifier.clear();
+  await writePreference('scheduledReminders', {});
+}
+
 async function clearFilesAndNotifications(scope: string): Promise<void> {
   fileSharing.forgetSharedFiles();
   await openFileStore(scope).erase();
-  await notifier.clear();
-  await writePreference('scheduledReminders', {});
+  await clearNotifications();
 }
 
 /**

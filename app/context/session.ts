@@ -19,7 +19,12 @@ import { deviceTimeZone } from '../utils/deviceLocale';
 import { environment } from '../utils/environment';
 import { showNews } from '../interaction/toasts';
 import { awaitCode, resumeAwaitedCode } from './awaitedCode';
-import { eraseHousehold, hideFromNewcomer } from './eraseDevice';
+import {
+  clearNotifications,
+  eraseHousehold,
+  hideFromNewcomer,
+} from './eraseDevice';
+import { restoreInviteCode, setInviteCode } from './invitation';
 import { type OpenHousehold, openHousehold } from './openHousehold';
 import { queueSignOut, sendSignOuts, watchSignOuts } from './signOuts';
 
@@ -60,6 +65,7 @@ export function signedInClient(): ServerClient {
 async function eraseWhatEnded(account: Account | null): Promise<void> {
   const { account: former, serverUrl } = useSession.getState();
   if (!former) return;
+  if (!account) setInviteCode('');
   const { user, householdId } = former;
   if (account && account.user.id !== user.id) {
     await hideFromNewcomer(device);
@@ -159,6 +165,8 @@ async function connect(url: string, token: string): Promise<ServerClient> {
         );
         await tokenVault.erase();
         showNews(reason);
+        // This may be a lost phone that was signed out remotely, so it must stop showing reminders.
+        await clearNotifications();
       }),
   });
   return client;
@@ -187,7 +195,7 @@ async function resume(): Promise<void> {
 export function startSession(): Promise<void> {
   return oneAtATime(async () => {
     if (useSession.getState().started) return;
-    device = await openDeviceStore();
+    [device] = await Promise.all([openDeviceStore(), restoreInviteCode()]);
     tokenVault.watch?.(() => oneAtATime(resume));
     await resume();
     watchSignOuts();

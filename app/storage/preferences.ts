@@ -20,6 +20,8 @@ const schemas = {
     .catch(null),
   /** Set when the account loses its household, and cleared when it joins or creates another. */
   lostHousehold: z.boolean().catch(false),
+  /** An invite code that was opened or typed, until it is used or dismissed. */
+  inviteCode: z.string().catch(''),
   sawHomeScreenHint: z.boolean().catch(false),
   /** The server's clock minus this device's, in milliseconds. */
   clockOffset: z.number().catch(0),

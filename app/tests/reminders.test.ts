@@ -66,6 +66,14 @@ test('mine are scheduled for 09:00 on both sides of a clock change', async () =>
   await scheduledFor('2026-10-31T13:00:00.000Z', '2026-11-01T14:00:00.000Z');
 });
 
+test('they are cancelled on a phone that is signed out from another device', async () => {
+  await checkup('2026-10-31');
+  await scheduledFor('2026-10-31T13:00:00.000Z');
+  await ben.ok('POST', '/auth/sign-out-others');
+  await text('Send me a code');
+  await scheduledFor();
+});
+
 describe('each is shown once', () => {
   beforeEach(async () => {
     await checkup('2026-10-31');

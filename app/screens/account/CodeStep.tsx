@@ -6,6 +6,7 @@ import Button from '../../components/Button';
 import FormPage from '../../components/forms/FormPage';
 import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
+import Notice from '../../components/Notice';
 import Problem from '../../components/Problem';
 import {
   askForCode,
@@ -19,18 +20,21 @@ import { showNews } from '../../interaction/toasts';
 
 const codeForm = verifySignInRequest.pick({ code: true });
 
-function whereToLook({
-  email,
-  sentBy,
+/** Without a valid invite, an invite-only server does not say whether it sent a code. */
+function mayHaveSentNothing({
   inviteOnly,
   inviteCode,
-  digits = SIGN_IN_CODE_DIGITS,
-}: AwaitedCode): string {
+  inviteDead,
+}: AwaitedCode): boolean {
+  return Boolean(inviteOnly && (!inviteCode || inviteDead));
+}
+
+function whereToLook(awaited: AwaitedCode): string {
+  const { email, sentBy, digits = SIGN_IN_CODE_DIGITS } = awaited;
   if (!sentBy) return `Enter the latest code that was sent for ${email}.`;
-  const condition = inviteCode
-    ? ', if it has an account or the invite code is valid'
-    : ', if it has an account';
-  const proviso = inviteOnly ? condition : '';
+  const proviso = mayHaveSentNothing(awaited)
+    ? ', if it has an account or is the server owner’s'
+    : '';
   return sentBy === 'email'
     ? `We emailed a ${digits}-digit code to ${email}${proviso}. It is good for 10 minutes.`
     : `This server sends no email, so its console shows the code for ${email}${proviso}.`;
@@ -46,14 +50,19 @@ interface Props {
 
 export default function CodeStep({ awaited, problem }: Props): ReactNode {
   const { type } = useTheme();
-  const { url, email, sentBy, inviteOnly, inviteCode } = awaited;
+  const { url, email, sentBy, inviteCode, inviteDead } = awaited;
+  const mayNeedInvite = mayHaveSentNothing(awaited);
   const { methods, onSubmit } = useCheckedForm(codeForm, { code: '' });
   useEffect(() => environment.onBackButton?.(goBack), []);
   const verify = onSubmit(({ code }) => signIn(url, email, code), 'code');
   const sendAgain = async (): Promise<void> => {
-    await askForCode(awaited);
+    const again = await askForCode(awaited);
     methods.reset();
-    showNews('A new code is on its way.');
+    showNews(
+      mayHaveSentNothing(again)
+        ? 'Asked again. Someone new gets a code only with a valid invite.'
+        : 'A new code is on its way.',
+    );
   };
   return (
     <FormPage
@@ -61,21 +70,30 @@ export default function CodeStep({ awaited, problem }: Props): ReactNode {
       title="Enter your code"
       button={{ label: 'Sign in', onPress: verify }}
     >
+      {inviteDead && (
+        <Notice
+          icon="alert-triangle"
+          tone="orange"
+          title="That invite does not work"
+          text={`${inviteCode} is mistyped, has expired or was replaced. Ask your household’s owner for a new one.`}
+        />
+      )}
       <Text style={type.body}>{whereToLook(awaited)}</Text>
       {!sentBy && <Problem text={problem} />}
       <TextField
         name="code"
         label="Code"
         note={
-          inviteOnly &&
-          'New here, and no code came? You need an invite code from your household’s owner. Each lasts 7 days.'
+          mayNeedInvite && !inviteDead
+            ? 'New here, and no code came? You need an invite code from your household’s owner. If this is your server, put your address in its OWNER_EMAIL setting.'
+            : undefined
         }
-        autoFocus
+        autoFocus={!inviteDead}
         inputMode="numeric"
         autoComplete="one-time-code"
         onSubmitEditing={verify}
       />
-      {inviteOnly && (
+      {(mayNeedInvite || !sentBy) && (
         <Button
           look="link"
           compact

@@ -10,10 +10,9 @@ import * as z from 'zod';
 import Button from '../../components/Button';
 import ChipsField from '../../components/forms/ChipsField';
 import FormPage from '../../components/forms/FormPage';
-import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import Notice from '../../components/Notice';
-import { useInvitation } from '../../context/invitation';
+import { setInviteCode, useInvitation } from '../../context/invitation';
 import {
   refreshAccount,
   signedInClient,
@@ -24,6 +23,7 @@ import { layout } from '../../styles/shared';
 import { deviceCurrency } from '../../utils/deviceLocale';
 import DeletionCard from './DeletionCard';
 import HouseholdFields from './HouseholdFields';
+import InviteCodeField from './InviteCodeField';
 import NameField from './NameField';
 
 const styles = StyleSheet.create({ exits: { justifyContent: 'center' } });
@@ -39,8 +39,6 @@ const ways = [
 ];
 
 async function moveIn(setup: z.infer<typeof setupForm>): Promise<void> {
-  // Home would take it for an invitation to a second household.
-  useInvitation.setState({ code: undefined });
   await refreshAccount({ displayName: setup.displayName });
   // An earlier attempt may have succeeded on the server although its reply was lost.
   if (useSession.getState().household) return;
@@ -48,6 +46,7 @@ async function moveIn(setup: z.infer<typeof setupForm>): Promise<void> {
   await signedInClient().call('POST', path, {
     body: setup,
   });
+  setInviteCode('');
   await refreshAccount();
 }
 
@@ -63,13 +62,15 @@ function chosenName(): string {
 }
 
 export default function HouseholdSetup(): ReactNode {
-  const [invited] = useState(useInvitation.getState().code);
+  const [inviteCode] = useState(useInvitation.getState().code);
+  const invited = inviteCode !== '';
+  const mayStart = useSession(session => session.account?.mayStartHousehold);
   const lostHousehold = useSession(session => session.lostHousehold);
   const [deleting, setDeleting] = useState(false);
   const { methods, onSubmit } = useCheckedForm(setupForm, {
-    way: invited ? 'join' : 'create',
+    way: invited || !mayStart ? 'join' : 'create',
     displayName: chosenName(),
-    code: invited ?? '',
+    code: inviteCode,
     name: '',
     zip: '',
     currency: deviceCurrency(),
@@ -100,19 +101,18 @@ export default function HouseholdSetup(): ReactNode {
           icon="home"
           tone="orange"
           title="You are no longer in that household"
-          text="You left, were removed, or it was deleted, so this device has erased its copy. You still have your account: start a household, or join one."
+          text={`You left, were removed, or it was deleted, so this device has erased its copy. You still have your account: ${mayStart ? 'start a household, or join one' : 'join a household with an invite code'}.`}
         />
       )}
       <NameField />
-      <ChipsField name="way" label="Household" choices={ways} />
+      {(mayStart || !joining) && (
+        <ChipsField name="way" label="Household" choices={ways} />
+      )}
       {joining ? (
-        <TextField
-          key="code"
+        <InviteCodeField
           name="code"
           label="Invite code"
           note="6 characters from the household’s owner, or paste their link."
-          autoCapitalize="characters"
-          autoCorrect={false}
           onSubmitEditing={finish}
         />
       ) : (

@@ -1,5 +1,6 @@
 import { startSignInRequest } from '@household/core/models/accounts';
 import { inviteCodeIn } from '@household/core/models/inviteLinks';
+import { CODE_DELAYED } from '@household/core/models/signIn';
 import { type ReactNode, useState } from 'react';
 import * as z from 'zod';
 import { parseServerAddress } from '../../clients/serverAddress';
@@ -18,6 +19,7 @@ import { useInvitation } from '../../context/invitation';
 import { useSession } from '../../context/session';
 import { environment } from '../../utils/environment';
 import CodeStep from './CodeStep';
+import InviteCodeField from './InviteCodeField';
 
 const addressForm = startSignInRequest.extend({
   inviteCode: z
@@ -42,22 +44,29 @@ const invitation = {
   note: 'Sign in with your email to join the household, and share its buzzes, repairs and chores.',
 };
 
+/** After too many requests an earlier code may still be good, and a slow mail server may yet deliver this one. */
+function mayStillEnterCode(error: unknown): error is ServerFault {
+  return (
+    error instanceof ServerFault &&
+    (error.status === 429 || error.message === CODE_DELAYED)
+  );
+}
+
 export default function SignIn(): ReactNode {
   const { serverUrl, account } = useSession();
   const { awaited } = useAwaitedCode();
-  const invited = useInvitation(state => state.code);
+  const inviteCode = useInvitation(state => state.code);
+  const invited = inviteCode === inviteCodeIn(environment.openedAt);
   const [problem, setProblem] = useState<string>();
   const { methods, onSubmit } = useCheckedForm(addressForm, {
     email: awaited?.email ?? account?.user.email ?? '',
-    inviteCode: invited ?? '',
+    inviteCode: awaited?.inviteCode ?? inviteCode,
     url: awaited?.url ?? serverUrl,
   });
 
   async function ask(request: CodeRequest): Promise<void> {
-    useInvitation.setState({ code: request.inviteCode });
     await askForCode(request).catch((error: unknown) => {
-      if (!(error instanceof ServerFault) || error.status !== 429) throw error;
-      // One that was sent earlier may still be good.
+      if (!mayStillEnterCode(error)) throw error;
       setProblem(error.message);
       return awaitCode(request);
     });
@@ -65,10 +74,9 @@ export default function SignIn(): ReactNode {
 
   const start = (): Promise<void> => {
     // An invite link holds both the server’s address and the code, whichever field it was pasted in.
-    const { url, inviteCode } = methods.getValues();
-    if (inviteCodeIn(inviteCode)) methods.setValue('url', inviteCode);
-    else if (!inviteCode)
-      methods.setValue('inviteCode', inviteCodeIn(url) ?? '');
+    const { url, inviteCode: typed } = methods.getValues();
+    if (inviteCodeIn(typed)) methods.setValue('url', typed);
+    else if (!typed) methods.setValue('inviteCode', inviteCodeIn(url) ?? '');
     return onSubmit(ask)();
   };
 
@@ -93,12 +101,10 @@ export default function SignIn(): ReactNode {
         autoCorrect={false}
         onSubmitEditing={start}
       />
-      <TextField
+      <InviteCodeField
         name="inviteCode"
         label="Invite code (if you are new)"
-        note="Or paste your invite link. The first person on a server needs none."
-        autoCapitalize="characters"
-        autoCorrect={false}
+        note="Or paste your invite link. The server’s owner needs none."
         onSubmitEditing={start}
       />
       {!environment.ownServer && (

@@ -7,6 +7,7 @@ import {
   unsentNote,
 } from '../../data/settingsWording';
 import { showNews } from '../../interaction/toasts';
+import { refreshReach } from '../../notifications/reach';
 import { confirmFirst } from '../../context/confirmation';
 import type { OpenHousehold } from '../../context/openHousehold';
 import {
@@ -61,6 +62,22 @@ export async function askToSignOut(): Promise<void> {
   const unsent = unsentWork();
   if (!unsent || (await ask('Sign out now?', 'Sign out anyway', unsent)))
     await signOut();
+}
+
+export async function askToSignOutOthers({
+  call,
+  client,
+}: OpenHousehold): Promise<void> {
+  const sure = await ask(
+    'Sign out other devices?',
+    'Sign them out',
+    'Every other phone and browser will need a new code, so protect your email too if a lost phone can read it.',
+    'Phone alerts stop everywhere, until you switch them on again in Notifications.',
+  );
+  if (!sure) return;
+  await call('POST', '/auth/sign-out-others');
+  showNews('Your other devices are signed out.');
+  await refreshReach(client);
 }
 
 export async function askToRemove(

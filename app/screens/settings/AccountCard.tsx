@@ -3,11 +3,13 @@ import type { ReactNode } from 'react';
 import Card from '../../components/Card';
 import IconButton from '../../components/IconButton';
 import Row from '../../components/Row';
-import { askToSignOut } from '../account/accountActions';
+import { askToSignOut, askToSignOutOthers } from '../account/accountActions';
 import { useSession } from '../../context/session';
+import { useHousehold } from '../../hooks/household';
 
 export default function AccountCard(): ReactNode {
   const navigation = useNavigation();
+  const household = useHousehold();
   const user = useSession(session => session.account?.user);
   if (!user) return null;
   return (
@@ -27,6 +29,13 @@ export default function AccountCard(): ReactNode {
         title="Notifications"
         detail="How you are reached with the app closed"
         onPress={() => navigation.navigate('Notifications')}
+      />
+      <Row
+        icon="smartphone"
+        tone="orange"
+        title="Sign out other devices"
+        detail="If a phone is lost or given away"
+        onPress={() => askToSignOutOthers(household)}
       />
     </Card>
   );
