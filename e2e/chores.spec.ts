@@ -142,10 +142,10 @@ test('Tuesday’s bins, ticked on Wednesday, stay on Tuesdays', async ({
   await openRow(page, 'Bins');
   await button(page, 'Done on…').click();
   await field(page, 'Done on').fill('2027-03-11');
-  await button(page, 'Mark done').click();
+  await button(page.getByRole('dialog'), 'Mark done').click();
   await expect(text(page, 'Choose today or an earlier day.')).toBeVisible();
   await choose(page, 'Yesterday');
-  await button(page, 'Mark done').click();
+  await button(page.getByRole('dialog'), 'Mark done').click();
   await expect(toast(page, 'Done: Bins')).toContainText('Next due Mar 16');
   await expect
     .poll(() => api.all('completion'))
