@@ -44,7 +44,7 @@ export async function backup(
       `${file} exists already. Choose another name, or add --replace.`,
     );
   }
-  // It is not migrated, since an older release may be serving from it.
+  // Do not migrate the database: an older release may be serving from it.
   const database = await connect(settings, createLog());
   const taken = await explainFailure(`The backup to ${file} failed`, () =>
     takeBackup(database, settings, file),
@@ -57,7 +57,10 @@ export async function backup(
   }
 }
 
-/** Gives the reason in place of it, if the database that is here is damaged. */
+/**
+ * Reads who has access in the database that the restore will replace. If that database is damaged,
+ * returns the reason instead.
+ */
 async function lookAtPresent(
   settings: Settings,
 ): Promise<PresentAccess | string> {

@@ -8,7 +8,7 @@ const LABELS: Record<Finding['verdict'], string> = {
   mend: 'MEND',
 };
 
-/** Tries each part of the set-up, beside a running server, and fails if any needs mending. */
+/** Runs every set-up check against a running server, and fails if any check finds a fault. */
 export async function check(settings: Settings, email?: string): Promise<void> {
   let faults = 0;
   for (const [name, run] of Object.entries(setUpChecks)) {

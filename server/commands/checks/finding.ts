@@ -7,7 +7,7 @@ export const ok = (text: string): Finding => ({ verdict: 'ok', text });
 export const note = (text: string): Finding => ({ verdict: 'note', text });
 export const mend = (text: string): Finding => ({ verdict: 'mend', text });
 
-/** `fetch` keeps what went wrong in its cause. */
+/** Returns an error's message. `fetch` puts the useful one in `cause`. */
 export function reasonOf(error: unknown): string {
   const { message, code } = ((error as Error).cause ??
     error) as NodeJS.ErrnoException;

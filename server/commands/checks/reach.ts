@@ -67,7 +67,7 @@ export async function checkAddress(settings: Settings): Promise<Finding> {
     : mend(`${url} is not encrypted. Give PUBLIC_URL an https address.`);
 }
 
-/** After `checkAddress`, whose request has shown the server any proxy on the way. */
+/** Must run after `checkAddress`, whose request lets the server see any proxy in front of it. */
 export async function checkProxy(settings: Settings): Promise<Finding> {
   const { TRUST_PROXY, PUBLIC_URL } = settings;
   const reply = await askHealth(await ownAddress(settings)).catch(() => null);

@@ -84,7 +84,7 @@ async function checkForecast(settings: Settings): Promise<Finding> {
   }
 }
 
-/** In the order that they run. One that throws has found something to mend. */
+/** The checks, in the order that they run. A check that throws counts as a fault. */
 export const setUpChecks: Record<
   string,
   (settings: Settings, email?: string) => Promise<Finding>

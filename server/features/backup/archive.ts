@@ -8,7 +8,7 @@ export const TABLES = 'tables';
 export const FILES = 'files';
 
 export const manifest = z.object({
-  /** The version of the database that the rows are from. */
+  /** The schema version of the database that was backed up. */
   version: z.int().min(1),
   takenAt: z.iso.datetime(),
   rows: z.record(z.string().regex(/^\w+$/), z.int()),

@@ -7,7 +7,7 @@ import { Parser, type ReadEntry } from 'tar';
 import { FILES, type Manifest, TABLES } from './archive';
 import { rowsIn } from './tableRows';
 
-/** Reads an archive as a restore would, but keeps nothing, and throws unless it holds all that it should. */
+/** Verifies an archive by reading all of it. Throws unless its row and file counts match the manifest. */
 export async function readBack(
   file: string,
   { rows, files }: Manifest,

@@ -24,7 +24,7 @@ import { inWorkFolder } from './workFolder';
 
 async function unpack(file: string, folder: string): Promise<Manifest> {
   extract({
-    // Otherwise it would still be writing after it has failed.
+    // An asynchronous extraction would keep writing files after it had reported a failure.
     sync: true,
     maxReadSize: 256 * 1024,
     file,
@@ -75,7 +75,10 @@ async function replaceTables(
   await migrate(tx);
 }
 
-/** Codes may have been used or replaced since the backup, and emails sent. */
+/**
+ * Voids sign-in codes, invite codes and pending emails, since they may have been used, replaced or
+ * sent after the backup.
+ */
 async function retireWhatIsStale(tx: Transaction): Promise<void> {
   const { db } = tx;
   await db.deleteFrom('signInCodes').execute();
@@ -90,7 +93,7 @@ async function retireWhatIsStale(tx: Transaction): Promise<void> {
     .execute()) {
     await regenerateInvite(tx, id, Date.now());
   }
-  // This is what tells phones to pull everything again.
+  // A new epoch makes every device discard its cache and sync from the start.
   await writeMeta(tx, 'epoch', randomUUID());
   await writeMeta(tx, 'restored', 'yes');
 }
@@ -108,14 +111,15 @@ async function load(
     await retireWhatIsStale(tx);
     return access;
   });
-  // What was erased should be gone before the first phone pulls. A server would finish it too.
+  // Finish erasures now, so that no device syncs erased data. If this fails, the server finishes them
+  // later.
   await finishRemovals(services).catch(err =>
     services.log.error({ err }, 'A removal could not go on yet'),
   );
   return report;
 }
 
-/** The old database may be damaged, so a new one is made beside it and then takes its name. */
+/** Replaces the SQLite file with a newly built one. The old file is not reused, because it may be corrupt. */
 async function swapIn(made: string, dataFolder: string): Promise<void> {
   const file = sqliteFileIn(dataFolder);
   for (const log of ['-wal', '-shm']) await rm(file + log, { force: true });
@@ -123,7 +127,10 @@ async function swapIn(made: string, dataFolder: string): Promise<void> {
   await syncFolder(dataFolder);
 }
 
-/** All or nothing: the old data stands until one transaction or one rename swaps it for the backup's. */
+/**
+ * Restores atomically: the existing data stays until one transaction (PostgreSQL) or one rename
+ * (SQLite) replaces it.
+ */
 export async function restoreBackup(
   settings: Settings,
   file: string,

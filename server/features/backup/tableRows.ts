@@ -13,10 +13,13 @@ import { openSqlite } from '../../database/sqlite';
 
 const ROWS_PER_BATCH = 500;
 
-/** An open transaction that only reads. */
+/** An open, read-only transaction. */
 export type Snapshot = Pick<Connection, 'db' | 'dialect'>;
 
-/** Asks the migrations, so no table can be forgotten, and none of another program's is taken for ours. */
+/**
+ * Lists our tables at a schema version by running the migrations on an empty database. That way no
+ * table is forgotten, and another program's tables are never included.
+ */
 export async function tablesAt(version: number): Promise<string[]> {
   const empty = openSqlite(':memory:');
   await empty.write(tx => migrate(tx, version));
@@ -25,7 +28,7 @@ export async function tablesAt(version: number): Promise<string[]> {
   return tables.map(table => table.name);
 }
 
-/** Every row of a table, a batch at a time. */
+/** Yields every row of a table, in batches. */
 export async function* readRows(
   { db, dialect }: Snapshot,
   table: string,
@@ -49,9 +52,12 @@ export async function* readRows(
   await sql`close copying`.execute(db);
 }
 
-/** Not `readline`, which from Node 24 on also splits at the U+2028 that JSON leaves as it is. */
+/**
+ * Parses a stream of JSON lines. `readline` will not do: from Node 24 on it also splits at U+2028,
+ * which JSON does not escape.
+ */
 export function rowsIn(lines: Readable): Readable {
-  // A failure reaches whoever reads the rows.
+  // The callback ignores errors because the returned stream emits them to its reader.
   return pipeline(
     lines,
     split(line => JSON.parse(line)),
@@ -59,7 +65,7 @@ export function rowsIn(lines: Readable): Readable {
   );
 }
 
-/** Replaces a table's rows with those in a file of JSON lines, and counts them. */
+/** Replaces a table's rows with those in a file of JSON lines, and returns their number. */
 export async function loadRows(
   tx: Transaction,
   table: string,

@@ -12,11 +12,14 @@ import { readRows, type Snapshot, tablesAt } from './tableRows';
 import { inWorkFolder, type WorkFolder } from './workFolder';
 
 export interface Backup extends Manifest {
-  /** Files that the database names, but the data folder has lost. */
+  /** Storage keys of attachments whose files are missing or unreadable. The backup leaves them out. */
   missing: string[];
 }
 
-/** A hard link keeps a file's bytes even if its attachment is deleted while the backup runs. */
+/**
+ * Hard-links the attachments into the work folder, so that a file survives being deleted while the
+ * backup runs.
+ */
 async function holdFiles(
   { db }: Snapshot,
   settings: Settings,
@@ -66,7 +69,7 @@ async function dumpTables(
   return { version, rows };
 }
 
-/** The file takes its name only once it is whole, on disk and read back. */
+/** Writes the archive under a temporary name, and renames it only after it is synced to disk and verified. */
 async function pack(
   work: WorkFolder,
   file: string,
@@ -119,7 +122,8 @@ export async function takeBackup(
     await pack(work, file, contents);
     return { ...contents, missing };
   });
-  // A file that was deleted just after the snapshot is not in the next one. A file that is, is lost.
+  // A file can be missing because its attachment was deleted just after the snapshot began, so try
+  // again with a new snapshot. A file that is missing from two snapshots in a row really is lost.
   return Array.isArray(result)
     ? takeBackup(database, settings, file, result)
     : result;

@@ -23,23 +23,26 @@ const SCRATCH = 'scratch';
 const LEFTOVERS = 'leftovers.json';
 const INTERRUPTIONS = ['SIGINT', 'SIGTERM', 'SIGHUP'] as const;
 
-/** What a command that is killed leaves outside its folder. */
+/** What must be cleaned up outside the work folder if the process is killed. */
 interface Leftovers {
-  /** An archive that is half written. */
+  /** The path of a half-written archive. */
   partial?: string;
-  /** Files that are to go unless the database names them. */
+  /** Attachment files to delete unless the database refers to them. */
   storageKeys?: string[];
 }
 
 export interface WorkFolder {
-  /** Has the layout of an archive. */
+  /** A folder with the layout of an archive. */
   contents: string;
-  /** For other files of the command's own. */
+  /** A folder for other temporary files. */
   scratch: string;
   mayLeave(leftovers: Leftovers): Promise<void>;
 }
 
-/** Commands share this lock, and the system frees it however they die. */
+/**
+ * Each backup or restore holds this lock shared, and the clean-up takes it exclusively. It is a SQLite
+ * file lock, which the system releases even if the process is killed.
+ */
 function openLock(dataFolder: string, timeout: number): Sqlite.Database {
   return new Sqlite(path.join(dataFolder, 'backup-lock'), { timeout });
 }
@@ -60,7 +63,8 @@ export async function inWorkFolder<T>(
   let noted: Leftovers = {};
   function interrupt(signal: NodeJS.Signals): void {
     if (noted.partial) removeNow(noted.partial);
-    // Only a server can tell which of the files to keep, so their list stays for it.
+    // Only the database can tell which attachment files to keep, so leave their list for the server's
+    // clean-up.
     removeNow(noted.storageKeys ? scratch : folder);
     process.kill(process.pid, signal);
   }
@@ -88,7 +92,7 @@ async function removeLeftovers(
   { database, settings }: Services,
   folder: string,
 ): Promise<void> {
-  // With no list, or half of one, the command had not yet gone outside its folder.
+  // If the list is missing or incomplete, the process had not yet written anything outside its folder.
   const { partial, storageKeys = [] } = await readFile(
     path.join(folder, LEFTOVERS),
     'utf8',
@@ -108,7 +112,7 @@ async function removeLeftovers(
   if (partial) await rm(partial, { force: true });
 }
 
-/** Clears up after each backup or restore that was killed. */
+/** Deletes what killed backups and restores have left behind. */
 export async function removeAbandonedWork(services: Services): Promise<void> {
   const { DATA_DIR } = services.settings;
   const names = await readdir(DATA_DIR);
