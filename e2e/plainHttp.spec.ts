@@ -1,5 +1,5 @@
 import { createHousehold } from '@household/server/testing/apiUser';
-import { findTestBrowser } from '../scripts/programs';
+import { findTestBrowser } from '@household/scripts/programs';
 import { button, expect, tab, test } from './support/fixtures';
 import {
   attachFile,

@@ -3,7 +3,7 @@ import { emailUnconfirmed } from '@household/server/features/notifications/email
 import { listenForAlerts, trayOf } from '@household/server/testing/alertPhone';
 import { createHousehold } from '@household/server/testing/apiUser';
 import { linkIn } from '@household/server/testing/mailbox';
-import { findChromium } from '../scripts/programs';
+import { findChromium } from '@household/scripts/programs';
 import {
   button,
   card,

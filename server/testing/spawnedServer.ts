@@ -1,11 +1,10 @@
-/* eslint-disable import-x/no-relative-packages -- tests build the server just as a release does */
 import { spawn, type SpawnOptions } from 'node:child_process';
 import { once } from 'node:events';
 import { mkdir, mkdtemp, readdir, rename, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
-import { buildServer } from '../../scripts/buildServer';
-import { root } from '../../scripts/run';
+import { buildServer } from '@household/scripts/buildServer';
+import { root } from '@household/scripts/run';
 import type { SignInTarget } from './apiUser';
 
 export interface Ending {

@@ -1,11 +1,10 @@
-/* eslint-disable import-x/no-relative-packages -- it lives here so that it also runs on PostgreSQL */
 import { spawn } from 'node:child_process';
 import { writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { createInterface } from 'node:readline';
 import { expect, onTestFinished, test } from 'vitest';
-import { freePort } from '../../scripts/postgresCluster';
-import { findTool } from '../../scripts/programs';
+import { freePort } from '@household/scripts/postgresCluster';
+import { findTool } from '@household/scripts/programs';
 import {
   listenForAlerts,
   pollAlerts,
