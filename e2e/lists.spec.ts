@@ -17,6 +17,7 @@ import {
   openRow,
   tick,
 } from './support/steps';
+import { swipe } from './support/touch';
 
 const handles = page => page.getByTestId('drag-handle');
 const expectEntries = (page, texts) =>
@@ -165,22 +166,16 @@ test('a finger drags by the handle and scrolls elsewhere, and a long list draws 
     [{ page }],
     Array.from({ length: 120 }, (_, index) => `No. ${index}`),
   );
-  const input = await page.context().newCDPSession(page);
-  async function swipe({ x, y }, toY) {
-    const touch = (type, ...touchPoints) =>
-      input.send('Input.dispatchTouchEvent', { type, touchPoints });
-    await touch('touchStart', { x, y });
-    for (let step = 1; step <= 20; step += 1)
-      await touch('touchMove', { x, y: y + ((toY - y) * step) / 20 });
-    await touch('touchEnd');
-  }
-
-  await swipe(await centreOfHandle(page, 1), (await centreOfHandle(page, 3)).y);
+  await swipe(
+    page,
+    await centreOfHandle(page, 1),
+    (await centreOfHandle(page, 3)).y,
+  );
   await expect
     .poll(async () => (await storedTexts(api)).indexOf('No. 1'))
     .toBe(3);
   expect(await page.getByRole('checkbox').count()).toBeLessThan(120);
-  await swipe({ x: 150, y: 600 }, 200);
+  await swipe(page, { x: 150, y: 600 }, 200);
   await expect(tick(page, 'No. 0')).not.toBeInViewport();
   await addEntry(page, 'Milk');
   await expect(tick(page, 'Milk')).toBeInViewport();

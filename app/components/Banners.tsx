@@ -1,53 +1,26 @@
-import type { ReactNode } from 'react';
-import { Linking, StyleSheet, Text, View } from 'react-native';
+import { type ReactNode, useCallback } from 'react';
+import { Linking } from 'react-native';
 import { useHousehold, useRecords, useSyncState } from '../hooks/household';
 import { askPermission, usePermission } from '../notifications/permission';
 import { expectsAlerts } from '../notifications/comingReminders';
-import { layout } from '../styles/shared';
-import { type Tone, useTheme } from '../styles/theme';
 import { useUploads } from '../hooks/useFiles';
 import { useVersionGap } from '../storage/versionGap';
-import Icon from './Icon';
-import type { IconName } from '../data/looks';
-import Touchable from './Touchable';
+import { useWhileInFront } from '../hooks/useWhileInFront';
+import { addBanner, BannerBar, type BannerProps } from './BannerSlot';
+import OfflineBanner from './OfflineBanner';
 
-const styles = StyleSheet.create({
-  banner: {
-    justifyContent: 'center',
-    paddingVertical: 8,
-    paddingHorizontal: 16,
-  },
-});
-
-interface Props {
-  icon: IconName;
-  tone: Tone;
-  text: string;
-  onPress?: () => unknown;
+/** Shows a banner at the foot of the page, wherever this component is rendered. Inside a screen, it shows only on that screen. */
+export function Banner({ icon, tone, text, onPress }: BannerProps): ReactNode {
+  useWhileInFront(
+    useCallback(
+      () => addBanner({ icon, tone, text, onPress }),
+      [icon, tone, text, onPress],
+    ),
+  );
+  return null;
 }
 
-export function Banner({ icon, tone, text, onPress }: Props): ReactNode {
-  const { tones, type } = useTheme();
-  const { ink: color, wash: backgroundColor } = tones[tone];
-  const style = [layout.row, styles.banner, { backgroundColor }];
-  const content = (
-    <>
-      <Icon name={icon} color={color} size={16} />
-      <Text style={[type.label, layout.shrink, { color }]}>{text}</Text>
-    </>
-  );
-  return onPress ? (
-    <Touchable onPress={onPress} style={style}>
-      {content}
-    </Touchable>
-  ) : (
-    <View role="status" style={style}>
-      {content}
-    </View>
-  );
-}
-
-/** Says why the app is not in step with the server, whatever screen is open. */
+/** Tells the member, on every screen, why changes are not syncing or not being stored. */
 export function SyncBanners(): ReactNode {
   const stalled = useSyncState(state => state.stalled);
   const syncFault = useSyncState(state => state.fault);
@@ -56,13 +29,7 @@ export function SyncBanners(): ReactNode {
   const fault = syncFault ?? uploadFault;
   return (
     <>
-      {stalled && !syncFault && (
-        <Banner
-          icon="cloud-off"
-          tone="orange"
-          text="Offline – changes will sync"
-        />
-      )}
+      {stalled && !syncFault && <OfflineBanner />}
       {fault && (
         <Banner
           icon="alert-triangle"
@@ -79,9 +46,10 @@ export function SyncBanners(): ReactNode {
 
 export function NewVersionBanner(): ReactNode {
   const gap = useVersionGap();
+  // A blocked database upgrade stops the app before its first page, so there is no slot to show this in.
   if (gap === 'newer')
     return (
-      <Banner
+      <BannerBar
         icon="refresh-cw"
         tone="orange"
         text="Reload or close this app’s other tabs to finish updating."
@@ -102,7 +70,7 @@ export function NewVersionBanner(): ReactNode {
 export function PermissionBanner(): ReactNode {
   const { id, userId } = useHousehold();
   const permission = usePermission(state => state.permission);
-  // The system's question comes by itself only after a first buzz.
+  // The app asks for permission unprompted only after a first buzz, so a member with only reminders needs this offer.
   const worthOffering = useRecords(
     records => permission === 'unasked' && expectsAlerts(records, id, userId),
   );

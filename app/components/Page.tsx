@@ -14,6 +14,7 @@ import { useBottomInset } from '../hooks/keyboard';
 import { holdFocus } from '../utils/pageFocus';
 import { releaseRows } from '../interaction/rowHold';
 import { useToastFloor } from '../interaction/toasts';
+import BannerSlot from './BannerSlot';
 import FieldScroll from './FieldScroll';
 import IconButton from './IconButton';
 import { useWhileInFront } from '../hooks/useWhileInFront';
@@ -21,8 +22,10 @@ import { useWhileInFront } from '../hooks/useWhileInFront';
 const useStyles = themedStyles(({ surface, ink }) => ({
   page: { flex: 1, backgroundColor: surface.page },
   header: {
-    minHeight: TARGET + 16,
-    paddingVertical: 8,
+    minHeight: TARGET + 22,
+    // Leaves room for the offline banner.
+    paddingTop: 16,
+    paddingBottom: 6,
     paddingHorizontal: 16,
     gap: 4,
   },
@@ -58,10 +61,9 @@ export default function Page({
   const kind = navigation?.getState().type;
   const hasBack = kind === 'stack';
   const page = useRef<View>(null);
-  const [footerHeight, setFooterHeight] = useState(0);
+  const [pinnedHeight, setPinnedHeight] = useState(0);
   const floor =
-    (useContext(BottomTabBarHeightContext) ?? bottom) +
-    (footer ? footerHeight : 0);
+    (useContext(BottomTabBarHeightContext) ?? bottom) + pinnedHeight;
   useWhileInFront(useCallback(() => useToastFloor.setState(floor), [floor]));
   useWhileInFront(
     useCallback(() => (page.current ? holdFocus(page.current) : undefined), []),
@@ -109,16 +111,16 @@ export default function Page({
       ) : (
         <View style={layout.fill}>{children}</View>
       )}
-      {footer ? (
-        <View
-          onLayout={({ nativeEvent }) =>
-            setFooterHeight(nativeEvent.layout.height)
-          }
-          style={[layout.column, styles.footer]}
-        >
-          {footer}
-        </View>
-      ) : null}
+      <View
+        onLayout={({ nativeEvent }) =>
+          setPinnedHeight(nativeEvent.layout.height)
+        }
+      >
+        <BannerSlot />
+        {footer ? (
+          <View style={[layout.column, styles.footer]}>{footer}</View>
+        ) : null}
+      </View>
     </View>
   );
 }

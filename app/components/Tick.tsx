@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, useRef } from 'react';
 import { Text, View } from 'react-native';
 import { layout } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
@@ -30,6 +30,7 @@ interface Props {
   /** For a screen reader, where the label alone does not tell it from another. */
   name?: string;
   checked: boolean;
+  disabled?: boolean;
   onChange: (checked: boolean) => unknown;
 }
 
@@ -39,16 +40,29 @@ export default function Tick({
   detail,
   name = label,
   checked,
+  disabled,
   onChange,
 }: Props): ReactNode {
   const { ink, type } = useTheme();
   const styles = useStyles();
+  // `checked` changes only once a write is on disk, so a tap before then toggles the value being saved.
+  const saving = useRef<{ checked: boolean }>(null);
+  const toggle = async (): Promise<void> => {
+    const next = { checked: !(saving.current?.checked ?? checked) };
+    saving.current = next;
+    try {
+      await onChange(next.checked);
+    } finally {
+      if (saving.current === next) saving.current = null;
+    }
+  };
   return (
     <Touchable
       role="checkbox"
       aria-checked={checked}
       aria-label={name}
-      onPress={() => onChange(!checked)}
+      disabled={disabled}
+      onPress={toggle}
       style={styles.tick}
     >
       <View style={[styles.circle, checked && styles.filled]}>

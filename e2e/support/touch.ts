@@ -5,6 +5,7 @@ import { once } from 'es-toolkit';
 /** A little longer than the 350 ms within which the app takes two taps for a double tap. */
 const BETWEEN_TAPS_MS = 370;
 const DOUBLE_TAP_GAP_MS = 100;
+const REST_MS = 150;
 
 interface Point {
   x: number;
@@ -54,4 +55,23 @@ export async function doubleTap(control: Locator, strayY = 0) {
   const first = await middleOf(control);
   const second = { ...first, y: first.y + strayY };
   await tapPoints(control.page(), [first, second], DOUBLE_TAP_GAP_MS);
+}
+
+/** Touches these controls in turn, aiming at where each was before the first touch. All must fit on the screen. */
+export async function tapEach(controls: Locator[], gapMs: number) {
+  const points = [];
+  for (const control of controls) points.push(await middleOf(control));
+  await tapPoints(controls[0].page(), points, gapMs);
+}
+
+/** Drags a finger up or down from a point. It rests before lifting, so that a list does not coast on. Chromium only. */
+export async function swipe(page: Page, { x, y }: Point, toY: number) {
+  const input = await page.context().newCDPSession(page);
+  const touch = (type, ...touchPoints) =>
+    input.send('Input.dispatchTouchEvent', { type, touchPoints });
+  await touch('touchStart', { x, y });
+  for (let step = 1; step <= 20; step += 1)
+    await touch('touchMove', { x, y: y + ((toY - y) * step) / 20 });
+  await sleep(REST_MS);
+  await touch('touchEnd');
 }

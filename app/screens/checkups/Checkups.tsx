@@ -3,6 +3,7 @@ import { isStopped } from '@household/core/rules/routines/schedule';
 import { type ReactNode, useMemo, useState } from 'react';
 import ListPage from '../../components/ListPage';
 import { useRecords } from '../../hooks/household';
+import { useStillRows } from '../../hooks/useStillRows';
 import { soonestFirst } from '../../data/repeating';
 import type { ScreenProps } from '../routes';
 import CheckupRow from './CheckupRow';
@@ -16,11 +17,12 @@ export default function Checkups({
   navigation,
 }: ScreenProps<'Checkups'>): ReactNode {
   const checkups = useRecords(records => records.all('checkup'));
-  const rows = useMemo(
+  const running = useMemo(
     () => soonestFirst(checkups.filter(checkup => !isStopped(checkup))),
     [checkups],
   );
-  // The offer stays for the visit, so that a second can be added after the first.
+  const rows = useStillRows(running, 'checkup');
+  // The usual checkups stay on offer until the screen is left, so that more than one can be added.
   const [startedEmpty] = useState(rows.length === 0);
   return (
     <ListPage

@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import PagedCard from '../../components/PagedCard';
 import { useRecords } from '../../hooks/household';
+import { useStillRows } from '../../hooks/useStillRows';
 import { soonestFirst } from '../../data/repeating';
 import CheckupRow from './CheckupRow';
 
@@ -12,6 +13,7 @@ export default function ItemCheckups({
 }): ReactNode {
   const navigation = useNavigation();
   const checkups = useRecords(records => records.children('checkup', itemId));
+  const rows = useStillRows(soonestFirst(checkups), 'checkup');
   return (
     <PagedCard
       title="Checkups"
@@ -20,7 +22,7 @@ export default function ItemCheckups({
         label: 'Add checkup',
         onPress: () => navigation.navigate('CheckupEditor', { itemId }),
       }}
-      rows={soonestFirst(checkups)}
+      rows={rows}
       renderRow={checkup => <CheckupRow checkup={checkup} underItem />}
     />
   );

@@ -7,6 +7,7 @@ import Row from '../../components/Row';
 import { type Interval, intervalOf } from '../../data/repeating';
 import { today } from '../../hooks/clock';
 import { useHousehold, useRecords } from '../../hooks/household';
+import { useHeld } from '../../interaction/rowHold';
 import { newId } from '../../utils/newId';
 
 type Usual = Interval & Pick<FieldsOf<'checkup'>, 'title'>;
@@ -34,23 +35,27 @@ export default function UsualCheckups(): ReactNode {
       ...usual,
       nextDue: dueAfter({ ...usual, nextDue: today() }, today()),
     });
-  const offered = usualCheckups.filter(
-    ({ title }) => !checkups.some(checkup => checkup.title === title),
-  );
+  const isAdded = ({ title }: Usual): boolean =>
+    checkups.some(checkup => checkup.title === title);
+  const offered = useHeld(usualCheckups.filter(usual => !isAdded(usual)));
   if (offered.length === 0) return null;
   return (
     <Card title="Usual checkups">
-      {offered.map(usual => (
-        <Row key={usual.title} title={usual.title} detail={intervalOf(usual)}>
-          <Button
-            compact
-            look="quiet"
-            label="Add"
-            name={`Add: ${usual.title}`}
-            onPress={() => add(usual)}
-          />
-        </Row>
-      ))}
+      {offered.map(usual => {
+        const label = isAdded(usual) ? 'Added' : 'Add';
+        return (
+          <Row key={usual.title} title={usual.title} detail={intervalOf(usual)}>
+            <Button
+              compact
+              look="quiet"
+              label={label}
+              name={`${label}: ${usual.title}`}
+              disabled={isAdded(usual)}
+              onPress={() => add(usual)}
+            />
+          </Row>
+        );
+      })}
     </Card>
   );
 }

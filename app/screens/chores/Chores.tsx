@@ -3,6 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import { type ReactNode, useMemo } from 'react';
 import ListPage from '../../components/ListPage';
 import { useRecords } from '../../hooks/household';
+import { useStillRows } from '../../hooks/useStillRows';
 import { soonestFirst } from '../../data/repeating';
 import ChoreRow from './ChoreRow';
 
@@ -11,7 +12,10 @@ const renderRow = (chore: ChoreRule): ReactNode => <ChoreRow chore={chore} />;
 export default function Chores(): ReactNode {
   const navigation = useNavigation();
   const chores = useRecords(records => records.all('choreRule'));
-  const rows = useMemo(() => soonestFirst(chores), [chores]);
+  const rows = useStillRows(
+    useMemo(() => soonestFirst(chores), [chores]),
+    'choreRule',
+  );
   return (
     <ListPage
       title="Chores"

@@ -5,6 +5,7 @@ import FormField from '../../components/forms/FormField';
 import IconButton from '../../components/IconButton';
 import TickRow from '../../components/TickRow';
 import { useMemberName, useMembers } from '../../hooks/household';
+import { releaseRows, useHeld } from '../../interaction/rowHold';
 
 /** Who takes turns, in order, above the members who do not. */
 export default function RotationField(): ReactNode {
@@ -15,6 +16,7 @@ export default function RotationField(): ReactNode {
   const members = useMembers().map(member => member.userId);
   const rotation = field.value.filter(userId => members.includes(userId));
   const others = members.filter(userId => !rotation.includes(userId));
+  const rows = useHeld([...rotation, ...others]);
 
   const place = (userId: string, turn: number | null): void => {
     const changed = rotation.filter(other => other !== userId);
@@ -29,9 +31,10 @@ export default function RotationField(): ReactNode {
       note="Turns go from top to bottom, then start again."
     >
       <Card>
-        {[...rotation, ...others].map((userId, turn) => {
+        {rows.map(userId => {
           const name = nameOf(userId, 'Me');
-          const takesTurns = turn < rotation.length;
+          const turn = rotation.indexOf(userId);
+          const takesTurns = turn >= 0;
           return (
             <TickRow
               key={userId}
@@ -44,7 +47,11 @@ export default function RotationField(): ReactNode {
                 <IconButton
                   icon="arrow-up"
                   name={`Move up: ${name}`}
-                  onPress={() => place(userId, turn - 1)}
+                  onPress={() => {
+                    // Moving the row is the point of this tap.
+                    releaseRows();
+                    place(userId, turn - 1);
+                  }}
                 />
               )}
             </TickRow>

@@ -1,3 +1,4 @@
+import type { ListEntry } from '@household/core/models/records';
 import {
   type ReactNode,
   useCallback,
@@ -17,6 +18,7 @@ import Icon from '../../components/Icon';
 import { RowCell, rowListProps } from '../../components/RowList';
 import { layout, TARGET } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
+import { releaseRows } from '../../interaction/rowHold';
 import { showProblem } from '../../interaction/toasts';
 import EntryRow from './EntryRow';
 import type { EntriesProps } from './PlainEntries';
@@ -66,7 +68,7 @@ export default function DraggableEntries({
   // The list drags by index, so others' changes wait until the entry is down.
   const [rows, setRows] = useState(data);
   if (phase === 'still' && rows !== data) setRows(data);
-  const move = useMoveEntry(rows);
+  const move = useMoveEntry();
   // Only up and down, which leaves the swipe back alone.
   const pan = useMemo(() => Gesture.Pan().activeOffsetY([-4, 4]), []);
 
@@ -89,8 +91,9 @@ export default function DraggableEntries({
   const drop = ({ from, to }: ReorderableListReorderEvent): void => {
     // The list expects its new order at once, and a write takes a moment.
     setPhase('held');
-    setRows(reorderItems(rows, from, to));
-    void move(from, to)
+    setRows(reorderItems([...rows], from, to));
+    releaseRows();
+    void move(rows, from, to)
       .catch(showProblem)
       .finally(() => setPhase('still'));
   };
@@ -100,7 +103,7 @@ export default function DraggableEntries({
       <ReorderableList
         {...rowListProps}
         {...list}
-        data={rows}
+        data={rows as ListEntry[]}
         // A browser reports no layout for a row that only shifts, so such a row is mounted and measured anew.
         keyExtractor={(entry, index) => `${index}/${entry.id}`}
         panGesture={pan}

@@ -16,7 +16,10 @@ import MissingRecord from '../../components/MissingRecord';
 import Page from '../../components/Page';
 import PagedCard from '../../components/PagedCard';
 import { useHousehold, useRecord, useRecords } from '../../hooks/household';
+import { useStillRows } from '../../hooks/useStillRows';
 import { latestFirst } from '../../data/sorting';
+import { releaseRows } from '../../interaction/rowHold';
+import { TARGET } from '../../styles/shared';
 import EditButton from '../EditButton';
 import type { ScreenProps } from '../routes';
 import ClearTickedButton from './ClearTickedButton';
@@ -26,7 +29,10 @@ import PlainEntries, { type EntriesProps } from './PlainEntries';
 
 const MEASURING_MS = 80;
 
-const styles = StyleSheet.create({ ticked: { paddingTop: 16, gap: 8 } });
+const styles = StyleSheet.create({
+  // Keeps the room for "Clear ticked": a list that is scrolled to its end would move if that room went.
+  ticked: { minHeight: 16 + TARGET, paddingTop: 16, gap: 8 },
+});
 
 // A browser that went offline without the gesture libraries still gets its list.
 const DraggableEntries = lazy(async () => {
@@ -48,7 +54,7 @@ export default function ListDetail({
   const scroller = useRef<FlatList<ListEntry>>(null);
   // What is ticked during this visit keeps its place, so that no row jumps from under a thumb.
   const [openedAt] = useState(() => new Date(client.now()).toISOString());
-  const [inPlace, tickedEarlier] = useMemo(() => {
+  const [current, old] = useMemo(() => {
     const isOld = (entry: ListEntry): boolean =>
       entry.checked && entry.updatedAt < openedAt;
     return [
@@ -56,6 +62,8 @@ export default function ListDetail({
       latestFirst(entries.filter(isOld), entry => entry.updatedAt),
     ];
   }, [entries, openedAt]);
+  const inPlace = useStillRows(current, 'listEntry');
+  const tickedEarlier = useStillRows(old, 'listEntry');
   const [added, setAdded] = useState<{ id?: string }>({});
   const scrollTo = useEffectEvent((entryId?: string) => {
     const index = inPlace.findIndex(entry => entry.id === entryId);
@@ -80,19 +88,20 @@ export default function ListDetail({
     ListEmptyComponent: (
       <Hint icon="list" text="Nothing to tick. Add an entry below." />
     ),
-    ListFooterComponent:
-      ticked > 0 ? (
-        <View style={styles.ticked}>
+    ListFooterComponent: (
+      <View style={styles.ticked}>
+        {(ticked > 0 || tickedEarlier.length > 0) && (
           <ClearTickedButton listId={id} ticked={ticked} />
-          {tickedEarlier.length > 0 && (
-            <PagedCard
-              title="Ticked"
-              rows={tickedEarlier}
-              renderRow={entry => <EntryRow entry={entry} />}
-            />
-          )}
-        </View>
-      ) : null,
+        )}
+        {tickedEarlier.length > 0 && (
+          <PagedCard
+            title="Ticked"
+            rows={tickedEarlier}
+            renderRow={entry => <EntryRow entry={entry} />}
+          />
+        )}
+      </View>
+    ),
   };
 
   return (
@@ -103,7 +112,10 @@ export default function ListDetail({
       footer={
         <NewEntryBox
           listId={id}
-          onAdded={entryId => setAdded({ id: entryId })}
+          onAdded={entryId => {
+            releaseRows();
+            setAdded({ id: entryId });
+          }}
         />
       }
     >

@@ -1,5 +1,6 @@
 import { editableFields, type ListEntry } from '@household/core/models/records';
 import { inListOrder } from '@household/core/rules/lists/lists';
+import pLimit from 'p-limit';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import Button from '../../components/Button';
@@ -7,40 +8,57 @@ import Field from '../../components/forms/Field';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import MissingRecord from '../../components/MissingRecord';
-import { useRecord, useRecords } from '../../hooks/household';
+import { useHousehold, useRecord, useRecords } from '../../hooks/household';
 import { layout } from '../../styles/shared';
 import type { ScreenProps } from '../routes';
 import { useMoveEntry } from './useMoveEntry';
 
 const entryForm = editableFields.listEntry.pick({ text: true });
 
-/** Reorders without dragging. */
+/** Quick taps take turns, so that each move starts from where the last one left the entry. */
+const oneMoveAtATime = pLimit(1);
+
+/** Reorders a list without dragging, for keyboards and screen readers. */
 function MoveButtons({ entry }: { entry: ListEntry }): ReactNode {
-  const unticked = useRecords(records => records.current('listEntry'));
-  const entries = inListOrder(
-    unticked.filter(({ listId }) => listId === entry.listId),
+  const { sync } = useHousehold();
+  const move = useMoveEntry();
+  const placeAmong = (
+    unticked: readonly ListEntry[],
+  ): [entries: ListEntry[], index: number] => {
+    const ordered = inListOrder(
+      unticked.filter(({ listId }) => listId === entry.listId),
+    );
+    return [ordered, ordered.findIndex(({ id }) => id === entry.id)];
+  };
+  const moveBy = (step: 1 | -1): Promise<unknown> =>
+    oneMoveAtATime(() => {
+      const [latest, from] = placeAmong(sync.records.current('listEntry'));
+      return move(latest, from, from + step);
+    });
+  const [entries, index] = placeAmong(
+    useRecords(records => records.current('listEntry')),
   );
-  const move = useMoveEntry(entries);
-  const index = entries.indexOf(entry);
   if (index < 0 || entries.length < 2) return null;
   return (
     <Field label="Place in the list" note={`${index + 1} of ${entries.length}`}>
       <View style={layout.wrap}>
         <Button
           compact
+          repeats
           look="quiet"
           icon="arrow-up"
           label="Move up"
           disabled={index === 0}
-          onPress={() => move(index, index - 1)}
+          onPress={() => moveBy(-1)}
         />
         <Button
           compact
+          repeats
           look="quiet"
           icon="arrow-down"
           label="Move down"
           disabled={index === entries.length - 1}
-          onPress={() => move(index, index + 1)}
+          onPress={() => moveBy(1)}
         />
       </View>
     </Field>

@@ -8,7 +8,7 @@ export interface EntriesProps extends Pick<
   FlatListProps<ListEntry>,
   'ListEmptyComponent' | 'ListFooterComponent' | 'onScrollToIndexFailed'
 > {
-  data: ListEntry[];
+  data: readonly ListEntry[];
   ref: Ref<FlatList<ListEntry>>;
 }
 

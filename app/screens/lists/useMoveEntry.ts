@@ -2,14 +2,17 @@ import type { ListEntry } from '@household/core/models/records';
 import { positionsAfterMove } from '@household/core/rules/lists/lists';
 import { useHousehold } from '../../hooks/household';
 
-/** Gives a function that moves one of these entries, which are in order, to another index. */
-export function useMoveEntry(
+/** Returns a function that moves an entry of an ordered list from one index to another. */
+export function useMoveEntry(): (
   entries: readonly ListEntry[],
-): (from: number, to: number) => Promise<unknown> {
+  from: number,
+  to: number,
+) => Promise<unknown> {
   const { put, sync } = useHousehold();
-  return (from, to) =>
+  return (entries, from, to) =>
     Promise.all(
       positionsAfterMove(entries, from, to)
+        // Another member may have deleted an entry during a drag.
         .filter(({ id }) => sync.records.get('listEntry', id))
         .map(({ id, position }) => put('listEntry', id, { position })),
     );

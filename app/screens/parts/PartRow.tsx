@@ -5,19 +5,27 @@ import { memo, type ReactNode } from 'react';
 import { StyleSheet, Text, View } from 'react-native';
 import IconButton from '../../components/IconButton';
 import Row from '../../components/Row';
+import Tag from '../../components/Tag';
 import type { TagProps } from '../../data/looks';
 import { useHousehold, useRecord } from '../../hooks/household';
 import { unbroken } from '../../data/wording';
-import { layout } from '../../styles/shared';
+import { layout, TARGET } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 import RestockButton from './RestockButton';
 
 const styles = StyleSheet.create({
   stepper: { gap: 0, marginRight: -8 },
   quantity: { minWidth: 24 },
-  restock: { paddingBottom: 12 },
+  // Always as tall as the restock button, so that a part running low pushes no row down.
+  stock: {
+    minHeight: TARGET,
+    justifyContent: 'space-between',
+    marginTop: -6,
+    marginBottom: 8,
+  },
 });
 
+const IN_STOCK: TagProps = { label: 'In stock', tone: 'green' };
 const RUNNING_LOW: TagProps = { label: 'Running low', tone: 'orange' };
 const NONE_LEFT: TagProps = { label: 'None left', tone: 'red' };
 
@@ -46,7 +54,6 @@ function PartRow({ part, underItem }: Props): ReactNode {
         title={name}
         detail={facts.filter(Boolean).join(' · ')}
         lines={0}
-        tags={[low ? shortage : null]}
         onPress={() => navigation.navigate('PartEditor', { id })}
       >
         <View style={[layout.row, styles.stepper]}>
@@ -70,11 +77,10 @@ function PartRow({ part, underItem }: Props): ReactNode {
           />
         </View>
       </Row>
-      {low && (
-        <View style={styles.restock}>
-          <RestockButton part={part} />
-        </View>
-      )}
+      <View style={[layout.row, styles.stock]}>
+        <Tag {...(low ? shortage : IN_STOCK)} />
+        {low && <RestockButton part={part} />}
+      </View>
     </View>
   );
 }

@@ -2,6 +2,7 @@ import type { Part } from '@household/core/models/records';
 import { type ReactNode, useMemo } from 'react';
 import ListPage from '../../components/ListPage';
 import { useRecords } from '../../hooks/household';
+import { useStillRows } from '../../hooks/useStillRows';
 import { sortedByText } from '../../data/sorting';
 import type { ScreenProps } from '../routes';
 import PartRow from './PartRow';
@@ -10,7 +11,10 @@ const renderRow = (part: Part): ReactNode => <PartRow part={part} />;
 
 export default function Parts({ navigation }: ScreenProps<'Parts'>): ReactNode {
   const parts = useRecords(records => records.all('part'));
-  const rows = useMemo(() => sortedByText(parts, part => part.name), [parts]);
+  const rows = useStillRows(
+    useMemo(() => sortedByText(parts, part => part.name), [parts]),
+    'part',
+  );
   return (
     <ListPage
       title="Parts"
