@@ -9,7 +9,7 @@ import { oneWord, wordyHousehold } from './support/wordyHousehold';
 const narrow = { viewport: { width: 320, height: 640 } };
 const INK = { light: 'rgb(33, 33, 33)', dark: 'rgb(241, 241, 241)' };
 
-/** In both schemes. It ends in the other one, so that screens are opened in each by turns. */
+/** Audits the screen in light and dark mode. The mode is left switched, so that screens open in each mode by turns. */
 async function audit(page, where) {
   const title = page.getByRole('heading').first();
   await title.waitFor();

@@ -35,7 +35,7 @@ const styles = StyleSheet.create({
 
 interface Props {
   label: string;
-  /** For a screen reader, where the label alone does not say what it acts on. */
+  /** The accessible name, if the label alone does not say which record the button acts on. */
   name?: string;
   icon?: IconName;
   look?: Look;

@@ -19,7 +19,7 @@ const useStyles = themedStyles(({ surface, tones }) => ({
   },
   chosen: { backgroundColor: tones.blue.fill, paddingLeft: 10 },
   chips: { gap: 6 },
-  // It runs to the edges of the page, and leaves room for a focus ring.
+  // Negative margins let the strip scroll to the page's edges, and keep a chip's focus ring from being clipped.
   strip: { marginHorizontal: -16, marginVertical: -4, flexGrow: 0 },
   stripContent: { paddingHorizontal: 16, paddingVertical: 4 },
 }));
@@ -29,11 +29,11 @@ interface Props<T> {
   choices: readonly Choice<T>[];
   value: T;
   onChange: (value: T) => void;
-  /** Keeps to one line that scrolls, as a filter above a list does. */
+  /** Puts the chips on one line that scrolls sideways, instead of wrapping them. */
   sideways?: boolean;
 }
 
-/** One choice among a few. */
+/** A radio group drawn as chips, for choosing one of a few options. */
 export default function Chips<T>({
   name,
   choices,

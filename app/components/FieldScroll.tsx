@@ -14,7 +14,7 @@ import {
 } from 'react-native';
 import { useKeyboardShown } from '../hooks/keyboard';
 
-/** For the note or error beneath a field. */
+/** The space kept visible below the focused field, for its note or error. */
 const ROOM_BELOW = 48;
 
 interface Props {
@@ -22,7 +22,7 @@ interface Props {
   children: ReactNode;
 }
 
-/** Scrolls, and keeps the focused field in view when the keyboard takes some of its height. */
+/** A scroll view that keeps the focused field visible when the keyboard opens. */
 export default function FieldScroll({
   contentStyle,
   children,

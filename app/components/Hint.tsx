@@ -15,7 +15,7 @@ interface Props {
   children?: ReactNode;
 }
 
-/** Stands where there is nothing to show, and says what to do next. */
+/** The empty state of a page or list: an icon, and text that says what to do next. */
 export default function Hint({ icon, text, children }: Props): ReactNode {
   const { ink, type } = useTheme();
   return (

@@ -8,7 +8,10 @@ const useStyles = themedStyles(({ tones }) => ({
   link: { color: tones.blue.ink, textDecorationLine: 'underline' },
 }));
 
-/** A browser gets a real anchor, which the keyboard can reach. */
+/**
+ * Returns the props that make a `Text` open an address. On the web they make a real anchor, which
+ * the keyboard can reach.
+ */
 function opening(address: string): object {
   if (Platform.OS !== 'web')
     return { onPress: () => Linking.openURL(address).catch(showProblem) };

@@ -12,7 +12,7 @@ interface Props<T> extends Omit<RowListProps<T>, 'empty'> {
   add: { label: string; onPress: () => unknown };
 }
 
-/** A page of rows, with a hint while there are none and a button that adds one. */
+/** A page that lists records, with an empty state and a pinned button for adding a record. */
 export default function ListPage<T extends { id: string }>({
   title,
   empty,

@@ -15,7 +15,7 @@ interface Props {
   size?: number;
 }
 
-/** A member's initial, in a colour of their own. Decoration only: their name must stand beside it. */
+/** A member's avatar: their initial on their own colour. Screen readers skip it, so always show the name too. */
 export default function MemberInitial({ userId, size = 40 }: Props): ReactNode {
   const { ink, memberFills, tones } = useTheme();
   const members = useMembers();

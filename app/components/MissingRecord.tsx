@@ -3,7 +3,10 @@ import { useHousehold, useSyncState } from '../hooks/household';
 import Hint from './Hint';
 import Page from './Page';
 
-/** The page for an address whose record is not on this device. A link can be ahead of the cache, so it syncs first. */
+/**
+ * Shown in place of a record that is not on this device. A link can arrive before its record, so
+ * the page syncs before calling the record deleted.
+ */
 export default function MissingRecord({ title }: { title: string }): ReactNode {
   const { sync } = useHousehold();
   const [pullsBefore] = useState(sync.state.getState().pulls);

@@ -20,7 +20,7 @@ interface Props {
   onClose?: () => unknown;
 }
 
-/** A tinted card for news that must outlast a toast. */
+/** A tinted card for a message that must stay on screen longer than a toast does. */
 export default function Notice({
   icon,
   tone,

@@ -5,8 +5,8 @@ import ConfirmSheet from './ConfirmSheet';
 import ToastHost from './ToastHost';
 
 /**
- * Toasts and questions, shown by the app or by its topmost sheet. A sheet covers all that is
- * outside it, and iOS presents a second one only from inside the first.
+ * Draws the toast or the open question. The app and each sheet render this, but only the topmost draws
+ * anything: a modal covers everything outside it, and iOS presents a second modal only from inside the first.
  */
 export default function Overlays({
   overSheet,

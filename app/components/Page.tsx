@@ -42,7 +42,7 @@ interface Props {
   actions?: ReactNode;
   /** Pinned at the bottom, above the keyboard. */
   footer?: ReactNode;
-  /** False where the content scrolls by itself, as a `RowList` does. */
+  /** Pass false if the content has its own scroll view, as a `RowList` does. */
   scroll?: boolean;
   children?: ReactNode;
 }

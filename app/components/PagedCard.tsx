@@ -7,12 +7,15 @@ const NEXT_PAGES = 30;
 
 interface Props<T> extends Omit<ComponentProps<typeof Card>, 'children'> {
   rows: readonly T[];
-  /** How many to draw at first. */
+  /** How many rows to draw before "View more" is tapped. */
   first?: number;
   renderRow: (row: T) => ReactNode;
 }
 
-/** A card whose rows can pile up, on a page that has other cards. It draws the first few, and more on request. */
+/**
+ * A card that draws its first few rows and a "View more" button. Use it for a long list on a page
+ * that has other cards.
+ */
 export default function PagedCard<T extends { id: string }>({
   rows,
   renderRow,

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { Text } from 'react-native';
 import { useTheme } from '../styles/theme';
 
-/** What went wrong, if anything did. A screen reader says it at once. */
+/** An error message, which a screen reader announces at once. Draws nothing if there is no text. */
 export default function Problem({ text }: { text?: string }): ReactNode {
   const { type } = useTheme();
   return text ? (

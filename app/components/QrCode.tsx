@@ -4,16 +4,19 @@ import { encode } from 'uqr';
 import { themedStyles } from '../styles/theme';
 
 const LARGEST_WIDTH = 240;
-/** The blank margin that the standard asks for, in squares. */
+/** The blank margin that the QR standard requires, in modules (the code's small squares). */
 const QUIET_ZONE = 4;
 
-// Dark on white in both schemes, since not every scanner reads the reverse.
+// The code is dark on white in dark mode too, because not every scanner reads an inverted code.
 const useStyles = themedStyles(({ ink }) => ({
   paper: { backgroundColor: ink.onFill, alignSelf: 'center', borderRadius: 12 },
   run: { backgroundColor: ink.onYellow, position: 'absolute' },
 }));
 
-/** One box for each unbroken run of dark squares in a row, at whole points so that no seams show. */
+/**
+ * Returns a rectangle for each horizontal run of dark squares. Sizes are whole points, so that no
+ * seams show between rectangles.
+ */
 function draw(text: string): { width: number; runs: ViewStyle[] } {
   const { data, size } = encode(text, { border: QUIET_ZONE });
   const square = Math.floor(LARGEST_WIDTH / size);
@@ -30,7 +33,7 @@ function draw(text: string): { width: number; runs: ViewStyle[] } {
 
 interface Props {
   text: string;
-  /** For a screen reader. */
+  /** The accessible name. */
   name: string;
 }
 

@@ -10,7 +10,7 @@ import StillRow from './StillRow';
 import Tag from './Tag';
 import Touchable from './Touchable';
 
-/** With less width than this for its words, a row moves its figure or its controls to a line of their own. */
+/** The least width for a row's text. If the text would get less, the row's value or controls wrap to a new line. */
 const ROOM_FOR_WORDS = 90;
 const ROOM_FOR_ICON = 40;
 
@@ -46,10 +46,13 @@ interface Props {
   tags?: (TagProps | null)[];
   /** A figure at the end of the row. */
   value?: string;
-  /** Cuts the title and the detail to this many lines each, or 0 for no cut. A row that opens a page has three. */
+  /**
+   * Truncates the title and the detail to this many lines each; 0 means no limit. Defaults to 3 if
+   * the row has `onPress`.
+   */
   lines?: number;
   onPress?: () => unknown;
-  /** Controls of its own, beside the part that is tapped. */
+  /** Buttons at the end of the row, outside the area that `onPress` covers. */
   children?: ReactNode;
 }
 

@@ -4,7 +4,7 @@ import { usePainted } from '../hooks/usePainted';
 import { layout } from '../styles/shared';
 import { themedStyles, useTheme } from '../styles/theme';
 
-/** As many rows as a `FlatList` starts with. */
+/** The number of rows that a `FlatList` draws at first, by default. */
 const SCREENFUL = 10;
 
 const useStyles = themedStyles(({ surface }) => ({
@@ -15,7 +15,7 @@ const useStyles = themedStyles(({ surface }) => ({
   last: { borderBottomLeftRadius: 12, borderBottomRightRadius: 12 },
 }));
 
-/** With `RowCell`, what makes another kind of list look and scroll like this one. */
+/** Another list component can use these props, with `RowCell`, to look and scroll like a `RowList`. */
 export const rowListProps = {
   keyExtractor: (row: { id: string }) => row.id,
   keyboardShouldPersistTaps: 'handled' as const,
@@ -52,7 +52,7 @@ function DrawnRow<T>({ row, renderRow, ...cell }: DrawnRowProps<T>): ReactNode {
   return <RowCell {...cell}>{renderRow(row)}</RowCell>;
 }
 
-/** A list asks for all its rows again whenever it scrolls or draws a few more. */
+/** Memoised, because a `FlatList` calls `renderItem` for every row whenever it scrolls or draws another batch. */
 const KeptRow = memo(DrawnRow) as typeof DrawnRow;
 
 const placeOf = (_row: unknown, index: number): string => String(index);
@@ -60,18 +60,24 @@ const placeOf = (_row: unknown, index: number): string => String(index);
 export interface RowListProps<T> {
   rows: readonly T[];
   renderRow: (row: T) => ReactNode;
-  /** The search or choice in the header that picks the rows. */
+  /**
+   * The current search or filter, as a string. When it changes, the first screenful is painted
+   * before the other rows are drawn.
+   */
   filter?: string;
-  /** For rows that keep no state and only open something. A new filter refills them, which is quicker than making others. */
+  /**
+   * Keys rows by index, so that a new filter reuses the mounted rows, which is quicker. Only for
+   * rows that keep no state.
+   */
   refills?: boolean;
-  /** How many to draw before the first paint, where the header leaves room for less than a screenful. */
+  /** How many rows to draw before the first paint. Set it if the header leaves room for less than a screenful. */
   firstRows?: number;
   header?: ReactNode;
   footer?: ReactNode;
   empty?: ReactElement;
 }
 
-/** A card of any number of rows that draws only those in view. It goes in a `Page` with `scroll={false}`. */
+/** A virtualised list that looks like a card. Put it in a `Page` with `scroll={false}`. */
 export default function RowList<T extends { id: string }>({
   rows,
   renderRow,

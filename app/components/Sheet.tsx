@@ -4,7 +4,7 @@ import Overlays from './Overlays';
 import SheetFrame, { type SheetProps } from './SheetFrame';
 
 interface Props extends SheetProps {
-  /** True while it holds typed text, which closing must not throw away unasked. */
+  /** Pass true while the sheet holds unsaved text. Closing then asks first, and a tap outside does nothing. */
   holdOpen?: boolean;
 }
 

@@ -37,7 +37,7 @@ const useStyles = themedStyles(({ surface, ink }) => ({
 export interface SheetProps {
   title: string;
   message?: string;
-  /** Its own button, Android's back button, or Escape. */
+  /** Called for the sheet's Close button, Android's back button and the Escape key. */
   onClose: () => void;
   children: ReactNode;
 }
@@ -48,7 +48,7 @@ interface Props extends SheetProps {
   overlay: ReactNode;
 }
 
-/** What `Sheet` and `ConfirmSheet` have in common. */
+/** The modal, scrim, title and scrolling body that `Sheet` and `ConfirmSheet` share. */
 export default function SheetFrame({
   title,
   message,
@@ -61,7 +61,7 @@ export default function SheetFrame({
   const styles = useStyles();
   const { top } = useSafeAreaInsets();
   const bottom = useBottomInset();
-  // A KeyboardAvoidingView does not notice a keyboard that was up before it.
+  // Close the keyboard, because a KeyboardAvoidingView does not notice one that opened before the view mounted.
   useLayoutEffect(() => {
     if (Keyboard.isVisible()) Keyboard.dismiss();
   }, []);
@@ -71,7 +71,7 @@ export default function SheetFrame({
       statusBarTranslucent
       navigationBarTranslucent
       aria-label={title}
-      // Left alone, an iPhone's modal is portrait only.
+      // By default, a modal on an iPhone is portrait only.
       supportedOrientations={['portrait', 'portrait-upside-down', 'landscape']}
       onRequestClose={onClose}
     >

@@ -27,7 +27,7 @@ const useStyles = themedStyles(({ surface, tones }) => ({
 interface Props {
   label: string;
   detail?: string;
-  /** For a screen reader, where the label alone does not tell it from another. */
+  /** The accessible name, if several ticks have the same label. */
   name?: string;
   checked: boolean;
   disabled?: boolean;

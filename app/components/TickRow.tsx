@@ -10,7 +10,7 @@ const styles = StyleSheet.create({ row: { gap: 0, paddingVertical: 4 } });
 
 interface Props extends ComponentProps<typeof Tick> {
   onEdit?: () => unknown;
-  /** Controls of its own, beside the part that is ticked. */
+  /** Controls at the end of the row, outside the area that toggles the tick. */
   children?: ReactNode;
 }
 

@@ -5,11 +5,11 @@ export interface Question {
   message: string;
   yes: string;
   no?: string;
-  /** For a question whose yes destroys nothing. */
+  /** Draws the yes button blue instead of red, for an action that destroys nothing. */
   harmless?: boolean;
-  /** A word to be typed before its yes works, for what can never be had back. */
+  /** A word that the member must type to enable the yes button, for the most destructive actions. */
   typedWord?: string;
-  /** A gentler way out, offered first. Taking it answers no. */
+  /** A safer alternative, shown as the first button. Choosing it answers the question with no. */
   instead?: { label: string; onPress: () => unknown };
 }
 
@@ -21,7 +21,7 @@ export const useConfirmation = create<{ asked: OpenQuestion | null }>(() => ({
   asked: null,
 }));
 
-/** Asks in a sheet, since `Alert.alert` does nothing on the web. */
+/** Asks a question and resolves to true for yes. It uses a sheet, because `Alert.alert` does nothing on the web. */
 export function confirmFirst(question: Question): Promise<boolean> {
   useConfirmation.getState().asked?.answer(false);
   return new Promise(resolve => {

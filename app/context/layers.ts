@@ -1,11 +1,11 @@
 import { useLayoutEffect, useState } from 'react';
 import { create } from 'zustand';
 
-/** The app itself and each open sheet, numbered in the order in which they opened. */
+/** The layers on screen: the app itself and each open sheet, numbered in the order in which they opened. */
 const useLayers = create<{ open: number[] }>(() => ({ open: [] }));
 let opened = 0;
 
-/** Counts the caller as a layer while it is mounted. Gives whether none lies over it. */
+/** Registers the calling component as a layer while it is mounted. Returns whether that layer is the topmost. */
 export function useIsTopLayer(): boolean {
   const [layer] = useState(() => {
     opened += 1;

@@ -3,7 +3,10 @@ import { useSyncExternalStore } from 'react';
 import { deviceDayAt } from '../utils/deviceTime';
 import { environment } from '../utils/environment';
 
-/** Calls the listener on each minute, midnight among them, and on return to the app. */
+/**
+ * Calls the listener at the start of every minute, and when the app returns to the foreground.
+ * Returns a function that unsubscribes.
+ */
 function everyMinute(listener: () => void): () => void {
   let timer: ReturnType<typeof setTimeout>;
   const wait = (): void => {
@@ -31,7 +34,7 @@ export function useToday(): string {
   return useSyncExternalStore(everyMinute, today);
 }
 
-/** Renders the component again each minute. */
+/** Returns the number of minutes since 1970, and renders the component again when that changes. */
 export function useMinute(): number {
   return useSyncExternalStore(everyMinute, () =>
     Math.floor(Date.now() / MINUTE),

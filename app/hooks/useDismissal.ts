@@ -3,7 +3,10 @@ import { readPreference, writePreference } from '../storage/preferences';
 import { showProblem } from '../interaction/toasts';
 import { useHousehold } from './household';
 
-/** For a card that stays away once this member has put it away. It counts as dismissed until the device has said. */
+/**
+ * Remembers on this device that the member dismissed a card. `dismissed` is true until the stored
+ * choice has loaded, so a dismissed card never flashes up.
+ */
 export function useDismissal(
   card: string,
 ): [dismissed: boolean, dismiss: () => Promise<void>] {

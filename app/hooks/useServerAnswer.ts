@@ -9,8 +9,8 @@ interface Answer<T> {
 }
 
 /**
- * Reads something that is not synced. It asks again each minute, on reconnecting and
- * when `version` changes. An answer outlasts an outage, but not its version.
+ * Fetches data that is not part of sync, and refetches it each minute, on reconnecting and when `version`
+ * changes. A failed refetch keeps the last answer, unless that answer was for another `version`.
  */
 export function useServerAnswer<T>(path: string, version: string): Answer<T> {
   const { client } = useHousehold();

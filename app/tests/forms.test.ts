@@ -92,7 +92,7 @@ test.each([
 });
 
 test('going back from an editor closes its sheet first, then asks before losing text', async () => {
-  // On iOS that is the sheet's own button, and then a swipe, which the system cancels and reports.
+  // On iOS, going back is the sheet's Close button and then a swipe, which the system cancels and reports.
   const swipe = () =>
     happen(() =>
       hosts('RNSScreen')
@@ -130,7 +130,7 @@ test('a question about a sheet’s typed cost opens from inside that sheet', asy
 test('a toast stays on top while sheets open and close', async () => {
   await openDoneSheet();
   const { endToast, showNews } = jest.requireActual('../interaction/toasts');
-  // Its timer is taken away, so that it stays however slow the machine.
+  // Cancel the toast's timer, so that the toast stays however slow the machine is.
   const timers = jest.spyOn(globalThis, 'setTimeout');
   await happen(() => showNews('Hello'));
   timers.mock.results.forEach(({ value }) => clearTimeout(value));

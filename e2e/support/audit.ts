@@ -1,6 +1,9 @@
 import { AxeBuilder } from '@axe-core/playwright';
 
-/** Runs in the page. Finds controls with no role or too small for a thumb, and text that leaves the screen or its control. */
+/**
+ * Runs in the page. Finds controls with no role or too small for a thumb, and text that leaves the
+ * screen or its control.
+ */
 function layoutFaults() {
   const front = [...document.querySelectorAll('[role=dialog]')].at(-1);
   const shown = selector =>
@@ -48,7 +51,7 @@ function layoutFaults() {
 
 /** What is wrong with the screen that is open. Names and contrast are among axe's rules. */
 export async function faultsOn(page) {
-  // Left alone, it would load axe anew twice for each audit.
+  // By default, AxeBuilder would load axe again twice for each audit.
   const isLoaded = await page.evaluate(() => 'axe' in window);
   const axeSource = isLoaded ? ';' : undefined;
   const { violations } = await new AxeBuilder({ page, axeSource })

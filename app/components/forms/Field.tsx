@@ -5,7 +5,7 @@ import Problem from '../Problem';
 
 const styles = StyleSheet.create({ field: { gap: 6 } });
 
-/** What every field takes. `name` is its key in the form that `FormProvider` gives. */
+/** The props of every form field. `name` is the field's key in the enclosing `FormProvider`'s form. */
 export interface FieldProps {
   name: string;
   label: string;
@@ -17,7 +17,7 @@ interface Props extends Omit<FieldProps, 'name'> {
   children: ReactNode;
 }
 
-/** A label above a control, and its problem or its note below. */
+/** Lays out a control with its label above, and its error or note below. */
 export default function Field({
   label,
   note,

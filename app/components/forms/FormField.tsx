@@ -2,7 +2,10 @@ import type { ReactNode } from 'react';
 import { type FieldError, get, useFormState } from 'react-hook-form';
 import Field, { type FieldProps } from './Field';
 
-/** A `Field` with the form's problem for it. Saving reports on every field, and this spares the control a render. */
+/**
+ * A `Field` that shows its own validation error. Subscribing to errors here keeps the control
+ * inside from rendering again on every submit.
+ */
 export default function FormField({
   name,
   ...field

@@ -15,7 +15,7 @@ interface Props<Typed extends FieldValues, Checked> {
   children: ReactNode;
 }
 
-/** A page of fields, over the button that saves them. */
+/** A page that holds a form, with its submit button pinned at the bottom. */
 export default function FormPage<Typed extends FieldValues, Checked>({
   methods,
   button,

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { useFormState } from 'react-hook-form';
 import Problem from '../Problem';
 
-/** Why the form as a whole was not saved. */
+/** Shows a form's error that belongs to no single field, such as a failed save. */
 export default function FormProblem(): ReactNode {
   return <Problem text={useFormState().errors.root?.message} />;
 }

@@ -14,11 +14,11 @@ interface Props<Typed extends FieldValues, Checked> extends ComponentProps<
 > {
   methods: UseFormReturn<Typed, unknown, Checked>;
   button: ComponentProps<typeof Button> | false;
-  /** What someone else has done meanwhile that stands in its way. */
+  /** A message about another member's change that keeps this form from being saved. */
   conflict?: string;
 }
 
-/** A sheet of fields. Unless `holdOpen` says otherwise, it asks before closing on a change. */
+/** A sheet that holds a form. By default it asks before closing if any field has changed; `holdOpen` overrides that. */
 export default function FormSheet<Typed extends FieldValues, Checked>({
   methods,
   button,

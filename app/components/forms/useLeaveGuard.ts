@@ -3,7 +3,7 @@ import { useEffect, useRef } from 'react';
 import { confirmDiscard } from '../../context/confirmation';
 import { environment } from '../../utils/environment';
 
-/** Asks before the screen is left with unsaved text. Gives a function that leaves without asking. */
+/** Asks before the screen is left with unsaved text. Returns a function that leaves without asking. */
 export function useLeaveGuard(unsaved: boolean): (how?: () => void) => void {
   const navigation = useNavigation();
   const isStaying = useRef(false);

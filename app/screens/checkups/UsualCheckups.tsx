@@ -26,7 +26,7 @@ const usualCheckups: Usual[] = [
   { title: 'Clean the gutters', intervalCount: 6, intervalUnit: 'months' },
 ];
 
-/** A start for a household that has no checkups. Each is first due an interval from today. */
+/** Offers common checkups to a household that has none. An added checkup is first due one interval from today. */
 export default function UsualCheckups(): ReactNode {
   const { put } = useHousehold();
   const checkups = useRecords(records => records.all('checkup'));

@@ -7,7 +7,7 @@ import TickRow from '../../components/TickRow';
 import { useMemberName, useMembers } from '../../hooks/household';
 import { releaseRows, useHeld } from '../../interaction/rowHold';
 
-/** Who takes turns, in order, above the members who do not. */
+/** Edits who takes turns at a chore. Members in the rotation come first, in turn order. */
 export default function RotationField(): ReactNode {
   const { field } = useController<{ rotation: string[] }, 'rotation'>({
     name: 'rotation',

@@ -24,7 +24,7 @@ import EntryRow from './EntryRow';
 import type { EntriesProps } from './PlainEntries';
 import { useMoveEntry } from './useMoveEntry';
 
-/** Well past the list's 200 ms of sliding an entry into place. */
+/** How long to wait for a released entry to settle. The library's animation takes 200 ms. */
 const LANDING_MS = 600;
 
 const styles = StyleSheet.create({
@@ -41,7 +41,7 @@ const styles = StyleSheet.create({
   },
 });
 
-/** Hidden from screen readers, which move an entry from its editor. */
+/** The handle is hidden from screen readers, whose users reorder with the buttons in the entry's editor. */
 function DragHandle(): ReactNode {
   const { ink } = useTheme();
   const drag = useReorderableDrag();
@@ -65,11 +65,11 @@ export default function DraggableEntries({
   ...list
 }: EntriesProps): ReactNode {
   const [phase, setPhase] = useState<'still' | 'held' | 'landing'>('still');
-  // The list drags by index, so others' changes wait until the entry is down.
+  // The library tracks a drag by index, so changes to `data` are held back until the entry is dropped.
   const [rows, setRows] = useState(data);
   if (phase === 'still' && rows !== data) setRows(data);
   const move = useMoveEntry();
-  // Only up and down, which leaves the swipe back alone.
+  // Only a vertical movement starts a drag, so the swipe that goes back still works.
   const pan = useMemo(() => Gesture.Pan().activeOffsetY([-4, 4]), []);
 
   const lift = useCallback(() => {
@@ -83,7 +83,7 @@ export default function DraggableEntries({
     scheduleOnRN(setPhase, 'landing');
   }, []);
   useEffect(() => {
-    // An entry that is put back where it was is never dropped.
+    // `onReorder` is not called for an entry that is released where it started, so a timer ends that drag.
     if (phase !== 'landing') return undefined;
     const timer = setTimeout(() => setPhase('still'), LANDING_MS);
     return () => clearTimeout(timer);

@@ -34,7 +34,7 @@ const styles = StyleSheet.create({
   ticked: { minHeight: 16 + TARGET, paddingTop: 16, gap: 8 },
 });
 
-// A browser that went offline without the gesture libraries still gets its list.
+// The gesture libraries load lazily. A browser that went offline before fetching them gets a list without dragging.
 const DraggableEntries = lazy(async () => {
   try {
     const { DraggableEntries: draggable } = await import('../withGestures');
@@ -52,7 +52,7 @@ export default function ListDetail({
   const list = useRecord('list', id);
   const entries = useRecords(records => records.children('listEntry', id));
   const scroller = useRef<FlatList<ListEntry>>(null);
-  // What is ticked during this visit keeps its place, so that no row jumps from under a thumb.
+  // An entry ticked while this screen is open keeps its place. Only entries ticked earlier go in the Ticked card.
   const [openedAt] = useState(() => new Date(client.now()).toISOString());
   const [current, old] = useMemo(() => {
     const isOld = (entry: ListEntry): boolean =>
@@ -77,7 +77,7 @@ export default function ListDetail({
   const rows: EntriesProps = {
     ref: scroller,
     data: inPlace,
-    // Only a row that has been drawn can be scrolled to, so this goes as far as it can and tries again.
+    // A `FlatList` cannot scroll to a row that it has not drawn, so scroll to an estimate and try again.
     onScrollToIndexFailed({ index, averageItemLength }) {
       scroller.current?.scrollToOffset({
         offset: index * averageItemLength,

@@ -12,7 +12,7 @@ export interface EntriesProps extends Pick<
   ref: Ref<FlatList<ListEntry>>;
 }
 
-/** The entries without dragging, for as long as the code that drags has not arrived. */
+/** The list's entries without drag handles, shown until `DraggableEntries` has loaded. */
 export default function PlainEntries({
   data,
   ...list
