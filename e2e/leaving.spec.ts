@@ -134,6 +134,26 @@ test('leaving needs a connection, and hands the household on', async ({
   await expect(card(ben.page, 'Invite code')).toContainText('Expires');
 });
 
+test('a departing member is told that their own tasks are cancelled, and the history does not blame them', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  const { id } = await ben.api.put('buzz', {
+    title: 'Mow',
+    assigneeId: ben.api.id,
+  });
+  await openSettings(ben.page);
+  await step(ben.page, 'Leave the household');
+  await expect(question(ben.page)).toContainText(
+    'sent to yourself are cancelled',
+  );
+  await button(ben.page, 'Leave').click();
+  await ana.page.goto(`/buzz/${id}`);
+  const history = card(ana.page, 'History');
+  await expect(history).toContainText('Cancelled because a member left');
+  await expect(history).not.toContainText('cancelled it');
+});
+
 test('if the heir leaves while the owner reads the question, nothing is deleted', async ({
   members,
 }) => {
@@ -193,6 +213,9 @@ test('deleting an account keeps what was added, and a data deletion request coun
   await step(cy.page, 'Request data deletion');
   await expect(question(cy.page)).toContainText(
     /2 files .* 1 buzz and 0 replies/,
+  );
+  await expect(question(cy.page)).toContainText(
+    'other members sent you go back to them. Those that you sent are cancelled.',
   );
   await confirmByTyping(cy.page, 'Delete account and data');
   await expectEmptied(cy.page, 'Send me a code');

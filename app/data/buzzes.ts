@@ -105,5 +105,6 @@ export function describeEvent(
     on_it: `${actor} said “On it”`,
     done: `${actor} finished it`,
     cancelled: `${actor} cancelled it`,
+    lapsed: 'Cancelled because a member left the household',
   }[kind];
 }

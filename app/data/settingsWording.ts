@@ -2,21 +2,24 @@ import type { Ending, OwnContent } from '@household/core/models/accounts';
 import type { Membership } from '@household/core/models/records';
 import { counted } from './wording';
 
-/** Describes what happens to the household when this member leaves. */
+/** Describes what happens to the household and its open buzzes when this member leaves. */
 export function departureNote(
   members: readonly Membership[],
   { deletesHousehold, heirId }: Ending,
+  { erasesContent }: { erasesContent: boolean },
 ): string {
   if (deletesHousehold)
     return 'You are its only member, so the household and all that it holds will be deleted.';
   const heir = members.find(member => member.userId === heirId);
-  return heir
-    ? `${heir.displayName} will become the owner.`
-    : 'Your open buzzes go back to their senders.';
+  const handOver = heir ? `${heir.displayName} will become the owner. ` : '';
+  const cancelled = erasesContent
+    ? 'that you sent'
+    : 'that you sent to yourself';
+  return `${handOver}Open buzzes that other members sent you go back to them. Those ${cancelled} are cancelled.`;
 }
 
 export function erasureNote({ files, buzzes, replies }: OwnContent): string {
-  return `This deletes your account now, with ${counted(files, 'file')} that you uploaded and the text of ${counted(buzzes, 'buzz', 'buzzes')} and ${counted(replies, 'reply', 'replies')} that you wrote. Buzzes of yours that are still open are cancelled.`;
+  return `This deletes your account now, with ${counted(files, 'file')} that you uploaded and the text of ${counted(buzzes, 'buzz', 'buzzes')} and ${counted(replies, 'reply', 'replies')} that you wrote.`;
 }
 
 /** Warns that unsent work will be lost. Returns an empty string if everything has been sent. */

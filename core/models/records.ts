@@ -179,6 +179,8 @@ export const recordSchemas = {
     /** When the Done reached the server. After a spell offline, this is later than `doneAt`. */
     doneSyncedAt: moment.nullable(),
     cancelledAt: moment.nullable(),
+    /** Its latest earlier titles, kept so that a data deletion request finds their copies in costs. */
+    formerTitles: z.array(z.string()).optional(),
   }),
   buzzEvent: z.object({
     ...stored,
@@ -197,6 +199,7 @@ export const recordSchemas = {
       'on_it',
       'done',
       'cancelled',
+      'lapsed',
     ]),
     actorId: id,
     assigneeId: id,

@@ -200,6 +200,45 @@ test.each(['present', 'former'])(
   },
 );
 
+test.each(['this release', '0.2.0'])(
+  'an erasure finds the old title of a buzz that was retitled after its Done, under %s',
+  async release => {
+    const madeAt = minutesAgo =>
+      new Date(Date.now() - minutesAgo * 60_000).toISOString();
+    const buzz = await ben.put('buzz', {
+      title: 'Shoe the zebra',
+      assigneeId: ana.id,
+      updatedAt: madeAt(10),
+    });
+    await ana.ok('POST', `/buzzes/${buzz.id}/done`, { costCents: 900 });
+    const ownWords = { description: 'Nails', amountCents: 1, buzzId: buzz.id };
+    await ana.put('cost', ownWords);
+    for (const [title, minutesAgo] of [
+      ['Shoe', 9],
+      ['Call the farrier', 8],
+    ]) {
+      const offlineEdit = { title, base: buzz, updatedAt: madeAt(minutesAgo) };
+      expect((await ben.put('buzz', offlineEdit, buzz.id)).title).toBe(title);
+    }
+    if (release === '0.2.0') {
+      const stored = await ben.get('buzz', buzz.id);
+      const data = JSON.stringify({ ...stored, formerTitles: undefined });
+      await server.services.database.write(({ db }) =>
+        db
+          .updateTable('records')
+          .set({ data })
+          .where('id', '=', buzz.id)
+          .execute(),
+      );
+    }
+    await erase();
+    expect(await tablesHolding('zebra')).toEqual([]);
+    expect(
+      (await ana.all('cost')).map(cost => cost.description).sort(),
+    ).toEqual(['Hay: Removed', 'Nails', 'Removed']);
+  },
+);
+
 test('an erasure takes receipts, photos on buzzes, reasons for declining and phone alerts', async () => {
   const [cost] = await ana.all('cost');
   const buzz = await ana.put('buzz', { title: 'Mow', assigneeId: ben.id });

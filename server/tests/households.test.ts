@@ -251,6 +251,10 @@ describe('departures', () => {
     });
     for (const { id } of [cys, own])
       expect((await ana.get('buzz', id)).status).toBe('cancelled');
+    const endings = (await ana.all('buzzEvent'))
+      .map(({ kind }) => kind)
+      .filter(kind => ['cancelled', 'lapsed'].includes(kind));
+    expect(endings).toEqual(['lapsed', 'lapsed']);
     expect((await ana.notifications()).at(-1).title).toBe(
       'Back with you: Fix sink',
     );

@@ -51,11 +51,14 @@ function unsentWork(): string {
  * Returns the outcome to show in the confirmation. It is also sent to the server, which refuses if the real
  * outcome would differ.
  */
-function whatMyLeavingDoes(): { note: string; ending: Ending } {
+function whatMyLeavingDoes(how = { erasesContent: false }): {
+  note: string;
+  ending: Ending;
+} {
   const { household } = useSession.getState();
   const members = household?.sync.records.current('membership') ?? [];
   const ending = endingFor(members, household?.userId ?? '');
-  return { note: household ? departureNote(members, ending) : '', ending };
+  return { note: household ? departureNote(members, ending, how) : '', ending };
 }
 
 export async function askToSignOut(): Promise<void> {
@@ -87,7 +90,7 @@ export async function askToRemove(
   const sure = await ask(
     `Remove ${displayName}?`,
     'Remove',
-    'They lose access at once, and their open buzzes go back to their senders. The invite code changes too.',
+    'They lose access at once, and the invite code changes. Open buzzes that other members sent them go back. Those that they sent to themselves are cancelled.',
   );
   if (!sure) return;
   await call('DELETE', `/households/members/${userId}`);
@@ -148,7 +151,7 @@ export async function askToEraseData(): Promise<void> {
     'GET',
     '/account/content',
   );
-  const { note, ending } = whatMyLeavingDoes();
+  const { note, ending } = whatMyLeavingDoes({ erasesContent: true });
   const sure = await askToType(
     'Delete your account and data?',
     'Delete account and data',

@@ -8,6 +8,7 @@ import {
   wordedFields,
 } from './buzzAnnouncements';
 import { participantsOf } from './buzzParticipants';
+import { withFormerTitle } from './formerTitles';
 import { costOfDone, costRecord } from '../costs/costs';
 import { createRecord } from '../engine/createRecord';
 import {
@@ -53,11 +54,17 @@ function backWithSender(buzz: Buzz, at: string): Buzz {
   };
 }
 
+/** Cancels a buzz because a member has left. Its history says that, rather than that they cancelled it. */
+export function lapseBuzz(draft: Draft, buzz: Buzz): void {
+  const { now } = draft.context;
+  draft.save('buzz', { ...buzz, status: 'cancelled', cancelledAt: now });
+  logBuzzEvent(draft, buzz, 'lapsed', now);
+}
+
 function returnBuzz(draft: Draft, buzz: Buzz): void {
   const { now } = draft.context;
   if (buzz.senderId === buzz.assigneeId || !draft.member(buzz.senderId)) {
-    draft.save('buzz', { ...buzz, status: 'cancelled', cancelledAt: now });
-    logBuzzEvent(draft, buzz, 'cancelled', now);
+    lapseBuzz(draft, buzz);
     return;
   }
   const returned = backWithSender(buzz, now);
@@ -100,7 +107,8 @@ const edits: EditRule<'buzz'> = {
     },
   },
 
-  update(draft, buzz, stored) {
+  update(draft, edited, stored) {
+    const buzz = withFormerTitle(edited, stored);
     const changed = wordedFields.filter(field => buzz[field] !== stored[field]);
     const reworded = changed.length > 0;
     if (reworded) logBuzzEvent(draft, buzz, 'edited', buzz.updatedAt);
@@ -189,14 +197,10 @@ export function finishBuzz(
   createRecord(draft, costRecord, cost, at, costId);
 }
 
-export function markCancelled(draft: Draft, buzz: Buzz, at: string): void {
-  draft.touch('buzz', { ...buzz, status: 'cancelled', cancelledAt: at }, at);
-  logBuzzEvent(draft, buzz, 'cancelled', at);
-}
-
 export function cancelBuzz(draft: Draft, buzz: Buzz, { at }: Tap): void {
   allow(draft, 'cancel', buzz);
-  markCancelled(draft, buzz, at);
+  draft.touch('buzz', { ...buzz, status: 'cancelled', cancelledAt: at }, at);
+  logBuzzEvent(draft, buzz, 'cancelled', at);
   tellAboutBuzz(draft, buzz, buzz.assigneeId, 'cancelled', {
     body: 'No longer needed',
   });

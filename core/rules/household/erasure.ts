@@ -8,6 +8,7 @@ import {
   type RecordOf,
   type RecordType,
 } from '../../models/records';
+import { copiedTitles } from '../buzzes/formerTitles';
 import { linksOf } from '../engine/recordDefinition';
 import { recordDefinitions } from '../engine/recordDefinitions';
 import type { Draft } from '../engine/draft';
@@ -76,11 +77,11 @@ export function eraseCopiedTitle(
   const cost = draft.require('cost', costId);
   const buzz = cost.buzzId ? draft.get('buzz', cost.buzzId) : undefined;
   if (buzz?.senderId !== userId) return;
+  const titles = copiedTitles(cost, buzz, draft.context.now);
   const erased = (field: 'description' | 'notes'): string =>
-    withoutTitle(cost[field], buzz.title).slice(
-      0,
-      editableFields.cost.shape[field].maxLength ?? undefined,
-    );
+    titles
+      .reduce(withoutTitle, cost[field])
+      .slice(0, editableFields.cost.shape[field].maxLength ?? undefined);
   const [description, notes] = [erased('description'), erased('notes')];
   if (description !== cost.description || notes !== cost.notes)
     draft.save('cost', { ...cost, description, notes });
@@ -96,8 +97,13 @@ export function eraseIfOwn(
   if (kind === 'files') draft.remove(type, id);
   else if (kind === 'buzzes') {
     const buzz = draft.require('buzz', id);
-    if (buzz.title === ERASED_TEXT && !buzz.notes) return;
-    const erased = { ...buzz, title: ERASED_TEXT, notes: '' };
+    if (buzz.title === ERASED_TEXT && !buzz.notes && !buzz.formerTitles) return;
+    const erased = {
+      ...buzz,
+      title: ERASED_TEXT,
+      notes: '',
+      formerTitles: undefined,
+    };
     draft.touch('buzz', erased, draft.context.now);
   } else if (kind === 'replies') {
     const reply = draft.require('buzzEvent', id);

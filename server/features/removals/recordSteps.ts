@@ -1,5 +1,5 @@
 import type { Cost } from '@household/core/models/records';
-import { markCancelled } from '@household/core/rules/buzzes/buzz';
+import { lapseBuzz } from '@household/core/rules/buzzes/buzz';
 import {
   detachOne,
   typesLinkingTo,
@@ -68,8 +68,7 @@ export const handOnWork: Step = whileAway(async batch => {
   await changeEach(batch, rows, (draft, { type, id }) => {
     const buzz = type === 'buzz' ? draft.require(type, id) : null;
     // A task that nobody can read any more is no task.
-    if (erase && buzz?.senderId === userId)
-      markCancelled(draft, buzz, draft.context.now);
+    if (erase && buzz?.senderId === userId) lapseBuzz(draft, buzz);
     else detachOne(draft, { type, id }, 'membership', userId);
   });
   return { count: rows.length, after: rows.at(-1)?.place };
