@@ -254,7 +254,7 @@ testWithFeed(
     await ben.ok('POST', '/households/join', { code: household.inviteCode });
     const { page } = await openDevice(ben);
     await expect(card(page, 'Hard freeze coming')).toContainText(
-      '25 °F in 02134',
+      '25 °F is forecast for 02134',
     );
     await setClocks(server, page, inHours(10.5));
     await expect(card(page, 'Hard freeze now')).toBeVisible();

@@ -1,17 +1,20 @@
 import type { Freeze, FreezeStatus } from '@household/core/models/freeze';
 import type { Household } from '@household/core/models/records';
+import { describeLows } from '@household/core/rules/notifications/freeze';
 import { formatMoment } from './dates';
 import { unbroken } from './wording';
 
 const degrees = (tempF: number): string => unbroken(`${tempF} °F`);
 
 export function freezeSummary(
-  { zip, lowF, from, until }: Freeze,
+  freeze: Freeze,
   now: string,
   today: string,
 ): string {
+  const { from, until } = freeze;
+  const lows = describeLows(freeze).replace(/\S+ °F/g, unbroken);
   const start = from > now ? `Starts: ${formatMoment(from, today)}\n` : '';
-  return `Down to ${degrees(lowF)} in ${zip}.\n${start}Ends: ${formatMoment(until, today)}`;
+  return `${lows}\n${start}Ends: ${formatMoment(until, today)}`;
 }
 
 export function freezeNote(

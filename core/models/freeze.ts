@@ -9,6 +9,8 @@ export const freeze = z.object({
   lowF: z.number(),
   from: z.string(),
   until: z.string(),
+  /** The coldest later spell in the forecast, if it is colder than this one. */
+  colder: z.object({ day, lowF: z.number() }).optional(),
 });
 
 export const freezeStatus = z.object({

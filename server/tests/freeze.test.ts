@@ -2,7 +2,10 @@ import { writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { pathToFileURL } from 'node:url';
 import { HOUR } from '@household/core/models/time';
-import { currentFreeze } from '@household/core/rules/notifications/freeze';
+import {
+  currentFreeze,
+  describeLows,
+} from '@household/core/rules/notifications/freeze';
 import {
   afterAll,
   afterEach,
@@ -64,7 +67,7 @@ describe('alerts', () => {
     expect(await ben.notifications()).toMatchObject([
       {
         title: 'Hard freeze by Thursday morning',
-        body: 'A low of 25 °F is forecast for 01002 in the next 48 hours.',
+        body: 'A low of 25 °F is forecast for 01002.',
       },
     ]);
     expect(await ben.all('household')).toMatchObject([
@@ -199,6 +202,28 @@ describe('alerts', () => {
     server.setTime('2030-01-10T08:00:00-05:00');
     expect(await freezeOnHome()).toBeNull();
     expect(await ben.notifications()).toEqual([]);
+  });
+
+  test('the warning and Home give the same lows for two cold nights, also when the forecast changes', async () => {
+    server.setTime('2030-01-10T09:00:00-05:00');
+    async function expectLows(friday, saturday, words) {
+      feed.forecast({
+        '2030-01-11T05:00:00-05:00': friday,
+        '2030-01-11T11:00:00-05:00': 40,
+        '2030-01-12T05:00:00-05:00': saturday,
+      });
+      await runLater();
+      expect(await ben.notifications()).toMatchObject([
+        { title: 'Hard freeze by Friday morning', body: words },
+      ]);
+      expect(describeLows(await freezeOnHome())).toBe(words);
+    }
+    await expectLows(
+      28,
+      10,
+      'A low of 28 °F is forecast for 01002, then 10 °F by Saturday morning.',
+    );
+    await expectLows(20, 24, 'A low of 20 °F is forecast for 01002.');
   });
 
   test('a freeze that the forecast takes back is no longer shown', async () => {

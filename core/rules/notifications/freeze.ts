@@ -1,5 +1,6 @@
+import { minBy } from 'es-toolkit/array/minBy';
 import type { Freeze } from '../../models/freeze';
-import type { NotificationData } from '../../models/notifications';
+import type { Notice, NotificationData } from '../../models/notifications';
 import type { Household } from '../../models/records';
 import { HOUR } from '../../models/time';
 import { addToDay, dayOf } from '../days';
@@ -98,6 +99,9 @@ export function saveNextFreeze(
       known?.zip === zip && continues(known, first, now) ? known : first;
     const sameNight = later.filter(spell => spell.day === day);
     freeze = { zip, ...sameNight.reduce(joined, first), day };
+    const coldest = minBy(later, spell => spell.lowF);
+    if (coldest && coldest.lowF < freeze.lowF)
+      freeze.colder = { day: coldest.day, lowF: coldest.lowF };
   }
   if (JSON.stringify(freeze) !== JSON.stringify(known)) {
     draft.save('household', { ...household, freeze });
@@ -124,25 +128,40 @@ export function isWarningTrue(
   return freeze !== null && freeze.day === day && freeze.zip === zip;
 }
 
-/** Notifies every member of a freeze. The caller checks that they have not been warned of it already. */
-export function warnOfFreeze(
-  draft: Draft,
-  { day, zip }: Freeze,
-  tempF: number,
-): void {
-  const household = draft.require('household', draft.context.householdId);
-  // This is not a member’s edit, so leave `updatedAt` alone: a change of settings that is queued offline
-  // must still win.
-  draft.save('household', { ...household, lastFreezeAlertFor: day });
+function morningOf(day: string): string {
   const weekday = new Date(day).toLocaleDateString('en-US', {
     weekday: 'long',
     timeZone: 'UTC',
   });
+  return `${weekday} morning`;
+}
+
+/** States how cold it will get. Both the warning and Home use this sentence, so their figures agree. */
+export function describeLows({ zip, lowF, colder }: Freeze): string {
+  const next = colder
+    ? `, then ${colder.lowF} °F by ${morningOf(colder.day)}`
+    : '';
+  return `A low of ${lowF} °F is forecast for ${zip}${next}.`;
+}
+
+export function freezeWarning(freeze: Freeze): Pick<Notice, 'title' | 'body'> {
+  return {
+    title: `Hard freeze by ${morningOf(freeze.day)}`,
+    body: describeLows(freeze),
+  };
+}
+
+/** Notifies every member of a freeze. The caller checks that they have not been warned of it already. */
+export function warnOfFreeze(draft: Draft, freeze: Freeze): void {
+  const { day, zip } = freeze;
+  const household = draft.require('household', draft.context.householdId);
+  // This is not a member’s edit, so leave `updatedAt` alone: a change of settings that is queued offline
+  // must still win.
+  draft.save('household', { ...household, lastFreezeAlertFor: day });
   draft.members.forEach(({ userId }) =>
     draft.notices.push({
       userId,
-      title: `Hard freeze by ${weekday} morning`,
-      body: `A low of ${Math.round(tempF)} °F is forecast for ${zip} in the next ${FREEZE_LOOKAHEAD_HOURS} hours.`,
+      ...freezeWarning(freeze),
       data: {
         kind: 'freeze',
         recordType: 'household',

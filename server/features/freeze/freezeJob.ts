@@ -104,7 +104,7 @@ async function noteForecast(
     [...alerted, mark].slice(-REMEMBERED_FREEZES),
   );
   await update.set({ alertedDays }).execute();
-  await household.run(SERVER, draft => warnOfFreeze(draft, freeze, tempF));
+  await household.run(SERVER, draft => warnOfFreeze(draft, freeze));
 }
 
 async function noteFailure(

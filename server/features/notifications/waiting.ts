@@ -5,10 +5,12 @@ import type {
 import type {
   AnyRecord,
   Buzz,
+  Household,
   Membership,
 } from '@household/core/models/records';
 import { wordsAboutBuzz } from '@household/core/rules/buzzes/buzzAnnouncements';
 import { FORMER_MEMBER } from '@household/core/rules/household/members';
+import { freezeWarning } from '@household/core/rules/notifications/freeze';
 import {
   type BuzzNotification,
   isSuperseded,
@@ -109,6 +111,8 @@ function currentWords(
       : [];
     return reminder ?? { title, body };
   }
+  const freeze = data.kind === 'freeze' && (record as Household).freeze;
+  if (freeze) return freezeWarning(freeze);
   if (data.recordType !== 'buzz') return { title, body };
   const member = JSON.parse(actor ?? 'null') as Membership | null;
   const actorName =
