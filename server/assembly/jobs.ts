@@ -1,5 +1,6 @@
 import { Cron } from 'croner';
 import { sweepFiles } from '../features/attachments/fileLedger';
+import { keepBackups } from '../features/backup/automaticBackups';
 import { removeAbandonedWork } from '../features/backup/workFolder';
 import { cleanUp } from '../features/upkeep/cleanUp';
 import { mendTimes } from '../features/upkeep/mendTimes';
@@ -48,6 +49,7 @@ const jobs: Job[] = [
     pattern: '*/5 * * * * *',
     run: removeAbandonedWork,
   },
+  { name: 'backups', pattern: '5 * * * *', run: keepBackups },
   { name: 'clean-up', pattern: '17 3 * * *', run: cleanUp },
 ];
 

@@ -1,6 +1,7 @@
 import { accountRoutes } from '../features/accounts/accountRoutes';
 import { signInRoutes } from '../features/accounts/signInRoutes';
 import { attachmentRoutes } from '../features/attachments/attachmentRoutes';
+import { backupRoutes } from '../features/backup/backupStatus';
 import { readMeta } from '../database/meta';
 import { requireRoomOnDisk } from '../features/upkeep/disk';
 import { freezeRoutes } from '../features/freeze/freezeRoutes';
@@ -39,6 +40,7 @@ export const routeTable: Route[] = [
   ...accountRoutes,
   ...householdRoutes,
   ...freezeRoutes,
+  ...backupRoutes,
   ...recordRoutes,
   ...attachmentRoutes,
   ...importRoutes,

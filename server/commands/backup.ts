@@ -1,15 +1,16 @@
 import { existsSync, statSync } from 'node:fs';
 import path from 'node:path';
 import { commandServices } from '../assembly/createServices';
-import type { Manifest } from '../features/backup/archive';
-import type { AccessReport } from '../features/backup/keepOut';
+import { backUpToFolder } from '../features/backup/automaticBackups';
+import type { AccessReport, Totals } from '../features/backup/reapplyAccess';
 import {
-  nobody,
+  noAccessKnown,
   type PresentAccess,
   readPresentAccess,
 } from '../features/backup/presentAccess';
 import { restoreBackup } from '../features/backup/restoreBackup';
-import { takeBackup } from '../features/backup/takeBackup';
+import { type Backup, takeBackup } from '../features/backup/takeBackup';
+import { cleanUpOnInterrupt } from '../features/backup/workFolder';
 import { readMeta } from '../database/meta';
 import { requireKnownVersion } from '../database/migrate';
 import { connect, sqliteFileIn } from '../database/connect';
@@ -18,8 +19,17 @@ import { claimDataFolder, prepareDataFolder } from '../system/dataFolder';
 import { createLog } from '../system/log';
 import { explainFailure, type Settings, SetupError } from '../system/settings';
 
-function summary({ rows, files }: Manifest): string {
-  return `households: ${rows.households}, accounts: ${rows.users}, files: ${files}`;
+function summary({ households, accounts, files }: Partial<Totals>): string {
+  return `households: ${households}, accounts: ${accounts}, files: ${files}`;
+}
+
+function printBackup(headline: string, { rows, files, missing }: Backup): void {
+  const { households, users: accounts } = rows;
+  console.log(`${headline} (${summary({ households, accounts, files })})`);
+  if (missing.length === 0) return;
+  console.warn(
+    `These files are missing from DATA_DIR or cannot be read, so the backup lacks them:\n${missing.join('\n')}`,
+  );
 }
 
 export async function backup(
@@ -44,17 +54,13 @@ export async function backup(
       `${file} exists already. Choose another name, or add --replace.`,
     );
   }
+  cleanUpOnInterrupt();
   // Do not migrate the database: an older release may be serving from it.
   const database = await connect(settings, createLog());
   const taken = await explainFailure(`The backup to ${file} failed`, () =>
     takeBackup(database, settings, file),
   ).finally(() => database.close());
-  console.log(`Backed up to ${path.resolve(file)} (${summary(taken)})`);
-  if (taken.missing.length > 0) {
-    throw new SetupError(
-      `These files are missing from DATA_DIR ${DATA_DIR}, so the backup lacks them:\n${taken.missing.join('\n')}`,
-    );
-  }
+  printBackup(`Backed up to ${path.resolve(file)}`, taken);
 }
 
 /**
@@ -65,7 +71,8 @@ async function lookAtPresent(
   settings: Settings,
 ): Promise<PresentAccess | string> {
   const { DATA_DIR, DATABASE_URL } = settings;
-  if (!DATABASE_URL && !existsSync(sqliteFileIn(DATA_DIR))) return nobody();
+  if (!DATABASE_URL && !existsSync(sqliteFileIn(DATA_DIR)))
+    return noAccessKnown();
   const database = await connect(settings, createLog()).catch(
     (error: Error) => {
       if (DATABASE_URL) throw error;
@@ -78,7 +85,8 @@ async function lookAtPresent(
     const tables = (await database.db.introspection.getTables()).map(
       table => table.name,
     );
-    if (!tables.includes('meta') && !tables.includes('users')) return nobody();
+    if (!tables.includes('meta') && !tables.includes('users'))
+      return noAccessKnown();
     requireKnownVersion(
       'The database',
       Number((await readMeta(database, 'version')) ?? 0),
@@ -92,8 +100,46 @@ async function lookAtPresent(
   }
 }
 
-function printAccess({ keptOut, keptDeleted, unchecked }: AccessReport): void {
+/** Backs up the data that a restore is about to replace. Only damaged data is replaced without a backup. */
+async function backUpBeforeRestoring(
+  settings: Settings,
+  inUse: string,
+): Promise<void> {
+  const database = await connect(settings, createLog());
+  try {
+    const taken = await backUpToFolder(database, settings, 'before-restore', {
+      inUse,
+    });
+    printBackup(`Backed up what was here to ${taken.file}`, taken);
+  } catch (error) {
+    const { message, syscall, code } = error as NodeJS.ErrnoException;
+    const isWriteFault =
+      error instanceof SetupError || (syscall && code !== 'EIO');
+    if (isWriteFault) {
+      throw new SetupError(
+        `What is here must be backed up before it is replaced, and that failed. Nothing was changed.\n${message}\nMend that, or set BACKUP_DIR to a folder on another disk, and try again.`,
+      );
+    }
+    console.log(
+      `What is here cannot be read, so it is not backed up (${message}).`,
+    );
+  } finally {
+    await database.close();
+  }
+}
+
+function printAccess({
+  keptIn,
+  keptOut,
+  keptDeleted,
+  notInBackup,
+  unchecked,
+}: AccessReport): void {
   console.log('Invite codes are new.');
+  if (keptIn > 0)
+    console.log(
+      `Still members, though they joined after the backup: ${keptIn}. They sign in as before.`,
+    );
   if (keptOut > 0)
     console.log(
       `Kept out, since they left, were removed or deleted their account after the backup: ${keptOut}`,
@@ -101,6 +147,10 @@ function printAccess({ keptOut, keptDeleted, unchecked }: AccessReport): void {
   if (keptDeleted > 0)
     console.log(
       `Households that were deleted after the backup, and stay deleted: ${keptDeleted}. To bring them back, restore to an empty DATA_DIR or database.`,
+    );
+  if (notInBackup > 0)
+    console.log(
+      `Households that were here but are not in this backup: ${notInBackup}. To get them back, restore the backup of what was here.`,
     );
   if (unchecked.length === 0) return;
   console.log(
@@ -123,22 +173,27 @@ export async function restore(
   try {
     const found = await lookAtPresent(settings);
     const isDamaged = typeof found === 'string';
-    if (!mayReplace && (isDamaged || found.userIds.size > 0)) {
+    if (!mayReplace && (isDamaged || found.users.length > 0)) {
       throw new SetupError(
-        `${isDamaged ? found : 'There is data here already.'} Nothing was changed. Restore to an empty DATA_DIR or database, or add --replace to discard what is here.`,
+        `${isDamaged ? found : 'There is data here already.'} Nothing was changed. Restore to an empty DATA_DIR or database, or add --replace to replace what is here.`,
       );
     }
     if (isDamaged) console.log(found);
-    const present = isDamaged ? nobody() : found;
+    const present = isDamaged ? noAccessKnown() : found;
+    cleanUpOnInterrupt();
     const restored = await restoreBackup(
       settings,
       file,
       present,
       mayReplace,
       sqliteFile => commandServices(settings, sqliteFile),
+      async () => {
+        if (present.users.length > 0)
+          await backUpBeforeRestoring(settings, file);
+      },
     );
     console.log(
-      `Restored the backup of ${restored.takenAt} to ${DATA_DIR} (${summary(restored)})`,
+      `Restored the backup of ${restored.takenAt} to ${DATA_DIR} (${summary(restored.totals)})`,
     );
     printAccess(restored);
   } finally {

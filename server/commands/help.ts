@@ -8,6 +8,8 @@ const settings: Record<keyof Settings, string> = {
   TLS_CERT: 'Certificate file, to serve https directly',
   TLS_KEY: 'Its private key file',
   DATA_DIR: 'Folder for the database and files (./data)',
+  BACKUP_DIR: 'Folder for the server’s own backups (backups in DATA_DIR)',
+  BACKUP_DAYS: 'Days to keep them (7); 0 switches the nightly backup off',
   DATABASE_URL: 'PostgreSQL in place of SQLite',
   SMTP_URL: 'Mail server; without one, sign-in codes are printed',
   MAIL_FROM: 'Sender of emails',
@@ -28,7 +30,8 @@ export const help = `Usage:
   household-chore-list restore FILE [--replace]  Bring a backup back, while stopped
   household-chore-list check [EMAIL]             Try the set-up, and say what to mend
 
---replace lets backup overwrite FILE, and restore discard existing data.
+--replace lets backup overwrite FILE, and restore replace existing data, which it first
+backs up to BACKUP_DIR.
 
 Settings, from the environment or a .env file in the current folder:
 ${Object.entries(settings)

@@ -65,6 +65,8 @@ const environment = z.object({
   TLS_CERT: text.optional(),
   TLS_KEY: text.optional(),
   DATA_DIR: text.default('./data').transform(folder => path.resolve(folder)),
+  BACKUP_DIR: text.optional(),
+  BACKUP_DAYS: count(0, 3650).default(7),
   DATABASE_URL: address('postgres', 'postgresql').optional(),
   SMTP_URL: address('smtp', 'smtps')
     .refine(value => new URL(value).hostname, 'must name the mail server')

@@ -48,6 +48,7 @@ export function sampleRequests(
     'POST /account/test-notification': plain,
     'GET /account/content': plain,
     'GET /households/freeze': plain,
+    'GET /backups': plain,
     'PUT /account': withBody({ displayName: 'Eve', timeZone: 'Asia/Tokyo' }),
     'POST /account/delete': withBody({ eraseContent: true }),
     'POST /devices': withBody({ token: 'install-1' }),

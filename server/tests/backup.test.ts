@@ -170,9 +170,10 @@ test('backup overwrites only when asked, and says when a file is lost', async ()
   );
   const [key] = await filesOf(host);
   await rm(path.join(host.env.DATA_DIR, 'files', key));
-  expect(await host.run(['backup', file, '--replace'])).toMatchObject(
-    failedWith(`Backed up[^]*missing[^]*${key}`),
-  );
+  expect(await host.run(['backup', file, '--replace'])).toMatchObject({
+    code: 0,
+    output: expect.stringMatching(`missing[^]*${key}`),
+  });
 });
 
 test('backup of the wrong folder fails rather than saving nothing', async () => {

@@ -134,7 +134,7 @@ test('a deleted household stays deleted, unless it is restored to an empty place
   await server.stop();
   for (let times = 0; times < 2; times += 1) {
     expect(await succeed(host, 'restore', file, '--replace')).toMatch(
-      /stay deleted: 1.*empty DATA_DIR/,
+      /Restored.*households: 0.*files: 0[^]*stay deleted: 1.*empty DATA_DIR/,
     );
   }
   await serveTo(host, ana);
@@ -147,11 +147,102 @@ test('a deleted household stays deleted, unless it is restored to an empty place
   expect(await ana.all('membership')).toHaveLength(3);
 });
 
+async function join(server, owner, name) {
+  const { inviteCode: code } = await owner.ok('GET', '/households/invite');
+  const person = await signIn(server, name);
+  await person.ok('POST', '/households/join', { code });
+  return person;
+}
+
+test.each(['/households/leave', '/account/delete'])(
+  'a household is kept for a later member after its only member at the backup used %s',
+  async way => {
+    const host = await scratchHost();
+    const server = await host.serve();
+    const [ana] = await createHousehold(server, 'Ana');
+    await ana.put('cost', { description: 'Pump', amountCents: 450 });
+    await attach(ana, (await ana.put('item', { name: 'Well' })).id);
+    await succeed(host, 'backup', 'home.tgz');
+    const ben = await join(server, ana, 'Ben');
+    await ana.ok('POST', way, {});
+    await server.stop();
+
+    expect(await succeed(host, 'restore', 'home.tgz', '--replace')).toMatch(
+      /Restored.*households: 1.*files: 1[^]*Still members.*: 1/,
+    );
+    await serveTo(host, ben);
+    expect(await ben.all('membership')).toMatchObject([
+      { userId: ben.id, role: 'owner' },
+    ]);
+    expect(await ben.all('cost')).toMatchObject([{ amountCents: 450 }]);
+    expect(await readdir(inData(host, 'files'))).toHaveLength(1);
+  },
+);
+
+test('access that has ended stays ended when an older backup is restored, and then a newer one', async () => {
+  const { host, server, file: monday, ana } = await backedUp();
+  const [eve, fay] = await createHousehold(server, 'Eve', 'Fay');
+  const xan = await join(server, ana, 'Xan');
+  const yul = await join(server, ana, 'Yul');
+  const { url: topic } = await xan.ok('POST', '/account/phone-alerts');
+  await succeed(host, 'backup', 'tuesday.tgz');
+  await ana.ok('DELETE', `/households/members/${xan.id}`);
+  await eve.ok('DELETE', `/households/members/${fay.id}`);
+  await Promise.all([yul, eve].map(who => who.ok('POST', '/auth/sign-out')));
+  await server.stop();
+  for (const file of [monday, monday, 'tuesday.tgz'])
+    await succeed(host, 'restore', file, '--replace');
+
+  const { url } = await serveTo(host, ana, xan, fay, yul, eve);
+  const replies = await Promise.all(
+    [ana, xan, fay, yul, eve].map(who => who.call('GET', '/sync')),
+  );
+  expect(replies.map(reply => reply.status)).toEqual([200, 403, 403, 401, 401]);
+  expect((await fetch(`${url}${new URL(topic).pathname}/auth`)).status).toBe(
+    403,
+  );
+});
+
+test('a restore that would leave a household with no members is refused', async () => {
+  const { host, server, file: sunday } = await backedUp();
+  const [eve] = await createHousehold(server, 'Eve');
+  await succeed(host, 'backup', 'monday.tgz');
+  await join(server, eve, 'Fay');
+  await eve.ok('POST', '/households/leave');
+  await server.stop();
+  expect(await succeed(host, 'restore', sunday, '--replace')).toMatch(
+    /not in this backup: 1/,
+  );
+  expect(await host.run(['restore', 'monday.tgz', '--replace'])).toMatchObject({
+    code: 1,
+    output: expect.stringMatching(/Nothing was changed.*newer backup/),
+  });
+});
+
+test('what a restore replaces is backed up first, and can be brought back', async () => {
+  const { host, server, file, ana, item } = await backedUp();
+  await attach(ana, item.id);
+  await server.stop();
+  const unwritable = { BACKUP_DIR: path.join(file, 'backups') };
+  expect(
+    await host.run(['restore', file, '--replace'], unwritable),
+  ).toMatchObject({
+    code: 1,
+    output: expect.stringContaining('Nothing was changed'),
+  });
+  const output = await succeed(host, 'restore', file, '--replace');
+  expect(await readdir(inData(host, 'files'))).toHaveLength(1);
+
+  const [, replaced] = /what was here to (\S+)/.exec(output);
+  await succeed(host, 'restore', replaced, '--replace');
+  await serveTo(host, ana);
+  expect(await ana.all('attachment')).toHaveLength(2);
+  expect(await readdir(inData(host, 'files'))).toHaveLength(2);
+});
+
 test('a newer backup keeps its newer members and households', async () => {
   const { host, server, file, ana, ben, cy } = await backedUp();
-  const { inviteCode: code } = await ana.ok('GET', '/households/invite');
-  const di = await signIn(server, 'Di');
-  await di.ok('POST', '/households/join', { code });
+  const di = await join(server, ana, 'Di');
   for (const who of [ana, ben, cy]) await who.ok('POST', '/households/leave');
   const [eve] = await createHousehold(server, 'Eve');
   await succeed(host, 'backup', 'newer.tgz');
@@ -181,11 +272,12 @@ test.skipIf(process.env.TEST_DATABASE)(
   },
 );
 
-/** A command that has done its worst in a work folder, and waits there. */
+/** Starts a command that opens a work folder and then hangs. Returns a function that signals it. */
 async function stuckCommand(host, leftovers) {
   const source = new URL('../features/backup/workFolder.ts', import.meta.url);
   const script = `
-    const { inWorkFolder } = await import(${JSON.stringify(source)});
+    const { cleanUpOnInterrupt, inWorkFolder } = await import(${JSON.stringify(source)});
+    cleanUpOnInterrupt();
     await inWorkFolder(process.env.DATA_DIR, async work => {
       await work.mayLeave(${JSON.stringify(leftovers)});
       console.log('stuck');

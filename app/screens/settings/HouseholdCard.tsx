@@ -12,6 +12,7 @@ import {
 } from '../../hooks/household';
 import { useServerAnswer } from '../../hooks/useServerAnswer';
 import { freezeNote } from '../../data/freezeWording';
+import BackupRow from './BackupRow';
 
 export default function HouseholdCard({
   isOwner,
@@ -55,6 +56,7 @@ export default function HouseholdCard({
           value={freezeAlerts ? 'On' : 'Off'}
         />
       )}
+      {isOwner && <BackupRow />}
     </Card>
   );
 }

@@ -10,6 +10,7 @@ import { requireRoomForUpload, spaceIn } from '../../system/diskSpace';
 import { forecastFeed } from '../../features/freeze/forecastFeed';
 import { createMailer } from '../../system/mailer';
 import { explainFailure, type Settings } from '../../system/settings';
+import { checkBackups } from './backups';
 import { type Finding, mend, note, ok, reasonOf } from './finding';
 import { checkAddress, checkProxy } from './reach';
 
@@ -93,6 +94,7 @@ export const setUpChecks: Record<
   Proxy: checkProxy,
   Accounts: checkSignUp,
   Disk: checkDisk,
+  Backups: checkBackups,
   Mail: checkMail,
   Forecast: checkForecast,
 };

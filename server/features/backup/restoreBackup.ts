@@ -17,7 +17,7 @@ import { finishRemovals } from '../removals/removalJob';
 import type { Services } from '../../services/services';
 import { explainFailure, type Settings } from '../../system/settings';
 import { FILES, MANIFEST, type Manifest, manifest, tableFile } from './archive';
-import { type AccessReport, keepOut } from './keepOut';
+import { type AccessReport, reapplyAccess } from './reapplyAccess';
 import type { PresentAccess } from './presentAccess';
 import { loadRows, tablesAt } from './tableRows';
 import { inWorkFolder } from './workFolder';
@@ -107,7 +107,7 @@ async function load(
   const report = await services.database.write(async tx => {
     await replaceTables(tx, folder, contents);
     await upgradeRecords(tx);
-    const access = await keepOut(tx, services, present, contents.version);
+    const access = await reapplyAccess(tx, services, present, contents.version);
     await retireWhatIsStale(tx);
     return access;
   });
@@ -137,6 +137,7 @@ export async function restoreBackup(
   present: PresentAccess,
   mayReplace: boolean,
   openServices: (sqliteFile: string) => Promise<Services>,
+  beforeReplacing: () => Promise<void>,
 ): Promise<Manifest & AccessReport> {
   const { DATA_DIR, DATABASE_URL } = settings;
   const filesFolder = pathOfFile(settings, '');
@@ -146,6 +147,7 @@ export async function restoreBackup(
   return inWorkFolder(DATA_DIR, async work => {
     const folder = work.contents;
     const contents = await explainFailure(failure, () => unpack(file, folder));
+    await beforeReplacing();
     const keys = new Set(await readdir(path.join(folder, FILES)));
     const added = [...keys].filter(key => !oldKeys.has(key));
     const replaced = [...oldKeys].filter(key => mayReplace && !keys.has(key));

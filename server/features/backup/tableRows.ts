@@ -28,6 +28,19 @@ export async function tablesAt(version: number): Promise<string[]> {
   return tables.map(table => table.name);
 }
 
+/** The size of the tables and their indexes, which is about what they take as JSON lines. */
+export async function databaseBytes({
+  db,
+  dialect,
+}: Snapshot): Promise<number> {
+  const size =
+    dialect === 'sqlite'
+      ? sql`(page_count - freelist_count) * page_size as bytes from pragma_page_count, pragma_freelist_count, pragma_page_size`
+      : sql`sum(pg_total_relation_size(relid))::bigint as bytes from pg_stat_user_tables`;
+  const { rows } = await sql<{ bytes: number }>`select ${size}`.execute(db);
+  return rows[0]?.bytes ?? 0;
+}
+
 /** Yields every row of a table, in batches. */
 export async function* readRows(
   { db, dialect }: Snapshot,

@@ -1,15 +1,32 @@
-import { link, open, rename, rm, writeFile } from 'node:fs/promises';
+import {
+  access,
+  constants,
+  link,
+  open,
+  readdir,
+  rename,
+  rm,
+  stat,
+  writeFile,
+} from 'node:fs/promises';
 import path from 'node:path';
 import { Readable } from 'node:stream';
 import { create as createTar } from 'tar';
 import { pathOfFile, syncFolder } from '../attachments/fileStore';
 import type { Database } from '../../database/database';
 import { requireKnownVersion } from '../../database/migrate';
+import { spaceIn } from '../../system/diskSpace';
 import type { Settings } from '../../system/settings';
 import { FILES, MANIFEST, type Manifest, tableFile, TABLES } from './archive';
 import { readBack } from './readBack';
-import { readRows, type Snapshot, tablesAt } from './tableRows';
+import { requireRoom, roomForArchive } from './room';
+import { databaseBytes, readRows, type Snapshot, tablesAt } from './tableRows';
 import { inWorkFolder, type WorkFolder } from './workFolder';
+
+/** Tar adds a header to each file, and pads the file to a whole block. */
+const TAR_OVERHEAD = 1024;
+/** Each chunk is compressed synchronously, so small ones let the server answer requests in between. */
+const CHUNK_BYTES = 128 * 1024;
 
 export interface Backup extends Manifest {
   /** Storage keys of attachments whose files are missing or unreadable. The backup leaves them out. */
@@ -32,13 +49,13 @@ async function holdFiles(
     .execute();
   const missing: string[] = [];
   for (const { storageKey } of kept) {
-    await link(
-      pathOfFile(settings, storageKey),
-      path.join(folder, FILES, storageKey),
-    ).catch((error: NodeJS.ErrnoException) => {
-      if (error.code !== 'ENOENT') throw error;
-      missing.push(storageKey);
-    });
+    const file = pathOfFile(settings, storageKey);
+    await access(file, constants.R_OK)
+      .then(() => link(file, path.join(folder, FILES, storageKey)))
+      .catch((error: NodeJS.ErrnoException) => {
+        if (error.code !== 'ENOENT' && error.code !== 'EACCES') throw error;
+        missing.push(storageKey);
+      });
   }
   return { files: kept.length - missing.length, missing };
 }
@@ -69,6 +86,14 @@ async function dumpTables(
   return { version, rows };
 }
 
+/** The most that an archive of this folder can take. Photos and PDFs hardly compress. */
+async function maxArchiveBytes(folder: string): Promise<number> {
+  let bytes = 0;
+  for (const name of await readdir(folder, { recursive: true }))
+    bytes += (await stat(path.join(folder, name))).size + TAR_OVERHEAD;
+  return bytes;
+}
+
 /** Writes the archive under a temporary name, and renames it only after it is synced to disk and verified. */
 async function pack(
   work: WorkFolder,
@@ -79,7 +104,12 @@ async function pack(
   await work.mayLeave({ partial });
   const handle = await open(partial, 'w', 0o600);
   try {
-    const options = { cwd: work.contents, portable: true, strict: true };
+    const options = {
+      cwd: work.contents,
+      portable: true,
+      strict: true,
+      maxReadSize: CHUNK_BYTES,
+    };
     await writeFile(
       handle,
       createTar({ ...options, gzip: { level: 1 } }, [MANIFEST, TABLES, FILES]),
@@ -94,14 +124,23 @@ async function pack(
   }
 }
 
-/** Copies the database and its files as they were at one instant, without holding up a running server. */
+/**
+ * Archives a consistent snapshot of the database and its files, while the server runs. It refuses if
+ * the archive might not fit, after giving `makeRoom` the chance to free that many bytes.
+ */
 export async function takeBackup(
   database: Database,
   settings: Settings,
   file: string,
+  makeRoom?: (bytes: number) => Promise<void>,
   knownMissing: string[] = [],
 ): Promise<Backup> {
-  const result = await inWorkFolder(settings.DATA_DIR, async work => {
+  const { DATA_DIR } = settings;
+  // The tables are first dumped into the data folder. That must work on a nearly full disk too, so
+  // that its data can be moved to a larger one.
+  const { free, share } = spaceIn(DATA_DIR);
+  requireRoom(DATA_DIR, free - share / 2, await databaseBytes(database));
+  const result = await inWorkFolder(DATA_DIR, async work => {
     const folder = work.contents;
     const takenAt = new Date().toISOString();
     const { missing, contents } = await database.db
@@ -119,12 +158,16 @@ export async function takeBackup(
       });
     if (!contents) return missing;
     await writeFile(path.join(folder, MANIFEST), JSON.stringify(contents));
+    const bytes = await maxArchiveBytes(folder);
+    const target = path.dirname(path.resolve(file));
+    await makeRoom?.(bytes);
+    requireRoom(target, roomForArchive(settings, target), bytes);
     await pack(work, file, contents);
     return { ...contents, missing };
   });
   // A file can be missing because its attachment was deleted just after the snapshot began, so try
   // again with a new snapshot. A file that is missing from two snapshots in a row really is lost.
   return Array.isArray(result)
-    ? takeBackup(database, settings, file, result)
+    ? takeBackup(database, settings, file, makeRoom, result)
     : result;
 }

@@ -1,15 +1,11 @@
+import { randomUUID } from 'node:crypto';
 import { rmSync } from 'node:fs';
-import {
-  mkdir,
-  mkdtemp,
-  readdir,
-  readFile,
-  rm,
-  writeFile,
-} from 'node:fs/promises';
+import { mkdir, readdir, readFile, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
-import { setImmediate as nextTurn } from 'node:timers/promises';
-import { MINUTE } from '@household/core/models/time';
+import {
+  setImmediate as nextTurn,
+  setTimeout as sleep,
+} from 'node:timers/promises';
 import Sqlite from 'better-sqlite3';
 import { removeFiles } from '../attachments/fileStore';
 import type { Services } from '../../services/services';
@@ -43,47 +39,71 @@ export interface WorkFolder {
  * Each backup or restore holds this lock shared, and the clean-up takes it exclusively. It is a SQLite
  * file lock, which the system releases even if the process is killed.
  */
-function openLock(dataFolder: string, timeout: number): Sqlite.Database {
-  return new Sqlite(path.join(dataFolder, 'backup-lock'), { timeout });
+function openLock(dataFolder: string): Sqlite.Database {
+  return new Sqlite(path.join(dataFolder, 'backup-lock'), { timeout: 0 });
 }
+
+const isBusy = (error: unknown): boolean =>
+  (error as { code?: string }).code === 'SQLITE_BUSY';
 
 function removeNow(target: string): void {
   rmSync(target, { recursive: true, force: true, maxRetries: 3 });
+}
+
+/** Waits without blocking, because the clean-up that holds the lock may be running in this process. */
+async function takeSharedLock(dataFolder: string): Promise<Sqlite.Database> {
+  const lock = openLock(dataFolder);
+  try {
+    return lock.exec('begin; select * from sqlite_schema');
+  } catch (error) {
+    lock.close();
+    if (!isBusy(error)) throw error;
+    await sleep(100);
+    return takeSharedLock(dataFolder);
+  }
+}
+
+/** This process's work folders, with what each may leave outside itself. */
+const openFolders = new Map<string, Leftovers>();
+
+/** Makes a command delete its work folders when it is interrupted. A server finishes its backup instead. */
+export function cleanUpOnInterrupt(): void {
+  function interrupt(signal: NodeJS.Signals): void {
+    openFolders.forEach(({ partial, storageKeys }, folder) => {
+      if (partial) removeNow(partial);
+      // Only the database can tell which attachment files to keep, so leave their list for the
+      // server's clean-up.
+      removeNow(storageKeys ? path.join(folder, SCRATCH) : folder);
+    });
+    process.kill(process.pid, signal);
+  }
+  INTERRUPTIONS.forEach(signal => process.once(signal, interrupt));
 }
 
 export async function inWorkFolder<T>(
   dataFolder: string,
   job: (work: WorkFolder) => Promise<T>,
 ): Promise<T> {
-  const lock = openLock(dataFolder, MINUTE);
-  lock.exec('begin; select * from sqlite_schema');
-  const folder = await mkdtemp(path.join(dataFolder, PREFIX));
+  const lock = await takeSharedLock(dataFolder);
+  const folder = path.join(dataFolder, PREFIX + randomUUID());
   const scratch = path.join(folder, SCRATCH);
   const contents = path.join(scratch, 'contents');
-  let noted: Leftovers = {};
-  function interrupt(signal: NodeJS.Signals): void {
-    if (noted.partial) removeNow(noted.partial);
-    // Only the database can tell which attachment files to keep, so leave their list for the server's
-    // clean-up.
-    removeNow(noted.storageKeys ? scratch : folder);
-    process.kill(process.pid, signal);
-  }
-  INTERRUPTIONS.forEach(signal => process.once(signal, interrupt));
+  openFolders.set(folder, {});
   try {
     for (const name of [TABLES, FILES])
-      await mkdir(path.join(contents, name), { recursive: true });
+      await mkdir(path.join(contents, name), { recursive: true, mode: 0o700 });
     return await job({
       contents,
       scratch,
       mayLeave(leftovers) {
-        noted = leftovers;
+        openFolders.set(folder, leftovers);
         const list = JSON.stringify(leftovers);
         return writeFile(path.join(folder, LEFTOVERS), list, { flush: true });
       },
     });
   } finally {
     await rm(folder, { recursive: true, force: true });
-    INTERRUPTIONS.forEach(signal => process.off(signal, interrupt));
+    openFolders.delete(folder);
     lock.close();
   }
 }
@@ -118,13 +138,13 @@ export async function removeAbandonedWork(services: Services): Promise<void> {
   const names = await readdir(DATA_DIR);
   const folders = names.filter(name => name.startsWith(PREFIX));
   if (folders.length === 0) return;
-  const lock = openLock(DATA_DIR, 0);
+  const lock = openLock(DATA_DIR);
   try {
     lock.exec('pragma journal_mode = memory; begin exclusive');
     for (const name of folders)
       await removeLeftovers(services, path.join(DATA_DIR, name));
   } catch (error) {
-    if ((error as { code?: string }).code !== 'SQLITE_BUSY') throw error;
+    if (!isBusy(error)) throw error;
   } finally {
     lock.close();
   }

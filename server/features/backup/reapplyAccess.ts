@@ -6,13 +6,30 @@ import { readMeta } from '../../database/meta';
 import { deleteHousehold, depart } from '../households/departures';
 import { openHousehold } from '../../records/householdWriter';
 import type { Services } from '../../services/services';
-import type { PresentAccess } from './presentAccess';
+import {
+  addLaterMemberships,
+  householdLeftEmpty,
+  linkLaterAccounts,
+} from './keepMembers';
+import { carryAccessForward, type PresentAccess } from './presentAccess';
+
+export interface Totals {
+  households: number;
+  accounts: number;
+  files: number;
+}
 
 export interface AccessReport {
   /** How many deleted accounts and departures were carried over. */
   keptOut: number;
+  /** How many members who joined after the backup were kept. */
+  keptIn: number;
   /** How many households were deleted again. */
   keptDeleted: number;
+  /** How many of the replaced database's households the backup does not have. */
+  notInBackup: number;
+  /** What the server holds after the restore. */
+  totals: Totals;
   /** The members of each household that the replaced database knew nothing of. */
   unchecked: { name: string; emails: string[] }[];
 }
@@ -22,9 +39,8 @@ async function deleteHouseholdsAgain(
   services: Services,
   present: PresentAccess,
   missingMeansDeleted: boolean,
-): Promise<number> {
+): Promise<void> {
   const { db } = tx;
-  let count = 0;
   for (const { id } of await db
     .selectFrom('households')
     .select('id')
@@ -38,7 +54,6 @@ async function deleteHouseholdsAgain(
         services,
         await openHousehold(tx, services, id),
       );
-      count += 1;
     }
   }
   for (const idHash of present.deletedHouseholds) {
@@ -48,7 +63,6 @@ async function deleteHouseholdsAgain(
       .onConflict(row => row.doNothing())
       .execute();
   }
-  return count;
 }
 
 async function deleteAccountsAgain(
@@ -97,11 +111,18 @@ async function departAgain(
   return count;
 }
 
-/** A session or an alert topic that has ended since stays ended. An account made afresh on a new machine has another id. */
+/**
+ * Deletes the sessions and alert topics that were ended after the backup. Users whom the replaced
+ * database never knew keep theirs.
+ */
 async function endSecretsAgain(
   { db }: Transaction,
-  { userIds, secrets }: PresentAccess,
+  { userIds, sessions, phoneAlerts }: PresentAccess,
 ): Promise<void> {
+  const secrets = new Set([
+    ...sessions.map(row => row.tokenHash),
+    ...phoneAlerts.map(row => row.topicHash),
+  ]);
   for (const [table, column] of [
     ['sessions', 'tokenHash'],
     ['phoneAlerts', 'topicHash'],
@@ -137,8 +158,28 @@ async function uncheckedHouseholds(
   return [...households.values()];
 }
 
-/** Ends again, in a backup that has just been loaded, the access that has ended since it was taken. */
-export async function keepOut(
+async function countTotals({ db }: Transaction): Promise<Totals> {
+  const count = db.fn.countAll<number>().as('count');
+  return db
+    .selectNoFrom([
+      db.selectFrom('households').select(count).as('households'),
+      db.selectFrom('users').select(count).as('accounts'),
+      db
+        .selectFrom('files')
+        .select(count)
+        .where('discardAt', 'is', null)
+        .where('householdId', 'in', db.selectFrom('households').select('id'))
+        .as('files'),
+    ])
+    .$castTo<Totals>()
+    .executeTakeFirstOrThrow();
+}
+
+/**
+ * A restore rolls back data, but not who has access. This replays, on the backup that has just been
+ * loaded, the joins, departures, deletions and sign-outs that came after it.
+ */
+export async function reapplyAccess(
   tx: Transaction,
   services: Services,
   present: PresentAccess,
@@ -147,12 +188,11 @@ export async function keepOut(
   // Version 1 noted no deletions. A database that went on from its backup shows them only by what is absent.
   const missingMeansDeleted =
     version === 1 && present.epoch === (await readMeta(tx, 'epoch'));
-  const keptDeleted = await deleteHouseholdsAgain(
-    tx,
-    services,
-    present,
-    missingMeansDeleted,
-  );
+  const loaded = await tx.db.selectFrom('households').select('id').execute();
+  const known = loaded.filter(({ id }) => present.householdIds.has(id));
+  await deleteHouseholdsAgain(tx, services, present, missingMeansDeleted);
+  const expected = await countTotals(tx);
+  const added = await addLaterMemberships(tx, services, present);
   const deleted = await deleteAccountsAgain(
     tx,
     services,
@@ -160,17 +200,18 @@ export async function keepOut(
     missingMeansDeleted,
   );
   const departed = await departAgain(tx, services, present);
+  const keptIn = await linkLaterAccounts(tx, services, present, added);
   await endSecretsAgain(tx, present);
-  // One that has just lost its only members may have others in a newer backup.
-  for (const id of present.householdIds) {
-    await tx.db
-      .deleteFrom('deletedHouseholds')
-      .where('idHash', '=', hashToken(id))
-      .execute();
-  }
+  await carryAccessForward(tx, present);
+  const totals = await countTotals(tx);
+  if (totals.households < expected.households && !missingMeansDeleted)
+    throw householdLeftEmpty();
   return {
     keptOut: deleted + departed,
-    keptDeleted,
+    keptIn,
+    keptDeleted: loaded.length - totals.households,
+    notInBackup: present.householdIds.size - known.length,
+    totals,
     unchecked: await uncheckedHouseholds(tx, present),
   };
 }
