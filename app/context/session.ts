@@ -18,6 +18,7 @@ import { tokenVault } from '../storage/tokenVault';
 import { deviceTimeZone } from '../utils/deviceLocale';
 import { environment } from '../utils/environment';
 import { showNews } from '../interaction/toasts';
+import { adoptUnsentWork } from './adoptUnsentWork';
 import { awaitCode, resumeAwaitedCode } from './awaitedCode';
 import {
   clearNotifications,
@@ -68,6 +69,7 @@ async function eraseWhatEnded(account: Account | null): Promise<void> {
   if (!account) setInviteCode('');
   const { user, householdId } = former;
   if (account && account.user.id !== user.id) {
+    await adoptUnsentWork(device, serverUrl, former, account);
     await hideFromNewcomer(device);
   } else if (householdId && householdId !== account?.householdId) {
     await eraseHousehold(device, scopeOf(serverUrl, user.id, householdId));

@@ -22,6 +22,13 @@ export function erasureNote({ files, buzzes, replies }: OwnContent): string {
   return `This deletes your account now, with ${counted(files, 'file')} that you uploaded and the text of ${counted(buzzes, 'buzz', 'buzzes')} and ${counted(replies, 'reply', 'replies')} that you wrote.`;
 }
 
+/** Says how long deleted data lives on in the server's backups. */
+export function backupNote(days = 0): string {
+  return days > 0
+    ? `The server’s backups keep a copy for ${counted(days, 'day')}.`
+    : 'Any backups of the server keep a copy until they are deleted.';
+}
+
 /** Warns that unsent work will be lost. Returns an empty string if everything has been sent. */
 export function unsentNote(changes: number, files: number): string {
   const parts = [

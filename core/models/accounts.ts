@@ -42,6 +42,8 @@ export const account = z.object({
   householdId: id.nullable(),
   /** False on an invite-only server, unless the address is in OWNER_EMAIL. An account that 0.2.0 stored on a device lacks it. */
   mayStartHousehold: z.boolean().default(true),
+  /** How many days the server keeps its nightly backups, or 0 if it takes none. Deletions state it. */
+  backupDays: z.int().default(0),
 });
 
 const inviteCode = typedCode('Enter the 6-character invite code.');

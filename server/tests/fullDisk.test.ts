@@ -1,15 +1,13 @@
-import { spawn, spawnSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
-import { once } from 'node:events';
 import { existsSync } from 'node:fs';
-import { mkdir, readdir, rm, statfs, writeFile } from 'node:fs/promises';
+import { readdir, rm, statfs, writeFile } from 'node:fs/promises';
 import { describe, expect, onTestFinished, test } from 'vitest';
 import { createHousehold } from '../testing/apiUser';
 import { scratchHost } from '../testing/scratchHost';
+import { mayMount, mountSmallDisk } from '../testing/smallDisk';
 import { askToUpload, attach, pdfOfSize } from '../testing/uploads';
 
 const MB = 1024 * 1024;
-const mayMount = spawnSync('unshare', ['-rm', 'true']).status === 0;
 /** PostgreSQL has a disk of its own, so only uploads fill ours. */
 const onSqlite = !process.env.TEST_DATABASE;
 const full = {
@@ -20,33 +18,9 @@ const full = {
 /** A server on a small disk of its own, which outlasts a restart. */
 async function onSmallDisk() {
   const host = await scratchHost();
-  await mkdir(host.env.DATA_DIR);
-  const mount = 'mount -t tmpfs -o size=16m tmpfs "$0" && echo && exec cat';
-  const holder = spawn('unshare', [
-    '-rm',
-    'sh',
-    '-c',
-    mount,
-    host.env.DATA_DIR,
-  ]);
-  onTestFinished(() => holder.kill());
-  await once(holder.stdout, 'data');
-  const disk = `/proc/${holder.pid}/root${host.env.DATA_DIR}`;
+  const { disk, wrapper } = await mountSmallDisk(host.env.DATA_DIR, 16);
   expect((await statfs(disk)).blocks).toBeLessThanOrEqual((16 * MB) / 4096);
-  const serve = () =>
-    host.serve(
-      {},
-      {
-        wrapper: [
-          'nsenter',
-          '-U',
-          '-m',
-          '--preserve-credentials',
-          '-t',
-          `${holder.pid}`,
-        ],
-      },
-    );
+  const serve = () => host.serve({}, { wrapper });
   const server = await serve();
   await expect.poll(() => existsSync(`${disk}/reserve`)).toBe(onSqlite);
   const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');

@@ -2,6 +2,7 @@ import type { Ending, OwnContent } from '@household/core/models/accounts';
 import type { Membership } from '@household/core/models/records';
 import { endingFor } from '@household/core/rules/household/departure';
 import {
+  backupNote,
   departureNote,
   erasureNote,
   unsentNote,
@@ -32,7 +33,8 @@ function askToType(
   yes: string,
   ...notes: string[]
 ): Promise<boolean> {
-  const message = [...notes, FINAL].filter(Boolean).join(' ');
+  const backups = backupNote(useSession.getState().account?.backupDays);
+  const message = [...notes, FINAL, backups].filter(Boolean).join(' ');
   return confirmFirst({ title, yes, message, typedWord: 'delete' });
 }
 

@@ -64,5 +64,6 @@ export async function accountReply(
   return {
     ...account,
     mayStartHousehold: mayStartHousehold(settings, request, account.user.email),
+    backupDays: settings.BACKUP_DAYS,
   };
 }
