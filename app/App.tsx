@@ -14,6 +14,7 @@ import { KeyboardAvoidingView, useColorScheme } from 'react-native';
 import { SafeAreaProvider, SafeAreaView } from 'react-native-safe-area-context';
 import { NewVersionBanner } from './components/Banners';
 import Overlays from './components/Overlays';
+import ProxySignInBanner from './components/ProxySignInBanner';
 import TabButton from './components/TabButton';
 import TabIcon, { type TabIconName } from './components/TabIcon';
 import { useTabBarSize } from './hooks/useTabBarSize';
@@ -108,6 +109,7 @@ function Shell(): ReactNode {
       <KeyboardAvoidingView behavior="padding" style={layout.fill}>
         <SafeAreaView edges={['top', 'left', 'right']} style={styles.app}>
           <NewVersionBanner />
+          <ProxySignInBanner />
           <CrashBoundary>
             <StartupGate>
               <NavigationContainer

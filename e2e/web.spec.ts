@@ -69,3 +69,19 @@ test('it can be added to a home screen, and asks nothing of any other host', asy
   );
   expect([...origins]).toEqual([link.url]);
 });
+
+test('a browser whose language is “C” opens the app, in US formats', async ({
+  members,
+}) => {
+  const [{ page, api }] = await members('Ana');
+  await api.put('buzz', {
+    title: 'Mow',
+    assigneeId: api.id,
+    dueDate: '2020-03-23',
+  });
+  await page.addInitScript(() =>
+    Object.defineProperty(navigator, 'languages', { value: ['C'] }),
+  );
+  await page.reload();
+  await expect(text(page, 'Overdue since Mar 23, 2020')).toBeVisible();
+});

@@ -84,6 +84,15 @@ export function installChromium(): void {
     });
 }
 
+/** Installs WebKitGTK's WebDriver, and the virtual display and session bus that its browser needs. */
+export function installWebKit(): boolean {
+  return (
+    ['WebKitWebDriver', 'xvfb-run', 'xauth', 'dbus-run-session', 'pgrep'].every(
+      name => findProgram(name),
+    ) || installWithApt('webkit2gtk-driver xvfb xauth dbus-x11 procps')
+  );
+}
+
 export function installPostgres(): boolean {
   return Boolean(findPostgres()) || installWithApt('postgresql');
 }

@@ -6,6 +6,7 @@ import {
   type RefusalStatus,
 } from '@household/core/rules/engine/refusal';
 import { ServerFault, Unreachable } from './serverErrors';
+import { useProxyWantsSignIn } from './signInProxy';
 
 const ANSWER_WITHIN = 10 * SECOND;
 /** The timeout for reading a response's body. It is longer because a first sync is large. */
@@ -90,12 +91,15 @@ export class ServerClient {
     const contentType = isFile
       ? 'application/octet-stream'
       : 'application/json';
+    const isWebApp = globalThis.location?.origin === this.url;
     let timer = setTimeout(giveUp, isFile ? FINISH_WITHIN : ANSWER_WITHIN);
     try {
       const sentAt = this.deviceNow();
       const response = await fetch(this.url + path, {
         method,
         signal: controller.signal,
+        // In a browser, following a redirect to another origin fails exactly as being offline does.
+        redirect: isWebApp ? 'manual' : 'follow',
         headers: {
           ...(this.token && { authorization: `Bearer ${this.token}` }),
           ...(body !== undefined && { 'content-type': contentType }),
@@ -107,6 +111,11 @@ export class ServerClient {
       // A proxy or a captive portal can answer with any status. Only our own server sets this
       // header.
       const serverTime = Number(response.headers.get(headers.serverTime));
+      useProxyWantsSignIn.setState(
+        isWebApp &&
+          !serverTime &&
+          (response.type === 'opaqueredirect' || response.status === 401),
+      );
       if (!serverTime) throw new Unreachable();
       this.correctClock(serverTime, sentAt, this.deviceNow());
       clearTimeout(timer);

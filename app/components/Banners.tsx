@@ -6,6 +6,7 @@ import { expectsAlerts } from '../notifications/comingReminders';
 import { useUploads } from '../hooks/useFiles';
 import { useVersionGap } from '../storage/versionGap';
 import { useWhileInFront } from '../hooks/useWhileInFront';
+import { pageReload } from '../utils/pageReload';
 import { addBanner, BannerBar, type BannerProps } from './BannerSlot';
 import OfflineBanner from './OfflineBanner';
 
@@ -61,7 +62,7 @@ export function NewVersionBanner(): ReactNode {
         icon="refresh-cw"
         tone="blue"
         text="A new version is ready. Tap to reload."
-        onPress={() => window.location.reload()}
+        onPress={() => pageReload?.start()}
       />
     )
   );

@@ -1,4 +1,5 @@
 import { create } from 'zustand';
+import { pageReload } from '../utils/pageReload';
 
 /**
  * Which buzz the Done sheet is open for. This state lives outside the buzz's row, so that the sheet
@@ -11,3 +12,9 @@ export const useDoneSheet = create<{ buzzId: string | null }>(() => ({
 export function showDoneSheet(buzzId: string | null): void {
   useDoneSheet.setState({ buzzId });
 }
+
+pageReload?.keepDraft(
+  'doneSheet',
+  () => useDoneSheet.getState().buzzId,
+  showDoneSheet,
+);

@@ -1,5 +1,6 @@
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { type ComponentType, type ReactNode, useEffect } from 'react';
+import BlockedShareSheet from '../components/BlockedShareSheet';
 import { useNotifications } from '../notifications/useNotifications';
 import { useToday } from '../hooks/clock';
 import { useHousehold } from '../hooks/household';
@@ -60,6 +61,7 @@ function withListeners({
       <NotSavedBanner />
       {children}
       <Listeners />
+      <BlockedShareSheet />
     </>
   );
 }

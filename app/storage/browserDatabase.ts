@@ -4,6 +4,7 @@ import {
   type IDBPTransaction,
   openDB,
 } from 'idb';
+import { pageReload } from '../utils/pageReload';
 import { useVersionGap } from './versionGap';
 import { NEWER_DATA } from './deviceStoreTypes';
 
@@ -36,6 +37,9 @@ export async function openBrowserDatabase<Stores extends DBSchema>(
       }
     },
     blocked: () => useVersionGap.setState('newer'),
+    // iOS drops IndexedDB connections while the app is in the background. WebKit then refuses to
+    // open any database until the page is reloaded.
+    terminated: () => pageReload?.start(),
     blocking() {
       db.close();
       useVersionGap.setState('older');

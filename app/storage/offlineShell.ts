@@ -1,4 +1,5 @@
 import { environment } from '../utils/environment';
+import { pageReload } from '../utils/pageReload';
 import { useVersionGap } from './versionGap';
 
 /**
@@ -18,4 +19,14 @@ export async function keepAppOffline(): Promise<void> {
   environment.onReturn(() =>
     serviceWorker.ready.then(worker => worker.update()).catch(() => undefined),
   );
+}
+
+/**
+ * Reloads the page from the network. The service worker is unregistered first, because it would
+ * answer this and a proxy's own sign-in pages from its cache. The next launch registers it again.
+ */
+export async function reloadFromNetwork(): Promise<void> {
+  const registration = await navigator.serviceWorker?.getRegistration();
+  await registration?.unregister();
+  pageReload?.start();
 }

@@ -2,9 +2,14 @@ import {
   currencyCodes,
   currencyOfRegion,
 } from '@household/core/models/currencies';
+import { passes } from '@household/core/models/fields';
 import { getCalendars, getLocales } from 'expo-localization';
 
-export const locale: string = getLocales()[0].languageTag;
+/** The first language that `Intl` accepts. A browser on Linux can report "C", on which `Intl` throws. */
+export const locale: string =
+  getLocales()
+    .map(({ languageTag }) => languageTag)
+    .find(passes(Intl.getCanonicalLocales)) ?? 'en-US';
 
 export function deviceTimeZone(): string {
   return getCalendars()[0].timeZone ?? 'UTC';

@@ -1,4 +1,6 @@
+import { isTouchDevice } from './browserTraits';
 import type { Environment } from './environment';
+import { pageReload } from './pageReload';
 
 function listen(events: string[], listener: () => void): () => void {
   events.forEach(name => window.addEventListener(name, listener));
@@ -25,7 +27,12 @@ function afterPaint(task: () => void): () => void {
   };
 }
 
-const isWatched = (): boolean => !document.hidden && document.hasFocus();
+/**
+ * On a computer a visible window may be covered or forgotten, so it must also have the focus. On a
+ * touch device visible is enough, and iOS reports no focus until the page has been touched.
+ */
+const isWatched = (): boolean =>
+  !document.hidden && (isTouchDevice || document.hasFocus());
 
 export const environment = {
   ownServer: window.location.origin,
@@ -39,7 +46,10 @@ export const environment = {
     }),
   onNetworkChange: listener => listen(['online', 'offline'], listener),
   guardPage() {
-    const ask = (event: Event): void => event.preventDefault();
+    const ask = (event: Event): void => {
+      // The app's own reload keeps what was typed, so there is nothing to ask.
+      if (!pageReload?.isUnderWay()) event.preventDefault();
+    };
     window.addEventListener('beforeunload', ask);
     return () => window.removeEventListener('beforeunload', ask);
   },

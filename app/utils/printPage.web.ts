@@ -1,9 +1,11 @@
+import { isIosHomeScreenApp } from './browserTraits';
 import type { printPage as onPhone } from './printPage';
+import { fileSharing } from './shareFile';
 
-/** A browser names the PDF after the page's title. */
-export const printPage: typeof onPhone = async html => {
+/** The print dialog can also save a PDF, which the browser names after the document's title. */
+async function openPrintDialog(html: string): Promise<void> {
   const frame = document.createElement('iframe');
-  // It may open the print dialog, and may run no script.
+  // The frame may open the print dialog, but may not run scripts.
   frame.setAttribute('sandbox', 'allow-same-origin allow-modals');
   frame.style.cssText = 'position: fixed; width: 0; height: 0; border: 0';
   frame.ariaHidden = 'true';
@@ -14,9 +16,18 @@ export const printPage: typeof onPhone = async html => {
     document.body.append(frame);
   });
   frame.contentWindow?.print();
-  // Some browsers are still reading the frame when `print` returns, so it stays until the user is back.
+  // Some browsers are still reading the frame when `print` returns, so it is removed at the next click.
   window.addEventListener('click', () => frame.remove(), {
     once: true,
     capture: true,
   });
-};
+}
+
+/** Printing a frame is unreliable on iOS outside a Safari tab, so its home-screen app shares a file. */
+export const printPage: typeof onPhone = (html, name) =>
+  isIosHomeScreenApp
+    ? fileSharing.shareBytes(new TextEncoder().encode(html), {
+        name: `${name}.html`,
+        mime: 'text/html',
+      })
+    : openPrintDialog(html);

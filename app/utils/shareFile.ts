@@ -26,6 +26,7 @@ async function shareCopy(
 }
 
 export const fileSharing: FileSharing = {
+  hasShareSheet: true,
   shareFile: (uri, label) => shareCopy(label, copy => new File(uri).copy(copy)),
   shareBytes: (bytes, label) => shareCopy(label, copy => copy.write(bytes)),
   forgetSharedFiles,

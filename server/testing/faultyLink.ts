@@ -11,6 +11,8 @@ export interface Switches {
   refusal: { status: number; message: string; foreign?: boolean } | null;
   /** How many of the coming writes reach the server but lose their reply. */
   lostReplies: number;
+  /** Answers every request in the server's place, as a sign-in proxy does. */
+  intercept?: http.RequestListener | null;
 }
 
 export interface FaultyLink extends Switches {
@@ -28,6 +30,10 @@ export async function openFaultyLink(serverUrl: string): Promise<FaultyLink> {
 
   const proxy = http.createServer(async (request, response) => {
     const { method, url: path } = request;
+    if (switches.intercept) {
+      switches.intercept(request, response);
+      return;
+    }
     const isWrite = method !== 'GET';
     if (switches.delayMs) await sleep(switches.delayMs, null, { ref: false });
     if (isWrite && switches.refusal) {

@@ -7,6 +7,7 @@ import {
 } from 'react-hook-form';
 import type * as z from 'zod';
 import { messageOf } from '../../utils/errors';
+import { useFormDraft } from './useFormDraft';
 
 export interface CheckedForm<Typed extends FieldValues, Checked> {
   methods: UseFormReturn<Typed, unknown, Checked>;
@@ -29,6 +30,7 @@ export function useCheckedForm<Typed extends FieldValues, Checked>(
     resolver: zodResolver(schema),
     defaultValues: initial,
   });
+  useFormDraft(methods);
   return {
     methods,
     onSubmit: (task, errorField) => () =>

@@ -2,6 +2,8 @@ import { useEffect, useRef, useState } from 'react';
 import pLimit from 'p-limit';
 import { useHousehold } from '../../hooks/household';
 import { useFilesOf } from '../../hooks/useFiles';
+import { useReloadDraft } from '../../hooks/useReloadDraft';
+import { showProblem } from '../../interaction/toasts';
 import { pickedFiles } from '../../utils/pickedFiles';
 import type { PickedFile } from '../../utils/pickedFileTypes';
 import type { FileSource } from '../../utils/pickFile';
@@ -44,6 +46,13 @@ export function usePickedFiles(type: FormFiles['type'], id = ''): FormFiles {
   useEffect(
     () => () => held.current.forEach(file => pickedFiles.release(file)),
     [],
+  );
+
+  // Picked files exist only in the page's memory, so a reload can only report that they are gone.
+  useReloadDraft(
+    'files',
+    () => picked.length || undefined,
+    () => showProblem('The app had to reload. Pick your files again.'),
   );
 
   return {

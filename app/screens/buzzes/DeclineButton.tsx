@@ -7,6 +7,7 @@ import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import { useHousehold, useMemberName } from '../../hooks/household';
 import { useBuzzSteps } from '../../hooks/useBuzzSteps';
+import { useReloadDraft } from '../../hooks/useReloadDraft';
 import { endToastAbout } from '../../interaction/toasts';
 
 const declineForm = actions.declineBuzz.body.pick({ text: true });
@@ -51,6 +52,7 @@ function DeclineSheet({
 export default function DeclineButton({ buzz }: { buzz: Buzz }): ReactNode {
   const may = useBuzzSteps(buzz);
   const [asking, setAsking] = useState(false);
+  useReloadDraft('decline sheet', () => asking, setAsking);
   return (
     <>
       {may('decline') && (

@@ -12,6 +12,7 @@ import Button from '../../components/Button';
 import Field from '../../components/forms/Field';
 import { useLeaveGuard } from '../../components/forms/useLeaveGuard';
 import { useHousehold } from '../../hooks/household';
+import { useReloadDraft } from '../../hooks/useReloadDraft';
 import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 import { messageOf } from '../../utils/errors';
@@ -44,6 +45,7 @@ export default function NewEntryBox({ listId, onAdded }: Props): ReactNode {
   const { put } = useHousehold();
   const [typed, setTyped] = useState('');
   const [problem, setProblem] = useState<string>();
+  useReloadDraft('new entry', () => typed, setTyped);
   useLeaveGuard(typed.trim() !== '');
 
   const lines = linesOf(typed);

@@ -3,6 +3,7 @@ import Button from '../../components/Button';
 import Hint from '../../components/Hint';
 import Page from '../../components/Page';
 import { messageOf } from '../../utils/errors';
+import { pageReload } from '../../utils/pageReload';
 
 interface Props {
   children: ReactNode;
@@ -31,7 +32,10 @@ export default class CrashBoundary extends Component<Props, State> {
         <Hint icon="alert-triangle" text={`What you saved is safe. ${problem}`}>
           <Button
             label="Try again"
-            onPress={() => this.setState({ problem: null })}
+            // In a browser only a reload cures a dropped IndexedDB, and a home-screen app has no reload button.
+            onPress={() =>
+              pageReload ? pageReload.start() : this.setState({ problem: null })
+            }
           />
         </Hint>
       </Page>
