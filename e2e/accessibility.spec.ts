@@ -160,7 +160,6 @@ test('a buzz goes from Send to Done by keyboard alone', async ({
   await expect(page.getByRole('heading', { name: 'All buzzes' })).toBeFocused();
   await pressOn(tick(page, 'Show history'), 'Space');
   await expect(tick(page, 'Show history')).toBeChecked();
-  await pressOn(button(page, 'On it: Fix sink'), 'Enter');
   await pressOn(button(page, 'Done: Fix sink'), 'Enter');
   await tabTo(field(page, 'Cost (optional)'));
   await keyboard.type('45\n');

@@ -268,8 +268,7 @@ test('the receipt of a refused Done is kept, and follows its cost', async ({
     title: 'Fix sink',
     assigneeId: api.id,
   });
-  await button(page, 'On it: Fix sink').click();
-  await expect.poll(() => api.all('buzz')).toMatchObject([{ status: 'on_it' }]);
+  await button(page, 'Done: Fix sink').waitFor();
   link.setOffline(true);
   await button(page, 'Done: Fix sink').click();
   await field(page, 'Cost (optional)').fill('45');

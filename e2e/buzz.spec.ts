@@ -49,7 +49,9 @@ test('acceptance check 2: buzz done', async ({ members }) => {
   await expect(toast(ben.page, 'Done: Fix sink')).toContainText(
     '$45.00 added to Costs. Ana will be told.',
   );
-  await expect(toast(ana.page, 'Ben finished: Fix sink')).toContainText('done');
+  await expect(toast(ana.page, 'Ben finished: Fix sink')).toContainText(
+    'It is done.',
+  );
   expect(await ana.api.all('cost')).toMatchObject([
     { amountCents: 4500, buzzId: buzz.id },
   ]);
@@ -79,7 +81,7 @@ test('a toast leaves Back and the main button free, and goes once its buzz is an
     assigneeId: ana.api.id,
   });
   await page.goto(`/buzz/${buzz.id}`);
-  await expect(card(page, 'Summary')).toContainText('From Ana to Ana');
+  await expect(card(page, 'Summary')).toContainText('Ana’s own task');
   await ana.api.put('buzz', { assigneeId: api.id }, buzz.id);
   await toast(page, 'Bins').waitFor();
   await button(page, 'On it').first().click({ trial: true });
@@ -111,9 +113,9 @@ test('an arriving toast never passes over the main button', async ({
 });
 
 test('a buzz’s toast goes with signing out', async ({ members }) => {
-  const [{ page, api }] = await members('Ana');
+  const [{ page, api }, ben] = await members('Ana', 'Ben');
   await page.goto('/settings');
-  await api.put('buzz', { title: 'Bins', assigneeId: api.id });
+  await ben.api.put('buzz', { title: 'Bins', assigneeId: api.id });
   await toast(page, 'Bins').waitFor();
   await button(page, 'Sign out').press('Enter');
   await expect(field(page, 'Email')).toBeVisible();

@@ -81,7 +81,7 @@ test('Home lists what is due, and a double tap completes only the row tapped', a
   await expect(toast(page, 'Done: Test alarm')).toContainText(
     'Next due Apr 10',
   );
-  await expect(dueCard(page)).not.toContainText('Test alarm');
+  await expect(text(dueCard(page), 'Test alarm')).toBeHidden();
   await button(page, 'Done: Mop').click();
   await expect
     .poll(async () => (await api.all('completion')).map(done => done.dueDate))

@@ -69,7 +69,6 @@ iPhoneTest(
     await button(page, 'Buzz').tap();
     await field(page, 'Title').fill('Fix sink');
     await field(page, 'Due date').fill('2099-03-23');
-    await button(page, /^Add photo/).tap();
     await chooseFile(page, /PDF/, pdfFile());
     await button(page, /^Remove/).waitFor();
     await dropIndexedDb(page);

@@ -220,7 +220,7 @@ test('deleting an account keeps what was added, and a data deletion request coun
   await confirmByTyping(cy.page, 'Delete account and data');
   await expectEmptied(cy.page, 'Send me a code');
   await expect(field(cy.page, 'Email')).toHaveValue('');
-  await expect(card(ana.page, 'Buzzes to me')).not.toContainText('Secret');
+  await expect(text(ana.page, 'Secret')).toBeHidden();
   await expect.poll(() => filesOnDisk(server)).toEqual([kept.storageKey]);
   expect(await ana.api.all('membership')).toHaveLength(1);
 });

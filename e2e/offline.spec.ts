@@ -33,8 +33,6 @@ test('a solo member does the whole flow offline, through a reload', async ({
   link.setOffline(true);
   await sendBuzz(page, 'Fix sink');
   await expect(card(page, 'Buzzes to me')).toContainText('Waiting to sync');
-  await button(page, 'On it: Fix sink').click();
-  await expect(button(page, 'Done: Fix sink')).toBeVisible();
 
   await page.goto('/buzzes');
   await expect(offlineBanner(page)).toBeVisible();
@@ -69,7 +67,7 @@ test('a refused write is dropped, and its text is offered back', async ({
   link.refusal = { status: 422, message: 'Not today.' };
   await sendBuzz(page, 'Fix sink');
   await expect(toast(page, 'Not today.')).toContainText('Fix sink');
-  await expect(card(page, 'Buzzes to me')).not.toContainText('Fix sink');
+  await expect(card(page, 'Buzzes to me')).toBeHidden();
   await button(page, /^Not saved: 1 change/).click();
   await button(page, 'Copy my text: Fix sink').click();
   await expect

@@ -21,7 +21,7 @@ test.use({
   },
 });
 
-test('over plain http a buzz is sent, accepted and done with its cost, and a file uploads', async ({
+test('over plain http a buzz is sent and done with its cost, and a file uploads', async ({
   server,
   openDevice,
 }) => {
@@ -33,7 +33,6 @@ test('over plain http a buzz is sent, accepted and done with its cost, and a fil
   await signInAs(page, server, ana.email);
 
   await sendBuzz(page, 'Fix sink');
-  await button(page, 'On it: Fix sink').click();
   await finishBuzz(page, 'Fix sink', '45.00');
   await expect
     .poll(() => ana.all('cost'))

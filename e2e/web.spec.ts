@@ -31,7 +31,7 @@ test('an unknown address opens Home, and an unknown buzz says so', async ({
 }) => {
   const [{ page }] = await members('Ana');
   await page.goto('/nowhere');
-  await expect(card(page, 'Buzzes to me')).toBeVisible();
+  await expect(text(page, 'No buzzes for you')).toBeVisible();
   await page.goto('/buzz/none');
   await expect(text(page, /This was deleted/)).toBeVisible();
 });

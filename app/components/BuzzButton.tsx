@@ -1,7 +1,7 @@
 import type { Buzz } from '@household/core/models/records';
 import type { ReactNode } from 'react';
 import { showDoneSheet } from '../context/doneSheet';
-import { useHousehold } from '../hooks/household';
+import { useHousehold, useMembers } from '../hooks/household';
 import { useBuzzSteps } from '../hooks/useBuzzSteps';
 import { endToastAbout } from '../interaction/toasts';
 import Button from './Button';
@@ -11,12 +11,13 @@ interface Props {
   inRow?: boolean;
 }
 
-/** The assignee's next step: "On it", and after that Done. */
+/** The assignee's next step: "On it", then Done. Someone who lives alone has nobody to say "On it" to. */
 export default function BuzzButton({ buzz, inRow }: Props): ReactNode {
   const { act } = useHousehold();
   const may = useBuzzSteps(buzz);
+  const livesAlone = useMembers().length === 1;
   if (!may('finish')) return null;
-  const accepting = may('accept');
+  const accepting = may('accept') && !livesAlone;
   const label = accepting ? 'On it' : 'Done';
   return (
     <Button

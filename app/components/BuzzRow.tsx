@@ -10,6 +10,7 @@ import {
 } from '../hooks/household';
 import { useBuzzCost } from '../hooks/useBuzzCost';
 import { useBuzzTags } from '../hooks/useBuzzTags';
+import { useHandedBackBy } from '../hooks/useHandedBackBy';
 import { statusLooks } from '../data/buzzes';
 import { latestFirst } from '../data/sorting';
 import BuzzButton from './BuzzButton';
@@ -28,22 +29,26 @@ function BuzzRow({ buzz }: { buzz: Buzz }): ReactNode {
       event => event.kind === 'replied' || event.kind === 'declined',
     ),
   );
-  const isHandedBack = latest?.kind === 'declined' && senderId === assigneeId;
-  const reply = latest?.kind === 'replied' || isHandedBack ? latest : undefined;
+  const declinerId = useHandedBackBy(buzz);
+  const reply = latest?.kind === 'replied' || declinerId ? latest : undefined;
   const { icon, tone } = statusLooks[buzz.status];
 
   let parties = `${nameOf(senderId)} to ${nameOf(assigneeId)}`;
   if (buzz.status === 'done' && senderId === userId)
     parties = `${nameOf(assigneeId)} finished it`;
-  else if (isHandedBack) parties = `${nameOf(latest.actorId)} can’t do it`;
+  else if (declinerId && isOpen(buzz))
+    parties = `${nameOf(declinerId)} can’t do it`;
   else if (senderId === userId)
     parties = `To ${nameOf(assigneeId, 'yourself')}`;
   else if (assigneeId === userId) parties = `From ${nameOf(senderId)}`;
+  else if (assigneeId === senderId) parties = `${nameOf(senderId)}’s own task`;
 
-  // The line above names the other person already.
-  const isFromThem =
-    reply?.actorId !== userId && [senderId, assigneeId].includes(userId);
-  const speaker = reply && !isFromThem ? `${nameOf(reply.actorId)}: ` : '';
+  const otherId = assigneeId === userId ? senderId : assigneeId;
+  // A reply needs no name if `parties` names its author and nobody else.
+  const isOneNamed = declinerId || [senderId, assigneeId].includes(userId);
+  const isAuthorNamed =
+    isOneNamed && reply?.actorId === (declinerId ?? otherId);
+  const speaker = reply && !isAuthorNamed ? `${nameOf(reply.actorId)}: ` : '';
 
   return (
     <Row
@@ -55,7 +60,7 @@ function BuzzRow({ buzz }: { buzz: Buzz }): ReactNode {
       }
       icon={icon}
       tone={tone}
-      memberId={assigneeId === userId ? senderId : assigneeId}
+      memberId={otherId}
       value={cost === undefined ? undefined : money(cost)}
       tags={tags}
       onPress={() => navigation.navigate('BuzzDetail', { id })}

@@ -11,8 +11,11 @@ import { deviceDayAt } from '../utils/deviceTime';
 import { openFileStore } from '../storage/fileStore';
 import { environment } from '../utils/environment';
 import { showProblem } from '../interaction/toasts';
-import { createNotificationDisplay } from '../notifications/display';
-import { queueTap } from '../notifications/taps';
+import { notificationDisplay } from '../notifications/display';
+import {
+  confirmPulledBuzzes,
+  withdrawOutdatedNotifications,
+} from '../notifications/watchBuzzes';
 
 /** The signed-in member's household, open on this device. */
 export interface OpenHousehold extends HouseholdWrites {
@@ -52,10 +55,7 @@ export async function openHousehold({
   ...opening
 }: Opening): Promise<OpenHousehold> {
   const { client, userId, householdId } = opening;
-  const inbox = new NotificationInbox(
-    client,
-    createNotificationDisplay(queueTap),
-  );
+  const inbox = new NotificationInbox(client, notificationDisplay);
   const sync = new HouseholdSync({
     ...opening,
     newId: randomUUID,
@@ -77,6 +77,8 @@ export async function openHousehold({
   const copies = new FileCopies(sync, files, uploads);
   uploads.start().catch(showProblem);
   const stops = [
+    withdrawOutdatedNotifications(sync),
+    confirmPulledBuzzes(sync, inbox),
     environment.onReturn(() => uploads.wake()),
     () => uploads.close(),
     () => copies.close(),

@@ -6,6 +6,7 @@ import type {
 } from '@household/core/models/records';
 import { DAY } from '@household/core/models/time';
 import { endOf, isOpen } from '@household/core/rules/buzzes/buzzAccess';
+import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { maxBy } from 'es-toolkit/array/maxBy';
 import type { IconName, TagProps } from './looks';
 import { earliestFirst, latestFirst } from './sorting';
@@ -67,20 +68,34 @@ export function withoutOldHistory(
   return buzzes.filter(buzz => (endOf(buzz) ?? cutOff) >= cutOff);
 }
 
-/** The person I last buzzed, or else anyone but me, or me if I live alone. */
+/** Returns the member whom the sender last chose for a buzz. After a hand-back that is not its assignee. */
+export function chosenAssignee(buzz: Buzz, records: RecordReader): string {
+  if (buzz.assigneeId !== buzz.senderId) return buzz.assigneeId;
+  const choices = records
+    .children('buzzEvent', buzz.id)
+    .filter(({ kind }) => kind === 'sent' || kind === 'reassigned');
+  return (maxBy(choices, ({ at }) => Date.parse(at)) ?? buzz).assigneeId;
+}
+
+/** Picks a new buzz's assignee: the member whom `me` last buzzed, else any other member, else `me`. */
 export function likelyAssignee(
-  buzzes: readonly Buzz[],
+  records: RecordReader,
   members: readonly Membership[],
   me: string,
 ): string {
   const memberIds = members.map(member => member.userId);
   const last = maxBy(
-    buzzes.filter(
-      buzz => buzz.senderId === me && memberIds.includes(buzz.assigneeId),
-    ),
+    records
+      .all('buzz')
+      .filter(
+        buzz => buzz.senderId === me && memberIds.includes(buzz.assigneeId),
+      ),
     buzz => Date.parse(buzz.createdAt),
   );
-  return last?.assigneeId ?? memberIds.find(id => id !== me) ?? me;
+  const lastId = last && chosenAssignee(last, records);
+  return (
+    memberIds.find(id => id === lastId) ?? memberIds.find(id => id !== me) ?? me
+  );
 }
 
 export function describeEvent(

@@ -37,6 +37,7 @@ interface Standing {
   due: readonly Repeating[];
   coming: readonly Repeating[];
   today: string;
+  livesAlone: boolean;
 }
 
 /** Counts by kind ("2 checkups"), or as "3 things" when the kinds are mixed. */
@@ -48,8 +49,15 @@ function countKinds(buzzes: number, repeating: readonly Repeating[]): string {
   return counted(total, buzzes + chores === 0 ? 'checkup' : 'thing');
 }
 
-/** The most pressing fact as the figure, and the others as its note. */
-export function headlineOf({ toMe, fromMe, due, coming, today }: Standing): {
+/** Words Home's headline card: the most pressing fact is the `figure`, and the others make up the `note`. */
+export function headlineOf({
+  toMe,
+  fromMe,
+  due,
+  coming,
+  today,
+  livesAlone,
+}: Standing): {
   figure: string;
   note: string;
 } {
@@ -60,7 +68,8 @@ export function headlineOf({ toMe, fromMe, due, coming, today }: Standing): {
   const dueToday = due.filter(({ nextDue }) => nextDue === today);
   const [figure = 'No buzzes for you', ...rest] = [
     lateBuzzes + late.length > 0 && `${countKinds(lateBuzzes, late)} overdue`,
-    toMe.length > 0 && `${counted(toMe.length, 'buzz', 'buzzes')} for you`,
+    toMe.length > lateBuzzes &&
+      `${counted(toMe.length, 'buzz', 'buzzes')} for you`,
     dueToday.length > 0 && `${countKinds(0, dueToday)} due today`,
   ].filter(fact => fact !== false);
   const notes = [
@@ -68,5 +77,7 @@ export function headlineOf({ toMe, fromMe, due, coming, today }: Standing): {
     fromMe.length > 0 && `${fromMe.length} waiting on others`,
     coming.length > 0 && `${coming.length} coming this week`,
   ].filter(fact => fact !== false);
-  return { figure, note: notes.map(unbroken).join(' · ') };
+  // Other members get this hint from the empty "Buzzes I sent" group.
+  const hint = livesAlone && toMe.length === 0 ? 'Tap Buzz to add a task' : '';
+  return { figure, note: notes.map(unbroken).join(' · ') || hint };
 }

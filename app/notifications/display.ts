@@ -1,14 +1,13 @@
 import type { Notification } from '@household/core/models/notifications';
 import { reminderKey } from '@household/core/rules/notifications/reminders';
-import { Platform } from 'react-native';
 import { logError } from '../utils/errors';
 import { hiddenTab } from './hiddenTab';
 import type { NotificationDisplay } from './inbox';
 import { readPreference, writePreference } from '../storage/preferences';
 import { notifier } from './notifier';
-import type { NotificationTap } from './notifierTypes';
 import { environment } from '../utils/environment';
-import { showToast } from '../interaction/toasts';
+import { addToNewsToast } from './newsToast';
+import { isRungByAlerts } from './reach';
 import { hasGoneOff } from './localReminders';
 
 const REMEMBERED = 300;
@@ -17,27 +16,16 @@ function keyOf({ id, data }: Notification): string {
   return data.kind === 'due' ? reminderKey(data) : id;
 }
 
-/** A buzz with no notes has its title as its body. */
+/** Drops a body that only repeats the title, as the body of a buzz without notes does. */
 function withoutRepeat(notification: Notification): Notification {
   const { title, body, data } = notification;
   const repeats = data.kind !== 'done' && title.endsWith(`: ${body}`);
   return repeats ? { ...notification, body: '' } : notification;
 }
 
-function showAsToast(
-  { title, body, data }: Notification,
-  onTap: (tap: NotificationTap) => void,
-): boolean {
+function showAsToast(notification: Notification): boolean {
   if (!environment.isWatched()) return false;
-  const onIt = { label: 'On it', onPress: () => onTap({ data, onIt: true }) };
-  showToast({
-    tone: 'news',
-    title,
-    detail: body,
-    about: data.recordId,
-    onPress: () => onTap({ data, onIt: false }),
-    action: data.kind === 'buzzed' ? onIt : undefined,
-  });
+  addToNewsToast(notification);
   return true;
 }
 
@@ -50,8 +38,8 @@ export async function rememberShown(notification: Notification): Promise<void> {
 }
 
 async function showOnSystem(notification: Notification): Promise<boolean> {
-  // The ntfy app has rung for it already.
-  if (notification.alerted && Platform.OS === 'android') return false;
+  // The ntfy app has already rung for this notification.
+  if (notification.alerted && (await isRungByAlerts())) return false;
   try {
     // Android posts without error when permission is missing, so it is checked first.
     if ((await notifier.permission()) !== 'granted') return false;
@@ -63,34 +51,29 @@ async function showOnSystem(notification: Notification): Promise<boolean> {
   }
 }
 
-/** Shows a system notification, or else a toast to whoever is looking. */
-export function createNotificationDisplay(
-  onToastTap: (tap: NotificationTap) => void,
-): NotificationDisplay {
-  return {
-    async wasShown(notification) {
-      const key = keyOf(notification);
-      const shown =
-        (notification.data.kind === 'due' && (await hasGoneOff(key))) ||
-        (await readPreference('shownNotifications')).includes(key);
-      if (shown) await hiddenTab?.release(id => id === notification.id);
-      return shown;
-    },
+/** Shows a system notification if that is allowed, and otherwise a toast if someone is looking. */
+export const notificationDisplay: NotificationDisplay = {
+  async wasShown(notification) {
+    const key = keyOf(notification);
+    const shown =
+      (notification.data.kind === 'due' && (await hasGoneOff(key))) ||
+      (await readPreference('shownNotifications')).includes(key);
+    if (shown) await hiddenTab?.release(id => id === notification.id);
+    return shown;
+  },
 
-    async show(received) {
-      const notification = withoutRepeat(received);
-      const shown =
-        (await showOnSystem(notification)) ||
-        showAsToast(notification, onToastTap);
-      if (shown) {
-        await rememberShown(notification);
-        await hiddenTab?.release(id => id === notification.id);
-      } else await hiddenTab?.hold(notification);
-      return shown;
-    },
+  async show(received) {
+    const notification = withoutRepeat(received);
+    const shown =
+      (await showOnSystem(notification)) || showAsToast(notification);
+    if (shown) {
+      await rememberShown(notification);
+      await hiddenTab?.release(id => id === notification.id);
+    } else await hiddenTab?.hold(notification);
+    return shown;
+  },
 
-    async keepOnly(ids) {
-      await hiddenTab?.release(id => !ids.includes(id));
-    },
-  };
-}
+  async keepOnly(ids) {
+    await hiddenTab?.release(id => !ids.includes(id));
+  },
+};

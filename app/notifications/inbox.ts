@@ -5,15 +5,15 @@ import type { ServerClient } from '../clients/serverClient';
 
 export interface NotificationDisplay {
   wasShown(notification: Notification): Promise<boolean>;
-  /** Gives false where nobody could have seen it. */
+  /** Returns false if nobody could have seen the notification, as in a hidden tab. */
   show(notification: Notification): Promise<boolean>;
-  /** Takes down what is still drawing attention to any other. */
+  /** Stops drawing attention to every notification that is not in `ids`. */
   keepOnly?(ids: string[]): Promise<void>;
 }
 
 /**
- * Shows each notification once, then confirms it. One that cannot be shown or confirmed stays
- * on the server, which offers it again at the next `collect`, or emails it.
+ * Shows each notification once, then confirms it. A notification that cannot be shown or confirmed
+ * stays on the server, which offers it again at the next `collect`, or emails it.
  */
 export class NotificationInbox {
   private readonly oneAtATime = pLimit(1);
@@ -27,7 +27,10 @@ export class NotificationInbox {
     const { client, display } = this;
     const shown = await this.oneAtATime(
       async () =>
-        (await display.wasShown(notification)) || display.show(notification),
+        // The member has already seen the result of their own tap.
+        notification.own ||
+        (await display.wasShown(notification)) ||
+        display.show(notification),
     ).catch((error: unknown) =>
       logError('A notification was not shown', error),
     );
@@ -36,7 +39,7 @@ export class NotificationInbox {
     await client.call('POST', path).catch(() => undefined);
   }
 
-  /** Gives false if the server could not be asked. */
+  /** Fetches and shows the waiting notifications. Returns false if the server is unreachable. */
   async collect(): Promise<boolean> {
     const reply = await this.client
       .call<{ notifications: Notification[] }>('GET', '/notifications')

@@ -101,6 +101,15 @@ export const notifier: Notifier = {
     return requests.map(({ identifier }) => identifier);
   },
 
+  async dismiss(isOutdated) {
+    const shown = await Notifications.getPresentedNotificationsAsync();
+    for (const { request } of shown) {
+      const { data } = notificationData.safeParse(request.content.data);
+      if (data && isOutdated(data))
+        await Notifications.dismissNotificationAsync(request.identifier);
+    }
+  },
+
   async clear() {
     await Notifications.cancelAllScheduledNotificationsAsync();
     await Notifications.dismissAllNotificationsAsync();

@@ -12,6 +12,7 @@ export const notifier = {
   show: nothing,
   schedule: nothing,
   scheduledKeys: async () => [],
+  dismiss: nothing,
   clear: nothing,
   onTap: () => () => undefined,
 } satisfies Notifier;

@@ -12,7 +12,8 @@ export interface LocalNotification extends Omit<Notice, 'userId'> {
 }
 
 export interface NotificationTap {
-  data: NotificationData;
+  /** Null for a toast about several records, which opens Home. */
+  data: NotificationData | null;
   /** True if the member tapped the "On it" button rather than the notification's text. */
   onIt: boolean;
 }
@@ -26,6 +27,8 @@ export interface Notifier {
   schedule(reminders: (LocalNotification & { at: number })[]): Promise<void>;
   /** Returns the keys of the scheduled reminders that have not fired yet. */
   scheduledKeys(): Promise<string[]>;
+  /** Removes the shown notifications for which `isOutdated` returns true. */
+  dismiss(isOutdated: (data: NotificationData) => boolean): Promise<void>;
   /** Removes every shown and scheduled notification. */
   clear(): Promise<void>;
   /** Listens for taps, including the one that launched the app. Returns an unsubscribe function. */

@@ -1,5 +1,9 @@
 import { pathOfNotification } from '@household/core/models/paths';
-import { useLinkTo } from '@react-navigation/native';
+import {
+  StackActions,
+  useLinkTo,
+  useNavigation,
+} from '@react-navigation/native';
 import { useEffect } from 'react';
 import { useStore } from 'zustand';
 import { caughtUp } from '../sync/caughtUp';
@@ -69,15 +73,20 @@ async function acceptWhenSynced(
 
 function useTaps(sync: HouseholdSync): void {
   const linkTo = useLinkTo();
+  const navigation = useNavigation();
   const tap = useWaitingTap(state => state.tap);
 
   useEffect(() => notifier.onTap(queueTap), []);
   useEffect(() => {
     if (!tap) return;
     useWaitingTap.setState({ tap: null });
+    if (!tap.data) {
+      navigation.dispatch(StackActions.popTo('Tabs', { screen: 'Home' }));
+      return;
+    }
     linkTo(pathOfNotification(tap.data));
     if (tap.onIt) acceptWhenSynced(sync, tap.data.recordId).catch(showProblem);
-  }, [tap, linkTo, sync]);
+  }, [tap, linkTo, navigation, sync]);
 }
 
 /**

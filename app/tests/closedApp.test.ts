@@ -66,6 +66,27 @@ test('the background task sends what was tapped offline, once there is a signal'
   expect(await ana.all('buzz')).toMatchObject([{ status: 'on_it' }]);
 });
 
+test('the background task takes a cancelled buzz and its reply out of the tray', async () => {
+  const trayTitles = () =>
+    [...system.tray.values()].map(({ content }) => content.title);
+  killApp();
+  await buzz('Bins');
+  const { id } = await buzz('Fix sink');
+  await ana.ok('POST', `/buzzes/${id}/reply`, { text: 'The left one' });
+  await runInBackground();
+  expect(trayTitles()).toHaveLength(3);
+
+  killApp();
+  await ana.ok('POST', `/buzzes/${id}/cancel`);
+  await runInBackground();
+  await waitFor(() =>
+    expect(trayTitles()).toEqual([
+      'Ana buzzed you: Bins',
+      'Ana cancelled: Fix sink',
+    ]),
+  );
+});
+
 test('a tap from a cold start opens its buzz over Home, and only once', async () => {
   await buzz('Fix sink');
   await alerted(BUZZED);

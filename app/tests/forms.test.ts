@@ -44,7 +44,6 @@ afterEach(() => setKeyboard(0));
 
 async function openDoneSheet() {
   await ana.put('buzz', { title: 'Fix sink', assigneeId: ana.id });
-  await press('On it: Fix sink');
   await press('Done: Fix sink');
   await fill('Cost (optional)', '45');
 }

@@ -12,6 +12,7 @@ import Tick from '../../components/Tick';
 import { choicesOf } from '../../data/wording';
 import { useHousehold, useRecords } from '../../hooks/household';
 import { usePreparedSearch } from '../../hooks/usePreparedSearch';
+import { useStillRows } from '../../hooks/useStillRows';
 import {
   type BuzzFilter,
   buzzFilters,
@@ -46,6 +47,7 @@ export default function AllBuzzes({
   }, [all, showHistory, filter, userId, client]);
   usePreparedSearch(listed, wordsOf);
   const found = useMemo(() => search(listed, query, wordsOf), [listed, query]);
+  const rows = useStillRows(found, 'buzz');
 
   return (
     <Page
@@ -60,7 +62,7 @@ export default function AllBuzzes({
       }
     >
       <RowList
-        rows={found}
+        rows={rows}
         firstRows={8}
         filter={`${filter} ${query}`}
         renderRow={renderRow}

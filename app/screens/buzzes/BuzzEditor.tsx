@@ -20,13 +20,16 @@ import {
   useMembers,
   useRecord,
 } from '../../hooks/household';
-import { likelyAssignee } from '../../data/buzzes';
+import { chosenAssignee, likelyAssignee } from '../../data/buzzes';
 import { useTheme } from '../../styles/theme';
 import FilesField from '../attachments/FilesField';
 import { usePickedFiles } from '../attachments/usePickedFiles';
 import type { ScreenProps } from '../routes';
 
-/** Stands in for the assignee's field after "On it", and takes back any other pick so that the rest can be saved. */
+/**
+ * Replaces the assignee field once the buzz is "On it" and cannot be reassigned. It also resets
+ * the field, so that an earlier pick of another member does not block saving the other fields.
+ */
 function TakenNote({ assigneeId }: { assigneeId: string }): ReactNode {
   const { type } = useTheme();
   const { setValue, formState } = useFormContext();
@@ -67,17 +70,16 @@ export default function BuzzEditor({
 
   const initial = (buzz?: Buzz): FieldsOf<'buzz'> => {
     const source = buzz ?? earlier;
-    const assignee = members.find(
-      member => member.userId === source?.assigneeId,
-    );
+    const assigneeId =
+      buzz?.assigneeId ?? (earlier && chosenAssignee(earlier, sync.records));
+    const assignee = members.find(member => member.userId === assigneeId);
     return {
       title: source?.title ?? '',
       notes: source?.notes ?? '',
       itemId: source?.itemId ?? itemId,
       dueDate: buzz?.dueDate ?? null,
       assigneeId:
-        assignee?.userId ??
-        likelyAssignee(sync.records.all('buzz'), members, userId),
+        assignee?.userId ?? likelyAssignee(sync.records, members, userId),
     };
   };
 

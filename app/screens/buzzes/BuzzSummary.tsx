@@ -4,8 +4,9 @@ import { Text, View } from 'react-native';
 import LinkedText from '../../components/LinkedText';
 import MemberInitial from '../../components/MemberInitial';
 import Tag from '../../components/Tag';
-import { useMemberName } from '../../hooks/household';
+import { useHousehold, useMemberName } from '../../hooks/household';
 import { useBuzzTags } from '../../hooks/useBuzzTags';
+import { useHandedBackBy } from '../../hooks/useHandedBackBy';
 import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 
@@ -13,7 +14,16 @@ export default function BuzzSummary({ buzz }: { buzz: Buzz }): ReactNode {
   const { type, box } = useTheme();
   const nameOf = useMemberName();
   const tags = useBuzzTags(buzz);
-  const self = buzz.senderId === buzz.assigneeId ? 'yourself' : 'you';
+  const { userId } = useHousehold();
+  const declinerId = useHandedBackBy(buzz);
+  const sender = nameOf(buzz.senderId, 'you');
+
+  let parties = `From ${sender} to ${nameOf(buzz.assigneeId, 'you')}`;
+  if (declinerId) parties = `${nameOf(declinerId)} handed it back to ${sender}`;
+  else if (buzz.senderId === buzz.assigneeId)
+    parties =
+      buzz.senderId === userId ? 'Your own task' : `${sender}’s own task`;
+
   return (
     <View role="group" aria-label="Summary" style={[box.card, layout.stack]}>
       <View style={layout.wrap}>
@@ -30,10 +40,8 @@ export default function BuzzSummary({ buzz }: { buzz: Buzz }): ReactNode {
         {buzz.title}
       </Text>
       <View style={layout.row}>
-        <MemberInitial userId={buzz.senderId} size={24} />
-        <Text style={[type.detail, layout.shrink]}>
-          From {nameOf(buzz.senderId, 'you')} to {nameOf(buzz.assigneeId, self)}
-        </Text>
+        <MemberInitial userId={declinerId ?? buzz.senderId} size={24} />
+        <Text style={[type.detail, layout.shrink]}>{parties}</Text>
       </View>
       {buzz.notes ? (
         <LinkedText style={type.body}>{buzz.notes}</LinkedText>

@@ -8,11 +8,12 @@ import EmptyGroup from './EmptyGroup';
 
 interface Props {
   title: string;
-  hint: string;
+  /** Shown in place of the rows when there are none. Without a hint, an empty group is hidden. */
+  hint?: string;
   rows: readonly Buzz[];
-  /** How many the group has, shown or not. */
+  /** The number of buzzes in the group, including those that are not shown. */
   total: number;
-  /** Where the rest of them are, in All buzzes. */
+  /** The filter of All buzzes that lists the whole group. */
   filter: BuzzFilter;
 }
 
@@ -24,7 +25,8 @@ export default function BuzzGroup({
   filter,
 }: Props): ReactNode {
   const navigation = useNavigation();
-  if (rows.length === 0) return <EmptyGroup title={title} hint={hint} />;
+  if (rows.length === 0)
+    return hint ? <EmptyGroup title={title} hint={hint} /> : null;
   const more = {
     label: `View ${total - rows.length} more`,
     onPress: () => navigation.navigate('AllBuzzes', { show: filter }),

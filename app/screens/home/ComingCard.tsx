@@ -8,7 +8,7 @@ import { isChore, type Repeating } from '../../data/repeating';
 import { useToday } from '../../hooks/clock';
 import { useMemberName } from '../../hooks/household';
 
-/** A look ahead. It has no Done buttons, so that nothing is completed early by a slip. */
+/** Lists the checkups and chores due this week. The rows have no Done button, so a stray tap completes nothing early. */
 export default function ComingCard({
   coming,
 }: {

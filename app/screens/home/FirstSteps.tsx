@@ -13,7 +13,7 @@ import { useDismissal } from '../../hooks/useDismissal';
 
 const NEW_FOR = 30 * DAY;
 
-/** Each step goes once it is taken, and the card with the last. */
+/** A new household's checklist. Each row disappears once its step is done, and the card once all are. */
 export default function FirstSteps(): ReactNode {
   const navigation = useNavigation();
   const { client } = useHousehold();

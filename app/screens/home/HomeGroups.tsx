@@ -4,6 +4,8 @@ import { headlineOf, ROWS_PER_GROUP } from '../../data/home';
 import type { Repeating } from '../../data/repeating';
 import { useToday } from '../../hooks/clock';
 import { useHouseholdRecord, useMembers } from '../../hooks/household';
+import { useStillRows } from '../../hooks/useStillRows';
+import { useHeld } from '../../interaction/rowHold';
 import BuzzGroup from './BuzzGroup';
 import { useBuzzGroups } from './useHomeGroups';
 
@@ -14,12 +16,18 @@ interface Props {
   coming: Repeating[];
 }
 
-/** Home's headline and buzzes, apart so that the cards beneath are not rendered again when a buzz changes. */
+/** Home's headline and buzzes. A separate component, so that a changed buzz does not re-render the cards below. */
 export default function HomeGroups({ due, coming }: Props): ReactNode {
   const { name } = useHouseholdRecord();
-  const isAlone = useMembers().length === 1;
+  const livesAlone = useMembers().length === 1;
   const today = useToday();
-  const { toMe, fromMe, finished } = useBuzzGroups(today);
+  const groups = useBuzzGroups(today);
+  const headline = useHeld(
+    headlineOf({ ...groups, due, coming, today, livesAlone }),
+  );
+  const toMe = useStillRows(groups.toMe, 'buzz');
+  const fromMe = useStillRows(groups.fromMe, 'buzz');
+  const finished = useStillRows(groups.finished, 'buzz');
   const toMeRows = toMe.slice(0, ROWS_PER_GROUP);
   const fromMeRows = [
     ...fromMe.slice(0, ROWS_PER_GROUP),
@@ -28,20 +36,16 @@ export default function HomeGroups({ due, coming }: Props): ReactNode {
 
   return (
     <>
-      <HeadlineCard
-        label={name}
-        {...headlineOf({ toMe, fromMe, due, coming, today })}
-      />
+      <HeadlineCard label={name} {...headline} />
       <BuzzGroup
         title="Buzzes to me"
-        hint={isAlone ? 'Tap Buzz to add a task' : 'None'}
         rows={toMeRows}
         total={toMe.length}
         filter="To me"
       />
       <BuzzGroup
         title="Buzzes I sent"
-        hint={isAlone ? 'None' : 'Tap Buzz to ask'}
+        hint={livesAlone ? undefined : 'Tap Buzz to ask'}
         rows={fromMeRows}
         total={fromMe.length + finished.length}
         filter="From me"

@@ -25,7 +25,10 @@ const useStyles = themedStyles(({ ink, tones }) => ({
   },
 }));
 
-/** Counts the buzzes to me. The navigator's own badge is an option, whose change renders every tab again. */
+/**
+ * The Home tab, with a badge that counts the member's open buzzes. The navigator's `tabBarBadge`
+ * option is not used, because changing an option re-renders every tab.
+ */
 export default function HomeTabButton({
   children,
   ...tab

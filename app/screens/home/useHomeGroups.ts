@@ -8,6 +8,11 @@ import { latestFirst } from '../../data/sorting';
 import { useMinute } from '../../hooks/clock';
 import { useHousehold, useRecords } from '../../hooks/household';
 
+/** When the server learned that a buzz was done. After an offline Done, that is later than `doneAt`. */
+const doneNewsAt = (buzz: Buzz): string =>
+  buzz.doneSyncedAt ?? buzz.doneAt ?? '';
+
+/** Returns the open buzzes to and from the member, and those of theirs that were reported done within a day. */
 export function useBuzzGroups(
   today: string,
 ): Record<'toMe' | 'fromMe' | 'finished', Buzz[]> {
@@ -25,8 +30,8 @@ export function useBuzzGroups(
       ),
       fromMe: mostPressingFirst(open.filter(isFromMe), today),
       finished: latestFirst(
-        all.filter(buzz => (buzz.doneAt ?? '') > dayAgo && isFromMe(buzz)),
-        buzz => buzz.doneAt ?? '',
+        all.filter(buzz => doneNewsAt(buzz) > dayAgo && isFromMe(buzz)),
+        doneNewsAt,
       ),
     };
   }, [open, all, userId, today, dayAgo]);

@@ -58,6 +58,15 @@ async function getPermissionsAsync() {
   return { status, granted, canAskAgain: permission !== 'denied' };
 }
 
+/** Android reports a notification's data as a JSON string. */
+function asReported(request) {
+  const { data, ...words } = request.content;
+  const content = android
+    ? { ...words, dataString: JSON.stringify(data) }
+    : request.content;
+  return { request: { ...request, content } };
+}
+
 export function respondTo(title, button) {
   const request = [...system.tray.values()].find(
     ({ content }) => content.title === title,
@@ -70,14 +79,10 @@ export function respondTo(title, button) {
   if (button && !action) throw new Error(`It has no button “${button}”.`);
   // Android leaves a notification up when one of its buttons is tapped.
   if (!android || !button) system.tray.delete(identifier);
-  const { data, ...words } = content;
-  const handedBack = android
-    ? { ...words, dataString: JSON.stringify(data) }
-    : content;
   system.lastResponse = {
     actionIdentifier:
       action?.identifier ?? 'expo.modules.notifications.actions.DEFAULT',
-    notification: { request: { ...request, content: handedBack } },
+    notification: asReported(request),
   };
   emitter.emit('onDidReceiveNotificationResponse', system.lastResponse);
 }
@@ -132,6 +137,8 @@ export const notificationModules = {
     cancelAllScheduledNotificationsAsync: async () => system.scheduled.clear(),
   },
   ExpoNotificationPresenter: {
+    getPresentedNotificationsAsync: async () =>
+      [...system.tray.values()].map(asReported),
     async dismissNotificationAsync(id) {
       system.tray.delete(id);
     },
