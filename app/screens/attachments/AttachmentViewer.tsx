@@ -6,7 +6,7 @@ import {
 } from '@household/core/rules/stuff/attachments';
 import { nameOfRecord } from '@household/core/rules/engine/recordDefinitions';
 import { lazy, type ReactNode, Suspense, useState } from 'react';
-import { Platform, StyleSheet, Text, View } from 'react-native';
+import { StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';
 import Hint from '../../components/Hint';
 import IconButton from '../../components/IconButton';
@@ -30,7 +30,7 @@ const styles = StyleSheet.create({
   stage: { flex: 1, justifyContent: 'center' },
 });
 
-const downloads = Platform.OS === 'web';
+const downloads = !fileSharing.hasShareSheet;
 
 // The zoomable viewer is loaded on demand. A browser that is offline and cannot load it shows the photo without
 // zoom.
