@@ -47,6 +47,7 @@ const layers = {
   'server/features': [
     'sync',
     'attachments',
+    'trash',
     'notifications',
     'freeze',
     'importing',

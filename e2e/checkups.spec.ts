@@ -9,13 +9,7 @@ import {
   text,
   toast,
 } from './support/fixtures';
-import {
-  choose,
-  confirmDelete,
-  openFromMore,
-  openRow,
-  setClocks,
-} from './support/steps';
+import { choose, openFromMore, openRow, setClocks } from './support/steps';
 
 const monthly = {
   title: 'Test alarm',
@@ -107,14 +101,14 @@ test('a checkup is added from its item, takes a cost, and is edited and deleted'
   await expect(button(page, 'Item: Furnace')).toBeVisible();
   await button(page, 'Back').click();
 
-  await confirmDelete(page, /^Delete: /);
+  await button(page, /^Delete: /).click();
   await expect(card(page, 'Log')).toContainText('Each time it is done');
   await button(page, 'Edit checkup').click();
   await choose(page, 'Me');
   await button(page, 'Save').click();
   await expect(text(page, 'Reminds you')).toBeVisible();
   await button(page, 'Edit checkup').click();
-  await confirmDelete(page, 'Delete checkup');
+  await button(page, 'Delete checkup').click();
   await expect(card(page, 'Checkups')).not.toContainText('Change filter');
   await expect.poll(() => api.all('checkup')).toEqual([]);
 });

@@ -9,14 +9,7 @@ import {
   text,
   toast,
 } from './support/fixtures';
-import {
-  choose,
-  confirmDelete,
-  goOffline,
-  openRow,
-  setClocks,
-  tick,
-} from './support/steps';
+import { choose, goOffline, openRow, setClocks, tick } from './support/steps';
 
 const bins = {
   title: 'Bins',
@@ -91,7 +84,7 @@ test('a rotation needs someone and can be reordered; a chore under way moves its
     ]);
 
   await button(page, 'Edit chore').click();
-  await confirmDelete(page, 'Delete chore');
+  await button(page, 'Delete chore').click();
   await expect(text(page, 'Add a chore and take turns at it.')).toBeVisible();
 });
 

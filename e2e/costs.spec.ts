@@ -247,7 +247,6 @@ test('offline and with no chart engine, costs are added, edited, charted and del
   // Until the toast that lies over it has gone.
   await page.clock.fastForward('00:10');
   await button(page, 'Delete cost').click();
-  await button(page, 'Delete').click();
   await expect(card(page, 'Spent this year')).toContainText('$280.60');
 
   await goOnline({ page, link });

@@ -1,7 +1,6 @@
 import { button, card, expect, field, test, text } from './support/fixtures';
 import {
   choose,
-  confirmDelete,
   openFromMore,
   openRow,
   setClocks,
@@ -38,7 +37,7 @@ test('acceptance check 9: kid jar', async ({ members }) => {
     { color: 'purple', jarCount: 0 },
   ]);
 
-  await confirmDelete(page, 'Delete: Ice cream');
+  await button(page, 'Delete: Ice cream').click();
   await expect.poll(() => api.all('jarReward')).toEqual([]);
 });
 
@@ -84,7 +83,7 @@ test('a kid and their chores are edited and deleted', async ({ members }) => {
   await button(page, 'Save').click();
   await expect(card(page, 'Chores')).toContainText('BedEvery day');
   await button(page, 'Edit: Bed').click();
-  await confirmDelete(page, 'Delete chore');
+  await button(page, 'Delete chore').click();
   await expect(card(page, 'Chores')).not.toContainText('Bed');
 
   await button(page, 'Edit kid').click();
@@ -97,7 +96,7 @@ test('a kid and their chores are edited and deleted', async ({ members }) => {
   await expect(
     text(page, 'Enter a whole number from 1 to 1000.'),
   ).toBeVisible();
-  await confirmDelete(page, 'Delete kid');
+  await button(page, 'Delete kid').click();
   await expect(text(page, /^Add a kid/)).toBeVisible();
 });
 

@@ -10,13 +10,7 @@ import {
   test,
   text,
 } from './support/fixtures';
-import {
-  choose,
-  confirmDelete,
-  goOffline,
-  openRow,
-  tick,
-} from './support/steps';
+import { choose, goOffline, openRow, tick } from './support/steps';
 import { swipe } from './support/touch';
 
 const handles = page => page.getByTestId('drag-handle');
@@ -120,7 +114,7 @@ test('“Milk” deleted offline stays gone when an older edit arrives later', a
   await tick(ben.page, 'Milk').click();
   await expect(tick(ben.page, 'Milk')).toBeChecked();
   await button(ana.page, 'Edit: Milk').click();
-  await confirmDelete(ana.page, 'Delete entry');
+  await button(ana.page, 'Delete entry').click();
   ana.link.setOffline(false);
   await expect.poll(() => storedTexts(ana.api)).toEqual(['Bread']);
   ben.link.setOffline(false);
@@ -219,7 +213,7 @@ test('a list is made, filled, ticked, reordered without dragging, renamed and de
   await button(page, 'Save').click();
   await expect(page.getByRole('heading', { name: 'Porch' })).toBeVisible();
   await button(page, 'Edit list').click();
-  await confirmDelete(page, 'Delete list');
+  await button(page, 'Delete list').click();
   await expect(text(page, 'Start a shopping or project list.')).toBeVisible();
   await expect.poll(() => api.all('listEntry')).toEqual([]);
 });
@@ -255,7 +249,6 @@ test('“Clear ticked” leaves what is still to buy', async ({ members }) => {
   await tick(ana.page, 'Apples').click();
   await tick(ana.page, 'Cheese').click();
   await button(ana.page, 'Clear ticked').click();
-  await button(ana.page, 'Clear').click();
   await expectEntries(ana.page, ['Bread']);
   await expect.poll(() => storedTexts(ana.api)).toEqual(['Bread']);
 });

@@ -1,3 +1,4 @@
+import { attach } from '@household/server/testing/uploads';
 import {
   button,
   card,
@@ -76,7 +77,7 @@ test('an editor left open does not bring a deleted record back unasked', async (
   await button(page, 'Not now').click();
   expect(await ben.api.all('part')).toEqual([]);
   await button(page, 'Save').click();
-  await button(page, 'Add as new').click();
+  await button(page, 'Restore and save').click();
   await expect
     .poll(() => ben.api.all('part'))
     .toMatchObject([{ name: 'Fuse 13A', quantity: 6 }]);
@@ -157,4 +158,56 @@ test('a refused file waits in the list until it is deleted', async ({
   await button(page, 'Dismiss: Guide.pdf').click();
   await button(page, 'Delete').click();
   await expect(text(page, 'Nothing is left to review.')).toBeVisible();
+});
+
+async function editWhileDeleted(ana, ben) {
+  const { page } = ana;
+  const { id } = await ben.api.put('item', { name: 'Boiler' });
+  await attach(ben.api, id);
+  await page.goto(`/item/${id}`);
+  await button(page, 'Edit item').click();
+  await field(page, /^Make/).fill('Vaillant');
+  await goOffline(ana);
+  await button(page, 'Save').click();
+  await expect(field(page, /^Make/)).toBeHidden();
+  await ben.api.put('item', { serial: 'X1' }, id);
+  await ben.api.ok('DELETE', `/records/item/${id}`);
+  return id;
+}
+
+test('an edit that lost to a delete restores the record, and undoes nobody else’s change', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  const { page } = ana;
+  await editWhileDeleted(ana, ben);
+  await attachFile(page, 'Choose a PDF', pdfFile(100));
+  ana.link.setOffline(false);
+
+  await button(page, /^Not saved: 2 changes/).click();
+  await expect(card(page, 'Boiler')).toContainText('Ben deleted it.');
+  await button(page, 'Restore item: Boiler').click();
+  await expect(text(page, 'Nothing is left to review.')).toBeVisible();
+  await expect
+    .poll(() => ben.api.all('item'))
+    .toMatchObject([{ make: 'Vaillant', serial: 'X1' }]);
+  await expect.poll(() => ben.api.all('attachment')).toHaveLength(2);
+});
+
+test('an edit of a record that was deleted for good can be added as new', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  const { page } = ana;
+  const id = await editWhileDeleted(ana, ben);
+  await ben.api.ok('DELETE', `/deleted/item/${id}`);
+  ana.link.setOffline(false);
+
+  await banner(page).click();
+  await button(page, 'Restore item: Boiler').click();
+  await expect(toast(page, 'no longer in Recently deleted')).toBeVisible();
+  await button(page, 'Add as new: Boiler').click();
+  await expect
+    .poll(() => ben.api.all('item'))
+    .toMatchObject([{ name: 'Boiler', make: 'Vaillant' }]);
 });

@@ -7,12 +7,7 @@ import {
   test,
   text,
 } from './support/fixtures';
-import {
-  confirmDelete,
-  goOffline,
-  openFromMore,
-  openRow,
-} from './support/steps';
+import { goOffline, openFromMore, openRow } from './support/steps';
 
 const quantity = (page, name) => card(page, name).getByRole('status');
 
@@ -105,7 +100,7 @@ test('a part is added from its item, recounted and deleted', async ({
     .poll(() => api.all('part'))
     .toMatchObject([{ quantity: 40, minQuantity: 50, itemId: item.id }]);
   await openRow(page, 'Screws');
-  await confirmDelete(page, 'Delete part');
+  await button(page, 'Delete part').click();
   await expect(card(page, 'Parts')).not.toContainText('Screws');
 });
 

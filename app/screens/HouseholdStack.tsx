@@ -26,6 +26,7 @@ import Kids from './kids/Kids';
 import ListDetail from './lists/ListDetail';
 import ListEditor from './lists/ListEditor';
 import ListEntryEditor from './lists/ListEntryEditor';
+import RecentlyDeleted from './deleted/RecentlyDeleted';
 import NotSaved from './notSaved/NotSaved';
 import NotSavedBanner from './notSaved/NotSavedBanner';
 import PartEditor from './parts/PartEditor';
@@ -116,6 +117,7 @@ export default function HouseholdStack({
       <Stack.Screen name="HouseholdEditor" component={HouseholdEditor} />
       <Stack.Screen name="NameEditor" component={NameEditor} />
       <Stack.Screen name="NotSaved" component={NotSaved} />
+      <Stack.Screen name="RecentlyDeleted" component={RecentlyDeleted} />
     </Stack.Navigator>
   );
 }

@@ -43,6 +43,7 @@ export type StackRoutes = {
   HouseholdEditor: undefined;
   NameEditor: undefined;
   NotSaved: undefined;
+  RecentlyDeleted: undefined;
 };
 
 export type ScreenProps<Name extends keyof StackRoutes> =

@@ -1,6 +1,7 @@
 import type { Change } from '@household/core/models/changes';
 import type { RecordType } from '@household/core/models/records';
 import type { LostField, RecordChange } from '@household/core/models/sync';
+import type { Restorable } from '@household/core/rules/engine/tombstone';
 
 /** How many history records are read at a time. Small, so that a tap never waits long behind a read. */
 export const HISTORY_CHUNK = 250;
@@ -18,7 +19,7 @@ export interface Position {
 export interface Deletion {
   type: RecordType;
   at: string;
-  by: string;
+  by?: string;
 }
 
 export interface QueuedWrite {
@@ -37,6 +38,8 @@ export interface QueuedWrite {
   lost?: LostField[];
   /** Who deleted the record and when. Stored here because the cache drops deleted records. */
   deletion?: Deletion;
+  /** For an Undo: copies of what the delete removed. They let the device show the result before the server answers. */
+  trash?: Restorable[];
 }
 
 export interface CacheUpdate extends Position {

@@ -6,7 +6,7 @@ import type { HouseholdSync } from './householdSync';
 import { downloadFile } from '../clients/transfers';
 import { findUpload, type UploadQueue } from './uploadQueue';
 
-/** Brings attachments to this device to be shown, and keeps none that has been deleted. */
+/** Downloads and caches attachments for display, and drops the cached copy of any that is deleted. */
 export class FileCopies {
   private readonly fetching = new Map<string, Promise<string>>();
 
@@ -28,7 +28,7 @@ export class FileCopies {
     });
   }
 
-  /** Gives the address of the file on this device, fetching it if need be. */
+  /** Returns the file's local URI, downloading the file first if needed. */
   open(file: FileDetails, size: FileSize = 'full'): Promise<string> {
     const key = `${file.id} ${size}`;
     const fetching =
@@ -38,7 +38,7 @@ export class FileCopies {
     return fetching;
   }
 
-  /** For a page of tiles, which must leave the connection free for sync. Skips one no longer `wanted`. */
+  /** Like `open`, for thumbnails. They download one at a time to leave bandwidth for sync, and only while still `wanted`. */
   async openTile(
     file: FileDetails,
     wanted: () => boolean,

@@ -1,9 +1,14 @@
 import type { Change } from '@household/core/models/changes';
 import { inTimeOrder } from '@household/core/models/ids';
 import type { Notification } from '@household/core/models/notifications';
-import type { LiveMessage, SyncPage } from '@household/core/models/sync';
+import type {
+  LiveMessage,
+  RecordChange,
+  SyncPage,
+} from '@household/core/models/sync';
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { Refusal, refusalFrom } from '@household/core/rules/engine/refusal';
+import type { Restorable } from '@household/core/rules/engine/tombstone';
 import { createStore } from 'zustand/vanilla';
 import pLimit from 'p-limit';
 import { Replica } from './replica';
@@ -14,7 +19,12 @@ import type {
 } from '../storage/deviceStoreTypes';
 import { StorageError } from '../utils/errors';
 import { LiveConnection } from './liveConnection';
-import { deletionBehind, isStillLost, nameOfTarget } from './losses';
+import {
+  deletionBehind,
+  isStillLost,
+  isUndoneBy,
+  nameOfTarget,
+} from './losses';
 import { PageCollector } from './pageCollector';
 import { RetryLoop } from './retryLoop';
 import { sendWrite } from './sendWrite';
@@ -24,14 +34,16 @@ import { WriteQueue } from './writeQueue';
 export interface SyncState {
   /** The cache is read first without its history, so that launching takes no longer as the years pass. */
   historyLoaded: boolean;
-  /** Nothing is getting through: for want of a connection, unless `fault` gives another cause. */
+  /** True while sending or pulling keeps failing. The device is offline, unless `fault` names another cause. */
   stalled: boolean;
   fault: string | null;
   /** How many times the cache has caught up with the server. */
   pulls: number;
+  /** The sync cursor. It changes whenever a change arrives from the server. */
+  cursor: number;
   storageFault: string | null;
   unsent: readonly QueuedWrite[];
-  /** Those of which something is still lost. */
+  /** The refused writes that lost something, and so belong in "Not saved". */
   refused: readonly QueuedWrite[];
 }
 
@@ -43,7 +55,7 @@ export interface SyncOptions {
   newId(): string;
   /** This device's calendar day at an instant. */
   dayAt(instant: number): string;
-  /** A write is sent through this, so that its answer does not hold up showing it. */
+  /** Defers sending a write until the screen shows it, so that handling the reply cannot delay that frame. */
   afterPaint(task: () => void): unknown;
   onConnected(): void;
   onNotification(notification: Notification): void;
@@ -65,6 +77,7 @@ export class HouseholdSync {
     stalled: false,
     fault: null,
     pulls: 0,
+    cursor: 0,
     storageFault: null,
     unsent: [],
     refused: [],
@@ -85,6 +98,12 @@ export class HouseholdSync {
   private readonly puller: RetryLoop;
 
   private readonly oneAtATime = pLimit(1);
+
+  /**
+   * The keys of writes that were refused since the last pull began. They are not reported yet,
+   * because the change that beat them may not have arrived, and may show that nothing was lost.
+   */
+  private readonly awaitingPull = new Set<string>();
 
   private position: Position;
 
@@ -130,7 +149,7 @@ export class HouseholdSync {
   async start(): Promise<void> {
     const { device } = this.options;
     for await (const chunk of device.readHistory()) {
-      // In turn, so that a tap made meanwhile does not share its wait with more reading.
+      // Each chunk queues behind any write that is in progress, so that loading history does not slow a tap.
       await this.oneAtATime(async () =>
         this.replica.rebase(chunk, this.queue.pending),
       );
@@ -155,35 +174,42 @@ export class HouseholdSync {
   }
 
   /**
-   * Resolves once the write is on disk and shown. Throws a `Refusal` if a rule turns it down.
-   * The change is made in turn, so a double tap meets the result of the first.
+   * Resolves with what the write changed, once it is on disk and shown. Throws a `Refusal` if a rule turns it down.
+   * Writes run one at a time, so the second tap of a double tap sees the result of the first.
    */
-  write(makeChange: (at: string) => Change): Promise<void> {
+  write(
+    makeChange: (at: string) => Change,
+    trash?: Restorable[],
+  ): Promise<RecordChange[]> {
     const { client, device, newId, afterPaint } = this.options;
     const tappedAt = new Date(client.now()).toISOString();
     return this.oneAtATime(async () => {
       const { scope } = this.queue;
       const change = makeChange(tappedAt);
-      // Stamped later than the version it edits, a write can be ahead of the tap.
+      // A write is stamped later than the version that it edits, which can be later than the tap.
       const { updatedAt: at = tappedAt } = change.body as {
         updatedAt?: string;
       };
+      const key = inTimeOrder(newId(), client.now());
+      const changes = this.replica.preview({ key, at, change, trash });
       const write = {
-        key: inTimeOrder(newId(), client.now()),
+        key,
         scope,
         order: this.queue.nextOrder(),
         at,
         change,
         name: nameOfTarget(change, this.records),
+        trash,
       };
-      this.replica.preview(write);
       await device.saveWrite(write).catch((cause: unknown) => {
         throw new StorageError('That was not saved', cause);
       });
       this.queue.add(write);
       this.replica.overlay(write);
+      this.reviewRefused();
       this.publish();
       afterPaint(() => this.sender.run());
+      return changes;
     });
   }
 
@@ -212,27 +238,38 @@ export class HouseholdSync {
     // An empty list keeps its identity, so that a tap renders nothing for it.
     const lost =
       refused.length > 0
-        ? refused.filter(write => this.isLost(write))
+        ? refused.filter(
+            write => !this.awaitingPull.has(write.key) && this.isLost(write),
+          )
         : refused;
-    this.state.setState({ unsent, refused: lost });
+    this.state.setState({
+      unsent,
+      refused: lost,
+      cursor: this.position.cursor,
+    });
   }
 
   private isLost(write: QueuedWrite): boolean {
     return isStillLost(write, this.records, this.options.userId);
   }
 
-  /** Notes who deleted what a refused write was for, and forgets those that turn out to have lost nothing. */
+  /** Stores on each refused write who deleted its record, if anyone did, and dismisses the refusals that lost nothing. */
   private reviewRefused(): void {
     this.queue.refused.forEach(write => {
-      const deletion = deletionBehind(write.change, this.replica.records);
+      const deletion = deletionBehind(write.change, this.records);
       if (deletion && deletion.at !== write.deletion?.at)
         this.keep(this.queue.refuse({ ...write, deletion }));
     });
-    // Until then, the records on show may be short of history or hold writes that will yet be refused.
+    // `isLost` is final only now: before, the records may lack history, or include queued writes that will be refused.
+    const { refused, pending } = this.queue;
     const isSettled =
-      this.state.getState().historyLoaded && this.queue.pending.length === 0;
-    const harmless = this.queue.refused.filter(write => !this.isLost(write));
-    if (isSettled && harmless.length > 0)
+      this.state.getState().historyLoaded && pending.length === 0;
+    const harmless = refused.filter(
+      write =>
+        pending.some(later => isUndoneBy(write, later)) ||
+        (isSettled && !this.isLost(write)),
+    );
+    if (harmless.length > 0)
       this.keep(this.queue.dismiss(harmless.map(({ key }) => key)));
   }
 
@@ -242,7 +279,7 @@ export class HouseholdSync {
     this.publish();
   }
 
-  /** If this fails, the disk keeps an older state that is still whole, and the next launch catches up. */
+  /** Lets a save finish in the background. If it fails, the disk keeps an older, consistent state, and the next launch catches up. */
   private keep(saving: Promise<void>): void {
     saving.catch((cause: unknown) => {
       const { message } = new StorageError(
@@ -292,10 +329,13 @@ export class HouseholdSync {
   }
 
   private async pull(): Promise<void> {
-    // History that is still being read would overwrite what this brings. `start` pulls afterwards.
+    // History that is still being read would overwrite the pulled records. `start` pulls afterwards.
     if (!this.state.getState().historyLoaded) return;
     try {
+      const refusedKeys = [...this.awaitingPull];
       this.take(await this.collector.collect(this.position));
+      refusedKeys.forEach(key => this.awaitingPull.delete(key));
+      if (refusedKeys.length > 0) this.publish();
       this.state.setState(({ pulls }) => ({ pulls: pulls + 1 }));
     } catch (error) {
       if (error instanceof Refusal && error.status === 403 && !this.closed) {
@@ -305,20 +345,25 @@ export class HouseholdSync {
     }
   }
 
+  private refuse(write: QueuedWrite): void {
+    this.awaitingPull.add(write.key);
+    this.keep(this.queue.refuse(write));
+    this.puller.run();
+  }
+
   private async send(): Promise<void> {
     const { client, device, householdId } = this.options;
     for (let [write] = this.queue.unsent; write; [write] = this.queue.unsent) {
       const outcome = await sendWrite(client, householdId, write);
       if (this.closed) return;
       if ('refusal' in outcome) {
-        this.keep(this.queue.refuse({ ...write, ...outcome }));
+        this.refuse({ ...write, ...outcome });
         this.show([]);
       } else {
         const { cursor, lost } = outcome;
         const refusal = lost?.[0]?.message;
         const key = `${write.key}/lost`;
-        if (refusal)
-          this.keep(this.queue.refuse({ ...write, key, refusal, lost }));
+        if (refusal) this.refuse({ ...write, key, refusal, lost });
         this.queue.accept(write.key, cursor);
         const before = this.queue.pending.length;
         const keys = this.queue.takeIncluded(this.position.cursor);

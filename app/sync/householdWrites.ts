@@ -5,12 +5,20 @@ import type {
   FieldsOf,
   RecordType,
 } from '@household/core/models/records';
+import type { RecordChange } from '@household/core/models/sync';
 import { recordsUnder } from '@household/core/rules/engine/cascade';
 import { editableNamesOf } from '@household/core/rules/engine/fieldStamps';
+import {
+  isRestorable,
+  type Restorable,
+} from '@household/core/rules/engine/tombstone';
 import { pick } from 'es-toolkit/object/pick';
 import type { HouseholdSync } from './householdSync';
 
-/** Each resolves once its write is on disk and shown, and throws if it was not saved. */
+/** Takes a delete back. It is queued like any other write, so it works offline. */
+type Undo = () => Promise<void>;
+
+/** Each method resolves once its write is on disk and shown, and throws if it was not saved. */
 export interface HouseholdWrites {
   /** For an edit, give only the fields that changed. */
   put<T extends EditableType>(
@@ -24,7 +32,10 @@ export interface HouseholdWrites {
       ifAbsent?: boolean;
     },
   ): Promise<void>;
-  remove(type: RecordType, id: string): Promise<void>;
+  remove(type: RecordType, id: string): Promise<Undo>;
+  clearTicked(listId: string): Promise<Undo>;
+  /** Restores a record that someone else deleted. `lastSeen` is shown until the server's copy arrives. */
+  restore(type: RecordType, lastSeen: AnyRecord): Promise<void>;
   act<N extends ActionName>(
     name: N,
     id: string,
@@ -32,41 +43,83 @@ export interface HouseholdWrites {
   ): Promise<void>;
 }
 
-/** Whatever the clocks say, a write is later than the version that it edits. */
-function stampAfter(record: AnyRecord | undefined, at: string): string {
-  if (!record || record.updatedAt < at) return at;
-  return new Date(Date.parse(record.updatedAt) + 1).toISOString();
+/** Returns `at`, or just after `previous` if that is later: a write must beat the version that it changes, whatever the clocks say. */
+function stampAfter(previous: string | undefined, at: string): string {
+  if (!previous || previous < at) return at;
+  return new Date(Date.parse(previous) + 1).toISOString();
 }
 
-export function editablePartOf(type: EditableType, record: AnyRecord): object {
+function editablePartOf(type: EditableType, record: AnyRecord): object {
   return pick(record, editableNamesOf(type) as (keyof AnyRecord)[]);
 }
 
 export function writesOf(sync: HouseholdSync): HouseholdWrites {
+  async function restoreFrom(
+    trash: Restorable[],
+    { type, id, deletedAt }: Pick<RecordChange, 'type' | 'id' | 'deletedAt'>,
+  ): Promise<void> {
+    await sync.write(at => {
+      const updatedAt = stampAfter(deletedAt, at);
+      return { name: 'restore', type, id, body: { updatedAt } };
+    }, trash);
+  }
+
   return {
-    put: (type, id, fields, { seen, ifAbsent } = {}) =>
-      sync.write(at => {
+    async put(type, id, fields, { seen, ifAbsent } = {}) {
+      await sync.write(at => {
         const stored: AnyRecord | undefined = sync.records.get(type, id);
         const base = stored && { ...editablePartOf(type, stored), ...seen };
-        const updatedAt = stampAfter(stored, at);
+        const updatedAt = stampAfter(stored?.updatedAt, at);
         const body = { ...fields, base, ifAbsent, updatedAt };
         return { name: 'put', type, id, body };
-      }),
+      });
+    },
 
-    remove: (type, id) =>
-      sync.write(at => {
+    async remove(type, id) {
+      const changes = await sync.write(at => {
         const record = sync.records.get(type, id);
         const seen = record ? recordsUnder(sync.records, { type, record }) : [];
         const updatedAt = seen.reduce(
-          (latest, each) => stampAfter(each.record, latest),
+          (latest, each) => stampAfter(each.record.updatedAt, latest),
           at,
         );
         return { name: 'delete', type, id, body: { updatedAt } };
-      }),
+      });
+      const deleted = { type, id, deletedAt: sync.records.deletedAt(type, id) };
+      return () => restoreFrom(changes.filter(isRestorable), deleted);
+    },
 
-    act(name, id, body) {
+    async clearTicked(id) {
+      const clearId = sync.options.newId();
+      const changes = await sync.write(at => ({
+        name: 'clearTicked',
+        id,
+        body: { clearId, at },
+      }));
+      return async () => {
+        await sync.write(
+          at => ({ name: 'restoreCleared', id, body: { clearId, at } }),
+          changes.filter(isRestorable),
+        );
+      };
+    },
+
+    restore(type, lastSeen) {
+      const { id, updatedAt } = lastSeen;
+      const deletedAt = sync.records.deletedAt(type, id) ?? updatedAt;
+      const copy = {
+        type,
+        id,
+        record: null,
+        deletedAt,
+        trashed: { record: lastSeen },
+      };
+      return restoreFrom([copy], copy);
+    },
+
+    async act(name, id, body) {
       const date = sync.options.dayAt(sync.options.client.deviceNow());
-      return sync.write(at => ({ name, id, body: { date, ...body, at } }));
+      await sync.write(at => ({ name, id, body: { date, ...body, at } }));
     },
   };
 }

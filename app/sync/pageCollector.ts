@@ -24,7 +24,7 @@ export class PageCollector {
       },
     );
     if (since > 0 && page.epoch !== epoch) {
-      // The server was restored from a backup, so nothing known about it holds.
+      // The server was restored from a backup, so the cursor is invalid. Start again with a full pull.
       this.pages = [];
       return this.collect({ cursor: 0, epoch: page.epoch });
     }

@@ -9,6 +9,11 @@ import {
   parentIdOf,
 } from '@household/core/rules/engine/recordDefinitions';
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
+import {
+  isRestorable,
+  type Restorable,
+  type Tombstone,
+} from '@household/core/rules/engine/tombstone';
 
 const NONE: readonly never[] = [];
 
@@ -29,22 +34,32 @@ function groupsOf(type: RecordType, record: AnyRecord): string[] {
 export class RecordIndex implements RecordReader {
   private readonly groups = new Map<string, Group>();
 
-  private readonly deletions = new Map<string, RecordChange>();
+  private readonly tombstones = new Map<string, Tombstone>();
 
   get<T extends RecordType>(type: T, id: string): RecordOf<T> | undefined {
     return this.groups.get(type)?.records.get(id) as RecordOf<T> | undefined;
   }
 
-  /** Known only for those deleted since launch. */
-  deletion(type: RecordType, id: string): RecordChange | undefined {
-    return this.get(type, id) ? undefined : this.deletions.get(`${type}/${id}`);
+  /** The cache on disk stores no tombstones, so this knows only the deletes seen since launch. */
+  tombstone(type: RecordType, id: string): Tombstone | undefined {
+    return this.tombstones.get(`${type}/${id}`);
   }
 
   deletedAt(type: RecordType, id: string): string | undefined {
-    return this.deletion(type, id)?.deletedAt;
+    return this.tombstone(type, id)?.deletedAt;
   }
 
-  /** This device links only to what it has seen, so what is missing now was lost. */
+  trashedChildren(type: RecordType, parentId: string): Restorable[] {
+    return [...this.tombstones.values()]
+      .filter(isRestorable)
+      .filter(
+        child =>
+          child.type === type &&
+          parentIdOf(type, child.trashed.record) === parentId,
+      );
+  }
+
+  /** Always true: a device links only to records that it has seen, so a missing target did exist once. */
   // eslint-disable-next-line class-methods-use-this
   mayBeLost(): boolean {
     return true;
@@ -69,18 +84,20 @@ export class RecordIndex implements RecordReader {
     const { type, id, record } = change;
     const before = this.get(type, id);
     const joined = record ? groupsOf(type, record) : [];
-    // An edited record keeps its place, or rows that sort alike would swap under a thumb.
+    // An edited record keeps its position in each group. Otherwise rows with equal sort keys would swap places on screen.
     const left = before ? groupsOf(type, before) : [];
     left
       .filter(name => !joined.includes(name))
       .forEach(name => this.edit(name).delete(id));
     if (record) joined.forEach(name => this.edit(name).set(id, record));
-    else this.deletions.set(`${type}/${id}`, change);
+    if (change.deletedAt)
+      this.tombstones.set(`${type}/${id}`, change as Tombstone);
+    else this.tombstones.delete(`${type}/${id}`);
   }
 
   clear(): void {
     this.groups.clear();
-    this.deletions.clear();
+    this.tombstones.clear();
   }
 
   private edit(name: string): Group['records'] {

@@ -19,14 +19,24 @@ export class Replica {
     private readonly actorId: string,
   ) {}
 
-  /** What a write would change. Throws the `Refusal` that the server would give. */
+  /** Returns what a write would change, without applying it. Throws the `Refusal` that the server would give. */
   preview({
     key,
     at,
     change,
-  }: Pick<QueuedWrite, 'key' | 'at' | 'change'>): RecordChange[] {
+    trash = [],
+  }: Pick<QueuedWrite, 'key' | 'at' | 'change' | 'trash'>): RecordChange[] {
+    // Synced tombstones hold no record, so an Undo adds its own copies to them for the rule to restore.
+    trash
+      .filter(({ type, id }) => !this.records.get(type, id))
+      .forEach(copy =>
+        this.records.apply({
+          ...copy,
+          ...this.records.tombstone(copy.type, copy.id),
+        }),
+      );
     let made = 0;
-    // Only the server can tell that a stored time is in the future.
+    // `now` is never before the record's `updatedAt`: only the server can judge that a stored time is in the future.
     const { updatedAt = at } =
       this.records.get(typeChangedBy(change), change.id) ?? {};
     const draft = new Draft(this.records, {
@@ -34,7 +44,7 @@ export class Replica {
       actorId: this.actorId,
       now: updatedAt > at ? updatedAt : at,
       dayAt: instant => instant.slice(0, 10),
-      // The server issues the lasting ids; these need only stay the same from one replay to the next.
+      // Temporary ids, until the server issues the real ones. They only need to be the same on every replay.
       newId() {
         made += 1;
         return `${key}/${made}`;
@@ -44,13 +54,15 @@ export class Replica {
     return draft.changes;
   }
 
-  /** A write that no longer fits is not shown; the server's answer to it will say why. */
+  /** Shows a queued write. If the rules refuse it by now, it is skipped, and the server's reply will say why. */
   overlay(write: QueuedWrite): void {
     refusalFrom(() =>
       this.preview(write).forEach(change => {
         const { type, id } = change;
         const record = this.records.get(type, id) ?? null;
-        this.undo.push(this.records.deletion(type, id) ?? { type, id, record });
+        this.undo.push(
+          this.records.tombstone(type, id) ?? { type, id, record },
+        );
         this.records.apply(change);
       }),
     );

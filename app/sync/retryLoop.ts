@@ -5,7 +5,7 @@ import { logError, messageOf } from '../utils/errors';
 
 const LONGEST_WAIT = 15 * SECOND;
 
-/** Doubles from half a second, with jitter so that phones do not all return at once. */
+/** The delay before a retry. It doubles from half a second, with jitter so that phones do not all reconnect at once. */
 export function backoff(failures: number): number {
   return (
     Math.min(LONGEST_WAIT, 250 * 2 ** failures) * (0.75 + Math.random() / 4)
@@ -22,7 +22,7 @@ function faultIn(error: unknown): string | null {
 
 /** Runs a task when asked, never twice at once, and again with backoff until it succeeds. */
 export class RetryLoop {
-  /** Why the last run failed, unless it was for want of a connection. */
+  /** Why the last run failed. Null if it succeeded, or if the device is simply offline. */
   fault: string | null = null;
 
   private failures = 0;

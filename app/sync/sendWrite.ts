@@ -20,12 +20,21 @@ function requestFor(
       change.body,
     ];
   }
+  if (change.name === 'restore')
+    return [
+      'POST',
+      `/deleted/${change.type}/${change.id}/restore`,
+      change.body,
+    ];
   const path = `/records/${change.type}/${change.id}`;
   if (change.name === 'put') return ['PUT', path, change.body];
   return ['DELETE', `${path}?updatedAt=${String(change.body.updatedAt)}`];
 }
 
-/** Gives the cursor at which a sync includes the write and the fields that it lost, or why it was dropped. Throws if it must be sent again. */
+/**
+ * Sends one queued write. Returns the sync cursor that includes it and any fields that lost a conflict,
+ * or the reason that the server refused it. Throws if the write must be sent again.
+ */
 export async function sendWrite(
   client: ServerClient,
   householdId: string,

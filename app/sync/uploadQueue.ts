@@ -17,13 +17,13 @@ import { uploadFile } from '../clients/transfers';
 export type RefusedUpload = KeptUpload & { refusal: string };
 
 export interface UploadState {
-  /** Oldest first. One stays until its attachment has synced, so that it is never missing from view. */
+  /** Oldest first. An upload stays here until its attachment record has synced, so that the file never vanishes from the screen. */
   queued: readonly KeptUpload[];
-  /** Those that the server turned down. One stays on this device until it is removed or tried again. */
+  /** Uploads that the server refused. Each stays on this device until it is removed or tried again. */
   refused: readonly RefusedUpload[];
-  /** From 0 to 100, for those that are on their way or have arrived. */
+  /** Progress from 0 to 100 by upload id, for uploads that have started. */
   percent: Readonly<Record<string, number | undefined>>;
-  /** Why they are not going, unless it is for want of a connection. */
+  /** Why uploads are failing. Null if they are not, or if the device is simply offline. */
   fault: string | null;
 }
 
@@ -52,8 +52,8 @@ export class UploadQueue {
 
   private readonly arrived = new Set<string>();
 
-  /** Refused uploads whose record is not here, such as the receipts of a Done that was turned down. */
-  private readonly homeless = new Set<string>();
+  /** Ids of refused uploads whose item, cost or buzz does not exist. They are retried if that record appears. */
+  private readonly orphans = new Set<string>();
 
   private sending: { id: string; controller: AbortController } | undefined;
 
@@ -82,7 +82,7 @@ export class UploadQueue {
           (before.stalled && !now.stalled) ||
           queued.some(file => this.hasSynced(file));
         if (mayHelp) this.wake();
-        this.retryRehomed();
+        this.retryOrphans();
       }),
     ];
     await this.load();
@@ -138,7 +138,7 @@ export class UploadQueue {
       if (!queued.some(({ id }) => id === this.sending?.id))
         this.sending?.controller.abort();
       this.state.setState({ queued, refused });
-      this.retryRehomed();
+      this.retryOrphans();
     });
   }
 
@@ -160,11 +160,11 @@ export class UploadQueue {
     return Boolean(this.sync.records.get(type, id));
   }
 
-  private retryRehomed(): void {
+  private retryOrphans(): void {
     if (!this.sync.state.getState().historyLoaded) return;
     this.state.getState().refused.forEach(file => {
-      if (!this.hasHolder(file)) this.homeless.add(file.id);
-      else if (this.homeless.delete(file.id))
+      if (!this.hasHolder(file)) this.orphans.add(file.id);
+      else if (this.orphans.delete(file.id))
         this.retry(file).catch(error =>
           logError('An upload stayed refused', error),
         );
@@ -179,7 +179,7 @@ export class UploadQueue {
     const writes = this.hasHolder(file)
       ? state.getState().unsent
       : await device.readQueue(scopeOf(client.url, userId, householdId));
-    // A Done makes its cost.
+    // A cost can also be created by a queued Done.
     return writes.some(
       ({ change, refusal }) =>
         !refusal && (change.id === id || change.body.costId === id),
@@ -208,7 +208,7 @@ export class UploadQueue {
     if (someWait) throw new Unreachable();
   }
 
-  /** Gives false if this one must be tried again, and throws if all must. */
+  /** Returns false if only this upload must be retried. Throws if the server cannot take any upload now. */
   private async send(file: FileDetails): Promise<boolean> {
     const { id, sizeBytes } = file;
     if (this.closed || !this.unsent.some(other => other.id === id)) return true;

@@ -28,7 +28,7 @@ export class WriteQueue {
     return this.pending.filter(write => !this.accepted.has(write.key));
   }
 
-  /** Takes in what is on disk: at launch, and when another browser tab has added to it. */
+  /** Loads new writes from disk: at launch, and whenever another browser tab has queued some. */
   async load(): Promise<void> {
     const stored = await this.device.readQueue(this.scope);
     const found = stored.filter(write => !this.known.has(write.key));
@@ -51,7 +51,7 @@ export class WriteQueue {
     return this.lastOrder;
   }
 
-  /** For a write that is on disk already. */
+  /** Adds a write that the caller has already saved to disk. */
   add(write: QueuedWrite): void {
     this.known.add(write.key);
     this.pending = [...this.pending, write];
@@ -61,15 +61,15 @@ export class WriteQueue {
     this.accepted.set(key, cursor);
   }
 
-  /** After a restore the server may have lost what it accepted. Sending again is harmless if not. */
+  /** A server restored from a backup may have lost writes that it accepted. Idempotency keys make resending them safe. */
   forgetAcceptances(): void {
     this.accepted.clear();
   }
 
-  /** Takes out the writes that a sync up to this cursor includes, and gives their keys. */
+  /** Removes the writes that a sync up to this cursor includes, and returns their keys. */
   takeIncluded(cursor: number, listed: string[] = []): string[] {
     const keys = new Set(listed);
-    // Only the reply to an edit says which fields it lost, so it stays until that is heard. Shown twice, it looks the same.
+    // An edit stays queued until its reply arrives, because only the reply lists the fields that it lost. Applying it twice is harmless.
     this.unsent
       .filter(({ change }) => change.body.base)
       .forEach(({ key }) => keys.delete(key));
@@ -84,7 +84,7 @@ export class WriteQueue {
     return [...keys];
   }
 
-  /** Files a write, which has its `refusal`, among the refused, or updates it there. */
+  /** Moves a write whose `refusal` is set to the refused list, or updates it there. */
   async refuse(write: QueuedWrite): Promise<void> {
     const isOther = ({ key }: QueuedWrite): boolean => key !== write.key;
     this.known.add(write.key);

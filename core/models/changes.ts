@@ -80,7 +80,16 @@ export const actions = {
     path: '/parts/:id/recount',
     body: tapped.extend({ quantity: editableFields.part.shape.quantity }),
   },
-  clearTicked: { type: 'list', path: '/lists/:id/clear-ticked', body: tapped },
+  clearTicked: {
+    type: 'list',
+    path: '/lists/:id/clear-ticked',
+    body: tapped.extend({ clearId: id.optional() }),
+  },
+  restoreCleared: {
+    type: 'list',
+    path: '/lists/:id/restore-cleared',
+    body: tapped.extend({ clearId: id }),
+  },
   tickKidChore: {
     type: 'kidChore',
     path: '/kid-chores/:id/tick',
@@ -113,7 +122,8 @@ export const actionNames = Object.keys(actions) as ActionName[];
 
 /** A write, as the app queues it and the server receives it. Its body is checked when it is applied. */
 export type Change = { id: string; body: Record<string, unknown> } & (
-  { name: 'put' | 'delete'; type: RecordType } | { name: ActionName }
+  | { name: 'put' | 'delete' | 'restore'; type: RecordType }
+  | { name: ActionName }
 );
 
 export function typeChangedBy(change: Change): RecordType {

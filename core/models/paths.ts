@@ -42,6 +42,7 @@ export const screenPaths = {
   HouseholdEditor: 'edit/household',
   NameEditor: 'edit/name',
   NotSaved: 'not-saved',
+  RecentlyDeleted: 'recently-deleted',
 };
 
 const pathsOfRecords: Record<NotificationData['recordType'], string> = {

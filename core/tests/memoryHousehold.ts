@@ -21,6 +21,17 @@ export function memoryHousehold(size = 1) {
     all,
     get: (type, id) => rows.get(`${type}/${id}`)?.record ?? undefined,
     deletedAt: (type, id) => rows.get(`${type}/${id}`)?.deletedAt,
+    tombstone(type, id) {
+      const row = rows.get(`${type}/${id}`);
+      return row?.record ? undefined : row;
+    },
+    trashedChildren: (type, id) =>
+      [...rows.values()].filter(
+        row =>
+          row.type === type &&
+          row.trashed &&
+          parentIdOf(type, row.trashed.record) === id,
+      ),
     current: type => all(type).filter(record => !isHistory(type, record)),
     children: (type, id) =>
       all(type).filter(record => parentIdOf(type, record) === id),

@@ -22,7 +22,6 @@ export async function loseOneOfEach({ page, link, api }, name = 'Boiler') {
   await openRow(page, 'Fuse');
   // A toast lies over it.
   await button(page, 'Delete part').press('Enter');
-  await button(page, 'Delete').click();
   await attachFile(page, 'Choose a PDF', pdfFile());
   await goOnline({ page, link });
   await lost(4).waitFor();

@@ -65,11 +65,6 @@ export async function openFromMore(page, title) {
 
 export const openSettings = page => openFromMore(page, 'Settings');
 
-export async function confirmDelete(page, name) {
-  await button(page, name).click();
-  await button(page, 'Delete').click();
-}
-
 /** Sets the server's clock and the browser's, and starts the app again. Both then run on. */
 export async function setClocks(server, page, instant) {
   server.setTime(instant);

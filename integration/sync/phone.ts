@@ -105,13 +105,13 @@ export class Phone {
     this.sync.wake();
   }
 
-  /** Waits until nothing is left to send. */
+  /** Waits until nothing is left to send, and any refusal has been reported. */
   async flush() {
     await expect
       .poll(
         () => {
           if (this.state.stalled) this.sync.wake();
-          return this.state.unsent;
+          return [...this.state.unsent, ...this.sync.awaitingPull];
         },
         { timeout: 40_000, interval: 50 },
       )

@@ -5,16 +5,18 @@ import { createLog } from '../system/log';
 import { createGateway } from '../features/notifications/gateway';
 import { saveListeners } from './saveListeners';
 import type { Services } from '../services/services';
+import { latestNow } from '../services/trustedTime';
 import type { Settings } from '../system/settings';
 
 /** Adds the services that features provide, which in turn use all the others. */
 export function createServices(
-  basics: Omit<Services, 'gateway' | 'onSaved'>,
+  basics: Omit<Services, 'gateway' | 'latestNow' | 'onSaved'>,
   wrapGateway = (gateway: PushGateway): PushGateway => gateway,
 ): Services {
   const services: Services = {
     ...basics,
     gateway: wrapGateway(createGateway(() => services)),
+    latestNow: connection => latestNow(connection, basics.now()),
     async onSaved(saved) {
       for (const listener of saveListeners) await listener(saved, services);
     },

@@ -14,6 +14,7 @@ import {
 import { emailUnconfirmed } from '../features/notifications/emailFallback';
 import { sendDueReminders } from '../features/notifications/reminderJob';
 import { workOnRemovals } from '../features/removals/removalJob';
+import { eraseExpiredTrash } from '../features/trash/erasing';
 import type { Services } from '../services/services';
 
 interface Job {
@@ -50,6 +51,7 @@ const jobs: Job[] = [
     run: removeAbandonedWork,
   },
   { name: 'backups', pattern: '5 * * * *', run: keepBackups },
+  { name: 'trash', pattern: '43 * * * *', run: eraseExpiredTrash },
   { name: 'clean-up', pattern: '17 3 * * *', run: cleanUp },
 ];
 

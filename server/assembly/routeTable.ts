@@ -10,6 +10,7 @@ import { importRoutes } from '../features/importing/importRoutes';
 import { notificationRoutes } from '../features/notifications/notificationRoutes';
 import { reachRoutes } from '../features/notifications/reachRoutes';
 import { recordRoutes } from '../features/sync/recordRoutes';
+import { trashRoutes } from '../features/trash/trashRoutes';
 import { openRoute, type Route } from '../http/route';
 
 /** The OpenAPI document is cached, because it is slow to build and anyone can ask for it. */
@@ -42,6 +43,7 @@ export const routeTable: Route[] = [
   ...freezeRoutes,
   ...backupRoutes,
   ...recordRoutes,
+  ...trashRoutes,
   ...attachmentRoutes,
   ...importRoutes,
   ...notificationRoutes,

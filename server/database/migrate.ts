@@ -10,6 +10,7 @@ import phoneAlerts from './migrations/002/phoneAlerts';
 import recordCount from './migrations/002/recordCount';
 import removals from './migrations/002/removals';
 import importIds from './migrations/003/importIds';
+import trash from './migrations/003/trash';
 
 /** The migration steps that lead to each version, starting with version 1. */
 const migrations = [
@@ -23,7 +24,7 @@ const migrations = [
     phoneAlerts,
     childrenInOrder,
   ],
-  [importIds],
+  [importIds, trash],
 ];
 
 export const LATEST_VERSION = migrations.length;

@@ -80,6 +80,12 @@ export interface Tables {
     data: string | null;
     deletedAt: string | null;
     deletedBy: string | null;
+    /** A deleted record's JSON, for as long as the record can be restored. */
+    trashedData: string | null;
+    /** JSON: what else undoing the delete needs, such as the links that it broke. */
+    trashDetails: string | null;
+    /** When it was put in the trash. Null for a record that was deleted with its parent, and expires with it. */
+    trashedAt: number | null;
   };
   /** Idempotency keys. `stamp` is 0 for a write that changed no record. */
   writes: {

@@ -11,10 +11,12 @@ import type { RecordChange } from '@household/core/models/sync';
 import { dayOf } from '@household/core/rules/days';
 import { Draft } from '@household/core/rules/engine/draft';
 import { Refusal } from '@household/core/rules/engine/refusal';
+import { isRestorable } from '@household/core/rules/engine/tombstone';
 import type { Connection, Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
 import type { Tables } from '../database/tables';
-import { rowOf, saveRecords } from './saveRecords';
+import { rowOf } from './recordRows';
+import { saveRecords } from './saveRecords';
 import { StoredRecords } from './storedRecords';
 
 export interface Actor {
@@ -22,7 +24,7 @@ export interface Actor {
   timeZone: string;
 }
 
-/** The actor of what the server does by itself. */
+/** The actor for changes that no member asked for. */
 export const SERVER: Actor = { userId: 'server', timeZone: 'UTC' };
 
 /** What one run of a rule has saved. Its transaction is still open. */
@@ -42,34 +44,36 @@ export interface SavedChanges {
 /** All that the record store needs from the rest of the server. */
 export interface WriteContext {
   now(): number;
+  /** Like `now`, but never earlier than the trusted time, in case the system clock is behind. */
+  latestNow(connection: Connection): Promise<number>;
   /** Lets features react in the same transaction. They are listed in `assembly/saveListeners.ts`. */
   onSaved(saved: SavedChanges): Promise<void>;
 }
 
 export interface HouseholdReader {
   id: string;
-  /** As they were when it was opened. */
+  /** The members at the time that the household was opened. */
   members: readonly Membership[];
   member(userId: string): Membership | undefined;
   get<T extends RecordType>(
     type: T,
     id: string,
   ): Promise<RecordOf<T> | undefined>;
-  /** For a rule that will read many records by id. */
+  /** Loads records in one query, ahead of a rule that will read each of them by id. */
   preload(ids: string[]): Promise<void>;
   /** Refuses with 403 an id that only another household has. Every route that takes a record's id calls it. */
   refuseForeign(type: RecordType, id: string): Promise<void>;
 }
 
 export interface HouseholdWriter extends HouseholdReader {
-  /** The stamp of its latest change. */
+  /** The sync stamp of the household's latest change. */
   stamp: number;
   recordCount: number;
-  /** It was deleted in this transaction. */
+  /** True once this transaction has deleted the household. */
   isDeleted?: boolean;
   /** Runs a rule from `core`, then stores its changes and notifications in the transaction. */
   run<T>(actor: Actor, rule: (draft: Draft) => T): Promise<T>;
-  /** Stamps and stores rows. By itself it is only for new records that need no reminder. */
+  /** Stamps and stores rows without calling `onSaved`. Call it directly only for new records that no feature reacts to. */
   store(rows: Tables['records'][], now: number): Promise<void>;
 }
 
@@ -85,7 +89,7 @@ const saveTally = prepared((db, { id, stamp, recordCount }: Tally) =>
   db.updateTable('households').set({ stamp, recordCount }).where('id', '=', id),
 );
 
-/** The stamp of a household's latest change, or null if it is gone. */
+/** Returns the sync stamp of a household's latest change, or null if the household has been deleted. */
 export async function latestStamp(
   connection: Connection,
   id: string,
@@ -112,7 +116,7 @@ export async function readHousehold(
   };
 }
 
-/** Takes the household's lock, under which stamps are issued in the order that they commit. */
+/** Opens a household for writing. Its lock guarantees that sync stamps are issued in commit order. */
 export async function openHousehold(
   tx: Transaction,
   context: WriteContext,
@@ -153,8 +157,12 @@ export async function openHousehold(
         records.wasLoaded(type, recordId),
       );
       household.recordCount -= edits.length;
+      // Dated by a clock that is behind, a trashed record would expire as soon as the clock was corrected.
+      const trashedAt = changes.some(isRestorable)
+        ? await context.latestNow(tx)
+        : null;
       await household.store(
-        changes.map(change => rowOf(id, 0, change)),
+        changes.map(change => rowOf(id, 0, change, trashedAt)),
         now,
       );
       await context.onSaved({

@@ -4,7 +4,7 @@ import { type Kysely, type SelectQueryBuilder, sql } from 'kysely';
 import type { Connection } from '../database/database';
 import type { Tables } from '../database/tables';
 
-// Reads of a household's past, which can be any size. Each takes one short run of an index.
+// Batched reads of a household's history, which can be any size. Each query scans one short range of an index.
 
 export const ROWS_PER_BATCH = 300;
 
@@ -24,6 +24,7 @@ export interface LiveRow {
   data: string;
 }
 
+/** Selects a household's live records of one type. */
 export function group(
   db: Kysely<Tables>,
   { householdId, type }: Group,
@@ -61,7 +62,7 @@ export async function recentChildren(
   return [...(await children(0).execute()), ...(await latest.execute())];
 }
 
-/** Gives the JSON of every record of a type, and others their turn between batches. Not for a transaction. */
+/** Calls `visit` with the JSON of every record of a type. It yields to other requests between batches, so do not call it in a transaction. */
 export async function visitEach(
   { db }: Connection,
   of: Group,
@@ -88,4 +89,20 @@ export async function visitEach(
       }
     }
   }
+}
+
+/** Returns the JSON of a type's trashed records that contain an id. */
+export async function trashedMentioning(
+  { db }: Connection,
+  of: Group,
+  id: string,
+): Promise<string[]> {
+  const rows = await db
+    .selectFrom('records')
+    .select('trashedData')
+    .where(row => row.and(of))
+    .where('trashedData', 'is not', null)
+    .where('trashedData', 'like', `%${id}%`)
+    .execute();
+  return rows.map(row => row.trashedData as string);
 }

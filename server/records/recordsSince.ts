@@ -7,7 +7,7 @@ export type RecordRow = Pick<
   'type' | 'id' | 'stamp' | 'data' | 'deletedAt' | 'deletedBy'
 >;
 
-/** A household's next records in the order that they last changed, the deleted ones too. */
+/** Reads a household's records and tombstones that changed after a sync cursor, oldest change first. */
 export const recordsSince = prepared(
   (db, values: { householdId: string; since: number; limit: number }) =>
     db

@@ -1,8 +1,3 @@
-import type { RecordChange } from '@household/core/models/sync';
-import {
-  isHistory,
-  parentIdOf,
-} from '@household/core/rules/engine/recordDefinitions';
 import { memoize } from 'es-toolkit/function/memoize';
 import type { Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
@@ -19,6 +14,9 @@ const STATE = [
   'data',
   'deletedAt',
   'deletedBy',
+  'trashedData',
+  'trashDetails',
+  'trashedAt',
 ] as const;
 const COLUMNS = [...KEY, ...STATE];
 
@@ -47,25 +45,7 @@ const upsertOf = memoize((count: number) =>
   }),
 );
 
-export function rowOf(
-  householdId: string,
-  stamp: number,
-  { type, id, record, deletedAt, deletedBy }: RecordChange,
-): Row {
-  return {
-    id,
-    type,
-    householdId,
-    stamp,
-    parentId: record && parentIdOf(type, record),
-    isHistory: !record || isHistory(type, record) ? 1 : 0,
-    data: record && JSON.stringify(record),
-    deletedAt: deletedAt ?? null,
-    deletedBy: deletedBy ?? null,
-  };
-}
-
-/** Many to a statement, since each is a round trip on PostgreSQL. */
+/** Upserts many rows in each statement, because every statement is a round trip on PostgreSQL. */
 export async function saveRecords(tx: Transaction, rows: Row[]): Promise<void> {
   for (let start = 0; start < rows.length; start += ROWS_PER_STATEMENT) {
     const some = rows.slice(start, start + ROWS_PER_STATEMENT);

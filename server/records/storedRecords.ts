@@ -4,6 +4,11 @@ import type {
   RecordType,
 } from '@household/core/models/records';
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
+import type {
+  Restorable,
+  Tombstone,
+} from '@household/core/rules/engine/tombstone';
+import { chunk } from 'es-toolkit/array/chunk';
 import type { Kysely } from 'kysely';
 import type { Connection } from '../database/database';
 import { readMeta } from '../database/meta';
@@ -15,22 +20,30 @@ import {
   group,
   recentChildren,
 } from './recordBatches';
+import {
+  TOMBSTONE_COLUMNS,
+  tombstoneOf,
+  type TombstoneRow,
+} from './recordRows';
+
+/** Well under the number of parameters that either database allows in a statement. */
+const IDS_PER_QUERY = 5000;
 
 type DataRow = Pick<Tables['records'], 'data'>;
 
 interface Found<T extends RecordType> {
   record?: RecordOf<T>;
-  deletedAt?: string;
-  /** Only another household has it. */
+  tombstone?: Tombstone;
+  /** True if the id exists only in another household. */
   isForeign?: boolean;
 }
 
-/** An id is in one household, except a member's, which stays in those that they have left. */
+/** Can return several rows: a member's id also has a tombstone in each household that they have left. */
 const rowsById = prepared(
   (db, { id, type }: { id: string; type: RecordType }) =>
     db
       .selectFrom('records')
-      .select(['householdId', 'data', 'deletedAt'])
+      .select(['householdId', 'data', ...TOMBSTONE_COLUMNS])
       .where(row => row.and({ id, type })),
 );
 const currentRows = prepared((db, values: Group) =>
@@ -40,7 +53,7 @@ const currentRows = prepared((db, values: Group) =>
 function childRows(db: Kysely<Tables>, of: Children): ReturnType<typeof group> {
   return (
     group(db, of)
-      // Naming both values lets the index reach its `parentId` column.
+      // `isHistory` comes before `parentId` in the index, so the query must constrain it to use the index.
       .where('isHistory', 'in', [0, 1])
       .where('parentId', '=', of.parentId)
   );
@@ -49,8 +62,8 @@ function childRows(db: Kysely<Tables>, of: Children): ReturnType<typeof group> {
 const NOT_LOADED = new Error('A rule read a record that is not loaded yet');
 
 /**
- * A household's records in the database. Rules read synchronously, so one that meets a record
- * that is not loaded is stopped, and run again once it is. Rules are pure, which makes that safe.
+ * A household's records in the database. Rules read synchronously, so a rule that asks for a record
+ * that is not loaded yet is aborted, and run again after loading it. Rules are pure, which makes that safe.
  */
 export class StoredRecords implements RecordReader {
   private readonly loaded = new Map<string, unknown>();
@@ -77,7 +90,7 @@ export class StoredRecords implements RecordReader {
     this.loaded.clear();
   }
 
-  /** A rule reads what it changes, so a changed record that was never loaded is a new one. */
+  /** Whether the record existed before the rule ran. A rule reads every existing record that it changes. */
   wasLoaded(type: RecordType, id: string): boolean {
     return Boolean(
       (this.loaded.get(`${type}/${id}`) as Found<RecordType> | undefined)
@@ -89,8 +102,12 @@ export class StoredRecords implements RecordReader {
     return this.find(type, id).record;
   }
 
+  tombstone(type: RecordType, id: string): Tombstone | undefined {
+    return this.find(type, id).tombstone;
+  }
+
   deletedAt(type: RecordType, id: string): string | undefined {
-    return this.find(type, id).deletedAt;
+    return this.tombstone(type, id)?.deletedAt;
   }
 
   mayBeLost(type: RecordType, id: string): boolean {
@@ -102,24 +119,31 @@ export class StoredRecords implements RecordReader {
     );
   }
 
-  /** This loads the record too, which spares the rule that comes next a new start. */
+  /** Also caches the record, which saves the rule that follows from being run twice. */
   async isForeign(type: RecordType, id: string): Promise<boolean> {
     const found = await this.load(type, id);
     this.loaded.set(`${type}/${id}`, found);
     return Boolean(found.isForeign);
   }
 
-  /** Loads these in one query, where a rule would be run again for each. */
+  /** Loads many records at once. Without this, a rule would be run again for each record that it reads. */
   async preload(ids: string[]): Promise<void> {
-    if (ids.length === 0) return;
-    const rows = await this.connection.db
-      .selectFrom('records')
-      .select(['type', 'householdId', 'data'])
-      .where('id', 'in', ids)
-      .execute();
-    rows
-      .filter(row => row.householdId === this.householdId && row.data)
-      .forEach(row => this.parse(row.type, row));
+    for (const some of chunk(ids, IDS_PER_QUERY)) {
+      const rows = await this.connection.db
+        .selectFrom('records')
+        .select(['householdId', 'data', ...TOMBSTONE_COLUMNS])
+        .where('id', 'in', some)
+        .execute();
+      rows
+        .filter(row => row.householdId === this.householdId)
+        .forEach(row =>
+          row.data ? this.parse(row.type, row) : this.parseTombstone(row),
+        );
+    }
+  }
+
+  prefetch(ids: string[]): void {
+    this.need(`prefetch/${ids.join()}`, () => this.preload(ids));
   }
 
   all<T extends RecordType>(type: T): RecordOf<T>[] {
@@ -149,6 +173,19 @@ export class StoredRecords implements RecordReader {
     );
   }
 
+  trashedChildren(type: RecordType, parentId: string): Restorable[] {
+    const { connection, householdId } = this;
+    return this.need(`trashed/${parentId}/${type}`, async () => {
+      const rows = await connection.db
+        .selectFrom('records')
+        .select(TOMBSTONE_COLUMNS)
+        .where(row => row.and({ householdId, type, parentId }))
+        .where('trashedData', 'is not', null)
+        .execute();
+      return rows.map(row => this.parseTombstone(row) as Restorable);
+    });
+  }
+
   private find<T extends RecordType>(type: T, id: string): Found<T> {
     return this.need(`${type}/${id}`, () => this.load(type, id));
   }
@@ -162,7 +199,7 @@ export class StoredRecords implements RecordReader {
     if (!row) return { isForeign: rows.length > 0 };
     return row.data
       ? { record: this.parse(type, row) }
-      : { deletedAt: row.deletedAt ?? undefined };
+      : { tombstone: tombstoneOf(row) };
   }
 
   private list<T extends RecordType>(
@@ -179,9 +216,15 @@ export class StoredRecords implements RecordReader {
 
   private parse<T extends RecordType>(type: T, { data }: DataRow): RecordOf<T> {
     const record = JSON.parse(data as string) as AnyRecord;
-    // So that a rule which gets each record of a list is not run again for each.
+    // Cache it by id too, or a rule that calls `get` on each record of a list would be run again for each.
     this.loaded.set(`${type}/${record.id}`, { record });
     return record as RecordOf<T>;
+  }
+
+  private parseTombstone(row: TombstoneRow): Tombstone {
+    const tombstone = tombstoneOf(row);
+    this.loaded.set(`${row.type}/${row.id}`, { tombstone });
+    return tombstone;
   }
 
   private need<T>(key: string, load: () => Promise<T>): T {

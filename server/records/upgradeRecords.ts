@@ -9,7 +9,8 @@ import {
 } from '@household/core/rules/engine/recordDefinitions';
 import type { Transaction } from '../database/database';
 import { readMeta, writeMeta } from '../database/meta';
-import { rowOf, saveRecords } from './saveRecords';
+import { rowOf } from './recordRows';
+import { saveRecords } from './saveRecords';
 
 const BATCH_SIZE = 1000;
 
@@ -35,7 +36,7 @@ async function upgradeType(tx: Transaction, type: RecordType): Promise<void> {
     const upgraded = rows.flatMap(({ id, householdId, stamp, data }) => {
       const stored = JSON.parse(data as string) as AnyRecord;
       const record = withDefaults(type, stored);
-      // The stamp stays, since each device brings its own copy up to date.
+      // Keep the sync stamp: each device adds the defaults to its own copy, so nothing needs to sync.
       return record === stored
         ? []
         : rowOf(householdId, stamp, { type, id, record });
@@ -49,7 +50,7 @@ async function upgradeType(tx: Transaction, type: RecordType): Promise<void> {
 
 /**
  * Rewrites the records of each type that has gained a field since the last start.
- * Sync pages are joined from stored JSON unread, so it cannot wait until a record is used.
+ * This cannot be done lazily on reading, because sync pages are built from the stored JSON without parsing it.
  */
 export async function upgradeRecords(tx: Transaction): Promise<void> {
   for (const type of recordTypes) {

@@ -12,6 +12,8 @@ export interface FullHousehold {
   /** One record of each type. The buzz is open, and from the owner to themself. */
   ids: Record<RecordType, string>;
   notificationId: string;
+  /** A part that waits in Recently deleted. */
+  deletedPartId: string;
 }
 
 /** A household with at least one record of every type, made through the API. */
@@ -48,7 +50,10 @@ export async function createFullHousehold(
   const { changes } = await owner.ok<SyncPage>('GET', '/sync');
   const ids = Object.fromEntries(changes.map(({ type, id }) => [type, id]));
   const [notification] = await owner.notifications();
+  const { id: deletedPartId } = await owner.put('part', { name, itemId });
+  await member.ok('DELETE', `/records/part/${deletedPartId}`);
   return {
+    deletedPartId,
     owner,
     member,
     ids: ids as FullHousehold['ids'],

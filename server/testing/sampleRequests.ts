@@ -12,10 +12,15 @@ export function nameOf({ method, url }: Pick<Route, 'method' | 'url'>): string {
 /** Well-formed requests to a route, aimed at this household. A route that is missing here fails the tests that walk them all. */
 export function sampleRequests(
   route: Route,
-  { owner, member, ids, notificationId }: FullHousehold,
+  { owner, member, ids, notificationId, deletedPartId }: FullHousehold,
 ): SampleRequest[] {
   const updatedAt = '2999-01-01T00:00:00Z';
   const records = recordTypes.map(type => `/records/${type}/${ids[type]}`);
+  const deleted = [
+    `/deleted/part/${deletedPartId}`,
+    `/deleted/item/${ids.item}`,
+    `/deleted/household/${ids.household}`,
+  ];
   const plain: SampleRequest[] = [[route.url]];
   const withBody = (body: object): SampleRequest[] => [[route.url, body]];
   const at = (id: string, body?: object): SampleRequest[] => [
@@ -31,6 +36,7 @@ export function sampleRequests(
       dueDate: '2020-01-01',
       userId: owner.id,
       intoId: ids.item,
+      clearId: ids.list,
     });
 
   const file = { kind: 'manual', mime: 'application/pdf', sizeBytes: 100 };
@@ -69,6 +75,9 @@ export function sampleRequests(
     'DELETE /records/:type/:id': records.map(path => [
       `${path}?updatedAt=${updatedAt}`,
     ]),
+    'GET /deleted': plain,
+    'POST /deleted/:type/:id/restore': deleted.map(path => [`${path}/restore`]),
+    'DELETE /deleted/:type/:id': deleted.map(path => [path]),
     'POST /items/:id/attachments': at(ids.item, file),
     'POST /costs/:id/attachments': at(ids.cost, file),
     'POST /buzzes/:id/attachments': at(ids.buzz, file),

@@ -80,6 +80,7 @@ describe.runIf(mayMount)('a full disk', () => {
       expect(await ana.all('cost')).toEqual([]);
       expect(await ben.notifications()).not.toEqual([]);
       await ana.ok('DELETE', `/records/attachment/${manual.id}`);
+      await ana.ok('DELETE', `/deleted/attachment/${manual.id}`);
       await expect.poll(() => readdir(`${disk}/files`)).toEqual([]);
 
       await rm(`${disk}/filler`);

@@ -11,13 +11,9 @@ import { pickBy } from 'es-toolkit/object/pickBy';
 import { type ReactNode, useState } from 'react';
 import type { DefaultValues, FieldValues } from 'react-hook-form';
 import type * as z from 'zod';
-import {
-  confirmDelete,
-  confirmFirst,
-  type Question,
-} from '../../context/confirmation';
+import { confirmFirst } from '../../context/confirmation';
 import { useHousehold, useRecord } from '../../hooks/household';
-import { editablePartOf } from '../../sync/householdWrites';
+import { useDelete } from '../../hooks/useDelete';
 import { newId } from '../../utils/newId';
 import Button from '../Button';
 import MissingRecord from '../MissingRecord';
@@ -37,10 +33,8 @@ interface Props<T extends EditableType, Typed extends FieldValues> {
    */
   initial: (record?: RecordOf<T>) => NoInfer<Typed>;
   saveLabel?: string;
-  /** Says what deleting does. Without it, the record cannot be deleted here. */
-  deleteWarning?: string;
-  /** A gentler way out, offered before deleting. */
-  deleteInstead?: Question['instead'];
+  /** Asks before deleting. Most editors do not, because a delete can be undone. */
+  confirmDelete?: () => Promise<boolean>;
   /** Lets the screen question the changed fields before saving. Returning false keeps the form open. */
   confirmSave?: (changed: Partial<FieldsOf<T>>) => Promise<boolean>;
   /** Files picked in the form, which are attached once the record is saved. */
@@ -66,11 +60,11 @@ function changedPart<Fields extends object>(
   return pickBy(now, (value, name) => !sameValue(value, valueOf(before, name)));
 }
 
-function confirmAddingAgain(noun: string): Promise<boolean> {
+function confirmRestore(noun: string): Promise<boolean> {
   return confirmFirst({
     title: `This ${noun} was deleted meanwhile`,
-    message: `You can add it as a new ${noun}. Whatever was deleted with it stays gone.`,
-    yes: 'Add as new',
+    message: 'You can restore it for everyone, with your changes.',
+    yes: 'Restore and save',
     no: 'Not now',
     harmless: true,
   });
@@ -83,8 +77,7 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
   schema,
   initial,
   saveLabel = 'Save',
-  deleteWarning,
-  deleteInstead,
+  confirmDelete,
   confirmSave,
   files,
   alsoSave,
@@ -98,9 +91,10 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
   /** The record as it is now, unless it has been deleted. */
   stored?: RecordOf<T>;
 }): ReactNode {
-  const { noun } = recordDefinitions[type];
+  const { noun, undeletable } = recordDefinitions[type];
   const navigation = useNavigation<NativeStackNavigationProp<ParamListBase>>();
-  const { sync, put, remove } = useHousehold();
+  const { sync, put, restore } = useHousehold();
+  const deleteWithUndo = useDelete();
   // One id for the life of the form, so that a double tap makes one record.
   const [{ id, start }] = useState(() => ({
     id: record?.id ?? newId(),
@@ -127,21 +121,19 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     const changed = record ? changedPart(fields, seen) : fields;
     if (confirmSave && !(await confirmSave(changed))) return;
     if (record && !sync.records.get(type, id)) {
-      if (!(await confirmAddingAgain(noun))) return;
-      await put(type, id, { ...editablePartOf(type, record), ...fields });
-    } else {
-      if (Object.keys(changed).length > 0)
-        await put(type, id, changed, { seen });
-      if (record) await alsoSave?.(changed, fields);
+      if (!(await confirmRestore(noun))) return;
+      await restore(type, record);
     }
+    if (Object.keys(changed).length > 0) await put(type, id, changed, { seen });
+    if (record) await alsoSave?.(changed, fields);
     await files?.attachTo(id);
     if (page && !record) leave(() => navigation.replace(page, { id }));
     else leave(afterSave && (() => afterSave(id)));
   });
 
-  const deleteRecord = async (message: string): Promise<void> => {
-    if (!(await confirmDelete(noun, message, deleteInstead))) return;
-    await remove(type, id);
+  const deleteRecord = async (): Promise<void> => {
+    if (confirmDelete && !(await confirmDelete())) return;
+    await deleteWithUndo(type, id);
     // The record's own page may lie beneath.
     const beneath = navigation.getState().routes.at(-2)?.params ?? {};
     leave(() => navigation.pop('id' in beneath && beneath.id === id ? 2 : 1));
@@ -154,12 +146,12 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
       button={{ label: saveLabel, onPress: save }}
     >
       {children}
-      {record && deleteWarning ? (
+      {record && !undeletable ? (
         <Button
           look="danger"
           icon="trash-2"
           label={`Delete ${noun}`}
-          onPress={() => deleteRecord(deleteWarning)}
+          onPress={deleteRecord}
         />
       ) : null}
     </FormPage>

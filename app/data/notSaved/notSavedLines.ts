@@ -4,9 +4,14 @@ import { costOfDone } from '@household/core/rules/costs/costs';
 import { recordDefinitions } from '@household/core/rules/engine/recordDefinitions';
 import { groupBy } from 'es-toolkit/array/groupBy';
 import { uniq } from 'es-toolkit/array/uniq';
+import { pick } from 'es-toolkit/object/pick';
 import { upperFirst } from 'es-toolkit/string/upperFirst';
 import type { QueuedWrite } from '../../storage/deviceStoreTypes';
-import { fieldsStillLost, nameOfTarget } from '../../sync/losses';
+import {
+  fieldsStillLost,
+  nameOfTarget,
+  recordsNeededBy,
+} from '../../sync/losses';
 import {
   describeFields,
   describeStep,
@@ -15,12 +20,12 @@ import {
 } from './whatWasLost';
 import { whyItWasLost } from './whyItWasLost';
 
-/** All that was lost of one record. */
+/** One row of "Not saved": every refused write to one record. */
 export interface NotSavedLine {
   id: string;
   type: RecordType;
   name: string;
-  /** Of the refused writes that it stands for. */
+  /** The keys of those refused writes. */
   keys: string[];
   what: string[];
   why: string[];
@@ -28,8 +33,12 @@ export interface NotSavedLine {
   text: string;
   /** The cost that a refused Done carried. */
   cost?: { id: string; fields: Partial<FieldsOf<'cost'>> };
-  /** The writes that would do it all again. */
+  /** The deleted record, this one or its parent, that must be restored before the writes can be repeated. */
+  deleted?: { type: RecordType; id: string };
+  /** The changes that would repeat what was lost. */
   again: Change[];
+  /** The record's fields as its editor saw them, for adding it as new if it cannot be restored. */
+  base?: object;
 }
 
 function lossOf(
@@ -43,14 +52,7 @@ function lossOf(
   const typed = typedFieldsOf(change).filter(
     field => !isPut || fields.includes(field),
   );
-  const exists = records.get(typeChangedBy(change), change.id);
-  const lostValues = fields.map(field => [field, change.body[field]]);
-  const body = isPut
-    ? {
-        ...(!exists && (change.body.base as object)),
-        ...Object.fromEntries(lostValues),
-      }
-    : change.body;
+  const body = isPut ? pick(change.body, fields) : change.body;
   return {
     what: change.body.base
       ? describeFields(change, fields, reader)
@@ -72,7 +74,7 @@ function costIn(
   if (!done) return undefined;
   const { id, body } = done.change;
   const buzz = records.get('buzz', id);
-  // With its buzz gone, the cost still has that name.
+  // If the buzz is gone, use the title that was stored with the write.
   const fields = costOfDone(
     { costDescription: buzz?.title ?? done.name, ...body },
     buzz,
@@ -81,7 +83,7 @@ function costIn(
 }
 
 function lineOf(writes: QueuedWrite[], reader: Reader): NotSavedLine {
-  const { change, name } = writes[0] as QueuedWrite;
+  const { change, name, deletion } = writes[0] as QueuedWrite;
   const type = typeChangedBy(change);
   const losses = writes.map(write => lossOf(write, reader));
   return {
@@ -96,7 +98,16 @@ function lineOf(writes: QueuedWrite[], reader: Reader): NotSavedLine {
     why: uniq(losses.flatMap(loss => loss.why)),
     text: uniq(losses.flatMap(loss => loss.text)).join('\n'),
     cost: costIn(writes, reader),
-    again: losses.map(loss => loss.again),
+    deleted: recordsNeededBy(change).find(
+      needed =>
+        needed.type === deletion?.type &&
+        !reader.records.get(needed.type, needed.id),
+    ),
+    // A refused restore is repeated by restoring `deleted`.
+    again: losses
+      .map(loss => loss.again)
+      .filter(each => each.name !== 'restore'),
+    base: writes.map(write => write.change.body.base as object).find(Boolean),
   };
 }
 

@@ -21,7 +21,7 @@ import { upperFirst } from 'es-toolkit/string/upperFirst';
 import * as z from 'zod';
 import { formatDay } from '../dates';
 
-/** What it takes to put records into this member's words. */
+/** What is needed to describe records to the signed-in member. */
 export interface Reader {
   records: RecordReader;
   userId: string;
@@ -29,7 +29,7 @@ export interface Reader {
   money: (cents: number) => string;
 }
 
-/** Any other field goes by its own name, spelled out. */
+/** A field that is not listed is labelled from its name: `modelNumber` becomes "Model number". */
 const fieldLabels: Partial<Record<string, string>> = {
   amountCents: 'Amount',
   assigneeId: 'For',
@@ -66,6 +66,7 @@ const actionLabels: Record<ActionName, string> = {
   adjustPart: 'Changing the quantity',
   recountPart: 'Your count',
   clearTicked: 'Clearing the ticked entries',
+  restoreCleared: 'Bringing back the cleared entries',
   tickKidChore: 'Your tick',
   untickKidChore: 'Taking back the tick',
   emptyJar: 'Emptying the jar',
@@ -98,7 +99,7 @@ function inWords(
     : `a deleted ${recordDefinitions[to].noun}`;
 }
 
-/** A line for each of these fields, with what its record says instead. */
+/** Returns a line for each lost field: the value that was sent, and the value that the record has instead. */
 export function describeFields(
   change: Change,
   fields: string[],
@@ -131,10 +132,11 @@ export function typedFieldsOf(change: Change): string[] {
     .map(([name]) => name);
 }
 
-/** Names a write that was lost whole. */
+/** Describes a write that was refused entirely, such as "Deleting this item". */
 export function describeStep(change: Change): string {
   const { noun } = recordDefinitions[typeChangedBy(change)];
   if (change.name === 'put') return `Adding this ${noun}`;
   if (change.name === 'delete') return `Deleting this ${noun}`;
+  if (change.name === 'restore') return `Restoring this ${noun}`;
   return actionLabels[change.name];
 }

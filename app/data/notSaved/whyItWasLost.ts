@@ -30,7 +30,7 @@ function whyNotDeleted(top: TypedRecord, at: string, reader: Reader): string {
   return `${author} ${verb} ${what} after you deleted this.`;
 }
 
-/** Why a write was turned down, and by whose doing. For an edit, `fields` are those that are still lost. */
+/** Explains why a write was refused, naming the member whose change beat it. For an edit, `fields` are the fields that are still lost. */
 export function whyItWasLost(
   { change, refusal = '', lost, deletion, at }: QueuedWrite,
   fields: string[],

@@ -15,6 +15,7 @@ import Page from '../../components/Page';
 import { useToday } from '../../hooks/clock';
 import { confirmDelete } from '../../context/confirmation';
 import { useHousehold, useMemberName, useRecord } from '../../hooks/household';
+import { useDelete } from '../../hooks/useDelete';
 import { usePicture, useUploads, useUploadStatus } from '../../hooks/useFiles';
 import { formatMoment } from '../../data/dates';
 import { formatSize } from '../../data/files';
@@ -67,7 +68,8 @@ interface Props {
 function Viewer({ file, onDeleted }: Props): ReactNode {
   const { tones, type } = useTheme();
   const { id, kind, mime, sizeBytes, createdAt } = file;
-  const { copies, uploads, sync, remove } = useHousehold();
+  const { copies, uploads, sync } = useHousehold();
+  const deleteWithUndo = useDelete();
   const [renaming, setRenaming] = useState(false);
   const holder = holderOf(file);
   const record = useRecord(holder.type, holder.id);
@@ -86,12 +88,12 @@ function Viewer({ file, onDeleted }: Props): ReactNode {
     });
 
   const deleteFile = async (): Promise<void> => {
-    const warning = refusal
-      ? 'This device has the only copy.'
-      : 'It is deleted for everyone in the household.';
-    if (!(await confirmDelete(kind, warning))) return;
+    // Only a file that has reached the server can be restored.
+    const isUploaded = Boolean(sync.records.get('attachment', id));
+    const warning = 'It has not been uploaded, so it cannot be restored.';
+    if (!isUploaded && !(await confirmDelete(kind, warning))) return;
     await uploads.remove(file);
-    if (sync.records.get('attachment', id)) await remove('attachment', id);
+    await deleteWithUndo('attachment', id);
     onDeleted();
   };
 

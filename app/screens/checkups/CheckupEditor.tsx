@@ -30,7 +30,6 @@ export default function CheckupEditor({
         nextDue: checkup?.nextDue ?? today(),
         assigneeId: checkup?.assigneeId ?? null,
       })}
-      deleteWarning="Its log goes with it. Its costs stay."
     >
       <TextField
         name="title"

@@ -59,7 +59,6 @@ export default function ChoreEditor({
       hasOtherChanges={Boolean(
         stored && nextId && nextId !== whoseTurn(stored),
       )}
-      deleteWarning="Its log goes with it."
     >
       <TextField
         name="title"

@@ -108,7 +108,6 @@ export default function CostEditor({
       files={files}
       confirmSave={confirmFutureDate}
       afterSave={confirmSaved}
-      deleteWarning="It will be taken out of every total, for everyone in the household, and its receipts will be deleted."
     >
       <AmountField name="amountCents" label="Amount" autoFocus={!id} />
       <TextField

@@ -21,7 +21,6 @@ export default function KidChoreEditor({
         title: chore?.title ?? '',
         repeatDaily: chore?.repeatDaily ?? true,
       })}
-      deleteWarning="What it has added to the jar stays."
     >
       <TextField
         name="title"

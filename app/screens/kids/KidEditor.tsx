@@ -38,7 +38,6 @@ export default function KidEditor({
         color: kid?.color ?? 'yellow',
         jarTarget: String(kid?.jarTarget ?? 10),
       })}
-      deleteWarning="Their chores, jar and reward notes go too."
       page="KidDetail"
     >
       <ChosenBee />

@@ -1,8 +1,8 @@
 import type { ReactNode } from 'react';
 import Button from '../../components/Button';
-import { confirmFirst } from '../../context/confirmation';
 import { counted } from '../../data/wording';
 import { useHousehold } from '../../hooks/household';
+import { showToast } from '../../interaction/toasts';
 
 interface Props {
   listId: string;
@@ -13,14 +13,10 @@ export default function ClearTickedButton({
   listId,
   ticked,
 }: Props): ReactNode {
-  const { act } = useHousehold();
+  const { clearTicked } = useHousehold();
   const clear = async (): Promise<void> => {
-    const question = {
-      title: `Clear ${counted(ticked, 'ticked entry', 'ticked entries')}?`,
-      message: 'What is ticked goes from the list for everyone.',
-      yes: 'Clear',
-    };
-    if (await confirmFirst(question)) await act('clearTicked', listId);
+    const title = `Cleared ${counted(ticked, 'ticked entry', 'ticked entries')}`;
+    void showToast({ tone: 'news', title, undo: await clearTicked(listId) });
   };
   return <Button compact look="link" label="Clear ticked" onPress={clear} />;
 }

@@ -30,7 +30,6 @@ export default function ListEditor({
         kind: list?.kind ?? 'shopping',
         forParts: list?.forParts ?? false,
       })}
-      deleteWarning="All its entries go with it, for everyone."
       page="ListDetail"
     >
       <TextField

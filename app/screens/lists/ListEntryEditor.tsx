@@ -77,7 +77,6 @@ export default function ListEntryEditor({
       id={id}
       schema={entryForm}
       initial={stored => ({ text: stored?.text ?? '' })}
-      deleteWarning="It goes from the list for everyone."
     >
       <TextField name="text" label="Entry" />
       {entry && <MoveButtons entry={entry} />}

@@ -41,6 +41,13 @@ const places = [
     tone: 'yellow',
   },
   {
+    route: 'RecentlyDeleted',
+    title: 'Recently deleted',
+    detail: 'Bring back what went by mistake',
+    icon: 'trash-2',
+    tone: 'grey',
+  },
+  {
     route: 'Settings',
     title: 'Settings',
     detail: 'Members, invites and your account',

@@ -7,11 +7,11 @@ import { useTheme } from '../../styles/theme';
 
 const styles = StyleSheet.create({
   row: { paddingTop: 4, paddingBottom: 12, gap: 4 },
-  ways: { marginTop: 4 },
+  remedies: { marginTop: 4 },
 });
 
-/** A way to take a loss back up. */
-export interface Way {
+/** A button that recovers a lost change, such as "Use mine". */
+export interface Remedy {
   label: string;
   onPress: () => unknown;
 }
@@ -20,7 +20,7 @@ interface Props {
   name: string;
   what: string[];
   why: string[];
-  ways: Way[];
+  remedies: Remedy[];
   onDismiss: () => unknown;
 }
 
@@ -28,7 +28,7 @@ export default function LossRow({
   name,
   what,
   why,
-  ways,
+  remedies,
   onDismiss,
 }: Props): ReactNode {
   const { type, ink } = useTheme();
@@ -51,8 +51,8 @@ export default function LossRow({
         </Text>
       ))}
       <Text style={type.problem}>{why.join(' ')}</Text>
-      <View style={[layout.wrap, styles.ways]}>
-        {ways.map(({ label, onPress }) => (
+      <View style={[layout.wrap, styles.remedies]}>
+        {remedies.map(({ label, onPress }) => (
           <Button
             key={label}
             compact

@@ -6,6 +6,7 @@ import { confirmDelete } from '../../context/confirmation';
 import { useHousehold, useRecord } from '../../hooks/household';
 import type { RefusedUpload } from '../../sync/uploadQueue';
 import LossRow from './LossRow';
+import { useRestoreRemedy } from './useRestoreRemedy';
 
 export default function RefusedFileRow({
   file,
@@ -16,6 +17,8 @@ export default function RefusedFileRow({
   const { uploads } = useHousehold();
   const { type, id } = holderOf(file);
   const holder = useRecord(type, id);
+  // The upload queue retries the file by itself once its record is back.
+  const restore = useRestoreRemedy(holder ? undefined : { type, id });
 
   const where = holder ? `“${nameOfRecord(type, holder)}”` : `its ${type}`;
 
@@ -32,8 +35,9 @@ export default function RefusedFileRow({
       name={nameOfFile(file)}
       what={[`Adding this ${file.kind} to ${where}`]}
       why={[file.refusal]}
-      ways={[
+      remedies={[
         { label: 'Open', onPress: open },
+        ...(restore ? [restore] : []),
         ...(holder
           ? [{ label: 'Try again', onPress: () => uploads.retry(file) }]
           : []),

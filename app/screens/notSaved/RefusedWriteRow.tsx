@@ -1,14 +1,15 @@
 import type { Change } from '@household/core/models/changes';
 import type { EditableType } from '@household/core/models/records';
-import { recordDefinitions } from '@household/core/rules/engine/recordDefinitions';
 import type { ReactNode } from 'react';
-import { confirmDelete, confirmFirst } from '../../context/confirmation';
+import { confirmFirst } from '../../context/confirmation';
 import type { NotSavedLine } from '../../data/notSaved/notSavedLines';
 import { useHousehold, useSyncState } from '../../hooks/household';
+import { useDelete } from '../../hooks/useDelete';
 import { useKeepCost } from '../../hooks/useKeepCost';
 import { copyText } from '../../interaction/copyText';
 import { showNews } from '../../interaction/toasts';
-import LossRow, { type Way } from './LossRow';
+import LossRow, { type Remedy } from './LossRow';
+import { useRestoreRemedy } from './useRestoreRemedy';
 
 function labelOfAgain(changes: Change[], exists: boolean): string {
   if (changes.some(({ name }) => name === 'delete')) return 'Delete anyway';
@@ -21,30 +22,27 @@ export default function RefusedWriteRow({
 }: {
   line: NotSavedLine;
 }): ReactNode {
-  const { sync, put, remove, act } = useHousehold();
+  const { sync, put, act } = useHousehold();
+  const deleteWithUndo = useDelete();
   // Until history is read, a record that is merely old would pass for a deleted one.
   const isKnown = useSyncState(state => state.historyLoaded);
   const keepCost = useKeepCost();
-  const { id, type, name, keys, text, cost, again } = line;
+  const { id, type, name, keys, text, cost, again, base } = line;
   const dismiss = (): void => sync.dismissRefusals(keys);
+  const bodyOf = (change: Change): Change['body'] =>
+    sync.records.get(type, id) ? change.body : { ...base, ...change.body };
 
-  const doAgain = async (): Promise<void> => {
-    const deletes = again.some(change => change.name === 'delete');
-    const warning = 'What was added to it or changed since goes too.';
-    if (
-      deletes &&
-      !(await confirmDelete(recordDefinitions[type].noun, warning))
-    )
-      return;
+  /** With `seen`, notes are merged with any that were changed since. Without it, the member's own replace them. */
+  const doAgain = async (seen?: object): Promise<void> => {
     for (const change of again) {
-      if (change.name === 'put')
-        await put(type as EditableType, id, change.body);
-      else if (change.name === 'delete') await remove(type, id);
-      else await act(change.name, id, change.body);
+      if (!('type' in change)) await act(change.name, id, change.body);
+      else if (change.name === 'delete') await deleteWithUndo(type, id);
+      else await put(type as EditableType, id, bodyOf(change), { seen });
     }
     dismiss();
-    showNews(deletes ? 'Deleted.' : 'Saved.');
+    if (again.every(change => change.name !== 'delete')) showNews('Saved.');
   };
+  const restore = useRestoreRemedy(line.deleted, () => doAgain(base));
 
   const discard = async (): Promise<void> => {
     if (
@@ -59,18 +57,20 @@ export default function RefusedWriteRow({
       dismiss();
   };
 
-  const ways: Way[] = [];
-  if (again[0] && sync.allows(again[0])) {
+  const [first] = again;
+  const remedies: Remedy[] = [];
+  if (restore) remedies.push(restore);
+  else if (first && sync.allows({ ...first, body: bodyOf(first) })) {
     const label = labelOfAgain(again, Boolean(sync.records.get(type, id)));
-    ways.push({ label, onPress: doAgain });
+    remedies.push({ label, onPress: () => doAgain() });
   } else if (cost) {
     const keep = async (): Promise<void> => {
       if (await keepCost(cost.id, cost.fields)) showNews('Saved under Costs.');
     };
-    ways.push({ label: 'Keep the cost', onPress: keep });
+    remedies.push({ label: 'Keep the cost', onPress: keep });
   }
   if (text)
-    ways.push({
+    remedies.push({
       label: 'Copy my text',
       onPress: () => copyText(text, 'Copied.'),
     });
@@ -79,7 +79,7 @@ export default function RefusedWriteRow({
       name={name}
       what={line.what}
       why={line.why}
-      ways={isKnown ? ways : []}
+      remedies={isKnown ? remedies : []}
       onDismiss={discard}
     />
   );

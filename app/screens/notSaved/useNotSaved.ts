@@ -16,7 +16,7 @@ export function useNotSaved(): readonly (NotSavedLine | RefusedUpload)[] {
   const { sync, userId } = useHousehold();
   const nameOfMember = useMemberName();
   const money = useMoney();
-  // The list is a new one whenever records change, so the lines follow them.
+  // `refused` is a new array whenever records change, so the memo below also follows the records.
   const refused = useSyncState(state => state.refused);
   const files = useUploads(state => state.refused);
   return useMemo(() => {

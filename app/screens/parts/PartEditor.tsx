@@ -45,7 +45,6 @@ export default function PartEditor({
       alsoSave={(changed, all) =>
         recount((enteredQuantity ? all : changed).quantity)
       }
-      deleteWarning="If it is on a shopping list, it stays there."
     >
       <TextField
         name="name"

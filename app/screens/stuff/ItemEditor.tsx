@@ -3,6 +3,7 @@ import {
   type Item,
   itemCategory,
 } from '@household/core/models/records';
+import { TRASH_DAYS } from '@household/core/models/trash';
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { memoize } from 'es-toolkit/function/memoize';
 import type { ReactNode } from 'react';
@@ -15,12 +16,11 @@ import ChipsField from '../../components/forms/ChipsField';
 import DayField from '../../components/forms/DayField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
-import type { Question } from '../../context/confirmation';
+import { confirmDelete } from '../../context/confirmation';
 import {
+  useHousehold,
   useHouseholdRecord,
   useRecord,
-  useRecords,
-  useSyncState,
 } from '../../hooks/household';
 import { categoryChoices } from '../../data/items';
 import { counted } from '../../data/wording';
@@ -48,6 +48,7 @@ function deleteWarning(records: RecordReader, id: string): string {
     costs > 0 &&
       `Its ${counted(costs, 'cost')} will lose its name and category, and count under “No item”. No yearly total changes.`,
     'Its checkups, parts and buzzes stay.',
+    `You can restore it for ${TRASH_DAYS} days.`,
   ]
     .filter(Boolean)
     .join(' ');
@@ -62,10 +63,7 @@ export default function ItemEditor({
   const amountText = useAmountText();
   const retire = useRetire();
   const stored = useRecord('item', id);
-  const canCount = useSyncState(state => state.historyLoaded);
-  const warning = useRecords(records =>
-    id && canCount ? deleteWarning(records, id) : undefined,
-  );
+  const { sync } = useHousehold();
 
   const initial = (item?: Item): z.input<typeof schema> => ({
     name: item?.name ?? '',
@@ -80,10 +78,11 @@ export default function ItemEditor({
     notes: item?.notes ?? '',
   });
 
-  const retireInstead = (item: Item): Question['instead'] => ({
-    label: 'Retire it, and keep its history',
-    onPress: () => retire(item).then(() => navigation.goBack()),
-  });
+  const offerRetiring = (item: Item): Promise<boolean> =>
+    confirmDelete('item', deleteWarning(sync.records, item.id), {
+      label: 'Retire it, and keep its history',
+      onPress: () => retire(item).then(() => navigation.goBack()),
+    });
 
   return (
     <RecordEditor
@@ -91,9 +90,8 @@ export default function ItemEditor({
       id={id}
       schema={schema}
       initial={initial}
-      deleteWarning={warning}
-      deleteInstead={
-        stored && !stored.retiredOn ? retireInstead(stored) : undefined
+      confirmDelete={
+        stored && !stored.retiredOn ? () => offerRetiring(stored) : undefined
       }
       page="ItemDetail"
     >

@@ -14,7 +14,7 @@ import {
   nudgeBuzz,
   replyToBuzz,
 } from '../buzzes/buzz';
-import { clearTicked } from '../lists/clearTicked';
+import { clearTicked, restoreCleared } from '../lists/clearTicked';
 import { completeCheckup, completeChore } from '../routines/completions';
 import { undoCheckup, undoChore } from '../routines/undoCompletion';
 import { deleteRecord } from './deletions';
@@ -25,6 +25,7 @@ import { requireMember } from '../household/members';
 import { mergeItem } from '../stuff/mergeItem';
 import { adjustPart, recountPart } from '../stuff/parts';
 import { parseOrRefuse } from './refusal';
+import { restoreRecord, updateTrashAfterPut } from './restoring';
 import { setChoreTurn } from '../routines/schedule';
 
 type Target<N extends ActionName> = RecordOf<(typeof actions)[N]['type']>;
@@ -51,6 +52,7 @@ const actionRules: {
   adjustPart,
   recountPart,
   clearTicked,
+  restoreCleared,
   tickKidChore,
   untickKidChore,
   emptyJar,
@@ -78,10 +80,17 @@ function act<N extends ActionName>(
 export function applyChange(draft: Draft, change: Change): boolean {
   requireMember(draft);
   switch (change.name) {
-    case 'put':
-      return putRecord(draft, change.type, change.id, change.body);
+    case 'put': {
+      const applied = putRecord(draft, change.type, change.id, change.body);
+      if (applied)
+        updateTrashAfterPut(draft, change.type, change.id, change.body);
+      return applied;
+    }
     case 'delete':
       return deleteRecord(draft, change.type, change.id, change.body);
+    case 'restore':
+      restoreRecord(draft, change.type, change.id, change.body);
+      return true;
     default:
       act(draft, change.name, change.id, change.body);
       return true;

@@ -9,6 +9,7 @@ import {
 } from './fieldStamps';
 import type { RecordReader } from './recordReader';
 import { Refusal } from './refusal';
+import { isRestorable, type Restorable, type Tombstone } from './tombstone';
 
 export interface RuleContext {
   householdId: string;
@@ -31,14 +32,17 @@ type NewRecord<T extends RecordType> = Omit<
   'id' | 'householdId' | 'updatedAt'
 >;
 
-/** Gathers what a rule changes and who it tells. Nothing is stored until the rule has finished. */
+/** Collects the record changes and notifications that a rule produces. Nothing is stored until the rule has finished. */
 export class Draft {
   readonly notices: Notice[] = [];
 
-  /** The fields that an edit did not get to set. */
+  /** The fields of an edit that lost a conflict or were refused. */
   readonly lost: LostField[] = [];
 
   private readonly staged = new Map<string, RecordChange>();
+
+  /** During `includingTrash`: the trashed records that `get` has returned. Otherwise null. */
+  private readFromTrash: Map<string, Restorable> | null = null;
 
   constructor(
     readonly records: RecordReader,
@@ -60,8 +64,29 @@ export class Draft {
   /** Unlike `records.get`, this sees what the rule has already changed. */
   get<T extends RecordType>(type: T, id: string): RecordOf<T> | undefined {
     const staged = this.staged.get(`${type}/${id}`);
-    if (!staged) return this.records.get(type, id);
-    return (staged.record ?? undefined) as RecordOf<T> | undefined;
+    const record = staged ? staged.record : this.records.get(type, id);
+    if (record) return record as RecordOf<T>;
+    const tombstone = this.readFromTrash ? this.tombstone(type, id) : undefined;
+    if (!isRestorable(tombstone)) return undefined;
+    this.readFromTrash?.set(`${type}/${id}`, tombstone);
+    return tombstone.trashed.record as RecordOf<T>;
+  }
+
+  /** Unlike `records.tombstone`, this sees what the rule has already changed. */
+  tombstone(type: RecordType, id: string): Tombstone | undefined {
+    const staged = this.staged.get(`${type}/${id}`);
+    if (!staged) return this.records.tombstone(type, id);
+    return staged.record ? undefined : (staged as Tombstone);
+  }
+
+  /** Runs a rule for which `get` and `save` also reach the records in the trash. Those stay in the trash. */
+  includingTrash(rule: () => void): void {
+    this.readFromTrash = new Map();
+    try {
+      rule();
+    } finally {
+      this.readFromTrash = null;
+    }
   }
 
   require<T extends RecordType>(type: T, id: string): RecordOf<T> {
@@ -71,7 +96,16 @@ export class Draft {
   }
 
   save<T extends RecordType>(type: T, record: RecordOf<T>): void {
-    this.staged.set(`${type}/${record.id}`, { type, id: record.id, record });
+    const { id } = record;
+    const tombstone = this.readFromTrash?.get(`${type}/${id}`);
+    if (tombstone) {
+      const trashed = { ...tombstone.trashed, record };
+      this.saveTombstone({ ...tombstone, trashed });
+    } else this.staged.set(`${type}/${id}`, { type, id, record });
+  }
+
+  saveTombstone(tombstone: Tombstone): void {
+    this.staged.set(`${tombstone.type}/${tombstone.id}`, tombstone);
   }
 
   add<T extends RecordType>(
@@ -84,7 +118,7 @@ export class Draft {
     this.save(type, { id, householdId, updatedAt, ...fields } as RecordOf<T>);
   }
 
-  /** Saves an action's result. Only the fields that it changed are stamped, so an older edit of any other still stands. */
+  /** Saves an action's result. Only the fields that it changed are stamped, so an older edit of any other field still applies. */
   touch<T extends RecordType>(type: T, record: RecordOf<T>, at: string): void {
     const before = this.require(type, record.id);
     if (sameValue(record, before)) return;
@@ -99,17 +133,17 @@ export class Draft {
     });
   }
 
+  /** Deletes one record for good, with no cascade. A member's delete uses `moveToTrash` instead. */
   remove(
     type: RecordType,
     id: string,
     deletedAt: string = this.context.now,
     deletedBy?: string,
   ): void {
-    const change = { type, id, record: null, deletedAt, deletedBy };
-    this.staged.set(`${type}/${id}`, change);
+    this.saveTombstone({ type, id, record: null, deletedAt, deletedBy });
   }
 
-  /** A device clock that runs ahead must not outrank later writes. */
+  /** Caps a device's timestamp at the present, so that a clock that runs ahead cannot beat later writes. */
   clamp(instant: string = this.context.now): string {
     return instant < this.context.now ? instant : this.context.now;
   }

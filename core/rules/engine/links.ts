@@ -4,7 +4,7 @@ import type { Draft } from './draft';
 import { survivingId } from './mergedItems';
 import { Refusal } from './refusal';
 
-/** False for a record that was deleted or lost in a restore, or a member who has left. Refuses an id that was never this household's. */
+/** Returns false for a record that was deleted or lost when a backup was restored, and for a member who has left. Refuses an id that was never this household's. */
 export function isPresent(draft: Draft, type: RecordType, id: string): boolean {
   const isMember = type === 'membership';
   if (isMember ? draft.member(id) : draft.get(type, id)) return true;
@@ -18,7 +18,7 @@ export function isPresent(draft: Draft, type: RecordType, id: string): boolean {
   );
 }
 
-/** Checks the links that a write sets. One that was queued before its target went ends as if it had come first. */
+/** Validates the links that a write sets. If a target is gone, the write ends as if it had arrived before the target went. */
 export function withCheckedLinks<
   T extends RecordType,
   Fields extends Partial<RecordOf<T>>,
@@ -33,7 +33,7 @@ export function withCheckedLinks<
     if (isPresent(draft, type, id)) return;
     if (whenGone === 'delete') draft.require(type, id);
     if (typeof whenGone === 'function') return;
-    // A link is kept only to what the household once had.
+    // A `keep` or `anonymise` link survives only if a tombstone proves that the household once had its target.
     if (whenGone === 'unlink' || !draft.records.deletedAt(type, id))
       Object.assign(checked, { [field]: null });
   });

@@ -12,7 +12,7 @@ export interface Stamped {
   updatedAt: string;
 }
 
-/** How one record type is created and edited. Its links have been checked by then. */
+/** How one record type is created and edited. The record's links are checked before any of this runs. */
 export interface EditRule<T extends EditableType> {
   /** Defaults that depend on the moment or on other records. */
   workedOut?(
@@ -20,12 +20,12 @@ export interface EditRule<T extends EditableType> {
     given: Partial<FieldsOf<T>>,
     at: string,
   ): Partial<FieldsOf<T>>;
-  /** Fields that a new record takes and an edit leaves alone. */
+  /** Fields that can be set when the record is created, and that later edits ignore. */
   setOnce?: readonly (keyof FieldsOf<T> & string)[];
   create(draft: Draft, fields: FieldsOf<T> & Stamped): RecordOf<T>;
-  /** Refuses a member who may not edit this record, whether or not their edit is the newest. `at` is when it was made. */
+  /** Refuses a member who may not edit this record, whether or not their edit is the newest. `at` is when the edit was made. */
   authorize?(draft: Draft, stored: RecordOf<T>, at: string): void;
-  /** Each refuses a change of one field. The rest of an edit is still saved. */
+  /** Per-field validators. One that throws a `Refusal` rejects only its own field; the rest of the edit is saved. */
   checks?: Partial<
     Record<
       keyof FieldsOf<T>,
@@ -38,7 +38,7 @@ export interface EditRule<T extends EditableType> {
 
 const asGiven = <R>(_draft: Draft, record: R): R => record;
 
-/** For a record that holds nothing but what members type. */
+/** The edit rule of a record type that has no derived fields. */
 export const plainEdits = { create: asGiven, update: asGiven };
 
 /**
@@ -62,7 +62,7 @@ export const toMember = <R>(whenGone: WhenGone<R>): Link<R> => ({
   whenGone,
 });
 
-/** The fields that hold an id. They are known by their names, so a new one must be described. */
+/** The fields that hold an id. They are recognised by name, so the compiler demands a `links` entry for a new one. */
 type LinkField<T extends RecordType> = Exclude<
   keyof RecordOf<T> & (`${string}Id` | `${string}By` | 'rotation'),
   'householdId'
@@ -71,18 +71,20 @@ type LinkField<T extends RecordType> = Exclude<
 /** All that sync, storage, deletion and the screens need to know about a record type. */
 export interface RecordDefinition<T extends RecordType> {
   type: T;
-  /** As in "New cost" and "Delete this cost?". */
+  /** As in "New cost" and "Delete cost". */
   noun: string;
   nameOf(record: RecordOf<T>): string;
-  /** Taken by a new record that leaves a field out, and by a stored one from before the field existed. */
+  /** Used for a field that a new record leaves out, or that did not exist when a record was stored. */
   defaults: Partial<RecordOf<T>>;
-  /** The first that is set, and is deleted or unlinked with another record, names the parent. */
+  /** A record's parent is the target of its first link that is set, is not to a member and is not `keep`. */
   links: Record<LinkField<T>, Link<RecordOf<T>>>;
-  /** History is what piles up over the years. The app opens without waiting for it. */
+  /** History is the records that pile up over the years, such as costs. The app opens before it has loaded them. */
   isHistory(record: RecordOf<T>): boolean;
-  /** Why it cannot be deleted, or null if it can. */
+  /** Why records of this type cannot be deleted, or null if they can. */
   undeletable: string | null;
-  /** Null where only actions and the server write it. */
+  /** Runs when a restore brings back the record or one of its links. Returns the record to save, or throws a `Refusal`. */
+  onRestore?(draft: Draft, record: RecordOf<T>): RecordOf<T>;
+  /** Null for a type that only actions and the server write. */
   edits: T extends EditableType ? EditRule<T> : null;
 }
 

@@ -70,7 +70,7 @@ export function isHistory<T extends RecordType>(
   return recordDefinitions[type].isHistory(record);
 }
 
-/** Gives a record that an earlier release stored the fields that have been added since. */
+/** Fills in the fields that were added after an earlier release stored this record. */
 export function withDefaults<R extends object>(type: RecordType, stored: R): R {
   const { defaults } = recordDefinitions[type];
   const isWhole = Object.keys(defaults).every(field => field in stored);

@@ -2,7 +2,7 @@ import type { ListEntry } from '../../models/records';
 import { type RecordDefinition, plainEdits } from '../engine/recordDefinition';
 import type { RecordReader } from '../engine/recordReader';
 
-/** Room between neighbours, so that a move writes one entry. */
+/** The gap between neighbouring positions. It lets a move change only the moved entry. */
 export const POSITION_GAP = 2 ** 20;
 
 export function positionAfterLast(entries: readonly ListEntry[]): number {
@@ -10,7 +10,7 @@ export function positionAfterLast(entries: readonly ListEntry[]): number {
   return last + POSITION_GAP;
 }
 
-/** What was ticked off long ago stands before these, unless it was moved. */
+/** The entries that a new entry must come after. Those ticked off long ago are skipped, since they are almost always higher up. */
 function entriesToFollow(
   records: RecordReader,
   listId: string,
@@ -52,7 +52,7 @@ export const listEntryRecord: RecordDefinition<'listEntry'> = {
 
 type Placed = Pick<ListEntry, 'id' | 'position'>;
 
-/** Two phones can give two entries one position; the id then orders them the same way on both. */
+/** Two offline phones can give two entries the same position. The id breaks the tie, the same way on every phone. */
 export function inListOrder<T extends Placed>(entries: readonly T[]): T[] {
   return [...entries].sort(
     (a, b) => a.position - b.position || (a.id < b.id ? -1 : 1),

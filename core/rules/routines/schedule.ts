@@ -56,6 +56,7 @@ export const checkupRecord: RecordDefinition<'checkup'> = {
   },
   isHistory: () => false,
   undeletable: null,
+  onRestore: withItemState,
   edits: {
     create: (draft, fields) =>
       withItemState(draft, { ...fields, lastDoneAt: null }),

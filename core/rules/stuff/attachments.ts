@@ -27,27 +27,6 @@ export function nameOfFile(file: Pick<Attachment, 'name' | 'kind'>): string {
   return file.name || upperFirst(file.kind);
 }
 
-export const attachmentRecord: RecordDefinition<'attachment'> = {
-  type: 'attachment',
-  noun: 'file',
-  nameOf: nameOfFile,
-  defaults: { name: '', itemId: null, costId: null, buzzId: null },
-  links: {
-    itemId: { to: ['item'], whenGone: 'delete' },
-    costId: { to: ['cost'], whenGone: 'delete' },
-    buzzId: { to: ['buzz'], whenGone: 'delete' },
-    createdBy: toMember('keep'),
-  },
-  isHistory: () => true,
-  undeletable: null,
-  edits: {
-    ...plainEdits,
-    create() {
-      throw new Refusal(422, 'A file is added by uploading it.');
-    },
-  },
-};
-
 export const PDF_MIME = 'application/pdf';
 
 /** The accepted MIME types and their file extensions. SVG is left out, because it can carry a script. */
@@ -70,7 +49,7 @@ export const attachmentProblems = {
   size: `A file can be ${MAX_FILE_BYTES / 1024 ** 2} MB at most.`,
   count: (holder: HolderType): string =>
     `${holder === 'item' ? 'An' : 'A'} ${holder} can have ${MAX_FILES_PER_ITEM} files at most.`,
-  space: `A household can keep ${MAX_HOUSEHOLD_FILE_BYTES / 1024 ** 3} GB of files. Delete some to make room.`,
+  space: `A household can keep ${MAX_HOUSEHOLD_FILE_BYTES / 1024 ** 3} GB of files. To make room, delete some, then delete them for good under Recently deleted.`,
 };
 
 type FileFacts = Pick<Attachment, 'mime' | 'sizeBytes'>;
@@ -97,6 +76,36 @@ export function linksTo({ type, id }: Holder): HolderLinks {
     [holders[type].field]: id,
   };
 }
+
+function requireFreeSlot(draft: Draft, { type, id }: Holder): void {
+  if (draft.records.children('attachment', id).length >= MAX_FILES_PER_ITEM)
+    throw new Refusal(422, attachmentProblems.count(type));
+}
+
+export const attachmentRecord: RecordDefinition<'attachment'> = {
+  type: 'attachment',
+  noun: 'file',
+  nameOf: nameOfFile,
+  defaults: { name: '', itemId: null, costId: null, buzzId: null },
+  links: {
+    itemId: { to: ['item'], whenGone: 'delete' },
+    costId: { to: ['cost'], whenGone: 'delete' },
+    buzzId: { to: ['buzz'], whenGone: 'delete' },
+    createdBy: toMember('keep'),
+  },
+  isHistory: () => true,
+  undeletable: null,
+  onRestore(draft, file) {
+    requireFreeSlot(draft, holderOf(file));
+    return file;
+  },
+  edits: {
+    ...plainEdits,
+    create() {
+      throw new Refusal(422, 'A file is added by uploading it.');
+    },
+  },
+};
 
 function extensionOf(mime: string): string | undefined {
   return extensions.get(mime.replace(/;.*/s, '').trim().toLowerCase());
@@ -162,8 +171,7 @@ export function requireAcceptable(
   draft.require(type, id);
   const problem = problemWithFile(file);
   if (problem) throw new Refusal(422, problem);
-  if (draft.records.children('attachment', id).length >= MAX_FILES_PER_ITEM)
-    throw new Refusal(422, attachmentProblems.count(type));
+  requireFreeSlot(draft, { type, id });
 }
 
 /** Creates the attachment record for a stored file. Returns false for a repeated upload, which changes nothing. */

@@ -12,7 +12,7 @@ import {
   type HouseholdWriter,
   openHousehold,
 } from '../../records/householdWriter';
-import { visitEach } from '../../records/recordBatches';
+import { trashedMentioning, visitEach } from '../../records/recordBatches';
 import { beginRemoval, type PlannedStep } from '../removals/removals';
 import type { Services } from '../../services/services';
 import { hashToken, orphanSessions } from '../../http/sessions';
@@ -48,12 +48,15 @@ export async function countOwnContent(
   const counts = { files: 0, buzzes: 0, replies: 0 };
   for (const householdId of await householdsEverOf(connection, userId)) {
     for (const type of ownContentTypes) {
-      await visitEach(connection, { householdId, type }, data => {
+      const count = (data: string): void => {
         const kind =
           data.includes(userId) &&
           ownContentKind(type, JSON.parse(data) as AnyRecord, userId);
         if (kind) counts[kind] += 1;
-      });
+      };
+      const group = { householdId, type };
+      await visitEach(connection, group, count);
+      (await trashedMentioning(connection, group, userId)).forEach(count);
     }
   }
   return counts;

@@ -16,7 +16,7 @@ export function pathOfFile({ DATA_DIR }: Settings, storageKey: string): string {
   return path.join(DATA_DIR, 'files', storageKey);
 }
 
-/** A new name is on disk only once its folder is synced. Windows has no such call. */
+/** Calls fsync on a folder, which a new file's name needs to survive a power cut. Windows cannot do this. */
 export async function syncFolder(folder: string): Promise<void> {
   if (process.platform === 'win32') return;
   const handle = await open(folder);
@@ -35,7 +35,7 @@ async function mimeOf(file: string): Promise<string> {
   return start.includes(PDF_HEADER) ? PDF_MIME : '';
 }
 
-/** Streams a file to disk, and tells what its bytes really are. */
+/** Streams a file to disk, and returns its size and the type detected from its content. */
 export async function storeFile(
   settings: Settings,
   storageKey: string,

@@ -14,7 +14,7 @@ import type { Connection } from '../../database/database';
 import type { Tables } from '../../database/tables';
 import { latestStamp, readHousehold } from '../../records/householdWriter';
 import { visitEach } from '../../records/recordBatches';
-import { rowOf } from '../../records/saveRecords';
+import { rowOf } from '../../records/recordRows';
 import type { Services } from '../../services/services';
 
 // An import is one transaction, which other households wait for. So all but the storing is done before it.

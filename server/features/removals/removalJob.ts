@@ -2,7 +2,7 @@ import { advanceScrub } from '../../database/scrub';
 import type { Services } from '../../services/services';
 import { advanceRemovals } from './removals';
 
-/** Of each second, so that a server can stop soon and is never wholly taken up. */
+/** How long the job works in each second. The limit leaves time for requests, and lets the server shut down promptly. */
 const WORKING_MS = 500;
 
 export async function finishRemovals(

@@ -12,7 +12,7 @@ import {
   deleteFiles,
   deleteKeys,
   deleteNotifications,
-  emptying,
+  deleteAllFrom,
 } from './rowSteps';
 import type { Step, Subject } from './step';
 import {
@@ -22,10 +22,11 @@ import {
 } from './traceSteps';
 import { finishCascade, finishImportUndo } from './version2Steps';
 
-// Access ends in a request's own transaction. What is left to change or delete can be any size,
-// so it goes a batch to a transaction, which also stores how far it has come.
+// A removal is the clean-up after a member leaves, or an account or a household is deleted. Access ends
+// in the request's own transaction. The rest can be any size, so it runs in batches, one transaction
+// each, and every transaction also stores a checkpoint to resume from.
 
-/** Their names are stored. */
+/** The keys are stored in the `removals` table, so they must not be renamed. */
 const steps = {
   handOnWork,
   deleteNotifications,
@@ -36,9 +37,9 @@ const steps = {
   clearNotifications,
   deleteKeys,
   deleteFiles,
-  deleteRecords: emptying('records'),
-  deleteReminders: emptying('reminders'),
-  deleteWrites: emptying('writes'),
+  deleteRecords: deleteAllFrom('records'),
+  deleteReminders: deleteAllFrom('reminders'),
+  deleteWrites: deleteAllFrom('writes'),
   sweepChildren: finishCascade,
   undoImportedCosts: finishImportUndo,
   undoImportedItems: finishImportUndo,
@@ -48,7 +49,7 @@ export interface PlannedStep extends Subject {
   name: keyof typeof steps;
 }
 
-/** Gives the steps that are left. */
+/** Runs one batch of a plan, and returns the steps that remain. */
 async function runBatch(
   tx: Transaction,
   services: Services,
@@ -92,7 +93,7 @@ async function continueRemoval(
 ): Promise<void> {
   const { db } = tx;
   const household = await openHousehold(tx, services, householdId);
-  // Another process may have gone on with it while this one waited for the lock.
+  // Another process may have advanced this removal while this process waited for the lock.
   const removal = await db
     .selectFrom('removals')
     .select('steps')
@@ -112,7 +113,7 @@ async function continueRemoval(
     .execute();
 }
 
-/** Runs one batch of each removal under way, and says whether there was any. One that fails holds up no other. */
+/** Runs one batch of each removal under way, and returns whether any advanced. A removal that fails does not block the others. */
 export async function advanceRemovals(
   services: Services,
   deadline = Infinity,
@@ -121,7 +122,7 @@ export async function advanceRemovals(
   const underWay = await database.db
     .selectFrom('removals')
     .select(['id', 'householdId'])
-    // So that none is always past the deadline.
+    // Random order, so that the deadline does not always cut off the same removals.
     .orderBy(({ fn }) => fn('random'))
     .execute();
   let advanced = false;

@@ -50,6 +50,7 @@ export const deleteFiles: Step = async ({ tx, services, household, limit }) => {
   return { count: rows.length };
 };
 
-export function emptying(table: 'records' | 'reminders' | 'writes'): Step {
+/** Returns a step that deletes all of the household's rows from a table. */
+export function deleteAllFrom(table: 'records' | 'reminders' | 'writes'): Step {
   return batch => deleteSome(batch, table, { householdId: batch.household.id });
 }

@@ -4,14 +4,14 @@ import type { Services } from '../../services/services';
 
 /** What a step works on. It is stored until the step is done. */
 export interface Subject {
-  /** The member who has gone, or who deleted. */
+  /** The member who left, or who asked for the deletion. */
   userId: string;
-  /** Whose stored replies to look through. */
+  /** The member whose stored API replies the step searches. */
   readerId?: string;
   /** The name that a deleted account went by. */
   displayName?: string;
   erase?: boolean;
-  /** The place of the last row that was dealt with. */
+  /** The step's checkpoint: the sort key of the last row that it processed. */
   after?: string;
 }
 
@@ -23,7 +23,7 @@ export interface Batch extends Subject {
 }
 
 export interface Progress {
-  /** How many rows it dealt with. Fewer than the limit means that none are left. */
+  /** How many rows the step processed. Fewer than the limit means that none are left. */
   count: number;
   after?: string;
 }
@@ -32,7 +32,7 @@ export type Step = (batch: Batch) => Promise<Progress>;
 
 export const NOTHING_LEFT: Progress = { count: 0 };
 
-/** Whoever has joined again keeps what is theirs. */
+/** Wraps a step so that it is skipped if the member has joined the household again. */
 export function whileAway(step: Step): Step {
   return async batch => {
     const isBack = await batch.household.get('membership', batch.userId);

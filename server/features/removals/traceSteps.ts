@@ -11,9 +11,9 @@ import { DROPPED_REPLY } from '../../http/idempotency';
 import { SERVER } from '../../records/householdWriter';
 import { type Batch, NOTHING_LEFT, type Progress, type Step } from './step';
 
-// The copies of records that the server keeps: stored replies and notifications.
+// Steps that clear a departed member from the server's other copies of records: stored API replies and notifications.
 
-/** The keys stay, so a late replay still has no second effect. */
+/** Blanks stored replies. Their idempotency keys stay, so a late replay still has no second effect. */
 async function dropReplies(
   { tx: { db }, after = '', limit }: Batch,
   readerId: string,
@@ -39,7 +39,7 @@ async function dropReplies(
   return { count: rows.length, after: rows.at(-1)?.key };
 }
 
-/** The empty reply, which leaving itself gets, stays for its retry. */
+/** Keeps empty replies (`{}`): the request to leave has one, and a retry of that request needs it. */
 export const dropOwnReplies: Step = batch =>
   dropReplies(batch, batch.userId, reply => reply.length > '{}'.length);
 
@@ -53,7 +53,7 @@ export const dropRepliesAboutThem: Step = batch =>
       (Boolean(batch.erase) && reply.includes('"buzzId":"')),
   );
 
-/** It is reworded where it can be, so that nobody misses a "done". */
+/** Takes the member out of one notification. It is reworded rather than deleted where possible, so that nobody misses a "done". */
 async function clearNotification(
   { tx: { db }, household, userId, displayName = '', erase }: Batch,
   row: Selectable<Tables['notifications']>,
@@ -95,7 +95,7 @@ export const clearNotifications: Step = async batch => {
     .selectFrom('notifications')
     .where('userId', 'in', memberIds)
     .where('createdAt', '>', Number(after));
-  // Times come from the index alone. A batch ends on one, so that it splits no millisecond.
+  // Find the batch's last timestamp from the index alone, then take every row up to it, so rows that share it stay together.
   const times = await later
     .select('createdAt')
     .orderBy('createdAt')

@@ -1,11 +1,15 @@
 import type { RecordType } from '@household/core/models/records';
 import { clearTicked } from '@household/core/rules/lists/clearTicked';
-import { detachDependents } from '@household/core/rules/engine/cascade';
+import {
+  detachDependents,
+  typesDeletedWith,
+} from '@household/core/rules/engine/cascade';
 import { undoImport } from '../importing/undoImport';
+import { eraseFromTrash } from '../trash/erasing';
 import { type Batch, NOTHING_LEFT, type Step } from './step';
 
 // A version 2 database can hold a large delete, "Clear ticked" or import undo that was stopped
-// between batches. Nothing plans these steps now: each finishes such a job in one transaction.
+// between batches. No new removal plans these steps: each finishes such a job in one transaction.
 
 interface StoredCascade {
   kind: 'parentDeleted' | 'clearTicked';
@@ -21,12 +25,23 @@ export const finishCascade: Step = async batch => {
   };
   if (household.members.length === 0) return NOTHING_LEFT;
   const { kind, parentType, parentId, at } = sweep;
-  await household.run({ userId, timeZone: 'UTC' }, draft => {
-    if (kind === 'clearTicked') clearTicked(draft, { id: parentId }, { at });
-    // A parent that has been created again since keeps the children that it still has.
-    else if (!draft.get(parentType, parentId))
-      detachDependents(draft, parentType, parentId);
-  });
+  const actor = { userId, timeZone: 'UTC' };
+  if (kind === 'clearTicked') {
+    await household.run(actor, draft =>
+      clearTicked(draft, { id: parentId }, { at }),
+    );
+    return NOTHING_LEFT;
+  }
+  // A parent that has been created again since keeps the children that it still has.
+  if (await household.get(parentType, parentId)) return NOTHING_LEFT;
+  await household.run(actor, draft =>
+    detachDependents(draft, parentType, parentId),
+  );
+  // Version 2 kept no copy of the parent, so its children could never be restored.
+  for (const type of typesDeletedWith(parentType)) {
+    const children = { householdId: household.id, type, parentId };
+    await eraseFromTrash(batch.tx, batch.services, children);
+  }
   return NOTHING_LEFT;
 };
 

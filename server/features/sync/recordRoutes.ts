@@ -1,4 +1,5 @@
 import {
+  type ActionName,
   actionNames,
   actions,
   type Change,
@@ -13,10 +14,12 @@ import { Refusal } from '@household/core/rules/engine/refusal';
 import * as z from 'zod';
 import { readRoute, type Route, writeRoute } from '../../http/route';
 import type { Actor, HouseholdWriter } from '../../records/householdWriter';
+import { requireWithinRecordLimit } from '../../records/requireRoom';
+import type { Services } from '../../services/services';
 import { readPage } from './syncPages';
 
 const recordAddress = z.object({ type: recordType, id });
-/** The rules check these bodies, once they know that the record is the caller's to change. */
+/** Accepts any object. The rule validates the body itself, after checking that the caller may change the record. */
 const checkedByRules = z.record(z.string(), z.unknown());
 const outcome = z.object({
   record: anyRecord.nullable(),
@@ -24,9 +27,17 @@ const outcome = z.object({
   lost: z.array(lostField).optional(),
 });
 
+/** These only move records into or out of the trash, so they must work on a full disk or in a full household. */
+const trashActions: ActionName[] = ['clearTicked', 'restoreCleared'];
+
+interface WriteCall {
+  services: Services;
+  household: HouseholdWriter;
+  caller: Actor;
+}
+
 async function apply(
-  household: HouseholdWriter,
-  actor: Actor,
+  { services, household, caller }: WriteCall,
   change: Change,
 ): Promise<z.infer<typeof outcome>> {
   const type = typeChangedBy(change);
@@ -35,7 +46,8 @@ async function apply(
   const intoId =
     change.name === 'mergeItem' && id.safeParse(change.body.intoId).data;
   if (intoId) await household.refuseForeign(type, intoId);
-  return household.run(actor, draft => {
+  const countBefore = household.recordCount;
+  const result = await household.run(caller, draft => {
     const applied = applyChange(draft, change);
     const recordId = intoId
       ? survivingId(draft.records, type, intoId)
@@ -44,6 +56,11 @@ async function apply(
     const { lost } = draft;
     return { record, applied, lost: lost.length > 0 ? lost : undefined };
   });
+  // How many records a restore brings back is known only afterwards. Refusing rolls the transaction back.
+  const added = household.recordCount - countBefore;
+  if (['restore', 'restoreCleared'].includes(change.name) && added > 0)
+    requireWithinRecordLimit(services.settings, countBefore, added);
+  return result;
 }
 
 export const recordRoutes: Route[] = [
@@ -95,8 +112,8 @@ export const recordRoutes: Route[] = [
       ),
     ),
     reply: outcome,
-    handle: ({ household, caller, params, body }) =>
-      apply(household, caller, { name: 'put', ...params, body }),
+    handle: ({ params, body, ...call }) =>
+      apply(call, { name: 'put', ...params, body }),
   }),
 
   writeRoute({
@@ -107,9 +124,24 @@ export const recordRoutes: Route[] = [
     params: recordAddress,
     query: z.object({ updatedAt: z.string().optional() }),
     reply: outcome.pick({ applied: true }),
-    async handle({ household, caller, params, query }) {
+    async handle({ params, query, ...call }) {
       const change: Change = { name: 'delete', ...params, body: query };
-      return { applied: (await apply(household, caller, change)).applied };
+      return { applied: (await apply(call, change)).applied };
+    },
+  }),
+
+  writeRoute({
+    method: 'POST',
+    url: '/deleted/:type/:id/restore',
+    summary: 'Restore a deleted record, with its files, entries and links',
+    access: 'member',
+    params: recordAddress,
+    body: checkedByRules,
+    documentedBody: z.object({ updatedAt: instant.optional() }),
+    reply: outcome.pick({ record: true }),
+    async handle({ params, body, ...call }) {
+      const change: Change = { name: 'restore', ...params, body };
+      return { record: (await apply(call, change)).record };
     },
   }),
 
@@ -119,14 +151,14 @@ export const recordRoutes: Route[] = [
       url: actions[name].path,
       summary: `Action: ${name}`,
       access: 'member',
-      takesRoom: true,
+      takesRoom: !trashActions.includes(name),
       params: z.object({ id }),
       body: checkedByRules,
       documentedBody: actions[name].body,
       reply: outcome.pick({ record: true }),
-      async handle({ household, caller, params, body }) {
+      async handle({ params, body, ...call }) {
         const change: Change = { name, ...params, body };
-        return { record: (await apply(household, caller, change)).record };
+        return { record: (await apply(call, change)).record };
       },
     }),
   ),

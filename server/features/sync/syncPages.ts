@@ -4,7 +4,7 @@ import { readMeta } from '../../database/meta';
 import { prepared } from '../../database/prepared';
 import { type RecordRow, recordsSince } from '../../records/recordsSince';
 
-/** Few enough that the longest records cannot fill the memory. */
+/** Kept small, so that one read of the largest possible records uses little memory. */
 const ROWS_PER_READ = 200;
 
 interface Span {
@@ -52,7 +52,7 @@ async function rowsOfPage(
   }
 }
 
-/** Records are stored as JSON, so a page is joined from them without parsing any. */
+/** Records are stored as JSON, so a page is built by concatenating them, without parsing. */
 export async function readPage(
   connection: Connection,
   householdId: string,

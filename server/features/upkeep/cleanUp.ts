@@ -9,7 +9,7 @@ import { DROPPED_REPLY } from '../../http/idempotency';
 import type { Services } from '../../services/services';
 
 const REPLY_LIFE = 30 * DAY;
-/** Twice the life of a session, which is how long a phone can hold a write without signing in again. */
+/** How long idempotency keys are kept: twice the life of a session, so a queued write's late retry is still recognised. */
 const KEY_LIFE = 730 * DAY;
 const NOTIFICATION_LIFE = 90 * DAY;
 /** Small, so that requests get their turn between batches. */
@@ -21,7 +21,7 @@ async function cleanWrites(
   now: number,
 ): Promise<void> {
   for (let key = ''; ;) {
-    // Walking the primary key spares every write an index on its age.
+    // Page through the primary key, because an index on `createdAt` would slow every write.
     const batch = await database.db
       .selectFrom('writes')
       .select(['key', 'createdAt', 'reply'])
@@ -77,7 +77,7 @@ async function cleanNotifications(
   }
 }
 
-/** Drops what has expired. Records and files are never touched. */
+/** Deletes expired sessions, sign-in codes, notifications, stored replies and idempotency keys. Records and files are never touched. */
 export async function cleanUp(services: Services): Promise<void> {
   const { database } = services;
   const now = await earliestNow(database, services.now());

@@ -9,7 +9,7 @@ export async function keepReserve({
   if (database.dialect === 'sqlite') await keepReserveIn(settings.DATA_DIR);
 }
 
-/** Throws once the server has stopped taking new records. */
+/** Throws `DiskFull` if the disk is too full for the server to accept new records. */
 export async function requireRoomOnDisk({ database }: Services): Promise<void> {
   if (!(await database.write(async tx => tx.hasRoom))) throw new DiskFull();
 }

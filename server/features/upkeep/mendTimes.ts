@@ -6,7 +6,7 @@ import { latestNow } from '../../services/trustedTime';
 /** Longer than any email waits. */
 const EMAIL_WAIT = 15 * MINUTE;
 
-/** Pulls back the stored times that only a clock that was ahead can have written. */
+/** Corrects stored times that are so far in the future that a wrong system clock must have written them. */
 export function mendTimes({ database, now }: Services): Promise<void> {
   return database.write(async tx => {
     const { db } = tx;
@@ -22,6 +22,11 @@ export function mendTimes({ database, now }: Services): Promise<void> {
       .where('discardAt', '>', latest + DAY)
       .execute();
     await db
+      .updateTable('records')
+      .set({ trashedAt: latest })
+      .where('trashedAt', '>', latest + DAY)
+      .execute();
+    await db
       .updateTable('sessions')
       .set({ lastUsedAt: latest })
       .where('lastUsedAt', '>', latest + DAY)
@@ -35,7 +40,7 @@ export function mendTimes({ database, now }: Services): Promise<void> {
       .deleteFrom('signInCodes')
       .where('expiresAt', '>', latest + DAY)
       .execute();
-    // These went out before their day, and must again on it. It is a day later in the far east.
+    // Reminders that were sent before their day must be sent again on it. Allow a day for time zones ahead of UTC.
     const tomorrow = new Date(latest + DAY).toISOString().slice(0, 10);
     await db
       .updateTable('reminders')
