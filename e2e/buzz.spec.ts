@@ -218,7 +218,8 @@ test('a closed app is reached by email, whose link opens the buzz after sign-in'
     subject: 'Ana buzzed you: Fix sink',
   });
   const bens = await openDevice();
-  await bens.page.goto(new URL(linkIn(mail, 'Open it')).pathname);
+  await bens.page.goto(linkIn(mail, 'Open it').replace(server.url, ''));
+  await text(bens.page, 'Open the app').click();
   await signInAs(bens.page, server, ben.email);
   await expect(card(bens.page, 'Summary')).toContainText('From Ana to you');
 });

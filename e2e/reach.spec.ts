@@ -1,6 +1,12 @@
 import { MINUTE } from '@household/core/models/time';
 import { emailUnconfirmed } from '@household/server/features/notifications/emailFallback';
-import { listenForAlerts, trayOf } from '@household/server/testing/alertPhone';
+import {
+  listenForAlerts,
+  pollAlerts,
+  switchAlertsOn,
+  tapTestAlert,
+  trayOf,
+} from '@household/server/testing/alertPhone';
 import { createHousehold } from '@household/server/testing/apiUser';
 import { linkIn } from '@household/server/testing/mailbox';
 import { findChromium } from '@household/scripts/programs';
@@ -41,12 +47,22 @@ test('with no mail, Home offers phone alerts once, and they can be tested and sw
 
   await button(page, 'Ring an Android phone').click();
   await expect(page.getByRole('img', { name: /QR code/ })).toBeVisible();
-  const phone = await listenForAlerts(await text(page, /^http:/).innerText());
-  await expect(text(page, 'Your phone rings')).toBeVisible();
+  await expect(
+    text(page, '2. Open ntfy and allow notifications'),
+  ).toBeVisible();
+  const address = await text(page, /^http:/).innerText();
+  const topic = await text(page, /^[\da-f]{32}$/).innerText();
+  const phone = await listenForAlerts(`${address}/${topic}`);
+  await expect(text(page, 'Your phone may be silent')).toBeVisible();
+  await expect(
+    text(page, 'Last connected: within the past hour.'),
+  ).toBeVisible();
   await button(page, 'Send me a test').click();
   await expect
     .poll(() => trayOf(phone))
     .toMatchObject([{ title: 'This is your test' }]);
+  await page.request.get(trayOf(phone)[0].click);
+  await expect(text(page, 'Your phone rings')).toBeVisible();
 
   await button(page, 'Switch off phone alerts').click();
   await phone.closed;
@@ -54,6 +70,30 @@ test('with no mail, Home offers phone alerts once, and they can be tested and sw
   await button(page, 'Back').click();
   await expect(card(page, 'Buzzes I sent')).toBeVisible();
   await expect(text(page, 'Hear buzzes with the app closed')).toBeHidden();
+});
+
+test('Home asks a member with a connected but untested phone to test it, and Settings tells of a refused email', async ({
+  server,
+  openDevice,
+}) => {
+  const [ana, ben] = await createHousehold(server, 'Ana', 'Ben');
+  const topic = await switchAlertsOn(ben);
+  await ana.put('buzz', { title: 'Mow', assigneeId: ben.id });
+  await pollAlerts(topic);
+  Object.assign(server.mailbox, { refusing: true });
+  server.advance(MINUTE / 2);
+  await emailUnconfirmed(server.services);
+
+  const { page } = await openDevice(ben);
+  await openRow(page, 'Check that your phone rings');
+  await expect(text(page, 'The last email to you was refused')).toBeVisible();
+  await expect(text(page, /^Apple Mail fetches Gmail/)).toBeVisible();
+  await expect(text(page, 'Not tested yet')).toBeVisible();
+  await tapTestAlert(ben, topic);
+  await expect(text(page, 'Your phone rings')).toBeVisible();
+  await button(page, 'Back').click();
+  await expect(card(page, 'Buzzes to me')).toBeVisible();
+  await expect(text(page, 'Check that your phone rings')).toBeHidden();
 });
 
 // The headless shell shows no notifications.

@@ -1,4 +1,4 @@
-import type { Reach } from '@household/core/models/notifications';
+import { phoneRings, type Reach } from '@household/core/models/notifications';
 import { Platform } from 'react-native';
 import { create } from 'zustand';
 import type { ServerClient } from '../clients/serverClient';
@@ -11,11 +11,11 @@ export const useReach = create<{ reach: Reach | null }>(() => ({
 
 export async function refreshReach(client: ServerClient): Promise<void> {
   const reach = await client.call<Reach>('GET', '/account/reach');
-  await writePreference('phoneAlertsOn', reach.phoneAlerts === 'on');
+  await writePreference('phoneAlertsOn', phoneRings(reach));
   useReach.setState({ reach });
 }
 
-/** Whether the ntfy app rings for this phone, which then leaves the ringing to it. */
+/** Whether the ntfy app is known to ring on this phone. If so, this app does not ring for the same things. */
 export async function isRungByAlerts(): Promise<boolean> {
   return Platform.OS === 'android' && readPreference('phoneAlertsOn');
 }

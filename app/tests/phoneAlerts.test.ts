@@ -22,7 +22,7 @@ beforeEach(async () => {
   await openAs(ben);
 });
 
-/** Gives a function that asks for alerts as the ntfy app does. */
+/** Returns a function that asks for alerts as the ntfy app does. */
 async function subscribe() {
   const { url } = await ben.ok('POST', '/account/phone-alerts');
   const poll = () =>
@@ -31,13 +31,21 @@ async function subscribe() {
   return poll;
 }
 
-test('Android subscribes in one tap, and an iPhone shows a code for another phone', async () => {
+async function tapTestAlert(poll) {
+  await ben.ok('POST', '/account/test-notification');
+  await (await fetch(JSON.parse(await poll()).click)).text();
+}
+
+test('Android is guided to allow notifications before it subscribes, and an iPhone shows a code for another phone', async () => {
   const openURL = jest.spyOn(Linking, 'openURL').mockResolvedValue(true);
   await openTab('More');
   await press(/^Settings/);
   await press(/^Notifications/);
   await press(isAndroid ? 'Ring this phone' : 'Ring an Android phone');
   await text(/Keep it to yourself/);
+  await text('2. Open ntfy and allow notifications');
+  expect(openURL).not.toHaveBeenCalled();
+  if (isAndroid) await press('Subscribe in ntfy');
   const link =
     /^ntfy:\/\/127\.0\.0\.1:\d+\/[\da-f]{32}\?display=Household%20Chore%20List&secure=false$/;
   await waitFor(() =>
@@ -47,7 +55,7 @@ test('Android subscribes in one tap, and an iPhone shows a code for another phon
   );
 });
 
-test('an Android phone that takes alerts leaves its reminders to them', async () => {
+test('an Android phone leaves its reminders to alerts only after a test is tapped', async () => {
   await ana.put('checkup', {
     title: 'Filter',
     intervalCount: 3,
@@ -55,7 +63,11 @@ test('an Android phone that takes alerts leaves its reminders to them', async ()
     nextDue: '2099-01-01',
   });
   await waitFor(() => expect(system.scheduled.size).toBe(1));
-  await subscribe();
+  const poll = await subscribe();
+  killApp();
+  await runInBackground();
+  expect(system.scheduled.size).toBe(1);
+  await tapTestAlert(poll);
   killApp();
   await runInBackground();
   expect(system.scheduled.size).toBe(isAndroid ? 0 : 1);
@@ -68,6 +80,7 @@ test('an Android phone that takes alerts leaves its reminders to them', async ()
 test('Android does not ring again for what an alert carried, and confirms it only when it is seen', async () => {
   killApp();
   const poll = await subscribe();
+  await tapTestAlert(poll);
   await ana.put('buzz', { title: 'Fix sink', assigneeId: ben.id });
   await waitFor(async () => expect(await poll()).toContain('Fix sink'));
   await runInBackground();

@@ -57,9 +57,25 @@ export interface PushGateway {
 
 /** How a member is reached while the app is closed. */
 export const reach = z.object({
-  /** `waiting` has a topic, but no phone has listened to it within a day. */
+  /** `on` if a phone has connected to the member's topic within a day, and `waiting` if none has. */
   phoneAlerts: z.enum(['off', 'waiting', 'on']),
+  /** Whether the member has tapped a test alert that was sent to their present topic. */
+  phoneTested: z.boolean(),
+  /** When a phone was last connected. It is updated once an hour. */
+  phoneConnectedAt: z.string().nullable(),
   email: z.enum(['unavailable', 'off', 'on']),
+  /** When the latest notification email to the member failed, or null if it was accepted. */
+  emailRefusedAt: z.string().nullable(),
 });
 
 export type Reach = z.infer<typeof reach>;
+
+/** Whether the member's phone is connected and is known to show its alerts. */
+export function phoneRings({ phoneAlerts, phoneTested }: Reach): boolean {
+  return phoneAlerts === 'on' && phoneTested;
+}
+
+/** Whether the member's phone is connected but may be silent. */
+export function needsPhoneTest({ phoneAlerts, phoneTested }: Reach): boolean {
+  return phoneAlerts === 'on' && !phoneTested;
+}

@@ -11,6 +11,7 @@ import recordCount from './migrations/002/recordCount';
 import removals from './migrations/002/removals';
 import importIds from './migrations/003/importIds';
 import trash from './migrations/003/trash';
+import reach from './migrations/003/reach';
 
 /** The migration steps that lead to each version, starting with version 1. */
 const migrations = [
@@ -24,7 +25,7 @@ const migrations = [
     phoneAlerts,
     childrenInOrder,
   ],
-  [importIds, trash],
+  [importIds, trash, reach],
 ];
 
 export const LATEST_VERSION = migrations.length;

@@ -13,6 +13,8 @@ export interface Tables {
     displayName: string;
     timeZone: string;
     emailFallback: Flag;
+    /** When the latest notification email failed, or null if it was accepted. */
+    emailRefusedAt: number | null;
     householdId: string | null;
     createdAt: number;
   };
@@ -127,6 +129,8 @@ export interface Tables {
     stamp: number;
     /** When a phone was last known to be listening. */
     connectedAt: number | null;
+    /** When the member tapped a test alert that was sent to this topic. */
+    testedAt: number | null;
   };
   /** One row for each file on disk. Both ids are null once it is discarded. */
   files: {

@@ -76,3 +76,13 @@ export function tapOnIt({ actions }: NtfyMessage): Promise<Response> {
   const action = actions?.find(({ label }) => label === 'On it');
   return fetch(action?.url ?? '', { method: 'POST', body: new Uint8Array() });
 }
+
+/** Sends the member a test and taps its alert, after which the server relies on their phone. */
+export async function tapTestAlert(
+  member: ApiUser,
+  topicUrl: string,
+): Promise<void> {
+  await member.ok('POST', '/account/test-notification');
+  const alert = (await pollAlerts(topicUrl)).at(-1);
+  await (await fetch(alert?.click ?? '')).text();
+}

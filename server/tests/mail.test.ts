@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { setTimeout as sleep } from 'node:timers/promises';
 import tls from 'node:tls';
-import { MINUTE, SECOND } from '@household/core/models/time';
+import { DAY, MINUTE, SECOND } from '@household/core/models/time';
 import { beforeEach, expect, onTestFinished, test, vi } from 'vitest';
 import { emailUnconfirmed } from '../features/notifications/emailFallback';
 import { createHousehold } from '../testing/apiUser';
@@ -112,17 +112,58 @@ test('a server that greets after six seconds gets its mail', async () => {
   expect(subjects()).toEqual(['Ana buzzed you: Fix sink']);
 });
 
-test('an address that is refused for good is not tried again', async () => {
+/** Makes the mail server answer 550 to the recipient or to the message. */
+async function rejectMail(hook, message) {
   await mailbox.close();
   await reopenMailbox({
-    onRcptTo: (_address, _session, done) =>
-      done(Object.assign(new Error('No such user'), { responseCode: 550 })),
+    async [hook](sent, _session, done) {
+      await sent.toArray?.();
+      done(Object.assign(new Error(message), { responseCode: 550 }));
+    },
   });
+}
+const refusedAt = async () =>
+  (await ben.ok('GET', '/account/reach')).emailRefusedAt;
+
+test.each(['No such user', '5.1.1 That account does not exist'])(
+  'an address that gets “550 %s” is not tried again',
+  async message => {
+    await rejectMail('onRcptTo', message);
+    await buzz();
+    await after(30 * SECOND);
+    await after(60 * MINUTE);
+    expect(server.gateway.emailed).toHaveLength(1);
+    expect(server.logLines.join()).toContain('refused for good');
+    expect(await refusedAt()).not.toBeNull();
+  },
+);
+
+test.each([
+  ['5.4.5 Daily user sending limit exceeded', 'onData'],
+  ['5.7.1 Relay access denied', 'onRcptTo'],
+  ['relay not permitted', 'onRcptTo'],
+])(
+  'an email outlasts a day of “550 %s”, and Settings is told meanwhile',
+  async (message, hook) => {
+    await rejectMail(hook, message);
+    await buzz();
+    await after(30 * SECOND);
+    await after(DAY);
+    expect(await refusedAt()).toBe(new Date(clock).toISOString());
+    await mailbox.close();
+    await reopenMailbox();
+    await after(10 * MINUTE);
+    await after(10 * MINUTE);
+    expect(subjects()).toEqual(['Ana buzzed you: Fix sink']);
+    expect(await refusedAt()).toBeNull();
+  },
+);
+
+test('an email that is still rejected after four days is given up', async () => {
+  await rejectMail('onData', '5.7.1 Looks like spam');
   await buzz();
-  await after(30 * SECOND);
-  await after(60 * MINUTE);
-  expect(server.gateway.emailed).toHaveLength(1);
-  expect(server.logLines.join()).toContain('refused for good');
+  for (const wait of [30 * SECOND, 4 * DAY, DAY]) await after(wait);
+  expect(server.gateway.emailed).toHaveLength(2);
 });
 
 test('what is cancelled or corrected within thirty seconds is not mailed, and a later change is', async () => {

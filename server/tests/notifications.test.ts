@@ -256,7 +256,7 @@ describe('the email fallback', () => {
     expect(mailsTo(ben)).toMatchObject([
       {
         subject: 'Ana buzzed you: Fix sink',
-        text: expect.stringContaining(`${server.url}/buzz/${sent.id}`),
+        text: expect.stringContaining(`${server.url}/answer/${sent.id}`),
       },
     ]);
     expect(await delivery(sent)).toBe('emailed');

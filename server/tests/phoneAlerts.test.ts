@@ -17,6 +17,7 @@ import {
   pollAlerts,
   switchAlertsOn,
   tapOnIt,
+  tapTestAlert,
   trayOf,
 } from '../testing/alertPhone';
 import { createHousehold, signIn } from '../testing/apiUser';
@@ -187,20 +188,27 @@ describe('an alert', () => {
     expect(phone.events.map(each => each.event)).toEqual(['open', 'message']);
   });
 
-  test('puts off the email to within ten minutes', async () => {
+  async function isEmailedAfter(wait, { id }) {
+    clock += wait;
+    await emailUnconfirmed(server.services);
+    return server.gateway.emailed.some(each => each.data.recordId === id);
+  }
+
+  test('to a tested phone puts off the email to within ten minutes', async () => {
+    await tapTestAlert(ben, topic);
     const sent = await buzz();
     await pollAlerts(topic);
-    const emailed = async wait => {
-      clock += wait;
-      await emailUnconfirmed(server.services);
-      return server.gateway.emailed.some(
-        each => each.data.recordId === sent.id,
-      );
-    };
-    expect([await emailed(9 * MINUTE), await emailed(MINUTE)]).toEqual([
-      false,
-      true,
-    ]);
+    expect(await isEmailedAfter(9 * MINUTE, sent)).toBe(false);
+    expect(await isEmailedAfter(MINUTE, sent)).toBe(true);
+  });
+
+  test('to an untested phone does not put off the email, which says how to change that', async () => {
+    const sent = await buzz();
+    expect(await pollAlerts(topic)).toHaveLength(1);
+    expect(await isEmailedAfter(30 * SECOND, sent)).toBe(true);
+    expect(
+      server.mailbox.mails.findLast(mail => mail.to === ben.email).text,
+    ).toContain('send yourself a test');
   });
 
   test('comes for a reminder, but not for one’s own tap', async () => {
@@ -265,6 +273,16 @@ describe('the topic', () => {
       .toEqual(names.slice(2));
   });
 
+  test('loses no alert to a `since` that belongs to the phone’s other topic', async () => {
+    const cys = await switchAlertsOn(cy);
+    await buzz('For Ben');
+    clock += SECOND;
+    await buzz('For Cy', cy);
+    const [{ id: since }] = await pollAlerts(cys);
+    const both = `${topic},${cys.split('/').at(-1)}`;
+    await shows(await listen(both, 'json', since), ['Ana buzzed you: For Ben']);
+  });
+
   test('outlasts signing out of a laptop, but not of the Android app', async () => {
     await ben.ok('POST', '/devices', { token: 'phone', opensAppLinks: true });
     const laptop = await signIn(server, 'Ben', ben.email);
@@ -292,9 +310,18 @@ describe('the topic', () => {
 
 test('Settings is told what reaches me, and a test goes both ways at once', async () => {
   const reach = () => ben.ok('GET', '/account/reach');
-  expect(await reach()).toEqual({ phoneAlerts: 'waiting', email: 'on' });
+  expect(await reach()).toEqual({
+    phoneAlerts: 'waiting',
+    phoneTested: false,
+    phoneConnectedAt: null,
+    email: 'on',
+    emailRefusedAt: null,
+  });
   const phone = await listen(topic);
-  await expect.poll(reach).toEqual({ phoneAlerts: 'on', email: 'on' });
+  const phoneConnectedAt = new Date(clock).toISOString();
+  await expect
+    .poll(reach)
+    .toMatchObject({ phoneAlerts: 'on', phoneConnectedAt });
 
   await ben.ok('POST', '/account/test-notification');
   expect((await ben.call('POST', '/account/test-notification')).status).toBe(
@@ -307,9 +334,31 @@ test('Settings is told what reaches me, and a test goes both ways at once', asyn
   ).toBe('This is your test');
   expect(await ben.notifications()).toEqual([]);
 
+  expect(JSON.stringify(server.mailbox.mails)).not.toContain('/answer/test');
+  expect((await reach()).phoneTested).toBe(false);
+  const page = await fetch(trayOf(phone)[0].click);
+  expect(await page.text()).toContain('Your phone rings');
+  expect((await reach()).phoneTested).toBe(true);
+
   clock += DAY + SECOND;
   await ben.ok('PUT', '/account', { emailFallback: false });
-  expect(await reach()).toEqual({ phoneAlerts: 'waiting', email: 'off' });
+  expect(await reach()).toMatchObject({
+    phoneAlerts: 'waiting',
+    phoneConnectedAt,
+    email: 'off',
+  });
+});
+
+test('a test proves only the topic that it was sent to, and only while it is fresh', async () => {
+  await tapTestAlert(ben, topic);
+  const [{ click }] = await pollAlerts(topic);
+  await switchAlertsOn(cy);
+  expect(await statusOf(click.replace(ben.id, cy.id))).toBe(403);
+  const renewed = await switchAlertsOn(ben);
+  expect(await statusOf(click)).toBe(403);
+  expect((await ben.ok('GET', '/account/reach')).phoneTested).toBe(false);
+  clock += 2 * MINUTE;
+  expect(await pollAlerts(renewed)).toEqual([]);
 });
 
 test('a server that stops breaks its WebSockets, which is what makes the Android app come back', async () => {

@@ -1,49 +1,44 @@
-import type { Reach } from '@household/core/models/notifications';
+import {
+  needsPhoneTest,
+  type Reach,
+} from '@household/core/models/notifications';
 import { SECOND } from '@household/core/models/time';
 import { type ReactNode, useEffect, useState } from 'react';
-import { Linking, Platform, Text, View } from 'react-native';
+import { Text, View } from 'react-native';
 import Button from '../../components/Button';
-import QrCode from '../../components/QrCode';
 import Tag from '../../components/Tag';
 import { confirmFirst } from '../../context/confirmation';
 import type { TagProps } from '../../data/looks';
-import { subscribeLink } from '../../data/reachWording';
+import { describeConnection } from '../../data/reachWording';
+import { useToday } from '../../hooks/clock';
 import { useHousehold } from '../../hooks/household';
 import { refreshReach } from '../../notifications/reach';
 import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
-
-type State = Reach['phoneAlerts'];
+import PhoneAlertSteps, { isAndroid } from './PhoneAlertSteps';
 
 const ASK_EVERY = 2 * SECOND;
 
-const tags: Record<State, TagProps> = {
+const tags: Record<Reach['phoneAlerts'] | 'untested', TagProps> = {
   off: { label: 'Off', tone: 'grey' },
   waiting: { label: 'No phone is listening', tone: 'orange' },
+  untested: { label: 'Not tested yet', tone: 'orange' },
   on: { label: 'On', tone: 'green' },
 };
 
-const isAndroid = (): boolean =>
-  Platform.OS === 'web'
-    ? navigator.userAgent.includes('Android')
-    : Platform.OS === 'android';
-
-async function openInNtfy(url: string): Promise<void> {
-  await Linking.openURL(subscribeLink(url)).catch(() => {
-    throw new Error('Install the ntfy app first, then try again.');
-  });
-}
-
 export default function PhoneAlertsCard({
-  state,
+  reach,
 }: {
-  state: State;
+  reach: Reach;
 }): ReactNode {
   const { type, box } = useTheme();
   const { client, call } = useHousehold();
-  // The server keeps only its hash, so it can be shown only until this page closes.
+  const today = useToday();
+  const state = needsPhoneTest(reach) ? 'untested' : reach.phoneAlerts;
+  // The server stores only the topic's hash, so its address can be shown only until this page closes.
   const [url, setUrl] = useState('');
-  const isPairing = Boolean(url) && state !== 'on';
+  const isConnected = reach.phoneAlerts === 'on';
+  const isPairing = state === 'untested' || (state === 'waiting' && url !== '');
 
   useEffect(() => {
     if (!isPairing) return undefined;
@@ -54,7 +49,7 @@ export default function PhoneAlertsCard({
 
   const renew = async (): Promise<void> => {
     const sure =
-      state !== 'on' ||
+      !isConnected ||
       (await confirmFirst({
         title: 'Make a new secret?',
         message:
@@ -65,7 +60,6 @@ export default function PhoneAlertsCard({
     const made = await call<{ url: string }>('POST', '/account/phone-alerts');
     setUrl(made.url);
     await refreshReach(client);
-    if (isAndroid()) await openInNtfy(made.url);
   };
   const switchOff = async (): Promise<void> => {
     await client.call('DELETE', '/account/phone-alerts');
@@ -86,31 +80,16 @@ export default function PhoneAlertsCard({
         <Tag {...tags[state]} />
       </View>
       <Text style={type.detail}>
-        For Android. Install the free ntfy app, from F-Droid or Google Play. It
-        listens straight to your household’s server, and rings while this app is
-        closed. An iPhone gets email instead.
+        For Android. The ntfy app listens straight to your household’s server,
+        and rings while this app is closed. An iPhone gets email instead.
       </Text>
-      {isPairing && (
-        <>
-          {isAndroid() ? (
-            <Button compact label="Open ntfy" onPress={() => openInNtfy(url)} />
-          ) : (
-            <QrCode
-              text={subscribeLink(url)}
-              name="QR code to scan with the Android phone"
-            />
-          )}
-          <Text style={type.detail}>
-            {isAndroid() ? 'Or' : 'Scan this with the phone, or'} subscribe to
-            this address in ntfy. Keep it to yourself: whoever has it can read
-            and answer your buzzes.
-          </Text>
-          <Text selectable style={type.name}>
-            {url}
-          </Text>
-        </>
+      {reach.phoneConnectedAt && (
+        <Text style={type.detail}>
+          {describeConnection(reach.phoneConnectedAt, today)}
+        </Text>
       )}
-      {state !== 'on' && !url ? (
+      {isPairing && <PhoneAlertSteps url={isConnected ? null : url} />}
+      {!isConnected && !url ? (
         <Button
           compact
           icon="smartphone"

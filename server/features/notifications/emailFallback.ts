@@ -1,4 +1,4 @@
-import { MINUTE, SECOND } from '@household/core/models/time';
+import { DAY, MINUTE, SECOND } from '@household/core/models/time';
 import pLimit from 'p-limit';
 import type { Transaction } from '../../database/database';
 import { openHousehold } from '../../records/householdWriter';
@@ -16,6 +16,11 @@ const AT_ONCE = MAIL_CONNECTIONS - 1;
  * long.
  */
 const CLAIM_LIFE = SEND_TIMEOUT + 10 * SECOND;
+/** Long enough for a daily sending limit to reset, and for someone to mend a relay over a weekend. */
+const RETRY_REJECTED_FOR = 4 * DAY;
+/** RFC 3463's status codes for a bad destination address, and the words of servers that send no such code. */
+const UNKNOWN_RECIPIENT =
+  /\b5\.1\.[1236]\b|no such user|user unknown|unknown user/i;
 
 /**
  * Exponential backoff from ten seconds, capped at 50 seconds for the first half hour and at ten minutes after
@@ -26,13 +31,37 @@ function retryDelay(tries: number, age: number): number {
   return Math.round(Math.min(5 * SECOND * 2 ** tries, longest));
 }
 
-/** The mail server will never take this address or this message. A wrong password, say, can still be mended. */
-function isFinal(error: unknown): boolean {
-  const { responseCode = 0, command = '' } = error as {
+/**
+ * Whether to stop trying an email. SMTP calls every 5xx reply permanent, but a daily sending limit
+ * (550 5.4.5) resets and a relay fault gets mended. So only an unknown recipient is final at once.
+ */
+function isFinal(error: unknown, age: number): boolean {
+  const {
+    responseCode = 0,
+    command = '',
+    response = '',
+  } = error as {
     responseCode?: number;
     command?: string;
+    response?: string;
   };
-  return responseCode >= 500 && ['RCPT TO', 'DATA'].includes(command);
+  const isRejected =
+    responseCode >= 500 && ['RCPT TO', 'DATA'].includes(command);
+  return (
+    isRejected && (UNKNOWN_RECIPIENT.test(response) || age > RETRY_REJECTED_FOR)
+  );
+}
+
+async function setEmailRefusedAt(
+  { db }: Transaction,
+  userId: string,
+  emailRefusedAt: number | null,
+): Promise<void> {
+  await db
+    .updateTable('users')
+    .set({ emailRefusedAt })
+    .where('id', '=', userId)
+    .execute();
 }
 
 async function setEmailAt(
@@ -85,12 +114,16 @@ async function emailOne(services: Services, id: string): Promise<void> {
   try {
     await gateway.send(userId, claimed.notification, 'email');
   } catch (err) {
-    if (isFinal(err)) log.error({ err }, 'An email was refused for good');
+    const age = now() - createdAt;
+    const givesUp = isFinal(err, age);
+    if (givesUp) log.error({ err }, 'An email was refused for good');
     else if (emailTries === 2) log.error({ err }, 'An email failed twice');
-    const retryAt = now() + retryDelay(emailTries, now() - createdAt);
-    await database.write(tx =>
-      setEmailAt(tx, id, isFinal(err) ? null : retryAt),
-    );
+    const retryAt = now() + retryDelay(emailTries, age);
+    await database.write(async tx => {
+      await tx.lock(householdId);
+      await setEmailAt(tx, id, givesUp ? null : retryAt);
+      await setEmailRefusedAt(tx, userId, now());
+    });
     return;
   }
   await database.write(async tx => {
@@ -98,6 +131,7 @@ async function emailOne(services: Services, id: string): Promise<void> {
     const { data } = claimed.notification;
     await noteTold(tx, household, userId, { id, data, by: 'emailed', at });
     await setEmailAt(tx, id, null);
+    await setEmailRefusedAt(tx, userId, null);
   });
 }
 

@@ -1,34 +1,15 @@
-import { type Reach, reach } from '@household/core/models/notifications';
-import { DAY, isWithin, SECOND } from '@household/core/models/time';
+import { reach } from '@household/core/models/notifications';
+import { SECOND } from '@household/core/models/time';
 import { Refusal } from '@household/core/rules/engine/refusal';
 import * as z from 'zod';
 import { readRoute, type Route, writeRoute } from '../../http/route';
 import { SERVER } from '../../records/householdWriter';
 import type { Services } from '../../services/services';
 import { endPhoneAlerts, replaceTopic } from './alerts/topics';
+import { readReach } from './readReach';
 import { settle } from './settling';
 
 const BETWEEN_TESTS = 10 * SECOND;
-
-async function readReach(
-  { database, mailer, now }: Services,
-  userId: string,
-): Promise<Reach> {
-  const row = await database.db
-    .selectFrom('users')
-    .leftJoin('phoneAlerts', 'phoneAlerts.userId', 'users.id')
-    .select(['emailFallback', 'topicHash', 'connectedAt'])
-    .where('users.id', '=', userId)
-    .executeTakeFirst();
-  const listening = isWithin(DAY, row?.connectedAt ?? 0, now())
-    ? 'on'
-    : 'waiting';
-  const email = row?.emailFallback ? 'on' : 'off';
-  return {
-    phoneAlerts: row?.topicHash ? listening : 'off',
-    email: mailer ? email : 'unavailable',
-  };
-}
 
 export const reachRoutes: Route[] = [
   readRoute({

@@ -12,6 +12,7 @@ import { findSubscription, noteListening, type Subscription } from './topics';
 export const OPEN_APP_GRACE = 4 * SECOND;
 /** How long an email waits after a phone alert. Five seconds are left for the email job's own delay. */
 const EMAIL_AFTER_ALERT = 10 * MINUTE - 5 * SECOND;
+const TEST_LIFE = MINUTE;
 
 const setAlertedAt = prepared((db, { id, at }: { id: string; at: number }) =>
   db
@@ -31,10 +32,22 @@ const putOffEmail = prepared(
       .where('emailTries', '=', 0),
 );
 
+/** ntfy lists old messages silently when it subscribes, so a tap on an old test would prove nothing. */
+function isStaleTest(
+  { notification, row, applies }: Waiting,
+  now: number,
+): boolean {
+  return (
+    applies &&
+    notification.data.kind === 'test' &&
+    !isWithin(TEST_LIFE, row.createdAt, now)
+  );
+}
+
 async function noteAlerted(
   tx: Transaction,
   services: Services,
-  { userId, householdId }: Subscription['member'],
+  { member: { userId, householdId }, isTested }: Subscription,
   alerts: Waiting[],
   at: number,
 ): Promise<void> {
@@ -42,7 +55,7 @@ async function noteAlerted(
   for (const { notification, row } of alerts) {
     const { id, data } = notification;
     const [stored] = await setAlertedAt(tx, { id, at });
-    if (data.kind !== 'test')
+    if (isTested && data.kind !== 'test')
       await putOffEmail(tx, { id, emailAt: row.createdAt + EMAIL_AFTER_ALERT });
     await noteTold(tx, household, userId, { id, data, by: 'alerted', at });
     // The notification may have been confirmed or become outdated while the alert was being sent.
@@ -65,7 +78,10 @@ export class AlertFeed {
     since: string | undefined,
   ) {
     // Clamp the cursor, or an invalid `since` could skip all future alerts.
-    this.cursor = Math.min(stampSince(since), subscription.stamp);
+    this.cursor = Math.min(
+      stampSince(subscription.topicHash, since),
+      subscription.stamp,
+    );
     this.skipsSent = since === undefined;
   }
 
@@ -96,15 +112,17 @@ export class AlertFeed {
         isWithin(OPEN_APP_GRACE, row.createdAt, now),
     );
     const ready = held ? page.slice(0, page.indexOf(held)) : page;
-    const news = ready.filter(({ applies, row }) =>
-      row.alertedAt === null ? applies : !this.skipsSent,
-    );
+    const news = ready
+      .filter(alert => !isStaleTest(alert, now))
+      .filter(({ applies, row }) =>
+        row.alertedAt === null ? applies : !this.skipsSent,
+      );
     news.forEach(alert => send(ntfyMessageOf(services, current, alert)));
     this.cursor = ready.at(-1)?.row.alertStamp ?? this.cursor;
     const first = news.filter(({ row }) => row.alertedAt === null);
     if (first.length > 0) {
       await database.write(tx =>
-        noteAlerted(tx, services, current.member, first, now),
+        noteAlerted(tx, services, current, first, now),
       );
     }
     if (ready.length === PAGE_SIZE) return this.catchUp(send, appIsOpen);

@@ -3,11 +3,12 @@ import { APP_ORIGIN, pathOfNotification } from '@household/core/models/paths';
 import type { Buzz } from '@household/core/models/records';
 import { SECOND } from '@household/core/models/time';
 import type { Services } from '../../../services/services';
-import { answerLink, stepsOpenTo } from '../answers/answerLinks';
+import { answerLink } from '../answers/answerLinks';
 import type { Waiting } from '../waiting';
+import { testAlertLink } from './testAlert';
 import type { Subscription } from './topics';
 
-const MESSAGE_ID = /^([\da-z]{8})[\da-f]{4}$/;
+const MESSAGE_ID = /^([\da-z]{8})([\da-f]{4})$/;
 /** ntfy's "high" pops up over the screen; its default only sounds. */
 const PRIORITY = { usual: 3, high: 4 };
 const PRESSING = ['buzzed', 'nudged', 'freeze', 'test'];
@@ -35,16 +36,22 @@ export interface NtfyMessage {
   actions?: NtfyAction[];
 }
 
-/** A phone drops a repeated id whatever its topic, so the id has a part of its own beside the stamp. */
-function messageId(stamp: number, topicHash: string): string {
-  const mark = Buffer.from(topicHash, 'base64url').toString('hex', 0, 2);
-  return stamp.toString(36).padStart(8, '0') + mark;
+function topicMark(topicHash: string): string {
+  return Buffer.from(topicHash, 'base64url').toString('hex', 0, 2);
 }
 
-/** The stamp after which a phone wants its alerts. The Android app says `none` until it has had a first one. */
-export function stampSince(since = ''): number {
-  const stamp = MESSAGE_ID.exec(since)?.[1];
-  if (stamp) return parseInt(stamp, 36);
+/** A message id is the alert's stamp and a mark of its topic, because ntfy drops repeated ids across all topics. */
+function messageId(stamp: number, topicHash: string): string {
+  return stamp.toString(36).padStart(8, '0') + topicMark(topicHash);
+}
+
+/**
+ * Returns the stamp after which to send a topic's alerts. A phone sends one `since` for all its topics,
+ * so another topic's id means from the start, as `all` and `none` do. The phone drops what it already has.
+ */
+export function stampSince(topicHash: string, since = ''): number {
+  const [, stamp, mark] = MESSAGE_ID.exec(since) ?? [];
+  if (stamp && mark === topicMark(topicHash)) return parseInt(stamp, 36);
   return /^\d{1,10}$/.test(since) ? Number(since) * SECOND : 0;
 }
 
@@ -66,7 +73,7 @@ function actionsOf(
   // A reply's alert stays after the buzz is accepted, finished or reassigned, when the button would be stale.
   const buzz =
     data.recordType === 'buzz' && data.kind !== 'replied' && (record as Buzz);
-  if (buzz && stepsOpenTo(member.userId, buzz).includes('on-it')) {
+  if (buzz && buzz.status === 'sent' && buzz.assigneeId === member.userId) {
     actions.push({
       id: 'on-it',
       action: 'http',
@@ -89,7 +96,7 @@ function actionsOf(
   return actions;
 }
 
-/** The alert itself while it applies, and after that its withdrawal. */
+/** Returns the ntfy message for an alert, or a `message_delete` if the alert has stopped applying. */
 export function ntfyMessageOf(
   services: Services,
   subscription: Subscription,
@@ -105,13 +112,20 @@ export function ntfyMessageOf(
     sequence_id: id,
   };
   if (!alert.applies) return { ...envelope, event: 'message_delete' };
-  const origin = opensAppLinks ? APP_ORIGIN : services.publicUrl();
-  return {
+  const shown = {
     ...envelope,
     event: 'message',
     title,
-    message: body,
     priority: PRESSING.includes(data.kind) ? PRIORITY.high : PRIORITY.usual,
+  } as const;
+  if (data.kind === 'test') {
+    const message = 'Tap this alert to confirm that your phone rings.';
+    return { ...shown, message, click: testAlertLink(services, subscription) };
+  }
+  const origin = opensAppLinks ? APP_ORIGIN : services.publicUrl();
+  return {
+    ...shown,
+    message: body,
     click: origin + pathOfNotification(data),
     actions: actionsOf(services, subscription, alert),
   };

@@ -13,6 +13,8 @@ export interface Subscription {
   /** Whether the member is signed in to the installed Android app. */
   opensAppLinks: boolean;
   connectedAt: number | null;
+  /** Whether the member has tapped a test alert that was sent to this topic. */
+  isTested: boolean;
   stamp: number;
 }
 
@@ -37,6 +39,7 @@ const topicByHash = prepared((db, { topicHash }: { topicHash: string }) =>
     )
     .select(row => [
       'connectedAt',
+      'testedAt',
       'phoneAlerts.stamp',
       'records.data as member',
       row
@@ -74,6 +77,7 @@ export async function findSubscription(
     member: JSON.parse(row.member) as Membership,
     opensAppLinks: row.opensAppLinks === 1,
     connectedAt: row.connectedAt,
+    isTested: row.testedAt !== null,
     stamp: row.stamp,
   };
 }
@@ -85,7 +89,11 @@ export async function replaceTopic(
   now: number,
 ): Promise<string> {
   const topic = randomBytes(16).toString('hex');
-  const fresh = { topicHash: hashToken(topic), connectedAt: null };
+  const fresh = {
+    topicHash: hashToken(topic),
+    connectedAt: null,
+    testedAt: null,
+  };
   await tx.db
     .insertInto('phoneAlerts')
     .values({ userId, stamp: now, ...fresh })

@@ -1,50 +1,75 @@
 import { id } from '@household/core/models/fields';
 import type { Buzz, Membership } from '@household/core/models/records';
 import { DAY } from '@household/core/models/time';
+import {
+  type BuzzActor,
+  type BuzzStep,
+  mayTake,
+} from '@household/core/rules/buzzes/buzzAccess';
 import { Refusal } from '@household/core/rules/engine/refusal';
 import type { FastifyRequest } from 'fastify';
 import * as z from 'zod';
 import { linkProof, linkSigner } from '../../../http/signatures';
 import type { Services } from '../../../services/services';
+import type { BuzzThread } from './buzzThread';
 
 const answerLinks = linkSigner('answer', 14 * DAY);
 
 export const ANSWER_ROUTE = '/answer/:id';
-export const stepLabels = { 'on-it': 'On it', done: 'Done' };
 
 const link = linkProof.extend({
   id,
   member: id,
-  step: z.enum(['on-it', 'done']),
+  /** What a POST does. `cost` saves a cost by itself, after its Done was refused. */
+  step: z.enum(['on-it', 'done', 'reply', 'decline', 'cost']),
+  /** Makes a GET redirect to this attachment of the buzz. */
+  file: id.optional(),
 });
 
 export type AnswerLink = z.infer<typeof link>;
 export type Step = AnswerLink['step'];
 
-export function stepsOpenTo(userId: string, buzz: Buzz): Step[] {
-  if (buzz.assigneeId !== userId) return [];
-  if (buzz.status === 'sent') return ['on-it', 'done'];
-  return buzz.status === 'on_it' ? ['done'] : [];
+interface OfferedStep {
+  step: Step;
+  label: string;
+  rule: BuzzStep;
 }
 
-/** A link is good for one assignment and one membership, so it stays dead if the buzz or the member comes back. */
+const offeredSteps: OfferedStep[] = [
+  { step: 'on-it', label: 'On it', rule: 'accept' },
+  { step: 'done', label: 'Done', rule: 'finish' },
+  { step: 'reply', label: 'Reply', rule: 'reply' },
+  { step: 'decline', label: 'Can’t do it', rule: 'decline' },
+];
+
+export function stepsOpenTo(actor: BuzzActor, buzz: Buzz): OfferedStep[] {
+  return offeredSteps.filter(({ rule }) => mayTake(rule, buzz, actor));
+}
+
+/**
+ * A link is signed for one membership, so it stays dead if its member leaves and joins again. An assignee's
+ * link is also signed for one assignment, so it stays dead if the buzz is reassigned and later comes back.
+ */
 function claimsOf(
   { userId, householdId, joinedAt }: Membership,
   buzz: Buzz,
+  assignedAt: string | null,
 ): string[] {
-  return [userId, householdId, joinedAt, buzz.id, buzz.assignedAt];
+  const claims = [userId, householdId, joinedAt, buzz.id];
+  return assignedAt ? [...claims, assignedAt] : claims;
 }
 
-/** Lets one member answer one buzz without signing in. */
+/** Returns a link that lets one member read and answer one buzz without signing in. */
 export function answerLink(
   services: Services,
   member: Membership,
   buzz: Buzz,
   step: Step,
 ): string {
+  const assignedAt = buzz.assigneeId === member.userId ? buzz.assignedAt : null;
   const query = new URLSearchParams({
     member: member.userId,
-    ...answerLinks.sign(services, claimsOf(member, buzz)),
+    ...answerLinks.sign(services, claimsOf(member, buzz, assignedAt)),
     step,
   });
   return `${services.publicUrl()}${ANSWER_ROUTE.replace(':id', buzz.id)}?${query}`;
@@ -66,14 +91,21 @@ export function linkOf({ params, query }: FastifyRequest): AnswerLink {
   return data;
 }
 
-export function holds(
+/**
+ * Verifies a link's signature and expiry. An `outdated` link is genuine, but was signed for an assignment
+ * that has since ended, by a hand-back or a reassignment.
+ */
+export function checkLink(
   services: Services,
   proof: AnswerLink,
   member: Membership,
-  buzz: Buzz,
-): boolean {
-  return (
-    answerLinks.verify(services, claimsOf(member, buzz), proof) &&
-    buzz.assigneeId === member.userId
-  );
+  { buzz, events }: BuzzThread,
+): 'valid' | 'outdated' | 'invalid' {
+  const isSignedFor = (assignedAt: string | null): boolean =>
+    answerLinks.verify(services, claimsOf(member, buzz, assignedAt), proof);
+  const isAssignee = buzz.assigneeId === member.userId;
+  if (isSignedFor(null) || (isAssignee && isSignedFor(buzz.assignedAt)))
+    return 'valid';
+  // The event that began an assignment is dated with that assignment's `assignedAt`.
+  return events.some(event => isSignedFor(event.at)) ? 'outdated' : 'invalid';
 }

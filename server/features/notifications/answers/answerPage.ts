@@ -10,17 +10,23 @@ const STYLE = `
 body{padding:16px;background:var(--page);color:var(--ink);font:16px/1.4 system-ui,sans-serif}
 main{max-width:640px;margin:auto}
 main,section,form{display:grid;gap:12px;grid-template-columns:minmax(0,1fr)}
-section,form.done{padding:16px;border-radius:12px;background:var(--card);overflow-wrap:anywhere}
-h1{font-size:22px}p{white-space:pre-wrap}.detail{color:var(--muted);font-size:14px}
-label,[role]{font-weight:600}[role=status]{color:var(--good)}[role=alert]{color:var(--bad)}
-input,button,a{min-height:48px;padding:12px;border-radius:12px;font:inherit}
-input{border:1px solid #8A8A8A;background:none;color:inherit}
-button{border:0;background:#1A73E8;color:#FFF;font-weight:600;cursor:pointer}button:active{opacity:.6}
-form+form button{border:1px solid var(--link);background:none;color:var(--link)}
-a{color:var(--link);font-weight:600;text-align:center}`;
+section{padding:16px;border-radius:12px;background:var(--card);overflow-wrap:anywhere}
+h1{font-size:22px}h2{font-size:18px}p{white-space:pre-wrap}.detail{color:var(--muted);font-size:14px}
+h2,b,label,[role]{font-weight:600}[role=status]{color:var(--good)}[role=alert]{color:var(--bad)}
+input,textarea,button,summary,a{min-height:48px;padding:12px;border-radius:12px;font:inherit}
+input,textarea{border:1px solid #8A8A8A;background:none;color:inherit}textarea{resize:vertical}
+button,summary,a{color:var(--link);font-weight:600;text-align:center;cursor:pointer}
+button{width:100%;border:0;background:#1A73E8;color:#FFF}
+button.quiet,.files a.named{border:1px solid var(--link);background:none;color:var(--link)}
+button:active,summary:active,a:active{opacity:.6}details p{margin-bottom:12px}
+.files{display:grid;gap:8px;grid-template-columns:repeat(auto-fill,minmax(120px,1fr))}
+.files a.named{grid-column:1/-1;order:1}.files a.photo{padding:0}
+img{display:block;width:100%;aspect-ratio:1;border-radius:12px}`;
 
-const POLICY = `default-src 'none'; style-src 'sha256-${hash('sha256', STYLE, 'base64')}'; form-action 'self'; base-uri 'none'; frame-ancestors 'none'`;
+const POLICY = `default-src 'none'; img-src 'self'; style-src 'sha256-${hash('sha256', STYLE, 'base64')}'; form-action 'self'; base-uri 'none'; frame-ancestors 'none'`;
 
+// All the buttons share one form, so that whatever is typed reaches the server whichever is pressed.
+// Enter in the cost field presses the form's first button, which is why a hidden one comes first.
 const PAGE = `<!doctype html>
 <html lang="en">
 <meta charset="utf-8">
@@ -31,36 +37,80 @@ const PAGE = `<!doctype html>
 <main>
 <section>
 {{#outcome}}<p role="status">{{.}}</p>{{/outcome}}
+{{#problem}}<p role="alert">{{.}}</p>{{/problem}}
+{{#unsaved}}<p role="alert">{{.}}</p>{{/unsaved}}
 <h1>{{title}}</h1>
 {{#detail}}<p class="detail">{{.}}</p>{{/detail}}
 {{#notes}}<p>{{.}}</p>{{/notes}}
-{{#problem}}<p role="alert">{{.}}</p>{{/problem}}
+{{#files.length}}<div class="files">{{#files}}
+{{#thumbnail}}<a class="photo" href="{{url}}"><img src="{{.}}" alt="{{name}}"></a>{{/thumbnail}}
+{{^thumbnail}}<a class="named" href="{{url}}">{{name}}</a>{{/thumbnail}}
+{{/files}}</div>{{/files.length}}
 </section>
-{{#onIt}}<form method="post" action="{{.}}"><button>On it</button></form>{{/onIt}}
-{{#done}}<form class="done" method="post" action="{{action}}">
-<label for="cost">Cost in {{currency}} (optional)</label>
-<input id="cost" name="cost" inputmode="decimal" autocomplete="off" value="{{typed}}" aria-describedby="hint">
+{{#form}}<form method="post">
+<input type="hidden" name="written" value="{{written}}">
+{{#cost}}<button hidden formaction="{{action}}"></button>{{/cost}}
+{{#onIt}}<button formaction="{{.}}">On it</button>{{/onIt}}
+{{#messages.length}}<section>
+<h2>Replies</h2>
+{{#messages}}<div><p><b>{{heading}}</b> <span class="detail">{{time}}</span></p><p>{{text}}</p></div>{{/messages}}
+</section>{{/messages.length}}
+{{#reply}}<section>
+<label for="text">Your reply</label>
+<textarea id="text" name="text" rows="2"{{#error}} aria-describedby="text-error" autofocus{{/error}}>{{typed}}</textarea>
+{{#error}}<p id="text-error" role="alert">{{.}}</p>{{/error}}
+<button class="quiet" formaction="{{action}}">Reply</button>
+{{#decline}}<details{{#isOpen}} open{{/isOpen}}>
+<summary>Can’t do it</summary>
+<p class="detail">It goes back to {{sender}}. To say why, write it above.</p>
+<button formaction="{{action}}">Hand it back</button>
+</details>{{/decline}}
+</section>{{/reply}}
+{{#cost}}<section>
+<label for="cost">Cost in {{currency}}{{#finishes}} (optional){{/finishes}}</label>
+<input id="cost" name="cost" inputmode="decimal" autocomplete="off" value="{{typed}}" aria-describedby="hint"{{#error}} autofocus{{/error}}>
 {{#error}}<p id="hint" role="alert">{{.}}</p>{{/error}}
-{{^error}}<p id="hint" class="detail">Leave it empty if it cost nothing.</p>{{/error}}
-<button>Mark done</button>
-</form>{{/done}}
-<a href="{{appPath}}">Open the app</a>
+{{^error}}<p id="hint" class="detail">{{#finishes}}Leave it empty if it cost nothing.{{/finishes}}{{^finishes}}If you spent it, it can still go in Costs.{{/finishes}}</p>{{/error}}
+<button{{#onIt}} class="quiet"{{/onIt}} formaction="{{action}}">{{#finishes}}Mark done{{/finishes}}{{^finishes}}Keep the cost{{/finishes}}</button>
+</section>{{/cost}}
+</form>{{/form}}
+{{#appPath}}<a href="{{.}}">Open the app</a>{{/appPath}}
 </main>
 </html>`;
 
-export interface AnswerView {
-  title: string;
-  appPath: string;
-  outcome?: string;
-  detail?: string;
-  notes?: string;
-  problem?: string;
-  /** Where the "On it" button posts. */
-  onIt?: string;
-  done?: { action: string; currency: string; typed?: string; error?: string };
+/** A text field, with the address that its button posts to. */
+interface FieldView {
+  action: string;
+  typed: string;
+  error: string;
 }
 
-/** A page with no script, for whichever browser a mail app opens. */
+export interface FormView {
+  /** Sent back with the form. See `AnswerForm`. */
+  written: number;
+  /** The address that the "On it" button posts to. */
+  onIt?: string;
+  reply?: FieldView;
+  decline?: { action: string; sender: string; isOpen: boolean };
+  /** `finishes` is whether the button marks the buzz done, or only saves the cost. */
+  cost?: FieldView & { currency: string; finishes: boolean };
+}
+
+export interface AnswerView {
+  title: string;
+  appPath?: string;
+  outcome?: string;
+  problem?: string;
+  /** Warnings about typed values that have not been saved. */
+  unsaved?: string[];
+  detail?: string;
+  notes?: string;
+  files?: { name: string; url: string; thumbnail: string }[];
+  messages?: { heading: string; time: string; text: string }[];
+  form?: FormView;
+}
+
+/** Sends the page. It has no script, so that it works in whichever browser a mail app opens. */
 export function sendAnswerPage(
   reply: FastifyReply,
   view: AnswerView,
