@@ -124,7 +124,7 @@ test('a receipt of exactly 20 MB comes back byte for byte, and can be deleted', 
   await ana.page.getByRole('radio', { name: 'Receipt' }).click();
   await chooseFile(ana.page, 'Choose a PDF', pdf);
 
-  await sentTile(ben.page, 'manual.pdf').click();
+  await button(ben.page, 'Rename, share or delete manual.pdf').click();
   await expect(text(ben.page, /^Added by Ana .* 20 MB$/)).toBeVisible();
   expect((await downloaded(ben.page)).equals(pdf.buffer)).toBe(true);
   await button(ben.page, 'Delete receipt').click();
@@ -271,7 +271,7 @@ test('the receipt of a refused Done is kept, and follows its cost', async ({
   link.setOffline(true);
   await button(page, 'Done: Fix sink').click();
   await field(page, 'Cost (optional)').fill('45');
-  await button(page, 'Receipts and who did it').click();
+  await button(page, 'Receipts, notes and more').click();
   await chooseFile(page, 'Choose a PDF', pdfFile());
   await button(page, 'Mark done').click();
   await expect(page.getByRole('dialog')).toHaveCount(0);

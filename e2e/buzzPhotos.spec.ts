@@ -25,15 +25,15 @@ test('a buzz sent offline carries its photo and says that its item is covered, t
   ana.link.setOffline(false);
   await openRow(card(ben.page, 'Buzzes to me'), 'Fix furnace');
   await expect(text(ben.page, covered)).toBeVisible();
-  await expect(button(ben.page, 'Add photo')).toBeVisible();
-  await expect(card(ben.page, 'Photos')).toBeHidden();
+  await expect(button(ben.page, 'Add photo or PDF')).toBeVisible();
+  await expect(card(ben.page, 'Photos and PDFs')).toBeHidden();
 
   const [buzz] = await api.all('buzz');
   await ben.api.ok('POST', `/buzzes/${buzz.id}/done`);
   await expect.poll(() => held).toHaveLength(1);
   await held[0].continue();
-  await expect(card(ben.page, 'Photos').locator('img')).toBeVisible();
-  await expect(button(ben.page, 'Add photo')).toBeHidden();
+  await expect(card(ben.page, 'Photos and PDFs').locator('img')).toBeVisible();
+  await expect(button(ben.page, 'Add photo or PDF')).toBeHidden();
   expect(await api.all('attachment')).toMatchObject([
     { buzzId: buzz.id, name: photo.name },
   ]);

@@ -6,6 +6,7 @@ import {
 } from '@household/core/rules/costs/costTotals';
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { newestFirst } from './costs';
+import { distinctName } from './itemNames';
 import { categoryLooks, type ItemLook, noItemLook } from './items';
 import { providerOf } from './providers';
 
@@ -43,7 +44,7 @@ export function groupsOf(
       const item = records.get('item', key ?? '');
       if (!item) return noItemLook;
       return {
-        label: item.name,
+        label: distinctName(item, records),
         tone: categoryLooks[item.category].tone,
         itemId: item.id,
       };

@@ -1,4 +1,5 @@
 import type { Cost, Item } from '@household/core/models/records';
+import { paidCentsOf } from '@household/core/rules/costs/costTotals';
 import { parseAmount } from '@household/core/rules/money';
 import { search } from './search';
 
@@ -33,7 +34,10 @@ export function searchCosts(
     const cents = centsOf(word);
     if (cents === null) return null;
     const most = /[.,]\d\d?\D*$/.test(word) ? cents : cents + 99;
-    return ({ cost }) => cost.amountCents >= cents && cost.amountCents <= most;
+    return ({ cost }) =>
+      [cost.amountCents, paidCentsOf(cost)].some(
+        amount => amount >= cents && amount <= most,
+      );
   };
   // “1 234,56 €” is one amount, not three words.
   const words = centsOf(query) === null ? query : query.replace(/\s/g, '');

@@ -2,6 +2,7 @@ import type { Cost } from '@household/core/models/records';
 import {
   ALL_TIME,
   costsIn,
+  paidCentsOf,
   splitByYear,
   subtotalsBy,
   totalOf,
@@ -27,6 +28,24 @@ export function newestFirst(costs: readonly Cost[]): Cost[] {
     const field = a.date === b.date ? 'updatedAt' : 'date';
     return Number(a[field] < b[field]) - Number(a[field] > b[field]);
   });
+}
+
+/** Returns a line such as "$120.00 paid · $45.00 refunded", or an empty string if nothing came back. */
+export function describeRefund(
+  cost: Cost,
+  money: (cents: number) => string,
+): string {
+  if (!cost.refundedCents) return '';
+  return `${money(paidCentsOf(cost))} paid · ${money(cost.refundedCents)} refunded`;
+}
+
+/** Returns the item of the earliest of a buzz's costs that has one. The item may have been chosen only at Done. */
+export function itemOfFirstCost(
+  buzzId: string,
+  costs: readonly Cost[],
+): string | null {
+  const linked = costs.filter(cost => cost.buzzId === buzzId && cost.itemId);
+  return newestFirst(linked).at(-1)?.itemId ?? null;
 }
 
 export function nameOfPeriod(period: Period): string {

@@ -6,6 +6,8 @@ import {
 import { latestFirst } from './sorting';
 
 export interface Provider {
+  /** The same for every spelling of the name. */
+  key: string;
   name: string;
   phone: string;
   lastUsed: string;
@@ -23,6 +25,7 @@ export function providerOf(costs: readonly Cost[]): Provider {
   const latest = latestOf(costs);
   const withPhone = latestOf(costs.filter(cost => cost.providerPhone));
   return {
+    key: latest ? providerKey(latest) : '',
     name: latest?.provider ?? '',
     phone: withPhone?.providerPhone ?? '',
     lastUsed: latest?.date ?? '',

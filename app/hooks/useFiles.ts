@@ -1,4 +1,5 @@
 import type { FileSize } from '@household/core/models/attachments';
+import { presentHolderOf } from '@household/core/rules/stuff/attachments';
 import { useEffect, useState } from 'react';
 import { useStore } from 'zustand';
 import { filesOf } from '../data/files';
@@ -13,12 +14,16 @@ export function useUploads<T>(select: (state: UploadState) => T): T {
 
 /** Returns a record's files, including uploads that are still on this device. */
 export function useFilesOf(holderId: string): FileDetails[] {
+  const { sync } = useHousehold();
   const queued = useUploads(state => state.queued);
   const refused = useUploads(state => state.refused);
   const attachments = useRecords(records =>
     records.children('attachment', holderId),
   );
-  return filesOf(holderId, attachments, [...queued, ...refused]);
+  const uploads = [...queued, ...refused].filter(
+    file => presentHolderOf(sync.records, file).id === holderId,
+  );
+  return filesOf(attachments, uploads);
 }
 
 /** Returns an upload's progress in words, or null once the server has the file. */

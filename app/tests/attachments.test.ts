@@ -77,6 +77,23 @@ test('a photo is resized, shows its progress, and is shared from the viewer', as
   });
 });
 
+test('a long screenshot is cut into pages at its full width', async () => {
+  const ana = await openFurnace();
+  await attach('Choose a photo', {
+    bytes: photoOf(1170, 5000),
+    mimeType: 'image/jpeg',
+  });
+  await sheetClosed();
+  await synced(ana, 'attachment', [{}, {}, {}]);
+  await press(/^Page 3 of 3/);
+  await press('Share');
+  await waitFor(() => expect(system.shared).toHaveLength(1));
+  expect(sidesOf(system.shared[0].bytes)).toEqual({
+    width: 1170,
+    height: 1731,
+  });
+});
+
 test('an upload survives a restart and an emptied cache, and its copy goes when it is deleted', async () => {
   const ana = await openFurnace();
   backend.link.setOffline(true);
@@ -92,7 +109,6 @@ test('an upload survives a restart and an emptied cache, and its copy goes when 
   emptyCache();
   await showFurnace();
   await press(SENT_MANUAL);
-  await press('Open or share');
   await waitFor(() => expect(system.shared).toMatchObject([pdf]));
 
   const copies = new Directory(Paths.cache, 'attachments');
@@ -159,7 +175,7 @@ test('several files keep their names, and one is renamed while it is on its way'
   ]);
   await sheetClosed();
   expect(performance.now()).toBeGreaterThan(pickerState.goneAt);
-  await press(/^scan0001.pdf, /);
+  await press('Rename, share or delete scan0001.pdf');
   await press('Rename');
   fireEvent.changeText(screen.getByLabelText('Name'), 'Boiler manual');
   await press('Save');
@@ -201,9 +217,7 @@ test('the invite goes to the share sheet, and signing out leaves no file behind'
   await attach('Choose a PDF', pdf);
   await sheetClosed();
   await press(SENT_MANUAL);
-  await press('Open or share');
   await waitFor(() => expect(system.shared).toHaveLength(1));
-  await press('Back');
   system.transfersWaitFor = new Promise(() => {});
   await attach('Choose a PDF', pdf);
   await sheetClosed();

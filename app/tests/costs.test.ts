@@ -31,6 +31,7 @@ test('a cost is typed on the decimal keypad, charted and shared', async () => {
   await button('No item, $135.00, 2 repairs · 100%');
   await synced(ana, 'cost', [{}, { amountCents: 4500, date: '2030-06-15' }]);
 
+  await happen(() => fireEvent.press(screen.getByText('By date')));
   const chart = await field('Costs by month');
   await happen(() =>
     fireEvent(chart, 'layout', { nativeEvent: { layout: { width: 360 } } }),
@@ -51,6 +52,7 @@ test('a cost is typed on the decimal keypad, charted and shared', async () => {
   await press('June 2030: $45.00');
   await text('June 2030 only');
 
+  await press('Import, export and report');
   await press('Export CSV');
   await waitFor(() => expect(system.shared).toHaveLength(1));
   const [{ uri, mimeType, bytes }] = system.shared;

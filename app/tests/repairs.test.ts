@@ -22,7 +22,9 @@ test('a cost calls its provider and opens a link, and the report is shared as a 
   });
   await openAs(ana);
   await press(/This year/);
+  await press('Import, export and report');
   await press('Home report');
+  await press('Make the report');
   await waitFor(() => expect(system.shared).toHaveLength(1));
   const [{ uri, mimeType, bytes }] = system.shared;
   expect(decodeURI(uri)).toMatch(/\/Repair history - Maple Street\.pdf$/);

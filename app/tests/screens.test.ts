@@ -87,6 +87,7 @@ test('Costs draws a bar for the month that has a cost', async () => {
 test('Costs shares its year as a CSV file', async () => {
   await open('costs');
   await button(/\d{4}: \$45\.00$/);
+  await press('Import, export and report');
   await press('Export CSV');
   await waitFor(() => expect(system.shared).toHaveLength(1));
   const [{ uri, mimeType, bytes }] = system.shared;

@@ -1,14 +1,36 @@
 import { File, Paths } from 'expo-file-system';
-import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
+import {
+  ImageManipulator,
+  type ImageRef,
+  SaveFormat,
+} from 'expo-image-manipulator';
 import { FILE_NOT_KEPT, StorageError } from './errors';
+import { pagesOf, type PhotoPage } from './photoPages';
 import {
   PHOTO_QUALITY,
+  type PickedFile,
   type PickedFiles,
-  withinLimit,
 } from './pickedFileTypes';
 
+async function savePage(
+  photo: ImageRef,
+  { crop, size }: PhotoPage,
+  format: SaveFormat,
+): Promise<Omit<PickedFile, 'name'>> {
+  const context = ImageManipulator.manipulate(photo).crop(crop).resize(size);
+  const page = await context.renderAsync().finally(() => context.release());
+  try {
+    const { uri } = await page.saveAsync({ format, compress: PHOTO_QUALITY });
+    return { uri, mime: `image/${format}`, sizeBytes: new File(uri).size };
+  } catch (cause) {
+    throw new StorageError(FILE_NOT_KEPT, cause);
+  } finally {
+    page.release();
+  }
+}
+
 export const pickedFiles: PickedFiles = {
-  async shrinkPhoto({ uri, mime }) {
+  async redrawPhoto({ uri, mime }) {
     // A PNG stays a PNG, because Android turns transparent pixels black in a JPEG.
     const format = mime === 'image/png' ? SaveFormat.PNG : SaveFormat.JPEG;
     const context = ImageManipulator.manipulate(uri);
@@ -18,15 +40,10 @@ export const pickedFiles: PickedFiles = {
       // render.
       const upright = await context.renderAsync();
       held.push(upright);
-      const small = await context.resize(withinLimit(upright)).renderAsync();
-      held.push(small);
-      const saved = await small
-        .saveAsync({ format, compress: PHOTO_QUALITY })
-        .catch((cause: unknown) => {
-          throw new StorageError(FILE_NOT_KEPT, cause);
-        });
-      const sizeBytes = new File(saved.uri).size;
-      return { uri: saved.uri, mime: `image/${format}`, sizeBytes };
+      const files = [];
+      for (const page of pagesOf(upright))
+        files.push(await savePage(upright, page, format));
+      return files;
     } finally {
       held.forEach(pixels => pixels.release());
     }

@@ -1,28 +1,46 @@
+import { pagesOf, type PhotoPage } from './photoPages';
 import {
   PHOTO_QUALITY,
+  type PickedFile,
   type PickedFiles,
-  withinLimit,
 } from './pickedFileTypes';
+
+async function savePage(
+  photo: ImageBitmap,
+  { crop, size }: PhotoPage,
+): Promise<Omit<PickedFile, 'name'>> {
+  const canvas = new OffscreenCanvas(size.width, size.height);
+  const pen = canvas.getContext('2d') as OffscreenCanvasRenderingContext2D;
+  const from = [crop.originX, crop.originY, crop.width, crop.height] as const;
+  const to = [0, 0, size.width, size.height] as const;
+  pen.fillStyle = 'white';
+  pen.fillRect(...to);
+  pen.imageSmoothingQuality = 'high';
+  pen.drawImage(photo, ...from, ...to);
+  const jpeg = await canvas.convertToBlob({
+    type: 'image/jpeg',
+    quality: PHOTO_QUALITY,
+  });
+  return {
+    uri: URL.createObjectURL(jpeg),
+    mime: jpeg.type,
+    sizeBytes: jpeg.size,
+  };
+}
 
 // Uses a canvas directly. On the web, expo-image-manipulator resizes in JavaScript and encodes a full-size PNG
 // on the way, which freezes the page.
 export const pickedFiles = {
-  async shrinkPhoto({ uri }) {
+  async redrawPhoto({ uri }) {
     const upright = await createImageBitmap(await (await fetch(uri)).blob());
-    const { width, height } = withinLimit(upright);
-    const canvas = new OffscreenCanvas(width, height);
-    const pen = canvas.getContext('2d') as OffscreenCanvasRenderingContext2D;
-    pen.fillStyle = 'white';
-    pen.fillRect(0, 0, width, height);
-    pen.imageSmoothingQuality = 'high';
-    pen.drawImage(upright, 0, 0, width, height);
-    upright.close();
-    const small = await canvas.convertToBlob({
-      type: 'image/jpeg',
-      quality: PHOTO_QUALITY,
-    });
-    const { type: mime, size: sizeBytes } = small;
-    return { uri: URL.createObjectURL(small), mime, sizeBytes };
+    try {
+      const files = [];
+      for (const page of pagesOf(upright))
+        files.push(await savePage(upright, page));
+      return files;
+    } finally {
+      upright.close();
+    }
   },
 
   measure: file => file,

@@ -5,6 +5,8 @@ import { DIRECTION_MARKS, numberFormat } from './costs/numberFormats';
 
 export type ParsedAmount = { cents: number } | { error: string };
 
+export const NEGATIVE_AMOUNT = 'The amount cannot be negative.';
+
 const MAX_TYPED_LENGTH = 64;
 /** Matches a dash that stands for zero cents, as in “45,-”. */
 const NO_CENTS_DASH = /(\d[.,])[-–]{1,2}(?=\D*$)/;
@@ -123,7 +125,7 @@ export function parseAmount(
   const typed = normalise(trimmed, locale);
   if (typed === '') return { error: 'Enter an amount.' };
   if (/^\D*[-−–].*\d|\d ?[-−–]\D*$|^\(.*\d.*\)$/.test(typed)) {
-    return { error: 'The amount cannot be negative.' };
+    return { error: NEGATIVE_AMOUNT };
   }
   const { figure, sides } = takeApart(typed);
   const strangers = sides.filter(side =>

@@ -1,36 +1,39 @@
 import { type ReactNode, useCallback } from 'react';
 import { useWatch } from 'react-hook-form';
-import { makeAndModel } from '../../data/items';
+import { choiceOfItem, distinctName } from '../../data/itemNames';
 import { sortedByText } from '../../data/sorting';
-import { useHousehold, useRecord, useRecords } from '../../hooks/household';
+import { useHousehold, useRecords } from '../../hooks/household';
+import { useItem } from '../../hooks/useItem';
 import { newId } from '../../utils/newId';
 import WarrantyNote from '../WarrantyNote';
+import ItemSuggestions from './ItemSuggestions';
 import PickerField from './PickerField';
 
 interface Props {
   /** Shows a note if the item is under warranty on the form's `date`, or today if the form has no date. */
   withWarranty?: boolean;
+  /** The title of the buzz that the form belongs to. An item that the title names is suggested. */
+  buzzTitle?: string;
 }
 
-/** Links the form's record to an item, which can be added on the spot. A retired item is offered only while it is the one chosen. */
-export default function ItemField({ withWarranty }: Props): ReactNode {
-  const { put } = useHousehold();
+/** Links the form's record to an item, which can be added on the spot. A retired item is listed only when searched for. */
+export default function ItemField({
+  withWarranty,
+  buzzTitle,
+}: Props): ReactNode {
+  const { put, sync } = useHousehold();
   const [itemId, day] = useWatch<Record<string, string | null>>({
     name: ['itemId', 'date'],
   });
-  const chosen = useRecord('item', itemId);
+  const chosen = useItem(itemId);
   const items = useRecords(records => records.all('item'));
   const listChoices = useCallback(
     () =>
-      sortedByText(
-        items.filter(item => !item.retiredOn || item.id === itemId),
-        item => item.name,
-      ).map(item => ({
-        value: item.id,
-        label: item.name,
-        detail: makeAndModel(item),
+      sortedByText(items, item => item.name).map(item => ({
+        ...choiceOfItem(item, sync.records),
+        onlyInSearch: item.retiredOn !== null,
       })),
-    [items, itemId],
+    [items, sync],
   );
   const add = async (name: string): Promise<string> => {
     const id = newId();
@@ -43,11 +46,12 @@ export default function ItemField({ withWarranty }: Props): ReactNode {
         name="itemId"
         label="Item"
         none="No item"
-        chosen={chosen?.name}
+        chosen={chosen && distinctName(chosen, sync.records)}
         listChoices={listChoices}
         onAdd={add}
       />
-      {withWarranty && <WarrantyNote itemId={itemId} day={day} />}
+      {!chosen && <ItemSuggestions otherText={buzzTitle} />}
+      {withWarranty && <WarrantyNote itemId={chosen?.id} day={day} />}
     </>
   );
 }

@@ -1,3 +1,4 @@
+import { nameKey } from '@household/core/rules/spelling';
 import { type ReactNode, useMemo, useState } from 'react';
 import { Text, useWindowDimensions } from 'react-native';
 import type { Choice } from '../../data/looks';
@@ -14,12 +15,18 @@ import Tick from '../Tick';
 const SHOWN = 30;
 /** The minimum height taken by the sheet's title, its search box and the gap above the sheet. */
 const ABOVE_CHOICES = 150;
+// The label is also searched without its spaces, so that "dishwasher" finds "Dish washer".
 const wordsOf = ({ label, detail = '' }: Choice<string>): string =>
-  `${label} ${detail}`;
+  `${label} ${nameKey(label)} ${detail}`;
+
+interface PickerChoice extends Choice<string> {
+  /** Hides a rarely wanted choice until it is searched for. A new choice may still be added under its label. */
+  onlyInSearch?: boolean;
+}
 
 export interface PickerProps {
   /** Called as the sheet opens, so that a long list does not slow its form. */
-  listChoices: () => readonly Choice<string>[];
+  listChoices: () => readonly PickerChoice[];
   /** The label for choosing nothing, where that is allowed. */
   none?: string;
   /** Creates a new choice from the search text, and returns its value. */
@@ -29,7 +36,7 @@ export interface PickerProps {
 interface Props extends PickerProps {
   title: string;
   value: string | null;
-  onChoose: (value: string | null) => void;
+  onChoose: (value: string | null) => unknown;
   onClose: () => void;
 }
 
@@ -53,19 +60,27 @@ export default function PickerSheet({
     ];
   }, [listChoices, value]);
   usePreparedSearch(choices, wordsOf);
+  const typed = query.trim();
   const found = useMemo(
-    () => search(choices, query, wordsOf),
-    [choices, query],
+    () =>
+      typed
+        ? search(choices, typed, wordsOf)
+        : choices.filter(
+            choice => !choice.onlyInSearch || choice.value === value,
+          ),
+    [choices, typed, value],
   );
   // The choices that fit on screen are painted first, so that the sheet opens quickly.
   const { height } = useWindowDimensions();
   const inView = Math.ceil((height - ABOVE_CHOICES) / TARGET);
   const isPainted = usePainted<string | null>(query, null) === query;
   const drawn = isPainted ? SHOWN : Math.min(SHOWN, inView);
-  const typed = query.trim();
+  const typedKey = nameKey(typed);
   const isNew =
     typed &&
-    !found.some(choice => choice.label.toLowerCase() === typed.toLowerCase());
+    !found.some(
+      choice => !choice.onlyInSearch && nameKey(choice.label) === typedKey,
+    );
 
   return (
     <Sheet title={title} onClose={onClose}>

@@ -1,17 +1,23 @@
 import type { Checkup, Cost, Item } from '@household/core/models/records';
 import { splitByYear, totalOf } from '@household/core/rules/costs/costTotals';
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
-import { newestFirst } from '../costs';
+import { describeRefund, newestFirst } from '../costs';
 import { formatDay } from '../dates';
 import { factsOf } from '../items';
 import { sortedByText } from '../sorting';
 import { unbroken } from '../wording';
 import { type Markup, markup } from './markup';
+import {
+  isInHomeReport,
+  type ReportContents,
+  reportedCosts,
+} from './reportContents';
 import { reportStyle } from './reportStyle';
 
 export interface ReportSource {
   records: RecordReader;
   householdName: string;
+  include: ReportContents;
   today: string;
   money: (cents: number) => string;
 }
@@ -50,7 +56,7 @@ function repairs(costs: readonly Cost[], source: ReportSource): Markup {
   const rows = costs.map(
     cost => markup`<tr>
       <td>${formatDay(cost.date)}</td>
-      <td>${cost.description}${aside(cost.notes)}</td>
+      <td>${cost.description}${aside(describeRefund(cost, source.money))}${source.include.notes && aside(cost.notes)}</td>
       <td>${cost.provider}${aside(cost.providerPhone)}</td>
       <td class="amount">${source.money(cost.amountCents)}</td>
     </tr>`,
@@ -90,14 +96,16 @@ function itemHistory(item: Item, source: ReportSource): Markup {
 
 /** Items in use come first, then retired ones, then what belongs to no item. */
 function homeHistory(source: ReportSource): Markup {
-  const { records } = source;
-  const items = sortedByText(records.all('item'), item => item.name);
+  const { records, include } = source;
+  const items = sortedByText(records.all('item'), item => item.name).filter(
+    item => isInHomeReport(item, include),
+  );
   const sections = [
     ...items.filter(item => !item.retiredOn),
     ...items.filter(item => item.retiredOn),
   ].map(item => markup`<h2>${item.name}</h2>${itemHistory(item, source)}`);
   const hasNoItem = ({ itemId }: Cost | Checkup): boolean =>
-    !records.get('item', itemId ?? '');
+    include.withoutItem && !records.get('item', itemId ?? '');
   const costs = newestFirst(records.all('cost').filter(hasNoItem));
   const done = checkupsDone(records.all('checkup').filter(hasNoItem), source);
   const rest =
@@ -107,8 +115,8 @@ function homeHistory(source: ReportSource): Markup {
 }
 
 /**
- * One item's history, or the whole home's, as a page to print.
- * It is for a buyer, so it leaves out who paid and an item's own notes, such as where a key is kept.
+ * Returns one item's history, or the whole home's, as an HTML page to print.
+ * The page is meant for a buyer, so it always leaves out who paid and an item's own notes, such as where a key is kept.
  */
 export function repairReport(
   source: ReportSource,
@@ -117,9 +125,7 @@ export function repairReport(
   const { records, householdName, today } = source;
   const subject = item?.name ?? householdName;
   const name = `Repair history - ${subject}`;
-  const costs = newestFirst(
-    item ? records.children('cost', item.id) : records.all('cost'),
-  );
+  const costs = newestFirst(reportedCosts(records, source.include, item));
   const years = (heading: Markup): Markup | false =>
     costs.length > 0 && markup`${heading}${yearTable(costs, source)}`;
   const body = item

@@ -14,7 +14,7 @@ import { useFilesOf } from '../../hooks/useFiles';
 import { pickedFiles } from '../../utils/pickedFiles';
 import { type FileSource, pickerGone } from '../../utils/pickFile';
 import { chooseFiles, prepareEach, queueFile } from './attachFiles';
-import { holderLooks, sourcesFor } from './holderLooks';
+import { fileSources, holderLooks } from './holderLooks';
 import PickProblem from './PickProblem';
 
 const kinds = choicesOf(attachmentKind.options);
@@ -37,15 +37,13 @@ export default function AttachSheet({ holder, onClose }: Props): ReactNode {
 
   const add = async (source: FileSource): Promise<void> => {
     setProblem(null);
-    // A PDF is no photo, so one that was left as such is filed as a manual.
-    const filedAs = source === 'document' && kind === 'photo' ? 'manual' : kind;
     const shelf = { type: holder.type, held };
     try {
       const chosen = await chooseFiles(source, shelf);
       if (chosen.length === 0) return;
       const gone = pickerGone();
       await prepareEach(chosen, shelf, file =>
-        queueFile(household, holder, filedAs, file).finally(() =>
+        queueFile(household, holder, kind, file).finally(() =>
           pickedFiles.release(file),
         ),
       );
@@ -68,7 +66,7 @@ export default function AttachSheet({ holder, onClose }: Props): ReactNode {
           />
         </Field>
       )}
-      {sourcesFor(holder.type).map(({ source, icon, label }) => (
+      {fileSources.map(({ source, icon, label }) => (
         <Button
           key={source}
           look="quiet"

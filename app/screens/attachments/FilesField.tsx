@@ -6,7 +6,7 @@ import Field from '../../components/forms/Field';
 import IconButton from '../../components/IconButton';
 import { layout, TARGET } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
-import { holderLooks, sourcesFor } from './holderLooks';
+import { fileSources, holderLooks } from './holderLooks';
 import PickProblem from './PickProblem';
 import TileFrame from './TileFrame';
 import type { FormFiles } from './usePickedFiles';
@@ -43,7 +43,7 @@ export default function FilesField({ files }: { files: FormFiles }): ReactNode {
         );
       })}
       <View style={layout.wrap}>
-        {sourcesFor(files.type).map(({ source, icon, label, short }) => (
+        {fileSources.map(({ source, icon, label, short }) => (
           <Button
             key={source}
             compact

@@ -26,14 +26,14 @@ export const holderLooks = {
     kind: 'receipt',
   },
   buzz: {
-    title: 'Photos',
-    add: 'Add photo',
+    title: 'Photos and PDFs',
+    add: 'Add photo or PDF',
     hint: undefined,
     kind: 'photo',
   },
 } satisfies Record<HolderType, HolderLook>;
 
-const sources = [
+export const fileSources = [
   { source: 'camera', icon: 'camera', label: 'Take a photo', short: 'Take' },
   {
     source: 'library',
@@ -48,9 +48,3 @@ const sources = [
     short: 'PDF',
   },
 ] as const;
-
-export function sourcesFor(type: HolderType): (typeof sources)[number][] {
-  return sources.filter(
-    ({ source }) => type !== 'buzz' || source !== 'document',
-  );
-}

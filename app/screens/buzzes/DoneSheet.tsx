@@ -1,15 +1,14 @@
-import { type Buzz, editableFields } from '@household/core/models/records';
+import type { Buzz } from '@household/core/models/records';
 import { costOfDone } from '@household/core/rules/costs/costs';
 import { memoize } from 'es-toolkit/function/memoize';
 import { memo, type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { Text } from 'react-native';
-import Button from '../../components/Button';
-import AmountField, {
-  optionalTypedAmount,
-} from '../../components/forms/AmountField';
+import AmountField from '../../components/forms/AmountField';
+import DayField from '../../components/forms/DayField';
 import FormSheet from '../../components/forms/FormSheet';
 import ItemField from '../../components/forms/ItemField';
+import TextField from '../../components/forms/TextField';
 import { useCheckedForm } from '../../components/forms/useCheckedForm';
 import { showDoneSheet, useDoneSheet } from '../../context/doneSheet';
 import { today } from '../../hooks/clock';
@@ -26,15 +25,10 @@ import { useKeepCost } from '../../hooks/useKeepCost';
 import { useTheme } from '../../styles/theme';
 import { newId } from '../../utils/newId';
 import { showToast } from '../../interaction/toasts';
-import FilesField from '../attachments/FilesField';
 import { usePickedFiles } from '../attachments/usePickedFiles';
-import ProviderFields from '../costs/ProviderFields';
-
-const doneForm = memoize((currency: string) =>
-  editableFields.cost
-    .pick({ itemId: true, provider: true, providerPhone: true })
-    .extend({ costCents: optionalTypedAmount(currency) }),
-);
+import { confirmFutureDate } from '../costs/confirmFutureDate';
+import MoreCostFields from '../costs/MoreCostFields';
+import { bodyOfDone, doneForm } from './doneForm';
 
 const TOO_LATE = 'This buzz was cancelled, reassigned or finished meanwhile.';
 
@@ -56,7 +50,6 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
     member => member.userId === buzz.senderId,
   );
   const [costId] = useState(newId);
-  const [isUnfolded, setIsUnfolded] = useState(false);
   const files = usePickedFiles('cost');
   const { currency } = useHouseholdRecord();
   const { methods, onSubmit } = useCheckedForm(doneForm(currency), {
@@ -64,10 +57,14 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
     itemId: buzz.itemId,
     provider: '',
     providerPhone: '',
+    description: '',
+    date: today(),
+    paidBy: userId,
+    notes: '',
   });
   const typed = useWatch({
     control: methods.control,
-    name: ['costCents', 'provider', 'providerPhone'],
+    name: ['costCents', 'description', 'provider', 'providerPhone', 'notes'],
   });
   const hasCost = files.picked.length > 0 || typed.some(text => text.trim());
   const stillMine = useBuzzSteps(buzz)('finish');
@@ -85,10 +82,10 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
   };
   const finish = onSubmit(async values => {
     const { costCents } = values;
-    if (lacksAmount(costCents)) return;
+    if (lacksAmount(costCents) || !(await confirmFutureDate(values))) return;
     hold(buzz);
     try {
-      await act('finishBuzz', buzz.id, { ...values, costId });
+      await act('finishBuzz', buzz.id, { ...bodyOfDone(values), costId });
       await files.attachTo(costId);
       close();
     } finally {
@@ -102,11 +99,11 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
     ]
       .filter(Boolean)
       .join(' ');
-    void showToast({ tone: 'news', title: `Done: ${buzz.title}`, detail });
+    showToast({ tone: 'news', title: `Done: ${buzz.title}`, detail });
   });
 
   const keepCost = onSubmit(async values => {
-    const cost = costOfDone({ ...values, date: today() }, buzz);
+    const cost = costOfDone(bodyOfDone(values), buzz);
     if (lacksAmount(values.costCents) || !cost) return;
     if (!(await saveCost(costId, cost))) return;
     await files.attachTo(costId);
@@ -135,22 +132,20 @@ function DoneForm({ buzz, hold }: Props): ReactNode {
         note="Leave it empty if it cost nothing."
         onSubmitEditing={stillMine ? finish : undefined}
       />
-      {hasCost && <ItemField withWarranty />}
-      {isUnfolded && (
+      {hasCost && (
         <>
-          <FilesField files={files} />
-          <ProviderFields />
+          <TextField
+            name="description"
+            label="Description"
+            placeholder="What was repaired?"
+            note="Left empty, it is the buzz’s title."
+          />
+          <ItemField withWarranty buzzTitle={buzz.title} />
         </>
       )}
-      {hasCost && !isUnfolded && (
-        <Button
-          compact
-          look="link"
-          icon="chevron-down"
-          label="Receipts and who did it"
-          onPress={() => setIsUnfolded(true)}
-        />
-      )}
+      <MoreCostFields files={files} hidesButton={!hasCost}>
+        <DayField name="date" label="Date" />
+      </MoreCostFields>
     </FormSheet>
   );
 }

@@ -1,4 +1,5 @@
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
+import Button from '../../components/Button';
 import BuzzRow from '../../components/BuzzRow';
 import Card from '../../components/Card';
 import HeadlineCard from '../../components/HeadlineCard';
@@ -7,6 +8,7 @@ import NotesCard from '../../components/NotesCard';
 import Page from '../../components/Page';
 import Row from '../../components/Row';
 import WarrantyNote from '../../components/WarrantyNote';
+import { describeRefund } from '../../data/costs';
 import { formatDay } from '../../data/dates';
 import { useMemberName, useMoney, useRecord } from '../../hooks/household';
 import FilesCard from '../attachments/FilesCard';
@@ -14,6 +16,7 @@ import EditButton from '../EditButton';
 import type { ScreenProps } from '../routes';
 import LinkedItem from '../stuff/LinkedItem';
 import CallButton from './CallButton';
+import RefundSheet from './RefundSheet';
 
 export default function CostDetail({
   route,
@@ -23,6 +26,7 @@ export default function CostDetail({
   const nameOf = useMemberName();
   const cost = useRecord('cost', id);
   const buzz = useRecord('buzz', cost?.buzzId);
+  const [isRefunding, setIsRefunding] = useState(false);
   if (!cost) return <MissingRecord title="Cost" />;
   const { provider, providerPhone, paidBy } = cost;
 
@@ -31,7 +35,7 @@ export default function CostDetail({
       <HeadlineCard
         label={cost.description}
         figure={money(cost.amountCents)}
-        note={formatDay(cost.date)}
+        note={`${formatDay(cost.date)}\n${describeRefund(cost, money)}`.trim()}
       />
       <WarrantyNote itemId={cost.itemId} day={cost.date} />
       {provider || providerPhone || paidBy ? (
@@ -58,6 +62,15 @@ export default function CostDetail({
         <Card title="From a buzz">
           <BuzzRow buzz={buzz} />
         </Card>
+      )}
+      <Button
+        look="quiet"
+        icon="corner-up-left"
+        label={cost.refundedCents ? 'Change the refund' : 'Record a refund'}
+        onPress={() => setIsRefunding(true)}
+      />
+      {isRefunding && (
+        <RefundSheet cost={cost} onClose={() => setIsRefunding(false)} />
       )}
     </Page>
   );

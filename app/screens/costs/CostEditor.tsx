@@ -1,19 +1,19 @@
 import { type Cost, editableFields } from '@household/core/models/records';
+import { paidCentsOf } from '@household/core/rules/costs/costTotals';
 import { memoize } from 'es-toolkit/function/memoize';
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 import type * as z from 'zod';
-import Button from '../../components/Button';
 import AmountField, {
+  NEGATIVE_COST,
   typedAmount,
   useAmountText,
 } from '../../components/forms/AmountField';
 import DayField from '../../components/forms/DayField';
 import ItemField from '../../components/forms/ItemField';
-import MemberField from '../../components/forms/MemberField';
 import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import MissingRecord from '../../components/MissingRecord';
-import { confirmFirst } from '../../context/confirmation';
+import { itemOfFirstCost } from '../../data/costs';
 import { formatDay } from '../../data/dates';
 import { today } from '../../hooks/clock';
 import {
@@ -23,28 +23,29 @@ import {
   useRecord,
 } from '../../hooks/household';
 import { showToast } from '../../interaction/toasts';
-import FilesField from '../attachments/FilesField';
 import { usePickedFiles } from '../attachments/usePickedFiles';
 import type { ScreenProps } from '../routes';
-import ProviderFields from './ProviderFields';
+import { confirmFutureDate } from './confirmFutureDate';
+import MoreCostFields from './MoreCostFields';
 
 const costForm = memoize((currency: string) =>
-  editableFields.cost.extend({ amountCents: typedAmount(currency) }),
+  editableFields.cost
+    .omit({ refundedCents: true })
+    .extend({ amountCents: typedAmount(currency, NEGATIVE_COST) }),
 );
 
-/** Asks before saving a future date, because a mistyped year would silently move the cost out of this year's total. */
-async function confirmFutureDate({
-  date,
-}: {
-  date?: string;
-}): Promise<boolean> {
-  if (!date || date <= today()) return true;
-  return confirmFirst({
-    title: 'Save a cost in the future?',
-    message: `It is dated ${formatDay(date)}.`,
-    yes: 'Save anyway',
-    no: 'Change the date',
-    harmless: true,
+/** The form for a refunded cost. Its field shows what was paid, and the refund is taken off again on saving. */
+function refundedCostForm(
+  currency: string,
+  refundedCents: number,
+): ReturnType<typeof costForm> {
+  return costForm(currency).extend({
+    amountCents: typedAmount(currency)
+      .refine(
+        paid => paid >= refundedCents,
+        'That is less than the refund. Change the refund first.',
+      )
+      .transform(paid => paid - refundedCents),
   });
 }
 
@@ -56,24 +57,31 @@ export default function CostEditor({
   const { userId, sync } = useHousehold();
   const money = useMoney();
   const amountText = useAmountText();
-  const schema = costForm(useHouseholdRecord().currency);
+  const { currency } = useHouseholdRecord();
+  const refundedCents = useRecord('cost', id)?.refundedCents;
+  const schema = refundedCents
+    ? refundedCostForm(currency, refundedCents)
+    : costForm(currency);
   const files = usePickedFiles('cost', id);
   const buzz = useRecord('buzz', buzzId);
   const checkup = useRecord('checkup', checkupId);
   const cause = buzz ?? checkup;
-  const [isUnfolded, setIsUnfolded] = useState(Boolean(id));
 
   const initial = (cost?: Cost): z.input<typeof schema> =>
     cost
       ? {
           ...editableFields.cost.parse(cost),
-          amountCents: amountText(cost.amountCents),
+          amountCents: amountText(paidCentsOf(cost)),
         }
       : {
           amountCents: '',
           description: cause?.title ?? '',
           date: today(),
-          itemId: cause?.itemId ?? itemId ?? null,
+          itemId:
+            (buzz && itemOfFirstCost(buzz.id, sync.records.all('cost'))) ??
+            cause?.itemId ??
+            itemId ??
+            null,
           buzzId: buzz?.id ?? null,
           paidBy: userId,
           provider: '',
@@ -89,7 +97,7 @@ export default function CostEditor({
       label: 'Add another',
       onPress: () => navigation.navigate('CostEditor', { itemId, buzzId }),
     };
-    void showToast({
+    showToast({
       tone: 'news',
       about: savedId,
       title: `Saved: ${cost.description}`,
@@ -109,29 +117,19 @@ export default function CostEditor({
       confirmSave={confirmFutureDate}
       afterSave={confirmSaved}
     >
-      <AmountField name="amountCents" label="Amount" autoFocus={!id} />
+      <AmountField
+        name="amountCents"
+        label={refundedCents ? 'Amount paid, before the refund' : 'Amount'}
+        autoFocus={!id}
+      />
       <TextField
         name="description"
         label="Description"
         placeholder="What was repaired?"
       />
       <DayField name="date" label="Date" />
-      <ItemField withWarranty />
-      {isUnfolded ? (
-        <>
-          <FilesField files={files} />
-          <ProviderFields />
-          <MemberField name="paidBy" label="Paid by" nobody="Not recorded" />
-          <TextField name="notes" label="Notes (optional)" multiline />
-        </>
-      ) : (
-        <Button
-          look="quiet"
-          icon="chevron-down"
-          label="Receipts, notes and more"
-          onPress={() => setIsUnfolded(true)}
-        />
-      )}
+      <ItemField withWarranty buzzTitle={buzz?.title} />
+      <MoreCostFields files={files} startsUnfolded={Boolean(id)} />
     </RecordEditor>
   );
 }

@@ -1,7 +1,6 @@
 import type { Cost } from '@household/core/models/records';
 import {
   ALL_TIME,
-  costsIn,
   type Period,
   totalOf,
 } from '@household/core/rules/costs/costTotals';
@@ -22,13 +21,13 @@ import {
   groupLines,
   groupsOf,
 } from '../../data/costLines';
-import { barsOf, nameOfPeriod, showsLastTwelveMonths } from '../../data/costs';
+import { showsLastTwelveMonths } from '../../data/costs';
 import BarFilter from './BarFilter';
 import CostChart from './CostChart';
-import CostFigures from './CostFigures';
 import CostRow from './CostRow';
-import CostTools from './CostTools';
 import GroupRow from './GroupRow';
+import PeriodTotal from './PeriodTotal';
+import type { CostSelection } from './useCostSelection';
 
 const styles = StyleSheet.create({
   inGroup: { paddingLeft: 16, paddingRight: 28 },
@@ -36,8 +35,8 @@ const styles = StyleSheet.create({
 
 const groupings: Choice<Grouping>[] = [
   { value: 'item', label: 'By item' },
-  { value: 'category', label: 'By category' },
   { value: 'date', label: 'By date' },
+  { value: 'category', label: 'By category' },
   { value: 'provider', label: 'By provider' },
   { value: 'payer', label: 'By payer' },
 ];
@@ -45,26 +44,24 @@ const groupings: Choice<Grouping>[] = [
 interface Props {
   all: readonly Cost[];
   period: Period;
+  selection: CostSelection;
 }
 
-/** A period's figures and chart, over a list that a chosen bar narrows. */
-export default function CostOverview({ all, period }: Props): ReactNode {
+/** A period's total over its totals per item. The list can be regrouped, and by date it comes with a chart that filters it. */
+export default function CostOverview({
+  all,
+  period,
+  selection,
+}: Props): ReactNode {
+  const { bars, bar, chooseBar, listed, subject } = selection;
   const navigation = useNavigation();
   const { records } = useHousehold().sync;
   const items = useRecords(reader => reader.all('item'));
   const nameOf = useMemberName();
   const today = useToday();
-  const [barKey, setBarKey] = useState<string>();
   const [grouping, setGrouping] = useState<Grouping>('item');
   const [openIds, setOpenIds] = useState<string[]>([]);
 
-  const bars = useMemo(() => barsOf(all, period, today), [all, period, today]);
-  const bar = bars.find(({ key }) => key === barKey);
-  const listed = useMemo(
-    () => bar?.costs ?? costsIn(all, period),
-    [bar, all, period],
-  );
-  const subject = bar?.name ?? nameOfPeriod(period);
   const totalCents = totalOf(listed);
   const lines = useMemo(
     () =>
@@ -113,24 +110,12 @@ export default function CostOverview({ all, period }: Props): ReactNode {
     <RowList
       refills
       rows={lines}
-      firstRows={3}
-      filter={`${period} ${grouping} ${barKey}`}
+      firstRows={6}
+      filter={`${period} ${grouping} ${bar?.key}`}
       renderRow={renderLine}
       header={
         <>
-          <CostFigures all={all} period={period} />
-          <CostChart
-            unit={period === ALL_TIME ? 'year' : 'month'}
-            title={
-              showsLastTwelveMonths(all, period, today)
-                ? 'Last 12 months'
-                : undefined
-            }
-            bars={bars}
-            chosen={bar}
-            onChoose={setBarKey}
-          />
-          <CostTools costs={listed} subject={subject} />
+          <PeriodTotal all={all} period={period} />
           <Chips
             sideways
             name="List"
@@ -138,8 +123,21 @@ export default function CostOverview({ all, period }: Props): ReactNode {
             value={grouping}
             onChange={setGrouping}
           />
+          {grouping === 'date' && (
+            <CostChart
+              unit={period === ALL_TIME ? 'year' : 'month'}
+              title={
+                showsLastTwelveMonths(all, period, today)
+                  ? 'Last 12 months'
+                  : undefined
+              }
+              bars={bars}
+              chosen={bar}
+              onChoose={chooseBar}
+            />
+          )}
           {bar && (
-            <BarFilter name={bar.name} onClear={() => setBarKey(undefined)} />
+            <BarFilter name={bar.name} onClear={() => chooseBar(undefined)} />
           )}
         </>
       }

@@ -26,6 +26,9 @@ function CostRow({ cost, withItem }: Props): ReactNode {
         .join(' · ')}
       value={money(cost.amountCents)}
       tags={[
+        cost.refundedCents > 0
+          ? { label: `${money(cost.refundedCents)} refunded`, tone: 'green' }
+          : null,
         receipts > 0
           ? { label: counted(receipts, 'receipt'), tone: 'grey' }
           : null,

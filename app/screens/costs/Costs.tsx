@@ -14,9 +14,11 @@ import { useCosts } from '../../hooks/useCosts';
 import { yearsOf } from '../../data/costs';
 import { layout } from '../../styles/shared';
 import type { ScreenProps } from '../routes';
+import CostMenu from './CostMenu';
 import CostOverview from './CostOverview';
 import CostSearch from './CostSearch';
 import PeriodSwitch from './PeriodSwitch';
+import { useCostSelection } from './useCostSelection';
 
 const styles = StyleSheet.create({
   pinned: { paddingHorizontal: 16, paddingBottom: 12 },
@@ -31,6 +33,7 @@ export default function Costs({ navigation }: ScreenProps<'Costs'>): ReactNode {
   // The chosen year is no longer offered once its last cost is deleted.
   const period =
     [ALL_TIME, ...years].find(offered => offered === chosen) ?? yearOf(today);
+  const selection = useCostSelection(all ?? [], period);
   const addButton = (
     <Button
       icon="plus"
@@ -61,24 +64,32 @@ export default function Costs({ navigation }: ScreenProps<'Costs'>): ReactNode {
     );
   }
 
-  const Content = searching ? CostSearch : CostOverview;
   return (
     <Page
       title="Costs"
       scroll={false}
       actions={
-        <IconButton
-          icon={searching ? 'x' : 'search'}
-          name={searching ? 'Close search' : 'Search'}
-          onPress={() => setSearching(!searching)}
-        />
+        <>
+          <IconButton
+            icon={searching ? 'x' : 'search'}
+            name={searching ? 'Close search' : 'Search'}
+            onPress={() => setSearching(!searching)}
+          />
+          {!searching && (
+            <CostMenu costs={selection.listed} subject={selection.subject} />
+          )}
+        </>
       }
       footer={!searching && addButton}
     >
       <View style={[layout.column, styles.pinned]}>
         <PeriodSwitch years={years} value={period} onChange={setChosen} />
       </View>
-      <Content all={all} period={period} />
+      {searching ? (
+        <CostSearch all={all} period={period} />
+      ) : (
+        <CostOverview all={all} period={period} selection={selection} />
+      )}
     </Page>
   );
 }

@@ -6,11 +6,12 @@ import NotesCard from '../../components/NotesCard';
 import Page from '../../components/Page';
 import { newestFirst } from '../../data/costs';
 import { useToday } from '../../hooks/clock';
-import { useRecord } from '../../hooks/household';
 import { useCosts } from '../../hooks/useCosts';
+import { useItem } from '../../hooks/useItem';
 import { usePainted } from '../../hooks/usePainted';
 import FilesCard from '../attachments/FilesCard';
 import ItemCheckups from '../checkups/ItemCheckups';
+import CostMenu from '../costs/CostMenu';
 import EditButton from '../EditButton';
 import ItemParts from '../parts/ItemParts';
 import type { ScreenProps } from '../routes';
@@ -19,15 +20,16 @@ import ItemFacts from './ItemFacts';
 import ItemFigures from './ItemFigures';
 import ItemRepairs from './ItemRepairs';
 import LastRepair from './LastRepair';
+import MergeButton from './MergeButton';
 import { RetireButton, RetiredNotice } from './Retirement';
 
 export default function ItemDetail({
   route,
   navigation,
 }: ScreenProps<'ItemDetail'>): ReactNode {
-  const { id } = route.params;
   const today = useToday();
-  const item = useRecord('item', id);
+  const item = useItem(route.params.id);
+  const { id } = item ?? route.params;
   const costs = useCosts(id);
   const repairs = useMemo(() => costs && newestFirst(costs), [costs]);
   const isPainted = usePainted(true, false);
@@ -37,7 +39,14 @@ export default function ItemDetail({
   return (
     <Page
       title={item.name}
-      actions={<EditButton type="item" id={id} />}
+      actions={
+        <>
+          {repairs && (
+            <CostMenu item={item} costs={repairs} subject={item.name} />
+          )}
+          <EditButton type="item" id={id} />
+        </>
+      }
       footer={
         <Button
           icon="plus"
@@ -66,6 +75,7 @@ export default function ItemDetail({
           <ItemCheckups itemId={id} />
           <ItemParts itemId={id} />
           <RetireButton item={item} />
+          <MergeButton item={item} />
         </>
       )}
     </Page>

@@ -6,7 +6,7 @@ import {
 import { TRASH_DAYS } from '@household/core/models/trash';
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { memoize } from 'es-toolkit/function/memoize';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import type * as z from 'zod';
 import AmountField, {
   optionalTypedAmount,
@@ -26,6 +26,7 @@ import { categoryChoices } from '../../data/items';
 import { counted } from '../../data/wording';
 import type { ScreenProps } from '../routes';
 import { useRetire } from './Retirement';
+import { useOfferMerge } from './useMerge';
 
 const itemForm = memoize((currency: string) =>
   editableFields.item
@@ -84,6 +85,13 @@ export default function ItemEditor({
       onPress: () => retire(item).then(() => navigation.goBack()),
     });
 
+  const offerMerge = useOfferMerge();
+  const [formerName] = useState(stored?.name ?? '');
+  const afterEdit = (savedId: string): void => {
+    navigation.goBack();
+    offerMerge(savedId, formerName);
+  };
+
   return (
     <RecordEditor
       type="item"
@@ -94,6 +102,7 @@ export default function ItemEditor({
         stored && !stored.retiredOn ? () => offerRetiring(stored) : undefined
       }
       page="ItemDetail"
+      afterSave={afterEdit}
     >
       <TextField
         name="name"

@@ -14,20 +14,21 @@ import { counted } from '../../data/wording';
 import { useToday } from '../../hooks/clock';
 import { useMoney } from '../../hooks/household';
 
-function warrantyTile({ warrantyEnds }: Item, today: string): Tile {
+function warrantyTile({ warrantyEnds }: Item, today: string): Tile | null {
   const label = 'Warranty';
-  if (!warrantyEnds)
-    return { label, figure: 'Unknown', note: 'No end date', tone: 'grey' };
+  if (!warrantyEnds) return null;
   const day = formatDay(warrantyEnds);
   return warrantyEnds < today
     ? { label, figure: 'Ended', note: day }
     : { label, figure: 'Covered', note: `Until ${day}`, tone: 'green' };
 }
 
-function ageTile({ purchaseDate, retiredOn }: Item, today: string): Tile {
+function ageTile(
+  { purchaseDate, retiredOn }: Item,
+  today: string,
+): Tile | null {
   const label = 'Age';
-  if (!purchaseDate)
-    return { label, figure: 'Unknown', note: 'No purchase date', tone: 'grey' };
+  if (!purchaseDate) return null;
   return {
     label,
     figure: ageOf(purchaseDate, retiredOn ?? today),
@@ -54,6 +55,9 @@ export default function ItemFigures({ item, costs }: Props): ReactNode {
     item.priceCents &&
       `${percentOf(cents, item.priceCents)} of its ${money(item.priceCents)} price`,
   ];
+  const tiles = [warrantyTile(item, today), ageTile(item, today)].filter(
+    tile => tile !== null,
+  );
   return (
     <>
       <HeadlineCard
@@ -61,7 +65,7 @@ export default function ItemFigures({ item, costs }: Props): ReactNode {
         figure={money(cents)}
         note={notes.filter(Boolean).join('\n')}
       />
-      <Tiles tiles={[warrantyTile(item, today), ageTile(item, today)]} />
+      {tiles.length > 0 && <Tiles tiles={tiles} />}
     </>
   );
 }

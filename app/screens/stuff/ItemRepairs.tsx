@@ -4,15 +4,14 @@ import {
   recentTrend,
   type YearOnYear,
 } from '@household/core/rules/costs/costTotals';
-import { type ReactNode, useMemo, useState } from 'react';
+import type { ReactNode } from 'react';
 import PagedCard from '../../components/PagedCard';
-import { barsOf } from '../../data/costs';
 import { useToday } from '../../hooks/clock';
 import { useMoney } from '../../hooks/household';
 import BarFilter from '../costs/BarFilter';
 import CostChart from '../costs/CostChart';
 import CostRow from '../costs/CostRow';
-import CostTools from '../costs/CostTools';
+import { useCostSelection } from '../costs/useCostSelection';
 
 /** How many repairs show at first. A longer list would push the model number and the manuals far down the page. */
 const FIRST_REPAIRS = 5;
@@ -36,13 +35,7 @@ interface Props {
 export default function ItemRepairs({ item, repairs }: Props): ReactNode {
   const money = useMoney();
   const today = useToday();
-  const [barKey, setBarKey] = useState<string>();
-  const bars = useMemo(
-    () => barsOf(repairs, ALL_TIME, today),
-    [repairs, today],
-  );
-  const bar = bars.find(({ key }) => key === barKey);
-  const listed = bar?.costs ?? repairs;
+  const { bars, bar, chooseBar, listed } = useCostSelection(repairs, ALL_TIME);
   return (
     <>
       {bars.length > 1 && (
@@ -51,11 +44,11 @@ export default function ItemRepairs({ item, repairs }: Props): ReactNode {
           summary={describeTrend(recentTrend(repairs, today), money)}
           bars={bars}
           chosen={bar}
-          onChoose={setBarKey}
+          onChoose={chooseBar}
         />
       )}
       {bar && (
-        <BarFilter name={bar.name} onClear={() => setBarKey(undefined)} />
+        <BarFilter name={bar.name} onClear={() => chooseBar(undefined)} />
       )}
       <PagedCard
         title="Repairs"
@@ -63,11 +56,6 @@ export default function ItemRepairs({ item, repairs }: Props): ReactNode {
         first={FIRST_REPAIRS}
         rows={listed}
         renderRow={cost => <CostRow cost={cost} />}
-      />
-      <CostTools
-        item={item}
-        costs={listed}
-        subject={bar ? `${item.name} ${bar.name}` : item.name}
       />
     </>
   );

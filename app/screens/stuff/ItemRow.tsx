@@ -5,8 +5,9 @@ import { useNavigation } from '@react-navigation/native';
 import { memo, type ReactNode } from 'react';
 import Row from '../../components/Row';
 import { useToday } from '../../hooks/clock';
-import { useMoney } from '../../hooks/household';
+import { useMoney, useRecords } from '../../hooks/household';
 import { useCosts } from '../../hooks/useCosts';
+import { tellApart } from '../../data/itemNames';
 import { categoryLooks, describeItem } from '../../data/items';
 
 interface Props {
@@ -20,11 +21,12 @@ function ItemRow({ item, withFigures }: Props): ReactNode {
   const money = useMoney();
   const today = useToday();
   const costs = useCosts(item.id);
+  const difference = useRecords(records => tellApart(item, records));
   const { icon, tone } = categoryLooks[item.category];
   return (
     <Row
       title={item.name}
-      detail={describeItem(item)}
+      detail={difference || describeItem(item)}
       icon={icon}
       tone={tone}
       tags={[

@@ -71,11 +71,18 @@ export function fileModules() {
   };
   const photoPicker = picker(bytes => saveInCache('ImagePicker', bytes));
 
-  function manipulate(uri) {
-    let sides = sidesOf(fileAt(uri).bytesSync());
+  function manipulate(source) {
+    let sides =
+      typeof source === 'string' ? sidesOf(fileAt(source).bytesSync()) : source;
     const release = () => undefined;
     const context = {
       release,
+      crop({ originX, originY, width, height }) {
+        if (originX + width > sides.width || originY + height > sides.height)
+          throw new Error('The crop rectangle is outside the image');
+        sides = { width, height };
+        return context;
+      },
       resize(wanted) {
         sides = wanted;
         return context;

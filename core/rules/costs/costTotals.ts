@@ -22,6 +22,11 @@ export function yearOf(day: string): Period {
   return day.slice(0, 4);
 }
 
+/** Returns what was paid for a repair before any refund. */
+export function paidCentsOf(cost: Cost): number {
+  return cost.amountCents + cost.refundedCents;
+}
+
 export function totalOf(costs: readonly Pick<Cost, 'amountCents'>[]): number {
   return costs.reduce((cents, cost) => cents + cost.amountCents, 0);
 }
@@ -149,22 +154,6 @@ export function totalsByYear(
 export interface YearOnYear {
   cents: number;
   centsBefore: number;
-}
-
-/** A year beside the one before. The running year is compared up to today, so that both spans are alike. */
-export function yearOnYear(
-  costs: readonly Cost[],
-  year: Period,
-  today: string,
-): YearOnYear {
-  const lastDay = year === yearOf(today) ? today : `${year}-12-31`;
-  const lastDayBefore = addToDay(lastDay, -1, 'years');
-  const totalUntil = (day: string): number =>
-    totalOf(costsIn(costs, yearOf(day)).filter(cost => cost.date <= day));
-  return {
-    cents: totalUntil(lastDay),
-    centsBefore: totalUntil(lastDayBefore),
-  };
 }
 
 /** Returns the total of the twelve months up to today, and the total of the twelve months before those. */
