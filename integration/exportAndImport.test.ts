@@ -32,6 +32,7 @@ test.each([
       date: `202${index}-03-04`,
       description,
       amountCents: amountCents * index,
+      refundedCents: index % 2 ? amountCents : 0,
       provider: 'Müller & Söhne',
       providerPhone: '+49 30 1234',
       notes: 'Two\nlines',

@@ -4,7 +4,6 @@ import {
   costsIn,
   paidCentsOf,
   splitByYear,
-  subtotalsBy,
   totalOf,
   totalsByMonthUntil,
   totalsByYear,
@@ -12,10 +11,8 @@ import {
   type Period,
   type Subtotal,
 } from '@household/core/rules/costs/costTotals';
-import { importIdOf } from '@household/core/rules/costs/importIds';
 import type { PlotBar } from './looks';
 import { formatMonth } from './dates';
-import { latestFirst } from './sorting';
 
 const MOST_BARS = 12;
 const MOST_FULL_YEAR_TICKS = 7;
@@ -130,16 +127,4 @@ export function barsOf(
     name: formatMonth(month.key, 'full'),
     tick: formatMonth(month.key, 'initial'),
   }));
-}
-
-/** The imports that these costs came from, latest first. */
-export function importsAmong(
-  costs: readonly Cost[],
-): (Subtotal<unknown> & { id: string })[] {
-  return latestFirst(
-    subtotalsBy(costs, cost => importIdOf(cost.id)).flatMap(group =>
-      group.key ? { ...group, id: group.key } : [],
-    ),
-    group => group.id,
-  );
 }

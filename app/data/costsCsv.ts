@@ -8,6 +8,7 @@ export interface ExportedCost {
   item: string;
   category: string;
   amountCents: number;
+  refundedCents: number;
   /** The payer's name. */
   paidBy: string;
   provider: string;
@@ -15,11 +16,11 @@ export interface ExportedCost {
   notes: string;
 }
 
-/** Without it Excel reads the file in the system's old code page, and accents break. */
+/** Without a byte order mark, Excel reads the file in the system's old code page, and accents break. */
 const BYTE_ORDER_MARK = '\ufeff';
 const TRUTH_VALUE = /^(?:true|false|wahr|falsch|vrai|faux)$/i;
 
-/** The words that a spreadsheet reads as part of a number, a date or a time. */
+/** Returns the words that a spreadsheet reads as part of a number, a date or a time. */
 function valueWordsOf(locale: string): Set<string> {
   const months = ['en', locale].flatMap(language =>
     (['short', 'long'] as const).flatMap(month => {
@@ -35,7 +36,7 @@ function valueWordsOf(locale: string): Set<string> {
   return new Set(`e am pm ${months.join(' ')}`.toLowerCase().match(/\p{L}+/gu));
 }
 
-/** A CSV in the dialect that spreadsheets expect in this locale. */
+/** Writes costs as CSV, in the dialect that spreadsheets expect in this locale. */
 export function costsCsv(
   costs: readonly ExportedCost[],
   currency: string,
@@ -43,7 +44,7 @@ export function costsCsv(
 ): Uint8Array<ArrayBuffer> {
   const decimalMark = decimalMarkOf(locale);
   const valueWords = valueWordsOf(locale);
-  // Quotes alone don't stop "1/2" becoming a date, or "007" becoming 7.
+  // A leading apostrophe keeps a cell as text. Quotation marks alone don't stop "1/2" becoming a date, or "007" becoming 7.
   const asText = (text: string): string => {
     const words = text.toLowerCase().match(/\p{L}+/gu) ?? [];
     const readsAsValue =
@@ -61,6 +62,9 @@ export function costsCsv(
     editableAmount(cost.amountCents, currency, locale),
     currency,
     ...[cost.paidBy, cost.provider, cost.providerPhone, cost.notes].map(asText),
+    cost.refundedCents
+      ? editableAmount(cost.refundedCents, currency, locale)
+      : '',
   ]);
   const csv = stringify([Object.values(columnNames), ...rows], {
     // Excel splits on the region's list separator, which in Switzerland is ";" beside a decimal point.

@@ -83,6 +83,7 @@ export function sampleRequests(
     'POST /buzzes/:id/attachments': at(ids.buzz, file),
     'GET /attachments/:id/link': at(ids.attachment),
     'POST /costs/import': [['/costs/import?locale=en-US']],
+    'POST /costs/import/rows': plain,
     'POST /costs/import/:id/undo': at(ids.cost),
     'GET /notifications': plain,
     'POST /notifications/:id/received': at(notificationId),

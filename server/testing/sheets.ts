@@ -1,8 +1,13 @@
-import type { ImportReply } from '@household/core/models/importing';
+import type {
+  ImportReply,
+  ImportSummary,
+} from '@household/core/models/importing';
 import writeXlsxFile from 'write-excel-file/node';
 import type { ApiUser } from './apiUser';
 
-type Value = string | number | Date | null;
+type Plain = string | number | Date;
+/** A cell with `rowSpan` is merged with the cells beneath it, which must be null. */
+export type Value = Plain | { value: Plain; rowSpan: number } | null;
 
 export function workbookOf(sheets: Record<string, Value[][]>): Promise<Buffer> {
   const contents = Object.entries(sheets).map(([sheet, data]) => ({
@@ -13,7 +18,7 @@ export function workbookOf(sheets: Record<string, Value[][]>): Promise<Buffer> {
   return writeXlsxFile(contents).toBuffer();
 }
 
-/** Headings, then this many repairs of seven items. The first costs 10.00, and each a cent more than the last. */
+/** Returns a row of headings, then this many repairs of seven items. The first costs 10.00, and each a cent more than the last. */
 export function repairRows(count: number): (string | number | Date)[][] {
   return [
     ['Date', 'Description', 'Item', 'Amount', 'Provider', 'Notes'],
@@ -39,21 +44,41 @@ export function repairsCsv(count: number): Buffer<ArrayBuffer> {
   return Buffer.from(lines.join('\r\n'));
 }
 
-export async function sendSheet(
+async function sendFile<Reply>(
   person: ApiUser,
+  path: string,
   file: string | Uint8Array,
-  query = 'locale=en-US',
-): Promise<{ status: number; body: ImportReply }> {
-  const response = await fetch(`${person.url}/costs/import?${query}`, {
+  headers: Record<string, string> = {},
+): Promise<{ status: number; body: Reply }> {
+  const response = await fetch(person.url + path, {
     method: 'POST',
     headers: {
       authorization: `Bearer ${person.token}`,
       'content-type': 'application/octet-stream',
+      ...headers,
     },
     body: Buffer.from(file),
   });
-  return {
-    status: response.status,
-    body: (await response.json()) as ImportReply,
-  };
+  return { status: response.status, body: (await response.json()) as Reply };
+}
+
+export function sendSheet(
+  person: ApiUser,
+  file: string | Uint8Array,
+  query = 'locale=en-US',
+): Promise<{ status: number; body: ImportReply }> {
+  return sendFile(person, `/costs/import?${query}`, file);
+}
+
+export function sendRows(
+  person: ApiUser,
+  rows: unknown,
+  headers?: Record<string, string>,
+): Promise<{ status: number; body: ImportSummary }> {
+  return sendFile(
+    person,
+    '/costs/import/rows',
+    JSON.stringify({ rows }),
+    headers,
+  );
 }

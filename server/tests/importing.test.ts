@@ -6,6 +6,7 @@ import { createHousehold } from '../testing/apiUser';
 import {
   repairRows,
   repairsCsv,
+  sendRows,
   sendSheet,
   workbookOf,
 } from '../testing/sheets';
@@ -103,6 +104,82 @@ test('dates that fit both orders need an answer', async () => {
   });
   await sendSheet(ana, file, 'dayFirst=true');
   expect(await ana.all('cost')).toMatchObject([{ date: '2022-05-04' }]);
+});
+
+const previewOf = async file =>
+  (await sendSheet(ana, file, 'preview=true')).body;
+
+test('checked rows go in as corrected, and a retry after a lost reply reports the same', async () => {
+  const { rows, problems } = await previewOf(SHEET);
+  const checked = [...rows, { ...problems[0].draft, amountCents: 2000 }];
+  const send = () => sendRows(ana, checked, { 'idempotency-key': 'import' });
+  const first = await send();
+  expect(first.body).toMatchObject({
+    added: 5,
+    addedCents: 30050,
+    newItems: ['furnace', 'Civic'],
+  });
+  expect(await send()).toEqual(first);
+  const { importId } = first.body;
+  expect(await ben.all('cost')).toMatchObject(Array(5).fill({ importId }));
+  expect(await ben.all('item')).toMatchObject(Array(2).fill({ importId }));
+  expect((await sendRows(ana, checked)).body).toMatchObject({
+    added: 0,
+    repeats: 5,
+    importId: null,
+  });
+});
+
+test('checked rows are validated, and cannot link to another household', async () => {
+  const [row] = (await previewOf(SHEET)).rows;
+  for (const [rows, cause] of [
+    [[{ ...row, amountCents: -1 }], /negative/],
+    [[{ ...row, date: null }], /real date/],
+    [Array(10_001).fill(row), /10,000 rows at most/],
+  ])
+    expect(await sendRows(ana, rows)).toEqual({
+      status: 422,
+      body: { message: expect.stringMatching(cause) },
+    });
+
+  const [eve] = await createHousehold(server, 'Eve');
+  const hers = await eve.put('item', { name: 'Safe' });
+  await sendRows(ana, [{ ...row, item: '', itemId: hers.id, paidBy: eve.id }]);
+  expect(await ana.all('cost')).toMatchObject([{ itemId: null, paidBy: null }]);
+});
+
+test('a row is known again after its cost was edited and its item renamed', async () => {
+  await sendSheet(ana, SHEET);
+  const [[igniter], [, civic]] = [await ana.all('cost'), await ana.all('item')];
+  const updatedAt = new Date(server.services.now() + 1000).toISOString();
+  server.setTime(updatedAt);
+  const edit = {
+    description: 'New igniter',
+    amountCents: 1,
+    importId: null,
+    updatedAt,
+  };
+  expect(await ben.put('cost', edit, igniter.id)).toMatchObject({
+    amountCents: 1,
+    importId: igniter.importId,
+  });
+  await ben.put('item', { name: 'Blue car', updatedAt }, civic.id);
+  expect((await sendSheet(ana, SHEET)).body).toMatchObject({
+    rows: [],
+    repeats: 4,
+  });
+});
+
+test('a cost that was typed in is not added again, even after a refund', async () => {
+  await ana.put('cost', {
+    description: 'gutters',
+    date: '2020-06-01',
+    amountCents: 5000,
+    refundedCents: 3000,
+  });
+  expect((await previewOf(SHEET)).repeatedRows).toMatchObject([
+    { description: 'Gutters' },
+  ]);
 });
 
 test('an undo removes the import, but not what was done to it since', async () => {

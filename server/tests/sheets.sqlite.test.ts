@@ -1,9 +1,9 @@
 import { formatAmount } from '@household/core/rules/money';
 import fc from 'fast-check';
-import { zipSync } from 'fflate';
+import { unzipSync, zipSync } from 'fflate';
 import iconv from 'iconv-lite';
 import { describe, expect, test } from 'vitest';
-import { readSheet } from '../features/importing/readSheet';
+import { readSheet } from '../features/importing/reading/readSheet';
 import { repairsCsv, workbookOf } from '../testing/sheets';
 
 const read = (file, options = {}) =>
@@ -30,12 +30,12 @@ test('LubeLogger’s export', async () => {
         date: '2024-09-14',
         description: 'Brakes',
         amountCents: 123456,
-        notes: 'Front\nand rear',
+        notes: 'Front\nand rear\nOdometer: 81000',
         item: '',
       },
     ],
     problems: [{ line: 4, message: 'It has no amount.' }],
-    remarks: ['Columns left out: “Odometer”.'],
+    remarks: ['Columns kept in the notes: “Odometer”.'],
   });
 });
 
@@ -71,6 +71,23 @@ test.each(['windows-1252', 'utf-8', 'utf-16'])(
     });
   },
 );
+
+test.each([
+  ['windows-1250', 'Wymiana żarówki i łożyska pralki'],
+  ['windows-1251', 'Ремонт стиральной машины'],
+  ['windows-1252', 'Joe’s replaced the ½ inch valve under the sink'],
+  ['shift_jis', '給湯器の修理と部品の交換'],
+])('a sheet in %s keeps its letters', async (encoding, description) => {
+  const text = `Date,Description,Amount\n2024-01-03,${description},5`;
+  expect((await read(iconv.encode(text, encoding))).rows).toMatchObject([
+    { description },
+  ]);
+});
+
+test('a sheet that starts with “BM”, as a bitmap does, is read as text', async () => {
+  const { rows } = await read('BMW\nDate,Description,Amount\n2024-01-03,Öl,5');
+  expect(rows).toMatchObject([{ description: 'Öl' }]);
+});
 
 test('no-break spaces and exact scientific notation are read plainly', async () => {
   const { rows } = await read(
@@ -134,12 +151,12 @@ describe('dates', () => {
 
 test('titles, empty rows, repeated headings and totals are left out', async () => {
   const sheet = await read(
-    'Repairs, since 2019;;\n;;\n\nDATE;description;Cost ($)\n2020-01-02;Tap;5,50\nTotal 2020;;5,50\nDATE;description;Cost ($)\n2021-01-02;Total;7\n;;\n;Total:;12,50\n',
+    'Repairs, since 2019;;\n;;\n\nDATE;description;Cost ($)\n2020-01-02;Tap;5,50\nTotal 2020;;5,50\nDATE;description;Cost ($)\n2021-01-02;Total rebuild;7\n;;\n;Total:;12,50\n',
   );
   expect(sheet).toMatchObject({
     rows: [
       { line: 5, amountCents: 550 },
-      { line: 8, description: 'Total', amountCents: 700 },
+      { line: 8, description: 'Total rebuild', amountCents: 700 },
     ],
     problems: [],
   });
@@ -148,16 +165,19 @@ test('titles, empty rows, repeated headings and totals are left out', async () =
 test.each([
   ['2021-04-01,Tap,-20.00,USD', /“-20.00”.*negative/],
   ['31/04/2021,Tap,20,USD', /no such date as “31\/04\/2021”/],
-  ['March 2021,Tap,20,USD', /“March 2021” is not a date/],
-  [',Tap,20,USD', /no date/],
+  ['last year,Tap,20,USD', /“last year” is not a date/],
+  [',,5,USD', /no date/],
   ['44956,Tap,20,USD', /Format the column as dates/],
   ['2021-04-01,Tap,1.2E+03,USD', /not a number/],
   ['2021-04-01,Tap,,USD', /no amount/],
   ['2021-04-01,Tap,1.055,USD', /two decimal places/],
   ['2021-04-01,Tap,20 €,', /another currency/],
   ['2021-04-01,Tap,20,EUR', /in “EUR”/],
-  ['2021-04-01,Tap,1,234.56,', /more cells/],
-  [`2021-04-01,${'x'.repeat(201)},20,USD`, /200 characters/],
+  ['2021-04-01,Tap,1,234.56,', /may be “1,234.56”/],
+  ['2021-04-01,Tap, washer,20,USD', /more cells/],
+  ['2021-04-01,Tap\ufffd,20,USD', /could not be read/],
+  ['2021-12-31,Total,20,USD', /looks like a total/],
+  [',Sink total,20,USD', /looks like a total/],
 ])(
   '%s is listed with its line and cause, and the rest is read',
   async (line, cause) => {
@@ -185,7 +205,7 @@ test.each([
     details: { needs: 'columns' },
   });
   const { rows, problems } = await read(file, {
-    columns: ['date', 'description', 'amount'],
+    columns: [['date', 'description', 'amount']],
   });
   expect([rows, problems]).toMatchObject([
     [{ date: '2020-01-02', description: 'Tap', amountCents: 500 }],
@@ -219,6 +239,73 @@ test('a workbook’s dates and numbers are read as they are, whatever the locale
   expect((await read(file, { sheet: 2 })).rows).toMatchObject([
     { date: '2021-03-05', amountCents: 1999 },
   ]);
+});
+
+test.each(['1', 'true'])(
+  'a workbook with date1904="%s" has the dates that it shows',
+  async flag => {
+    // The same serial number is 1,462 days later when it counts from 1904.
+    const parts = unzipSync(
+      await workbookOf({
+        Log: [
+          ['Date', 'Work', 'Cost'],
+          [new Date('2016-03-04'), 'Tap', 5],
+        ],
+      }),
+    );
+    parts['xl/workbook.xml'] = Buffer.from(
+      Buffer.from(parts['xl/workbook.xml'])
+        .toString()
+        .replace('<workbookPr', `<workbookPr date1904="${flag}"`),
+    );
+    expect((await read(zipSync(parts))).rows).toMatchObject([
+      { date: '2020-03-05' },
+    ]);
+  },
+);
+
+test('no row with an amount is lost, wherever headings, sections and subtotals fall', async () => {
+  const repair = fc.record({
+    date: fc.constantFrom('2020-03-05', 'Spring 2020', '2019', '', 'long ago'),
+    dollars: fc.integer({ min: 1, max: 3000 }),
+  });
+  const section = fc.record({
+    title: fc.constantFrom('', '2019', 'FURNACE'),
+    isSwapped: fc.boolean(),
+    hasTotal: fc.boolean(),
+    repairs: fc.array(repair, { minLength: 1, maxLength: 4 }),
+  });
+  const sumOf = repairs =>
+    repairs.reduce((sum, { dollars }) => sum + dollars, 0);
+  await fc.assert(
+    fc.asyncProperty(
+      fc.array(section, { minLength: 1, maxLength: 4 }),
+      async sections => {
+        const lines = sections.flatMap(
+          ({ title, isSwapped, hasTotal, repairs }) => [
+            title,
+            ...[
+              ['Date', 'Work', 'Cost'],
+              ...repairs.map(({ date, dollars }) => [date, 'Tap', dollars]),
+              ...(hasTotal ? [['', 'Subtotal', sumOf(repairs)]] : []),
+            ].map(([date, work, cost]) =>
+              (isSwapped ? [date, cost, work] : [date, work, cost]).join(),
+            ),
+          ],
+        );
+        const { rows, problems } = await read(lines.join('\n'));
+        const found = [...rows, ...problems.map(({ draft }) => draft)].sort(
+          (a, b) => a.line - b.line,
+        );
+        expect(found.map(row => row.amountCents / 100)).toEqual(
+          sections.flatMap(({ repairs }) =>
+            repairs.map(({ dollars }) => dollars),
+          ),
+        );
+      },
+    ),
+    { seed: 1, numRuns: 100 },
+  );
 });
 
 function bomb(declaredSize) {

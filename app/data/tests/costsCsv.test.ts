@@ -19,15 +19,15 @@ function fileOf(description, locale) {
 test.each([
   [
     'en-US',
-    "Date,Description,Item,Category,Amount,Currency,Paid by,Provider,Provider phone,Notes\r\n2030-03-23,Tap,Spüle,Home,1055.05,EUR,Ana,Rohr GmbH,'0301234,",
+    "Date,Description,Item,Category,Amount,Currency,Paid by,Provider,Provider phone,Notes,Refunded\r\n2030-03-23,Tap,Spüle,Home,1055.05,EUR,Ana,Rohr GmbH,'0301234,,",
   ],
   [
     'de-DE',
-    'Date;Description;Item;Category;Amount;Currency;Paid by;Provider;Provider phone;Notes\r\n2030-03-23;Tap;Spüle;Home;"1055,05";EUR;Ana;Rohr GmbH;\'0301234;',
+    'Date;Description;Item;Category;Amount;Currency;Paid by;Provider;Provider phone;Notes;Refunded\r\n2030-03-23;Tap;Spüle;Home;"1055,05";EUR;Ana;Rohr GmbH;\'0301234;;',
   ],
   [
     'de-CH',
-    "Date;Description;Item;Category;Amount;Currency;Paid by;Provider;Provider phone;Notes\r\n2030-03-23;Tap;Spüle;Home;1055.05;EUR;Ana;Rohr GmbH;'0301234;",
+    "Date;Description;Item;Category;Amount;Currency;Paid by;Provider;Provider phone;Notes;Refunded\r\n2030-03-23;Tap;Spüle;Home;1055.05;EUR;Ana;Rohr GmbH;'0301234;;",
   ],
 ])('%s gets its own separators, after a byte order mark', (locale, lines) => {
   expect(fileOf('Tap', locale)).toBe(`\ufeff${lines}\r\n`);

@@ -1,51 +1,42 @@
 import {
-  type Column,
-  columnNames,
-  columns,
+  type ColumnChoice,
+  hasDateAndAmount,
   type SheetLayout,
 } from '@household/core/models/importing';
 import { type ReactNode, useState } from 'react';
 import { Text } from 'react-native';
 import Button from '../../components/Button';
-import Field from '../../components/forms/Field';
-import Opener from '../../components/forms/Opener';
 import Page from '../../components/Page';
-import Sheet from '../../components/Sheet';
-import Tick from '../../components/Tick';
 import { useTheme } from '../../styles/theme';
-
-const nameOf = (column: Column | null): string =>
-  column ? columnNames[column] : 'Leave out';
+import TableColumns from './TableColumns';
+import { useBackTo } from './useBackTo';
 
 interface Props {
   layout: SheetLayout;
   message: string;
-  onChosen: (columns: (Column | null)[]) => unknown;
-  /** Ways out other than choosing. */
-  children: ReactNode;
+  onChosen: (columns: ColumnChoice[]) => unknown;
+  onChooseFile: () => unknown;
+  onBack?: () => void;
 }
 
-/** The page where the user says what each of the file's columns holds. */
+/** The page where the user says what each column of each of the file's tables holds. */
 export default function ColumnChooser({
-  layout,
+  layout: { tables, sheets },
   message,
   onChosen,
-  children,
+  onChooseFile,
+  onBack,
 }: Props): ReactNode {
   const { type } = useTheme();
-  const [holds, setHolds] = useState(
-    layout.columns.map(column => column.holds),
+  useBackTo(onBack);
+  const asRead = tables.map(table => table.columns.map(({ holds }) => holds));
+  const [choices, setChoices] = useState(asRead);
+  const isEnough = choices.some(hasDateAndAmount);
+  const isComplete = (holds: ColumnChoice = []): boolean =>
+    hasDateAndAmount(holds) && holds.includes('description');
+  const unclearFirst = [...tables.entries()].sort(
+    ([a], [b]) => Number(isComplete(asRead[a])) - Number(isComplete(asRead[b])),
   );
-  const [open, setOpen] = useState<number | null>(null);
-  const labelAt = (at: number): string =>
-    layout.columns[at]?.heading || `Column ${at + 1}`;
-  const isEnough = holds.includes('date') && holds.includes('amount');
-
-  function choose(column: Column | null): void {
-    const others = holds.map(held => (held === column ? null : held));
-    setHolds(others.map((held, at) => (at === open ? column : held)));
-    setOpen(null);
-  }
 
   return (
     <Page
@@ -58,44 +49,36 @@ export default function ColumnChooser({
             </Text>
           )}
           <Button
-            label="Show the rows"
+            label="Continue"
             disabled={!isEnough}
-            onPress={() => onChosen(holds)}
+            onPress={() => onChosen(choices)}
           />
         </>
       }
     >
-      <Text style={type.body}>{message}</Text>
-      {layout.columns.map(({ heading, example }, at) =>
-        heading || example ? (
-          <Field
-            // eslint-disable-next-line react/no-array-index-key -- a column is known by its place
-            key={at}
-            label={labelAt(at)}
-            note={example ? `For example: ${example}` : 'Empty'}
-          >
-            <Opener
-              label={labelAt(at)}
-              value={nameOf(holds[at] ?? null)}
-              icon="chevron-down"
-              onPress={() => setOpen(at)}
-            />
-          </Field>
-        ) : null,
-      )}
-      {children}
-      {open !== null && (
-        <Sheet title={labelAt(open)} onClose={() => setOpen(null)}>
-          {[...columns, null].map(column => (
-            <Tick
-              key={column}
-              label={nameOf(column)}
-              checked={holds[open] === column}
-              onChange={() => choose(column)}
-            />
-          ))}
-        </Sheet>
-      )}
+      <Text style={type.body}>
+        {message} Several amount columns, such as parts and labour, are added
+        up.
+      </Text>
+      {unclearFirst.map(([at, table]) => (
+        <TableColumns
+          key={at}
+          title={
+            tables.length > 1
+              ? table.sheets.flatMap(sheet => sheets[sheet] ?? []).join(', ') ||
+                `Table ${at + 1}`
+              : undefined
+          }
+          columns={table.columns}
+          holds={choices[at] ?? []}
+          onChange={changed =>
+            setChoices(
+              choices.map((holds, index) => (index === at ? changed : holds)),
+            )
+          }
+        />
+      ))}
+      <Button look="link" label="Choose another file" onPress={onChooseFile} />
     </Page>
   );
 }

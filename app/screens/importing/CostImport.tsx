@@ -2,51 +2,63 @@ import { type ReactNode, useState } from 'react';
 import Button from '../../components/Button';
 import Hint from '../../components/Hint';
 import Page from '../../components/Page';
+import { NO_EDITS } from '../../data/importing/review';
 import type { ScreenProps } from '../routes';
 import ColumnChooser from './ColumnChooser';
 import DateOrderChooser from './DateOrderChooser';
-import ImportPreview from './ImportPreview';
-import ImportSaved from './ImportSaved';
+import ImportReview from './ImportReview';
 import ImportStart from './ImportStart';
-import SheetChooser from './SheetChooser';
-import { useSheetImport } from './useSheetImport';
+import { useSheetReading } from './useSheetReading';
 
-/** Brings in a spreadsheet of old costs: a file, any questions about it, a preview, and the result. */
+/** Imports a spreadsheet of old costs. This screen picks the file and asks how to read it, then hands over to `ImportReview`. */
 export default function CostImport({
   route,
 }: ScreenProps<'CostImport'>): ReactNode {
   const itemId = route.params?.itemId;
-  const sheet = useSheetImport(itemId);
+  // These two are kept here so that they outlast a new reading of the same file.
+  const [edits, setEdits] = useState(NO_EDITS);
+  const [hasSeenNames, setHasSeenNames] = useState(false);
+  const [isChangingColumns, setIsChangingColumns] = useState(false);
+  const sheet = useSheetReading(() => {
+    setEdits(NO_EDITS);
+    setHasSeenNames(false);
+    setIsChangingColumns(false);
+  });
   const { step, layout } = sheet;
-  // The step on which the user asked to change the columns. Any new reading ends that.
-  const [changingOn, setChangingOn] = useState<typeof step | null>(null);
-  const changeColumns = (): void => setChangingOn(step);
+  const changeColumns = (): void => setIsChangingColumns(true);
   const question = step.name === 'asking' ? step.question : null;
 
-  if (layout && (changingOn === step || question?.needs === 'columns')) {
+  if (layout && (isChangingColumns || question?.needs === 'columns')) {
     return (
       <ColumnChooser
         layout={layout}
         message={
           step.name === 'asking' ? step.message : 'Say what each column holds.'
         }
-        onChosen={columns => sheet.choose({ columns })}
-      >
-        <SheetChooser sheet={sheet} />
-        <Button look="link" label="Choose another file" onPress={sheet.pick} />
-      </ColumnChooser>
+        onChosen={columns => {
+          setIsChangingColumns(false);
+          return sheet.answer({ columns });
+        }}
+        onBack={
+          isChangingColumns ? () => setIsChangingColumns(false) : undefined
+        }
+        onChooseFile={sheet.pick}
+      />
     );
   }
-  if (step.name === 'preview')
+  if (step.name === 'read')
     return (
-      <ImportPreview
+      <ImportReview
         sheet={sheet}
         reply={step.reply}
+        itemId={itemId}
+        edits={edits}
+        onEdit={setEdits}
+        hasSeenNames={hasSeenNames}
+        onNamesSeen={() => setHasSeenNames(true)}
         onChangeColumns={changeColumns}
       />
     );
-  if (step.name === 'saved')
-    return <ImportSaved sheet={sheet} reply={step.reply} />;
 
   const isStart = step.name === 'start';
   return (
@@ -70,27 +82,24 @@ export default function CostImport({
       {question?.needs === 'dayFirst' && (
         <DateOrderChooser
           example={question.example}
-          onChosen={dayFirst => sheet.choose({ dayFirst })}
+          onChosen={dayFirst => sheet.answer({ dayFirst })}
         />
       )}
       {step.name === 'failed' && (
-        <>
-          <Hint icon="alert-circle" text={step.message}>
+        <Hint icon="alert-circle" text={step.message}>
+          <Button
+            look="link"
+            label="Try again"
+            onPress={() => sheet.answer({})}
+          />
+          {layout && (
             <Button
               look="link"
-              label="Try again"
-              onPress={() => sheet.choose({})}
+              label="Change columns"
+              onPress={changeColumns}
             />
-            {layout && (
-              <Button
-                look="link"
-                label="Change columns"
-                onPress={changeColumns}
-              />
-            )}
-          </Hint>
-          <SheetChooser sheet={sheet} />
-        </>
+          )}
+        </Hint>
       )}
     </Page>
   );

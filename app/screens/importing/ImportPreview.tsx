@@ -1,79 +1,94 @@
-import type { ImportReply, SheetRow } from '@household/core/models/importing';
-import { totalOf } from '@household/core/rules/costs/costTotals';
-import { keyOf } from '@household/core/rules/costs/importCosts';
-import { type ReactNode, useMemo, useState } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
+import { xor } from 'es-toolkit/array/xor';
+import { type ReactNode, useState } from 'react';
+import { StyleSheet, Text } from 'react-native';
 import Button from '../../components/Button';
+import { useLeaveGuard } from '../../components/forms/useLeaveGuard';
 import HeadlineCard from '../../components/HeadlineCard';
+import IconButton from '../../components/IconButton';
 import Page from '../../components/Page';
-import Problem from '../../components/Problem';
 import RowList from '../../components/RowList';
 import TickRow from '../../components/TickRow';
 import { formatDay } from '../../data/dates';
+import { headlineNotes } from '../../data/importing/headline';
+import type { FoundName } from '../../data/importing/names';
+import {
+  centsOf,
+  type Correction,
+  type ReviewRow,
+} from '../../data/importing/review';
 import { counted } from '../../data/wording';
 import { useMoney } from '../../hooks/household';
-import { layout } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
-import { messageOf } from '../../utils/errors';
+import CorrectionSheet from './CorrectionSheet';
 import ImportProblems from './ImportProblems';
-import ItemChooser from './ItemChooser';
-import SheetChooser from './SheetChooser';
-import type { SheetImport } from './useSheetImport';
-
-/** The lines to leave out travel in the request's address. */
-const MAX_UNTICKED = 1000;
+import ReadingCard from './ReadingCard';
+import type { ReviewProps } from './reviewProps';
 
 const styles = StyleSheet.create({ amount: { marginLeft: 12 } });
 
-function findingsOf(
-  { repeats, newItems, remarks }: ImportReply,
-  ticked: SheetRow[],
-): string[] {
-  const needed = new Set(ticked.map(row => keyOf(row.item)));
-  const created = newItems.filter(name => needed.has(keyOf(name)));
-  return [
-    ...(created.length > 0
-      ? [`${counted(created.length, 'new item')}: ${created.join(', ')}.`]
-      : []),
-    ...(repeats > 0
-      ? [
-          `${counted(repeats, 'row is', 'rows are')} in Costs already, and will not be added again.`,
-        ]
-      : []),
-    ...remarks,
-  ];
+interface Props extends ReviewProps {
+  names: FoundName[];
+  onMatchNames: () => void;
+  onImport: () => unknown;
 }
 
-interface Props {
-  sheet: SheetImport;
-  reply: ImportReply;
-  onChangeColumns: () => void;
-}
-
-/** Every row with a tick, under what they come to, and the one button that brings them in. */
+/** Shows what the import comes to, the rows that need correcting, and every other row with a tick. */
 export default function ImportPreview({
-  sheet,
-  reply,
-  onChangeColumns,
+  selection,
+  onImport,
+  ...review
 }: Props): ReactNode {
-  const { type, box } = useTheme();
+  const { sheet, reply, edits, onEdit } = review;
+  const { ready, ticked, problems } = selection;
+  const { type, ink } = useTheme();
   const money = useMoney();
-  const { skip, setSkip } = sheet;
-  const [problem, setProblem] = useState('');
-  const rows = useMemo(
-    () => reply.rows.map(row => ({ ...row, id: String(row.line) })),
-    [reply],
-  );
-  const ticked = useMemo(
-    () => rows.filter(row => !skip.includes(row.line)),
-    [rows, skip],
-  );
-  const findings = useMemo(() => findingsOf(reply, ticked), [reply, ticked]);
+  const [openRow, setOpenRow] = useState<ReviewRow | null>(null);
+  useLeaveGuard(ready.some(row => edits.corrections.has(row.id)));
 
-  function tick(line: number, checked: boolean): void {
-    if (!checked && skip.length >= MAX_UNTICKED)
-      throw new Error('To leave out more rows, take them out of the file.');
-    setSkip(checked ? skip.filter(other => other !== line) : [...skip, line]);
+  const { sheets } = reply.layout;
+  const placeOf = (row: ReviewRow): string =>
+    sheets.length > 1
+      ? `${sheets[row.sheet]}, line ${row.line}`
+      : `Line ${row.line}`;
+
+  function correct(id: string, correction: Correction): void {
+    onEdit(({ corrections, ...others }) => ({
+      ...others,
+      corrections: new Map(corrections).set(id, {
+        ...corrections.get(id),
+        ...correction,
+      }),
+    }));
+    setOpenRow(null);
+  }
+
+  const renderRow = (row: ReviewRow): ReactNode => {
+    const [day, amount] = [
+      row.date && formatDay(row.date),
+      money(centsOf([row])),
+    ];
+    return (
+      <TickRow
+        label={row.description}
+        name={`${row.description}, ${day}, ${amount}`}
+        detail={[day, row.item, row.provider].filter(Boolean).join(' · ')}
+        checked={!edits.untickedRows.includes(row.id)}
+        onChange={() =>
+          onEdit(before => ({
+            ...before,
+            untickedRows: xor(before.untickedRows, [row.id]),
+          }))
+        }
+      >
+        <Text style={[type.name, styles.amount]}>{amount}</Text>
+        <IconButton
+          icon="edit-2"
+          name={`Edit: ${row.description}, ${day}`}
+          color={ink.muted}
+          onPress={() => setOpenRow(row)}
+        />
+      </TickRow>
+    );
   }
 
   return (
@@ -81,79 +96,51 @@ export default function ImportPreview({
       title="Check the import"
       scroll={false}
       footer={
-        <>
-          <Problem text={problem} />
-          {rows.length > 0 ? (
-            <Button
-              label={`Import ${counted(ticked.length, 'cost')}`}
-              disabled={ticked.length === 0}
-              onPress={() =>
-                sheet
-                  .save()
-                  .catch((error: unknown) => setProblem(messageOf(error)))
-              }
-            />
-          ) : (
-            <Button label="Choose another file" onPress={sheet.pick} />
-          )}
-        </>
+        ready.length > 0 ? (
+          <Button
+            label={`Import ${counted(ticked.length, 'cost')}`}
+            disabled={ticked.length === 0}
+            onPress={onImport}
+          />
+        ) : (
+          <Button label="Choose another file" onPress={sheet.pick} />
+        )
       }
     >
       <RowList
-        rows={rows}
+        rows={ready}
+        renderRow={renderRow}
         header={
           <>
             <HeadlineCard
               label={
-                rows.length > 0
+                ready.length + problems.length > 0
                   ? `${counted(ticked.length, 'cost')} to add`
                   : 'Nothing new to add'
               }
-              figure={money(totalOf(ticked))}
-              note={sheet.fileName}
+              figure={money(centsOf(ticked))}
+              note={
+                headlineNotes(reply, selection, money).join('\n') ||
+                sheet.fileName
+              }
             />
-            <View style={[box.card, layout.stack]}>
-              <SheetChooser sheet={sheet} />
-              {findings.map(finding => (
-                <Text key={finding} style={type.body}>
-                  {finding}
-                </Text>
-              ))}
-              {(sheet.choices.itemId || rows.some(row => !row.item)) && (
-                <ItemChooser sheet={sheet} />
-              )}
-              <Button
-                compact
-                look="quiet"
-                icon="columns"
-                label="Change columns"
-                onPress={onChangeColumns}
-              />
-            </View>
-            <ImportProblems problems={reply.problems} />
+            <ImportProblems
+              problems={problems}
+              placeOf={placeOf}
+              onOpen={setOpenRow}
+            />
+            <ReadingCard {...review} />
           </>
         }
-        renderRow={({
-          line,
-          description,
-          date,
-          item,
-          provider,
-          amountCents,
-        }) => (
-          <TickRow
-            label={description}
-            name={`${description}, ${formatDay(date)}, ${money(amountCents)}`}
-            detail={[formatDay(date), item, provider]
-              .filter(Boolean)
-              .join(' · ')}
-            checked={!skip.includes(line)}
-            onChange={checked => tick(line, checked)}
-          >
-            <Text style={[type.name, styles.amount]}>{money(amountCents)}</Text>
-          </TickRow>
-        )}
       />
+      {openRow && (
+        <CorrectionSheet
+          row={openRow}
+          place={placeOf(openRow)}
+          onCorrect={correction => correct(openRow.id, correction)}
+          onClose={() => setOpenRow(null)}
+        />
+      )}
     </Page>
   );
 }

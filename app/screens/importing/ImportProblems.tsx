@@ -1,27 +1,38 @@
-import type { ImportReply } from '@household/core/models/importing';
 import type { ReactNode } from 'react';
-import { StyleSheet, Text, View } from 'react-native';
 import PagedCard from '../../components/PagedCard';
+import Row from '../../components/Row';
+import type { ReviewRow } from '../../data/importing/review';
 import { counted } from '../../data/wording';
-import { useTheme } from '../../styles/theme';
 
-const styles = StyleSheet.create({ problem: { paddingVertical: 10, gap: 2 } });
+const SHOWN_AT_FIRST = 5;
 
-/** The lines that cannot be imported, each with its cause. */
+interface Props {
+  problems: ReviewRow[];
+  placeOf: (row: ReviewRow) => string;
+  onOpen: (row: ReviewRow) => void;
+}
+
+/** Lists the rows that cannot go in yet, each in its own words and with the cause. A row opens to be corrected. */
 export default function ImportProblems({
   problems,
-}: Pick<ImportReply, 'problems'>): ReactNode {
-  const { type } = useTheme();
+  placeOf,
+  onOpen,
+}: Props): ReactNode {
   if (problems.length === 0) return null;
   return (
     <PagedCard
-      title={`${counted(problems.length, 'line')} left out`}
-      rows={problems.map(problem => ({ ...problem, id: String(problem.line) }))}
-      renderRow={({ line, message }) => (
-        <View style={styles.problem}>
-          <Text style={type.problem}>Line {line}</Text>
-          <Text style={type.body}>{message}</Text>
-        </View>
+      title={`${counted(problems.length, 'row')} to correct`}
+      rows={problems}
+      first={SHOWN_AT_FIRST}
+      renderRow={row => (
+        <Row
+          icon="edit-2"
+          tone="orange"
+          title={row.problem?.words ?? ''}
+          detail={`${placeOf(row)}: ${row.problem?.message}`}
+          lines={4}
+          onPress={() => onOpen(row)}
+        />
       )}
     />
   );

@@ -1,11 +1,11 @@
 import { MAX_SHEET_BYTES, MAX_SHEET_ROWS } from '@household/core/models/limits';
-import { timeOfImport } from '@household/core/rules/costs/importIds';
+import { timeOfImport } from '@household/core/rules/importing/planImport';
 import { type ReactNode, useMemo } from 'react';
 import { Text, View } from 'react-native';
 import Button from '../../components/Button';
 import PagedCard from '../../components/PagedCard';
 import Row from '../../components/Row';
-import { importsAmong } from '../../data/costs';
+import { importsAmong } from '../../data/importing/earlierImports';
 import { formatMoment } from '../../data/dates';
 import { counted } from '../../data/wording';
 import { useToday } from '../../hooks/clock';
@@ -15,7 +15,7 @@ import { useTheme } from '../../styles/theme';
 import { locale } from '../../utils/deviceLocale';
 import { useUndoImport } from './useUndoImport';
 
-/** What a file needs, and the earlier imports, each of which can still be undone. */
+/** Explains what a file needs, and lists the earlier imports, each of which can still be undone. */
 export default function ImportStart({
   itemId,
 }: {
@@ -36,12 +36,12 @@ export default function ImportStart({
         </Text>
         <Text style={type.body}>
           Choose a CSV file or an Excel workbook with a date, a description and
-          an amount on each row. The item, who did the work, who paid and notes
-          come along if it has them.
+          an amount on each row. All of a workbook’s sheets go in together, and
+          other columns, such as mileage, are kept in the notes.
         </Text>
         <Text style={type.body}>
-          You see every row before anything is saved, and can undo it
-          afterwards.
+          You can check and correct every row before anything is saved, and undo
+          the import afterwards.
         </Text>
         <Text style={type.detail}>
           Up to {MAX_SHEET_BYTES / 1024 ** 2} MB and{' '}

@@ -4,7 +4,7 @@ import { counted } from '../../data/wording';
 import { useHousehold } from '../../hooks/household';
 import { showNews } from '../../interaction/toasts';
 
-/** Gives a function that asks, then undoes an import, and tells whether it did. */
+/** Returns a function that undoes an import after a confirmation. It resolves to false if the user cancels. */
 export function useUndoImport(): (
   importId: string,
   count: number,

@@ -1,15 +1,15 @@
 import { randomUUID } from 'node:crypto';
 import { setImmediate as nextTurn } from 'node:timers/promises';
 import { inTimeOrder } from '@household/core/models/ids';
-import type { ImportQuery, SheetRow } from '@household/core/models/importing';
+import type { SheetRow } from '@household/core/models/importing';
 import type { Cost, Item } from '@household/core/models/records';
 import {
   type ImportPlan,
-  mayRepeatIn,
   planImport,
+  type PlanOptions,
   recordsOfImport,
-} from '@household/core/rules/costs/importCosts';
-import { newImportId } from '@household/core/rules/costs/importIds';
+} from '@household/core/rules/importing/planImport';
+import { mayRepeatIn } from '@household/core/rules/importing/repeats';
 import type { Connection } from '../../database/database';
 import type { Tables } from '../../database/tables';
 import { latestStamp, readHousehold } from '../../records/householdWriter';
@@ -17,13 +17,13 @@ import { visitEach } from '../../records/recordBatches';
 import { rowOf } from '../../records/recordRows';
 import type { Services } from '../../services/services';
 
-// An import is one transaction, which other households wait for. So all but the storing is done before it.
+// Other households' writes wait for an import's transaction, so everything except the inserts is done before it starts.
 
 export interface PreparedImport {
-  /** The household's stamp from before anything was read. */
+  /** The household's sync stamp from before its records were read. */
   since: number;
   plan: ImportPlan;
-  importId: string;
+  importId: string | null;
   rows: Tables['records'][];
 }
 
@@ -31,7 +31,7 @@ export async function planFor(
   connection: Connection,
   householdId: string,
   rows: SheetRow[],
-  query: ImportQuery,
+  options: PlanOptions,
 ): Promise<ImportPlan> {
   const [items, costs]: [Item[], Cost[]] = [[], []];
   const mayRepeat = mayRepeatIn(rows);
@@ -43,7 +43,7 @@ export async function planFor(
     if (mayRepeat(cost)) costs.push(cost);
   });
   await nextTurn();
-  const plan = planImport({ items, costs }, rows, query);
+  const plan = planImport({ items, costs }, rows, options);
   await nextTurn();
   return plan;
 }
@@ -52,20 +52,24 @@ export async function prepareImport(
   { database, now }: Services,
   householdId: string,
   sheetRows: SheetRow[],
-  query: ImportQuery,
+  options: PlanOptions,
 ): Promise<PreparedImport> {
   const since = (await latestStamp(database, householdId)) ?? 0;
   const { members } = await readHousehold(database, householdId);
-  const plan = await planFor(database, householdId, sheetRows, query);
-  const importId = newImportId(inTimeOrder(randomUUID(), now()));
-  const changes = recordsOfImport(plan, importId, householdId, members);
+  const plan = await planFor(database, householdId, sheetRows, options);
+  const time = now();
+  const { importId, changes } = recordsOfImport(plan, {
+    householdId,
+    members,
+    newId: () => inTimeOrder(randomUUID(), time),
+  });
   await nextTurn();
   const rows = changes.map(change => rowOf(householdId, 0, change));
   await nextTurn();
   return { since, plan, importId, rows };
 }
 
-/** Whether anything that it was prepared from has changed since. */
+/** Whether a cost, an item or a membership has changed since the import was prepared. */
 export async function isOutdated(
   { db }: Connection,
   householdId: string,

@@ -1,9 +1,6 @@
 import type { UndoImportReply } from '@household/core/models/importing';
 import { typesLinkingTo } from '@household/core/rules/engine/cascade';
-import {
-  lastIdOfImport,
-  timeOfImport,
-} from '@household/core/rules/costs/importIds';
+import { timeOfImport } from '@household/core/rules/importing/planImport';
 import {
   type SelectQueryBuilder,
   sql,
@@ -13,8 +10,9 @@ import {
 import type { Connection, Transaction } from '../../database/database';
 import type { Tables } from '../../database/tables';
 import type { Actor, HouseholdWriter } from '../../records/householdWriter';
+import { group } from '../../records/recordBatches';
 
-// An undo removes what an import added, except what someone has since edited or put something under.
+// An undo removes the records that an import added, except those that have been edited since or that another record links to.
 
 interface Imported {
   householdId: string;
@@ -26,15 +24,11 @@ function imported(
   { db }: Connection,
   { householdId, importId, type }: Imported,
 ): SelectQueryBuilder<Tables, 'records', object> {
-  return (
-    db
-      .selectFrom('records')
-      .where('id', '>=', importId)
-      .where('id', '<=', lastIdOfImport(importId))
-      .where('type', '=', type)
-      // As an expression it fits no index, which keeps the query to the run of ids.
-      .where(sql`"householdId" || ''`, '=', householdId)
-      .where('data', 'is not', null)
+  // Users' text cannot match this pattern, because JSON escapes its quotation marks.
+  return group(db, { householdId, type }).where(
+    'data',
+    'like',
+    `%"importId":"${importId}"%`,
   );
 }
 
@@ -53,7 +47,7 @@ function isUntouched({
       and "child"."data" is not null)`;
 }
 
-/** Gives how many of the import's costs it removed, and how many it kept. */
+/** Returns how many of the import's costs it removed, and how many it kept. */
 export async function undoImport(
   tx: Transaction,
   household: HouseholdWriter,

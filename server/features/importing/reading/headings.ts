@@ -1,10 +1,14 @@
-import { type Column, columns } from '@household/core/models/importing';
+import {
+  type Column,
+  type ColumnChoice,
+  columnNames,
+  columns,
+} from '@household/core/models/importing';
 import { isCurrencyWord } from '@household/core/rules/costs/currencyWords';
-import { looksLikeDate } from './dates';
-import { type Cell, isFilled, type Line, textOf, TITLE_LINES } from './tables';
+import { type Cell, textOf } from './cells';
 
-/** The headings that people give each column, the surest first. */
-const HEADINGS: Record<Column, string> = {
+/** The headings that people give each column. If a table has two of them, the earlier one here wins. */
+const HEADINGS: Partial<Record<Column, string>> = {
   date: 'date, repair date, service date, date of service, date of repair, date done, date completed, completed, date paid, invoice date, transaction date, when, datum, fecha, data, 日付',
   description:
     'description, repair, service, work done, work performed, work, job, task, what, what was done, details, title, summary, expense, beschreibung, bezeichnung, leistung, reparatur, arbeit, réparation, travaux, libellé, descripción, concepto, descrizione, omschrijving, 内容',
@@ -35,13 +39,13 @@ const plain = (text: string): string =>
 
 const known = new Map(
   columns.flatMap(column =>
-    HEADINGS[column]
-      .split(', ')
-      .map((heading, rank) => [plain(heading), { column, rank }] as const),
+    (HEADINGS[column]?.split(', ') ?? []).map(
+      (heading, rank) => [plain(heading), { column, rank }] as const,
+    ),
   ),
 );
 
-/** The currency that a heading names, if it does. */
+/** Returns the currency that a heading names, if any. */
 export function currencyIn(heading: string): string | undefined {
   const word = QUALIFIER.exec(heading.slice(0, LONGEST_HEADING))
     ?.slice(1)
@@ -52,7 +56,8 @@ export function currencyIn(heading: string): string | undefined {
 function meaningOf(cell: Cell): { column: Column; rank: number } | undefined {
   const heading = textOf(cell).trim();
   if (heading.length > LONGEST_HEADING) return undefined;
-  // Any other qualifier, such as "(cents)", may change what the column means.
+  if (/^\p{Sc}$/u.test(heading)) return { column: 'amount', rank: 0 };
+  // A qualifier other than a currency or a date format, such as "(cents)", may change what the column means.
   const isHarmless =
     currencyIn(heading) ??
     DATE_PATTERN.test(QUALIFIER.exec(heading)?.[1] ?? '');
@@ -61,58 +66,35 @@ function meaningOf(cell: Cell): { column: Column; rank: number } | undefined {
   );
 }
 
-export function knownHeadingsIn(cells: Cell[]): number {
-  return new Set(cells.flatMap(cell => meaningOf(cell)?.column ?? [])).size;
+export function knownHeadingsIn(cells: Cell[]): Set<Column> {
+  return new Set(cells.flatMap(cell => meaningOf(cell)?.column ?? []));
 }
 
-/** What each column holds. With two amounts or two dates a wrong guess would do harm, so neither is taken. */
-export function matchColumns(headings: Cell[]): (Column | null)[] {
+/** Every release's export starts with the same six headings. */
+export function isOurExport(headings: Cell[]): boolean {
+  return Object.values(columnNames)
+    .slice(0, 6)
+    .every((name, at) => headings[at] === name);
+}
+
+/**
+ * Works out what each column holds from its heading. A column that fits no field goes into the notes.
+ * With two amounts or two dates a wrong guess would do harm, so neither is taken and the user is asked.
+ */
+export function matchColumns(headings: Cell[]): ColumnChoice {
   const meanings = headings.map(meaningOf);
-  const taken = new Set<Column>();
-  return meanings.map(meaning => {
-    if (!meaning) return null;
+  return meanings.map((meaning, at) => {
+    // Only in our own export is it certain that the amount is what remained after the refund.
+    if (headings[at] === columnNames.refunded && isOurExport(headings))
+      return 'refunded';
+    if (!meaning) return 'notes';
     const { column } = meaning;
     const rivals = meanings.flatMap(other =>
       other?.column === column ? [other] : [],
     );
     if (rivals.length > 1 && (column === 'amount' || column === 'date'))
-      return null;
+      return 'notes';
     const [surest] = rivals.sort((a, b) => a.rank - b.rank);
-    if (surest !== meaning || taken.has(column)) return null;
-    taken.add(column);
-    return column;
+    return meanings.indexOf(surest) === at ? column : 'notes';
   });
-}
-
-/** Parts a table into its headings, if it has any, and the lines beneath. Titles above them are left out. */
-export function splitAtHeadings(
-  lines: Line[],
-  locale: string,
-): { headings: Cell[]; body: Line[] } {
-  const start = lines.slice(0, TITLE_LINES);
-  const widthOf = ({ cells }: Line): number => cells.filter(isFilled).length;
-  const hasDate = ({ cells }: Line): boolean =>
-    cells.some(cell => looksLikeDate(cell, locale));
-
-  const scores = start.map(line =>
-    hasDate(line) ? 0 : knownHeadingsIn(line.cells),
-  );
-  // Cutting off the lines before a heading that is repeated lower down would lose costs.
-  let at = scores.findIndex(
-    score => score > 1 && score >= Math.max(...scores) - 1,
-  );
-  if (at < 0) {
-    const firstCost = start.findIndex(
-      line =>
-        hasDate(line) &&
-        widthOf(line) > 1 &&
-        line.cells.some(
-          cell => /\d/.test(textOf(cell)) && !looksLikeDate(cell, locale),
-        ),
-    );
-    const above = firstCost < 0 ? start.slice(0, 1) : start.slice(0, firstCost);
-    const widths = above.map(widthOf);
-    at = widths.findIndex(width => width > 1 && width === Math.max(...widths));
-  }
-  return { headings: lines[at]?.cells ?? [], body: lines.slice(at + 1) };
 }

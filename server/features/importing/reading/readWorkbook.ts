@@ -1,11 +1,12 @@
 import { Refusal } from '@household/core/rules/engine/refusal';
 import { Unzip, UnzipInflate, unzipSync } from 'fflate';
-import readXlsxFile from 'read-excel-file/universal';
-import { type Cell, isFilled, type Table } from './tables';
+import type { Sheet as Worksheet } from 'hucre';
+import { readXlsx } from 'hucre/xlsx';
+import { type Cell, isFilled, type Line, type Sheet } from './cells';
 
 /** 10,000 rows of ten columns unpack to about 6 MB. */
 const MAX_UNPACKED_BYTES = 30 * 1024 ** 2;
-/** So much can unpack to 4 MB at most. */
+/** The archive is measured in steps of this size, each of which can unpack to 4 MB at most. */
 const STEP_BYTES = 4096;
 
 function requireUnpackable(size: number): void {
@@ -45,20 +46,33 @@ function requireSmallContents(bytes: Buffer): void {
 function cellOf(value: unknown): Cell {
   if (typeof value === 'number' || value instanceof Date) return value;
   return typeof value === 'string' || typeof value === 'boolean'
-    ? String(value)
+    ? String(value).trim()
     : '';
 }
 
-export async function readWorkbook(bytes: Buffer): Promise<Table[]> {
+function sheetOf({ name, rows, merges = [] }: Worksheet): Sheet {
+  const lines = rows.map((row, index): Line | undefined => {
+    const cells = row.map(cellOf);
+    cells.length = cells.findLastIndex(isFilled) + 1;
+    return cells.length > 0 ? { line: index + 1, cells } : undefined;
+  });
+  // The file stores a merged value only in its top row, but the value holds for every row that it spans.
+  merges.forEach(({ startRow, endRow, startCol }) => {
+    const value = lines[startRow]?.cells[startCol] ?? '';
+    lines.slice(startRow + 1, endRow + 1).forEach(line => {
+      if (!line || value === '') return;
+      line.cells[startCol] = value;
+      line.cells = Array.from(line.cells, (cell = '') => cell);
+      line.merged = [...(line.merged ?? []), startCol];
+    });
+  });
+  return { name, lines: lines.filter(line => line !== undefined) };
+}
+
+export async function readWorkbook(bytes: Buffer): Promise<Sheet[]> {
   try {
     requireSmallContents(bytes);
-    const sheets = await readXlsxFile(new Uint8Array(bytes).buffer);
-    return sheets.map(({ sheet: name, data }) => ({
-      name,
-      lines: data
-        .map((row, index) => ({ line: index + 1, cells: row.map(cellOf) }))
-        .filter(({ cells }) => cells.some(isFilled)),
-    }));
+    return (await readXlsx(bytes)).sheets.map(sheetOf);
   } catch (error) {
     if (error instanceof Refusal) throw error;
     throw new Refusal(
