@@ -30,7 +30,7 @@ export async function findOrCreateUser(
 export async function readAccount(
   { db }: Connection,
   userId: string,
-): Promise<Omit<Account, 'mayStartHousehold'>> {
+): Promise<Pick<Account, 'user' | 'householdId'>> {
   const { householdId, emailFallback, createdAt, ...user } = await db
     .selectFrom('users')
     .selectAll()
