@@ -10,7 +10,7 @@ import type {
 import type { RecordChange } from '@household/core/models/sync';
 import { dayOf } from '@household/core/rules/days';
 import { Draft } from '@household/core/rules/engine/draft';
-import { Refusal } from '@household/core/rules/engine/refusal';
+import { refuseForeign } from '@household/core/rules/engine/recordReader';
 import { isRestorable } from '@household/core/rules/engine/tombstone';
 import type { Connection, Transaction } from '../database/database';
 import { prepared } from '../database/prepared';
@@ -109,10 +109,8 @@ export async function readHousehold(
     member: userId => members.find(member => member.userId === userId),
     get: (type, recordId) => records.read(stored => stored.get(type, recordId)),
     preload: ids => records.preload(ids),
-    async refuseForeign(type, recordId) {
-      if (await records.isForeign(type, recordId))
-        throw new Refusal(403, 'That belongs to another household.');
-    },
+    refuseForeign: (type, recordId) =>
+      records.read(stored => refuseForeign(stored, type, recordId)),
   };
 }
 

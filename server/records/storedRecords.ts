@@ -112,18 +112,15 @@ export class StoredRecords implements RecordReader {
 
   mayBeLost(type: RecordType, id: string): boolean {
     return (
-      !this.find(type, id).isForeign &&
+      !this.isForeign(type, id) &&
       Boolean(
         this.need('restored', () => readMeta(this.connection, 'restored')),
       )
     );
   }
 
-  /** Also caches the record, which saves the rule that follows from being run twice. */
-  async isForeign(type: RecordType, id: string): Promise<boolean> {
-    const found = await this.load(type, id);
-    this.loaded.set(`${type}/${id}`, found);
-    return Boolean(found.isForeign);
+  isForeign(type: RecordType, id: string): boolean {
+    return Boolean(this.find(type, id).isForeign);
   }
 
   /** Loads many records at once. Without this, a rule would be run again for each record that it reads. */

@@ -4,8 +4,9 @@ import {
   type ActionName,
   actions,
   type Change,
+  typeChangedBy,
 } from '../../models/changes';
-import type { RecordOf } from '../../models/records';
+import type { AnyRecord, RecordOf } from '../../models/records';
 import {
   acceptBuzz,
   cancelBuzz,
@@ -30,12 +31,13 @@ import { setChoreTurn } from '../routines/schedule';
 
 type Target<N extends ActionName> = RecordOf<(typeof actions)[N]['type']>;
 
+/** A rule that replaces its target with another record, as a merge does, returns that record's id. */
 const actionRules: {
   [N in ActionName]: (
     draft: Draft,
     target: Target<N>,
     body: ActionBody<N> & Tap,
-  ) => void;
+  ) => string | void;
 } = {
   acceptBuzz,
   cancelBuzz,
@@ -58,41 +60,52 @@ const actionRules: {
   emptyJar,
 };
 
+/** Returns the id of the record that holds the action's result. */
 function act<N extends ActionName>(
   draft: Draft,
   name: N,
   id: string,
   sent: unknown,
-): void {
+): string {
   const target = draft.require(actions[name].type, id) as Target<N>;
   const schema: z.ZodType = actions[name].body;
   const body = parseOrRefuse(schema, sent) as ActionBody<N>;
   const at = draft.clamp(body.at);
   const date = body.date ?? draft.context.dayAt(at);
-  actionRules[name](draft, target, { ...body, at, date });
+  return actionRules[name](draft, target, { ...body, at, date }) ?? id;
+}
+
+interface ChangeResult {
+  /** The record after the write, or null if it is deleted. */
+  record: AnyRecord | null;
+  /** False if the whole write lost to a newer one. */
+  applied: boolean;
 }
 
 /**
  * Applies a member's write to the draft. The app calls this to show the result at once, and the server
- * calls it again to store the result. Returns false if the write lost to a newer one, and throws a
- * `Refusal` if it is not allowed.
+ * calls it again to store the result. Throws a `Refusal` if the write is not allowed.
  */
-export function applyChange(draft: Draft, change: Change): boolean {
+export function applyChange(draft: Draft, change: Change): ChangeResult {
   requireMember(draft);
-  switch (change.name) {
+  const { name, id, body } = change;
+  const type = typeChangedBy(change);
+  const resultOf = (applied: boolean, recordId = id): ChangeResult => ({
+    record: draft.get(type, recordId) ?? null,
+    applied,
+  });
+  switch (name) {
     case 'put': {
-      const applied = putRecord(draft, change.type, change.id, change.body);
-      if (applied)
-        updateTrashAfterPut(draft, change.type, change.id, change.body);
-      return applied;
+      const applied = putRecord(draft, type, id, body);
+      if (applied) updateTrashAfterPut(draft, type, id, body);
+      return resultOf(applied);
     }
     case 'delete':
-      return deleteRecord(draft, change.type, change.id, change.body);
+      return resultOf(deleteRecord(draft, type, id, body));
     case 'restore':
-      restoreRecord(draft, change.type, change.id, change.body);
-      return true;
+      restoreRecord(draft, type, id, body);
+      return resultOf(true);
     default:
-      act(draft, change.name, change.id, change.body);
-      return true;
+      return resultOf(true, act(draft, name, id, body));
   }
 }

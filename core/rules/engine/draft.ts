@@ -7,7 +7,7 @@ import {
   stampsAfter,
   valueOf,
 } from './fieldStamps';
-import type { RecordReader } from './recordReader';
+import { type RecordReader, refuseForeign } from './recordReader';
 import { Refusal } from './refusal';
 import { isRestorable, type Restorable, type Tombstone } from './tombstone';
 
@@ -92,6 +92,7 @@ export class Draft {
   require<T extends RecordType>(type: T, id: string): RecordOf<T> {
     const record = this.get(type, id);
     if (record) return record;
+    refuseForeign(this.records, type, id);
     throw new Refusal(404, 'That no longer exists. It may have been deleted.');
   }
 

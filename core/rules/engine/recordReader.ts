@@ -1,4 +1,5 @@
 import type { RecordOf, RecordType } from '../../models/records';
+import { Refusal } from './refusal';
 import type { Restorable, Tombstone } from './tombstone';
 
 /** One household's records, as rules and screens read them. */
@@ -6,6 +7,8 @@ export interface RecordReader {
   get<T extends RecordType>(type: T, id: string): RecordOf<T> | undefined;
   tombstone(type: RecordType, id: string): Tombstone | undefined;
   deletedAt(type: RecordType, id: string): string | undefined;
+  /** Whether the id exists only in another household. Only the server can tell. */
+  isForeign?(type: RecordType, id: string): boolean;
   /** Whether an unknown id may belong to a record that was lost when the server was restored from a backup. */
   mayBeLost?(type: RecordType, id: string): boolean;
   all<T extends RecordType>(type: T): readonly RecordOf<T>[];
@@ -28,4 +31,13 @@ export interface RecordReader {
   trashedChildren(type: RecordType, parentId: string): readonly Restorable[];
   /** Announces that a rule is about to read these ids, so that the server can load them in one query. */
   prefetch?(ids: string[]): void;
+}
+
+export function refuseForeign(
+  records: RecordReader,
+  type: RecordType,
+  id: string,
+): void {
+  if (records.isForeign?.(type, id))
+    throw new Refusal(403, 'That belongs to another household.');
 }

@@ -59,12 +59,15 @@ function moveChildren(draft: Draft, from: Item, to: Item): void {
   );
 }
 
-/** Moves all that belongs to an item to the item `intoId`, and then removes the emptied item for good. */
+/**
+ * Moves all that belongs to an item to the item `intoId`, and then removes the emptied item for good.
+ * Returns the id of the item that stays.
+ */
 export function mergeItem(
   draft: Draft,
   merged: Item,
   { intoId, at }: ActionBody<'mergeItem'> & Tap,
-): void {
+): string {
   if (intoId === merged.id)
     throw new Refusal(422, 'Choose another item to merge it into.');
   const kept = draft.require(
@@ -72,7 +75,7 @@ export function mergeItem(
     survivingId(draft.records, 'item', intoId),
   );
   // Another member has already merged the same two items the other way round.
-  if (kept.id === merged.id) return;
+  if (kept.id === merged.id) return kept.id;
 
   moveChildren(draft, merged, kept);
   // The filled blanks are saved without stamps, so a value that someone typed before the merge replaces them on arrival.
@@ -85,4 +88,5 @@ export function mergeItem(
     at,
   );
   draft.remove('item', merged.id, at, draft.context.actorId);
+  return kept.id;
 }

@@ -9,7 +9,6 @@ import { id, instant } from '@household/core/models/fields';
 import { editableFields, recordType } from '@household/core/models/records';
 import { anyRecord, lostField, syncPage } from '@household/core/models/sync';
 import { applyChange } from '@household/core/rules/engine/applyChange';
-import { survivingId } from '@household/core/rules/engine/mergedItems';
 import { Refusal } from '@household/core/rules/engine/refusal';
 import * as z from 'zod';
 import { readRoute, type Route, writeRoute } from '../../http/route';
@@ -40,25 +39,15 @@ async function apply(
   { services, household, caller }: WriteCall,
   change: Change,
 ): Promise<z.infer<typeof outcome>> {
-  const type = typeChangedBy(change);
-  await household.refuseForeign(type, change.id);
-  // A merge names a second item, and replies with that one.
-  const intoId =
-    change.name === 'mergeItem' && id.safeParse(change.body.intoId).data;
-  if (intoId) await household.refuseForeign(type, intoId);
+  await household.refuseForeign(typeChangedBy(change), change.id);
   const countBefore = household.recordCount;
-  const result = await household.run(caller, draft => {
-    const applied = applyChange(draft, change);
-    const recordId = intoId
-      ? survivingId(draft.records, type, intoId)
-      : change.id;
-    const record = draft.get(type, recordId) ?? null;
-    const { lost } = draft;
-    return { record, applied, lost: lost.length > 0 ? lost : undefined };
-  });
-  // How many records a restore brings back is known only afterwards. Refusing rolls the transaction back.
+  const result = await household.run(caller, draft => ({
+    ...applyChange(draft, change),
+    lost: draft.lost.length > 0 ? draft.lost : undefined,
+  }));
+  // How many records a write adds is known only afterwards. Refusing rolls the transaction back.
   const added = household.recordCount - countBefore;
-  if (['restore', 'restoreCleared'].includes(change.name) && added > 0)
+  if (added > 0)
     requireWithinRecordLimit(services.settings, countBefore, added);
   return result;
 }
