@@ -331,18 +331,24 @@ export class HouseholdSync {
   private async pull(): Promise<void> {
     // History that is still being read would overwrite the pulled records. `start` pulls afterwards.
     if (!this.state.getState().historyLoaded) return;
+    const refusedKeys = [...this.awaitingPull];
     try {
-      const refusedKeys = [...this.awaitingPull];
       this.take(await this.collector.collect(this.position));
-      refusedKeys.forEach(key => this.awaitingPull.delete(key));
-      if (refusedKeys.length > 0) this.publish();
+      this.reportRefusals(refusedKeys);
       this.state.setState(({ pulls }) => ({ pulls: pulls + 1 }));
     } catch (error) {
       if (error instanceof Refusal && error.status === 403 && !this.closed) {
+        // No pull will succeed again, so there is nothing left to wait for.
+        this.reportRefusals(refusedKeys);
         this.options.onAccessLost();
       }
       throw error;
     }
+  }
+
+  private reportRefusals(keys: string[]): void {
+    keys.forEach(key => this.awaitingPull.delete(key));
+    if (keys.length > 0) this.publish();
   }
 
   private refuse(write: QueuedWrite): void {

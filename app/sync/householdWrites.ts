@@ -49,7 +49,7 @@ function stampAfter(previous: string | undefined, at: string): string {
   return new Date(Date.parse(previous) + 1).toISOString();
 }
 
-function editablePartOf(type: EditableType, record: AnyRecord): object {
+export function editablePartOf(type: EditableType, record: AnyRecord): object {
   return pick(record, editableNamesOf(type) as (keyof AnyRecord)[]);
 }
 

@@ -49,6 +49,12 @@ test(
       afterDelete: interruption,
       afterUndo: interruption,
     });
+    // Children come before their parents, so that this example deletes a record of every type.
+    const everyType = [...deletableTypes].reverse().map(type => ({
+      type,
+      afterDelete: 'syncThenOutage',
+      afterUndo: 'syncThenOutage',
+    }));
     const covered = new Set();
     await fc.assert(
       fc.asyncProperty(
@@ -90,7 +96,12 @@ test(
           }
         },
       ),
-      { seed: 20270106, numRuns: 10, endOnFailure: true },
+      {
+        seed: 20270106,
+        numRuns: 10,
+        examples: [[everyType]],
+        endOnFailure: true,
+      },
     );
     expect(covered).toEqual(new Set(deletableTypes));
   },

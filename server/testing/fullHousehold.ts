@@ -14,6 +14,8 @@ export interface FullHousehold {
   notificationId: string;
   /** A part that waits in Recently deleted. */
   deletedPartId: string;
+  /** A second item, which can be merged into the first. */
+  twinItemId: string;
 }
 
 /** A household with at least one record of every type, made through the API. */
@@ -52,11 +54,13 @@ export async function createFullHousehold(
   const [notification] = await owner.notifications();
   const { id: deletedPartId } = await owner.put('part', { name, itemId });
   await member.ok('DELETE', `/records/part/${deletedPartId}`);
+  const twin = await owner.put('item', { name: 'Twin', notes: name });
   return {
-    deletedPartId,
     owner,
     member,
     ids: ids as FullHousehold['ids'],
     notificationId: notification?.id ?? '',
+    deletedPartId,
+    twinItemId: twin.id,
   };
 }

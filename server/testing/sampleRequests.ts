@@ -12,7 +12,14 @@ export function nameOf({ method, url }: Pick<Route, 'method' | 'url'>): string {
 /** Well-formed requests to a route, aimed at this household. A route that is missing here fails the tests that walk them all. */
 export function sampleRequests(
   route: Route,
-  { owner, member, ids, notificationId, deletedPartId }: FullHousehold,
+  {
+    owner,
+    member,
+    ids,
+    notificationId,
+    deletedPartId,
+    twinItemId,
+  }: FullHousehold,
 ): SampleRequest[] {
   const updatedAt = '2999-01-01T00:00:00Z';
   const records = recordTypes.map(type => `/records/${type}/${ids[type]}`);
@@ -27,6 +34,7 @@ export function sampleRequests(
     [route.url.replace(/:\w+/, id), body],
   ];
   const action = Object.values(actions).find(({ path }) => path === route.url);
+  if (action === actions.mergeItem) return at(twinItemId, { intoId: ids.item });
   if (action)
     return at(ids[action.type], {
       text: 'Soon',
@@ -35,7 +43,6 @@ export function sampleRequests(
       quantity: 1,
       dueDate: '2020-01-01',
       userId: owner.id,
-      intoId: ids.item,
       clearId: ids.list,
     });
 

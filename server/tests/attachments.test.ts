@@ -82,6 +82,11 @@ async function beginUpload(url) {
   };
 }
 
+async function deleteForGood(type, { id }) {
+  await ana.ok('DELETE', `/records/${type}/${id}`);
+  await ana.ok('DELETE', `/deleted/${type}/${id}`);
+}
+
 async function expectNothingStored() {
   await expect.poll(files).toEqual([]);
   expect(await ana.all('attachment')).toEqual([]);
@@ -170,7 +175,7 @@ describe('uploading', () => {
     );
   });
 
-  test('a household’s files have a limit, and deleting makes room', async () => {
+  test('a household’s files have a limit, and deleting for good makes room', async () => {
     const big = await attach(ana, item.id);
     const earlyUrl = await urlFor();
     await database.write(({ db }) =>
@@ -182,7 +187,7 @@ describe('uploading', () => {
     );
     expect((await declare({})).body.message).toBe(attachmentProblems.space);
     expect((await send(earlyUrl)).message).toBe(attachmentProblems.space);
-    await ana.ok('DELETE', `/records/attachment/${big.id}`);
+    await deleteForGood('attachment', big);
     expect((await send(earlyUrl)).status).toBe(200);
   });
 
@@ -194,6 +199,8 @@ describe('uploading', () => {
     expect(await send(await urlFor(ana, { attachmentId }), PNG)).toEqual(first);
     expect(await files()).toEqual([first.record.storageKey]);
     await ben.ok('DELETE', `/records/attachment/${attachmentId}`);
+    expect(await send(url)).toEqual({ status: 200, record: null });
+    await ben.ok('DELETE', `/deleted/attachment/${attachmentId}`);
     expect(await send(url)).toEqual({ status: 200, record: null });
     await expectNothingStored();
   });
@@ -216,10 +223,7 @@ describe('uploading', () => {
   test.runIf(process.platform === 'linux')(
     'a full disk is an error to retry, and leaves nothing',
     async () => {
-      await ana.ok(
-        'DELETE',
-        `/records/attachment/${(await attach(ana, item.id)).id}`,
-      );
+      await deleteForGood('attachment', await attach(ana, item.id));
       const { storeFile } = fileStore;
       vi.spyOn(fileStore, 'storeFile').mockImplementationOnce(
         async (where, key, body) => {
@@ -320,18 +324,18 @@ describe('links', () => {
 
 describe('removal', () => {
   test.each([
-    ['attachment', attachment => `/records/attachment/${attachment.id}`],
-    ['item', () => `/records/item/${item.id}`],
-    ['household', () => '/households'],
+    ['attachment', file => deleteForGood('attachment', file)],
+    ['item', () => deleteForGood('item', item)],
+    ['household', () => ana.ok('DELETE', '/households')],
   ])(
-    'a file goes with its %s, and a neighbour’s stays',
-    async (_what, path) => {
+    'a file is erased with its %s, and a neighbour’s stays',
+    async (_what, erase) => {
       const [cy] = await createHousehold(server, 'Cy');
       const neighbours = await attach(
         cy,
         (await cy.put('item', { name: 'Car' })).id,
       );
-      await ana.ok('DELETE', path(await attach(ben, item.id)));
+      await erase(await attach(ben, item.id));
       await expect.poll(files).toEqual([neighbours.storageKey]);
     },
   );
@@ -342,7 +346,7 @@ describe('removal', () => {
       await attach(ana, item.id),
     ];
     vi.spyOn(fileStore, 'removeFiles').mockResolvedValueOnce();
-    await ana.ok('DELETE', `/records/attachment/${deleted.id}`);
+    await deleteForGood('attachment', deleted);
     const partial = await database.write(tx =>
       reserveFile(tx, item.householdId, 100, server.services.now()),
     );

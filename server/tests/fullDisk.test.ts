@@ -70,6 +70,8 @@ describe.runIf(mayMount)('a full disk', () => {
           { costCents: 4500 },
           { 'idempotency-key': 'k' },
         );
+      const { id: listId } = await ana.put('list', { title: 'Groceries' });
+      await ana.put('listEntry', { listId, text: 'Milk', checked: true });
       await server.stop();
       await fill();
       const { url } = await serve();
@@ -79,6 +81,10 @@ describe.runIf(mayMount)('a full disk', () => {
       expect(await ana.call('GET', '/health')).toMatchObject(full);
       expect(await ana.all('cost')).toEqual([]);
       expect(await ben.notifications()).not.toEqual([]);
+      await ana.ok('POST', `/lists/${listId}/clear-ticked`);
+      expect(await ana.all('listEntry')).toEqual([]);
+      await ana.ok('DELETE', `/records/item/${item.id}`);
+      await ana.ok('POST', `/deleted/item/${item.id}/restore`);
       await ana.ok('DELETE', `/records/attachment/${manual.id}`);
       await ana.ok('DELETE', `/deleted/attachment/${manual.id}`);
       await expect.poll(() => readdir(`${disk}/files`)).toEqual([]);

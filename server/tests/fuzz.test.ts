@@ -5,6 +5,7 @@ import { parseAmount } from '@household/core/rules/money';
 import fc from 'fast-check';
 import { afterAll, expect, test } from 'vitest';
 import { routeTable } from '../assembly/routeTable';
+import { answerLink } from '../features/notifications/answers/answerLinks';
 import { createFullHousehold } from '../testing/fullHousehold';
 import { nameOf, sampleRequests } from '../testing/sampleRequests';
 import { startTestServer } from '../testing/testServer';
@@ -126,6 +127,45 @@ test.each(routeTable.map(route => [nameOf(route), route]))(
     if (/delete|leave|sign-out|done|cancel/i.test(name)) {
       home = await createFullHousehold(server);
     }
+  },
+  600_000,
+);
+
+test.each(['on-it', 'done', 'reply', 'decline', 'cost'])(
+  'no input to an answer link’s step “%s” gives a 500',
+  async step => {
+    const { owner, member } = home;
+    const membership = await owner.get('membership', member.id);
+    const text = valuesFor(home).map(value =>
+      typeof value === 'string' ? value : JSON.stringify(value),
+    );
+    const some = (...names) =>
+      fc.dictionary(fc.constantFrom(...names), text, { maxKeys: 2 });
+    const statuses = new Set();
+    const survives = async (form, query) => {
+      const buzz = await owner.put('buzz', {
+        title: 'Fix',
+        assigneeId: member.id,
+      });
+      const url = new URL(answerLink(server.services, membership, buzz, step));
+      const body = new URLSearchParams(form);
+      statuses.add((await fetch(url, { method: 'POST', body })).status);
+      Object.entries(query).forEach(pair => url.searchParams.set(...pair));
+      statuses.add((await fetch(url)).status);
+      url.pathname = '/answer/test';
+      expect((await fetch(url)).status).toBe(403);
+    };
+    await fc.assert(
+      fc.asyncProperty(
+        some('text', 'cost', 'written'),
+        some('member', 'expires', 'signature', 'step', 'file'),
+        survives,
+      ),
+      { seed, numRuns: runsPerSample, endOnFailure: true },
+    );
+    expect(statuses).toContain(200);
+    expect([200, 403, 404, 422]).toEqual(expect.arrayContaining([...statuses]));
+    expect(server.logLines).toEqual([]);
   },
   600_000,
 );

@@ -96,6 +96,7 @@ describe('the walk', () => {
       'GET /:topics/auth',
       'GET /:topics/json',
       'GET /:topics/ws',
+      'GET /answer/test',
       'GET /answer/:id',
       'POST /answer/:id',
     ];
@@ -235,6 +236,18 @@ test('a member of another household cannot link to this one’s records or peopl
   for (const [type, fields] of attempts) {
     await expect(eve.put(type, fields), type).rejects.toThrow(/: (403|422) /);
   }
+});
+
+test('a member of another household cannot merge into this one’s item, or see its trash', async () => {
+  const [eve] = await createHousehold(server, 'Eve');
+  const { id } = await eve.put('item', { name: 'Mine' });
+  const before = await wholeDatabase();
+  await expect(
+    eve.ok('POST', `/items/${id}/merge`, { intoId: ids.item }),
+  ).rejects.toThrow(': 403 ');
+  expect(await wholeDatabase()).toEqual(before);
+  expect((await owner.ok('GET', '/deleted')).deleted).toHaveLength(1);
+  expect(await eve.ok('GET', '/deleted')).toEqual({ deleted: [] });
 });
 
 describe('when access ends', () => {

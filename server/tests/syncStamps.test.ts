@@ -39,12 +39,12 @@ test('a PUT with no base stands or falls whole', async () => {
   ).toEqual({ applied: false, record });
 });
 
-test('a sent buzz stores no stamps, and a reply leaves it as it was', async () => {
+test('a sent buzz stores no stamps, and a reply only marks it as delivered', async () => {
   const buzz = await ana.put('buzz', { title: 'Mow', assigneeId: ben.id });
   expect(buzz).not.toHaveProperty('stamps');
   expect(
     await ben.ok('POST', `/buzzes/${buzz.id}/reply`, { text: 'Soon' }),
-  ).toEqual({ record: buzz });
+  ).toEqual({ record: { ...buzz, delivery: 'delivered' } });
 });
 
 test('where a record has no stamps, as in version 1, an older edit keeps the fields that are still as it saw them', async () => {

@@ -1,14 +1,17 @@
+import path from 'node:path';
 import {
   MAX_FILES_PER_ITEM,
   MAX_HOUSEHOLD_FILE_BYTES,
 } from '@household/core/models/limits';
 import { DAY, HOUR } from '@household/core/models/time';
 import { describe, expect, onTestFinished, test } from 'vitest';
+import { sendDueReminders } from '../features/notifications/reminderJob';
 import { finishRemovals } from '../features/removals/removalJob';
 import { eraseExpiredTrash } from '../features/trash/erasing';
 import { mendTimes } from '../features/upkeep/mendTimes';
 import { advanceTrustedTime, initTrustedTime } from '../services/trustedTime';
 import { createHousehold } from '../testing/apiUser';
+import { scratchHost } from '../testing/scratchHost';
 import { startTestServer } from '../testing/testServer';
 import {
   askToUpload,
@@ -213,6 +216,22 @@ describe('restoring', () => {
     expect((await restore(ana, 'checkup', checkup)).itemRetired).toBe(true);
   });
 
+  test('gives a checkup its reminder back', async () => {
+    const { server, ana } = await withBoiler();
+    const nextDue = new Date(server.services.now() + 3 * DAY)
+      .toISOString()
+      .slice(0, 10);
+    const checkup = await ana.put('checkup', { ...weekly, nextDue });
+    await remove(ana, 'checkup', checkup);
+    await sendDueReminders(server.services);
+    await restore(ana, 'checkup', checkup);
+    server.advance(5 * DAY);
+    await sendDueReminders(server.services);
+    expect(await ana.notifications()).toContainEqual(
+      expect.objectContaining({ title: 'Due: Bins' }),
+    );
+  });
+
   test('still reaches the files of an item that a PUT has made afresh', async () => {
     const { ana, item, file } = await withBoiler();
     await remove(ana, 'item', item);
@@ -235,6 +254,24 @@ test('deleting for good erases the record and all its files, and never a live re
   expect(await trashRows()).toEqual([]);
   await expect(restore(ana, 'item', item)).rejects.toThrow('404');
   expect(await ana.all('cost')).toMatchObject([{ itemId: null }]);
+});
+
+test('a backup holds the trash and its files', async () => {
+  const [old, fresh] = [await scratchHost(), await scratchHost()];
+  const [ana] = await createHousehold(await old.serve(), 'Ana');
+  const item = await ana.put('item', { name: 'Boiler' });
+  const file = await attach(ana, item.id);
+  const part = await ana.put('part', { name: 'Valve', itemId: item.id });
+  await remove(ana, 'item', item);
+  const archive = path.join(old.folder, 'home.tgz');
+  expect(await old.run(['backup', archive])).toMatchObject({ code: 0 });
+  expect(await fresh.run(['restore', archive])).toMatchObject({ code: 0 });
+  ana.url = (await fresh.serve()).url;
+  await restore(ana, 'item', item);
+  expect(await ana.all('part')).toEqual([part]);
+  const { url } = await ana.ok('GET', `/attachments/${file.id}/link`);
+  const bytes = await (await fetch(url)).arrayBuffer();
+  expect(Buffer.from(bytes)).toEqual(pdfOfSize(100));
 });
 
 describe('expiry', () => {
@@ -319,9 +356,13 @@ describe('limits', () => {
 describe('what waits in the trash', () => {
   async function withBensTraces() {
     const home = await withBoiler();
-    const { ana, ben, item } = home;
+    const { server, ana, ben, item } = home;
     const buzz = await ben.put('buzz', { title: 'Zebra', assigneeId: ben.id });
+    server.advance(HOUR);
     await ben.ok('POST', `/buzzes/${buzz.id}/done`, { costCents: 100 });
+    // This edit was made offline before the Done, so the cost holds a title that the buzz no longer has.
+    const edit = { title: 'Horse', base: buzz, updatedAt: buzz.updatedAt };
+    expect((await ben.put('buzz', edit, buzz.id)).title).toBe('Horse');
     const bensCost = (await ana.all('cost')).find(cost => cost.buzzId);
     await remove(ben, 'cost', bensCost);
     await remove(
@@ -353,12 +394,13 @@ describe('what waits in the trash', () => {
   });
 
   test('loses the files and words of a member who asks for data deletion', async () => {
-    const { server, ana, ben, item, bensCost, anasFile } =
+    const { server, ana, ben, item, bensCost, anasFile, trashRows } =
       await withBensTraces();
     expect((await ben.ok('GET', '/account/content')).files).toBe(1);
     await ben.ok('POST', '/account/delete', { eraseContent: true });
     await finishRemovals(server.services);
     await expect.poll(() => filesOnDisk(server)).toEqual([anasFile.storageKey]);
+    expect(JSON.stringify(await trashRows())).not.toContain('Zebra');
     await restore(ana, 'item', item);
     expect(await ana.all('attachment')).toEqual([anasFile]);
     expect(await restore(ana, 'cost', bensCost)).toMatchObject({
