@@ -3,8 +3,8 @@ import { button, expect, test } from './support/fixtures';
 test('a write is sent from a tab that paints no more frames', async ({
   members,
 }) => {
-  const [{ page, api }] = await members('Ana');
-  await api.put('buzz', { title: 'Fix sink', assigneeId: api.id });
+  const [{ page, api }, ben] = await members('Ana', 'Ben');
+  await ben.api.put('buzz', { title: 'Fix sink', assigneeId: api.id });
   const onIt = button(page, 'On it: Fix sink');
   await onIt.waitFor();
   await page.evaluate(() => {

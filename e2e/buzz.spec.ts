@@ -185,7 +185,7 @@ test('the editor names what is wrong, keeps what was typed and asks before leavi
   await expect(card(page, 'Buzzes to me')).toContainText(
     'Overdue since Mar 23, 2020',
   );
-  await expect(card(page, 'Buzzes I sent')).not.toContainText('Bleed radiator');
+  await expect(card(page, 'Buzzes I sent')).toBeHidden();
   await expect
     .poll(() => api.all('buzz'))
     .toMatchObject([{ notes: 'Under the stairs', itemId: expect.any(String) }]);

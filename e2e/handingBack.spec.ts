@@ -72,6 +72,25 @@ for (const steps of [['decline'], ['on-it', 'decline']]) {
   });
 }
 
+test('an editor that was opened after “On it” also follows a hand-back', async ({
+  members,
+}) => {
+  const [{ page, api }, ben] = await members('Ana', 'Ben');
+  const { id } = await api.put('buzz', {
+    title: 'Fix sink',
+    assigneeId: ben.api.id,
+  });
+  await ben.api.ok('POST', `/buzzes/${id}/on-it`);
+  await expect(card(page, 'Buzzes I sent')).toContainText('On it');
+  await openRow(page, 'Fix sink');
+  await button(page, /^Edit/).click();
+  await ben.api.ok('POST', `/buzzes/${id}/decline`);
+  await expect(ticked(page)).toHaveText(/Me/);
+  await choose(page, 'Ben');
+  await button(page, 'Save').click();
+  await expect(button(ben.page, 'On it: Fix sink')).toBeVisible();
+});
+
 test('a third member replies, and the other two are told who it was', async ({
   members,
 }) => {

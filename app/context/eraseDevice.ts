@@ -4,6 +4,7 @@ import { writePreference } from '../storage/preferences';
 import { notifier } from '../notifications/notifier';
 import { fileSharing } from '../utils/shareFile';
 import { environment } from '../utils/environment';
+import { pageReload } from '../utils/pageReload';
 
 /** Dismisses this device's notifications and cancels its scheduled reminders. */
 export async function clearNotifications(): Promise<void> {
@@ -13,6 +14,7 @@ export async function clearNotifications(): Promise<void> {
 
 async function clearFilesAndNotifications(scope: string): Promise<void> {
   fileSharing.forgetSharedFiles();
+  pageReload?.forgetDrafts();
   await openFileStore(scope).erase();
   await clearNotifications();
 }

@@ -17,6 +17,7 @@ export function withdrawOutdatedNotifications(sync: HouseholdSync): () => void {
   return sync.state.subscribe(() => {
     const before = open;
     open = sync.records.current('buzz');
+    if (open === before) return;
     // Only buzzes that just changed are checked: for any other, a notification may be newer than the cache.
     const changedIds = difference(before, open).map(({ id }) => id);
     if (changedIds.length === 0) return;

@@ -13,6 +13,8 @@ export interface PageReload {
     read: () => T | undefined,
     restore: (draft: T) => void,
   ): () => void;
+  /** Discards the drafts that the last reload kept and that no screen has restored yet. */
+  forgetDrafts(): void;
 }
 
 /** Null in the phone app, which never reloads. */

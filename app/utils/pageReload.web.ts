@@ -32,4 +32,6 @@ export const pageReload: PageReload | null = {
     readers.set(read, key);
     return () => readers.delete(read);
   },
+
+  forgetDrafts: () => keptDrafts.clear(),
 };

@@ -21,16 +21,20 @@ export interface CheckedForm<Typed extends FieldValues, Checked> {
   ): () => Promise<void>;
 }
 
-/** A react-hook-form form, validated by the same schema from `core` that the server uses. */
+/**
+ * A react-hook-form form, validated by the same schema from `core` that the server uses. Where two
+ * forms on one screen have the same fields, `draftName` tells their drafts apart across a reload.
+ */
 export function useCheckedForm<Typed extends FieldValues, Checked>(
   schema: z.ZodType<Checked, Typed>,
   initial: NoInfer<DefaultValues<Typed>>,
+  draftName?: string,
 ): CheckedForm<Typed, Checked> {
   const methods = useForm<Typed, unknown, Checked>({
     resolver: zodResolver(schema),
     defaultValues: initial,
   });
-  useFormDraft(methods);
+  useFormDraft(methods, draftName);
   return {
     methods,
     onSubmit: (task, errorField) => () =>

@@ -1,6 +1,8 @@
 import { sameValue, valueOf } from '@household/core/rules/engine/fieldStamps';
+import { pickBy } from 'es-toolkit/object/pickBy';
 import { useEffect, useRef } from 'react';
 import type { FieldValues, Path, UseFormReturn } from 'react-hook-form';
+import { useReloadDraft } from '../../hooks/useReloadDraft';
 
 /**
  * Keeps an open form up to date while other members change its record. A field that this member has
@@ -14,6 +16,19 @@ export function useLiveDefaults<Typed extends FieldValues, Checked>(
   latest: Typed | undefined,
 ): () => Typed {
   const unedited = useRef(start);
+  // After a reload the form starts from the newest record. An edited field must still remember the
+  // value that the edit began from, or saving it would overwrite another member's change.
+  useReloadDraft(
+    'unedited values',
+    () =>
+      pickBy(
+        unedited.current,
+        (value, name) => !sameValue(getValues(name as Path<Typed>), value),
+      ),
+    kept => {
+      unedited.current = { ...unedited.current, ...kept };
+    },
+  );
   useEffect(() => {
     if (!latest) return;
     (Object.keys(latest) as Path<Typed>[]).forEach(name => {

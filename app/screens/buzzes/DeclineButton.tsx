@@ -21,7 +21,11 @@ function DeclineSheet({
 }): ReactNode {
   const { act } = useHousehold();
   const nameOf = useMemberName();
-  const { methods, onSubmit } = useCheckedForm(declineForm, { text: '' });
+  const { methods, onSubmit } = useCheckedForm(
+    declineForm,
+    { text: '' },
+    'reason',
+  );
   const handBack = onSubmit(async reason => {
     await act('declineBuzz', buzz.id, reason);
     endToastAbout(buzz.id);

@@ -45,15 +45,19 @@ export default function CorrectionSheet({
   const { currency } = useHouseholdRecord();
   const amountText = useAmountText();
   const { description, name, provider, providerPhone, notes, problem } = row;
-  const { methods, onSubmit } = useCheckedForm(schemaFor(currency), {
-    date: row.date ?? '',
-    amountCents: row.amountCents === null ? '' : amountText(row.amountCents),
-    description,
-    name,
-    provider,
-    providerPhone,
-    notes,
-  });
+  const { methods, onSubmit } = useCheckedForm(
+    schemaFor(currency),
+    {
+      date: row.date ?? '',
+      amountCents: row.amountCents === null ? '' : amountText(row.amountCents),
+      description,
+      name,
+      provider,
+      providerPhone,
+      notes,
+    },
+    place,
+  );
   const save = onSubmit(async values =>
     onCorrect(pickBy(values, (value, field) => value !== row[field])),
   );

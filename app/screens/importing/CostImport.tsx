@@ -8,6 +8,7 @@ import ColumnChooser from './ColumnChooser';
 import DateOrderChooser from './DateOrderChooser';
 import ImportReview from './ImportReview';
 import ImportStart from './ImportStart';
+import { useImportEdits } from './useImportEdits';
 import { useSheetReading } from './useSheetReading';
 
 /** Imports a spreadsheet of old costs. This screen picks the file and asks how to read it, then hands over to `ImportReview`. */
@@ -16,7 +17,7 @@ export default function CostImport({
 }: ScreenProps<'CostImport'>): ReactNode {
   const itemId = route.params?.itemId;
   // These two are kept here so that they outlast a new reading of the same file.
-  const [edits, setEdits] = useState(NO_EDITS);
+  const [edits, setEdits] = useImportEdits();
   const [hasSeenNames, setHasSeenNames] = useState(false);
   const [isChangingColumns, setIsChangingColumns] = useState(false);
   const sheet = useSheetReading(() => {

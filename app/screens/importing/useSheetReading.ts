@@ -10,10 +10,15 @@ import { MAX_SHEET_BYTES } from '@household/core/models/limits';
 import { Question } from '@household/core/rules/engine/question';
 import { useRef, useState } from 'react';
 import { useHousehold } from '../../hooks/household';
+import { useReloadDraft } from '../../hooks/useReloadDraft';
+import { showProblem } from '../../interaction/toasts';
 import { locale } from '../../utils/deviceLocale';
 import { messageOf } from '../../utils/errors';
 import { pickedFiles } from '../../utils/pickedFiles';
 import { pickFiles } from '../../utils/pickFile';
+
+/** The largest file that is carried across a reload. As JSON it must fit in a browser's 5 MB of session storage. */
+const MAX_DRAFT_BYTES = 500_000;
 
 /** The user's answers about how a file is to be read. */
 type Answers = Pick<ImportQuery, 'columns' | 'dayFirst'>;
@@ -94,6 +99,24 @@ export function useSheetReading(onNewFile: () => void): SheetReading {
       setLayout(next.question.layout);
     setStep(next);
   }
+
+  useReloadDraft(
+    'sheet',
+    () => {
+      if (!file || step.name === 'start') return undefined;
+      const bytes = file.bytes.length <= MAX_DRAFT_BYTES && [...file.bytes];
+      return { name: file.name, bytes, given: answers };
+    },
+    ({ name, bytes, given }) => {
+      if (!bytes) {
+        showProblem(`The app had to reload. Choose ${name} again.`);
+        return;
+      }
+      const kept = { name, bytes: Uint8Array.from(bytes) };
+      setFile(kept);
+      void read(kept, given);
+    },
+  );
 
   return {
     step,
