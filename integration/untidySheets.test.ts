@@ -235,7 +235,7 @@ describe('the layout of a sheet', () => {
     expect(
       await bringIn(
         file,
-        'columns=;date,description,amount;date,description,amount',
+        'columns=date,description,amount;;date,description,amount',
       ),
     ).toMatchObject({
       costs: [{ item: 'Boat' }, { item: 'Shed' }],
@@ -332,6 +332,18 @@ describe('names', () => {
     ]);
     await bringIn(file, '', { matches, untickedSheets: [1] });
     expect(await ana.all('cost')).toHaveLength(1);
+    expect(columnOf((await bringIn(file)).costs, 'item')).toEqual([
+      'Outback',
+      'Van',
+    ]);
+  });
+
+  test('two cars’ files with the same sheet name and the same row both go in, once', async () => {
+    const file = await workbookOf({ Car: oilChanges });
+    for (const item of ['Outback', 'Van', 'Van'])
+      await bringIn(file, '', {
+        matches: new Map([['car', { item, itemId: null }]]),
+      });
     expect(columnOf((await bringIn(file)).costs, 'item')).toEqual([
       'Outback',
       'Van',

@@ -131,7 +131,7 @@ const sheetLayout = z.object({
   /** The sheet and the columns of the first of `tables`. */
   sheet: z.int(),
   columns: describedColumns,
-  /** One entry for each different row of headings, with the sheets in which it appears. */
+  /** One entry for each different row of headings, with the sheets in which it appears. Those with the most known headings come first. */
   tables: z.array(
     z.object({ sheets: z.array(z.int()), columns: describedColumns }),
   ),

@@ -182,19 +182,23 @@ test('a cost that was typed in is not added again, even after a refund', async (
   ]);
 });
 
+async function addReceipt(cost) {
+  const receipt = { kind: 'receipt', mime: 'application/pdf', sizeBytes: 100 };
+  const { uploadUrl } = await ben.ok(
+    'POST',
+    `/costs/${cost.id}/attachments`,
+    receipt,
+  );
+  await fetch(uploadUrl, { method: 'PUT', body: pdfOfSize(100) });
+}
+
 test('an undo removes the import, but not what was done to it since', async () => {
   const own = await ana.put('cost', { description: 'Mine', amountCents: 1 });
   const { importId } = (await sendSheet(ana, SHEET)).body;
   const [, igniter, , , gutters] = await ana.all('cost');
   server.setTime(new Date(Date.now() + 1000).toISOString());
   await ben.put('cost', { notes: 'Under warranty' }, igniter.id);
-  const receipt = { kind: 'receipt', mime: 'application/pdf', sizeBytes: 100 };
-  const { uploadUrl } = await ben.ok(
-    'POST',
-    `/costs/${gutters.id}/attachments`,
-    receipt,
-  );
-  await fetch(uploadUrl, { method: 'PUT', body: pdfOfSize(100) });
+  await addReceipt(gutters);
 
   const undo = () => ben.ok('POST', `/costs/import/${importId}/undo`);
   expect(await undo()).toEqual({ removed: 2, kept: 2 });
@@ -204,6 +208,50 @@ test('an undo removes the import, but not what was done to it since', async () =
   );
   expect(await ana.all('item')).toMatchObject([{ name: 'furnace' }]);
   expect((await sendSheet(ana, SHEET)).body.rows).toHaveLength(2);
+});
+
+test('an undo erases the import’s deleted costs too, and leaves a member’s deleted work restorable', async () => {
+  const { importId } = (await sendSheet(ana, SHEET)).body;
+  const [igniter, , , gutters] = await ana.all('cost');
+  const [, civic] = await ana.all('item');
+  const own = await ana.put('cost', {
+    description: 'Tyres',
+    amountCents: 1,
+    itemId: civic.id,
+  });
+  await addReceipt(gutters);
+  const [receipt] = await ana.all('attachment');
+  const work = [`cost/${own.id}`, `attachment/${receipt.id}`];
+  for (const path of [...work, `cost/${igniter.id}`])
+    await ben.ok('DELETE', `/records/${path}`);
+
+  expect(await ana.ok('POST', `/costs/import/${importId}/undo`)).toEqual({
+    removed: 2,
+    kept: 1,
+  });
+  expect((await ana.ok('GET', '/deleted')).deleted).toHaveLength(work.length);
+  for (const path of work) await ben.ok('POST', `/deleted/${path}/restore`);
+  expect(await ana.all('item')).toEqual([civic]);
+  expect(await ana.all('cost')).toMatchObject([
+    gutters,
+    { id: own.id, itemId: civic.id },
+  ]);
+  expect(await ana.all('attachment')).toMatchObject([{ id: receipt.id }]);
+});
+
+test('the same file brings back a deleted cost, but no deleted item whose costs are still there', async () => {
+  await sendSheet(ana, SHEET);
+  const [[igniter], [, civic]] = [await ana.all('cost'), await ana.all('item')];
+  await ben.ok('DELETE', `/records/cost/${igniter.id}`);
+  await ben.ok('DELETE', `/records/item/${civic.id}`);
+  expect((await sendSheet(ana, SHEET)).body).toMatchObject({
+    rows: [{ description: 'Igniter', itemId: igniter.itemId }],
+    repeats: 3,
+    newItems: [],
+  });
+  await ben.ok('POST', `/deleted/item/${civic.id}/restore`);
+  const costs = await ana.all('cost');
+  expect(totalOf(costs.filter(cost => cost.itemId === civic.id))).toBe(8000);
 });
 
 test('a long import is known again and undone, though both take many batches', async () => {

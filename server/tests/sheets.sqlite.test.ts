@@ -73,16 +73,28 @@ test.each(['windows-1252', 'utf-8', 'utf-16'])(
 );
 
 test.each([
-  ['windows-1250', 'Wymiana żarówki i łożyska pralki'],
-  ['windows-1251', 'Ремонт стиральной машины'],
-  ['windows-1252', 'Joe’s replaced the ½ inch valve under the sink'],
-  ['shift_jis', '給湯器の修理と部品の交換'],
-])('a sheet in %s keeps its letters', async (encoding, description) => {
-  const text = `Date,Description,Amount\n2024-01-03,${description},5`;
-  expect((await read(iconv.encode(text, encoding))).rows).toMatchObject([
-    { description },
-  ]);
-});
+  ['windows-1250', 'pl-PL', 'Wymiana żarówki i łożyska pralki'],
+  ['windows-1251', 'en-US', 'Ремонт стиральной машины'],
+  ['windows-1252', 'en-US', 'Joe’s replaced the ½ inch valve under the sink'],
+  ['shift_jis', 'en-US', '給湯器の修理と部品の交換'],
+])(
+  'a sheet in %s keeps its letters in %s',
+  async (encoding, locale, description) => {
+    const text = `Date,Description,Amount\n2024-01-03,${description},5`;
+    expect(
+      (await read(iconv.encode(text, encoding), { locale })).rows,
+    ).toMatchObject([{ description }]);
+  },
+);
+
+test.each(['½ inch valve', '£45 part', 'Chaudière', 'Baño', 'Größe'])(
+  'an English sheet from Excel on Windows keeps its one “%s”',
+  async description => {
+    const text = `${repairsCsv(5)}\r\n2024-01-03,${description},,5,,`;
+    const { rows } = await read(iconv.encode(text, 'windows-1252'));
+    expect(rows.at(-1).description).toBe(description);
+  },
+);
 
 test('a sheet that starts with “BM”, as a bitmap does, is read as text', async () => {
   const { rows } = await read('BMW\nDate,Description,Amount\n2024-01-03,Öl,5');
@@ -159,6 +171,64 @@ test('titles, empty rows, repeated headings and totals are left out', async () =
       { line: 8, description: 'Total rebuild', amountCents: 700 },
     ],
     problems: [],
+  });
+});
+
+test.each([
+  ['12/31/2020,,110,TOTAL', 'total'],
+  ['12/31/2020,Total to date,110,', 'total'],
+  ['12/31/2020,Annual total,195,', 'problem'],
+  ['2020,,110,', 'problem'],
+  ['12/31/2020,,195,Total', 'cost'],
+  ['12/31/2020,Total flush,80,', 'cost'],
+  ['12/31/2020,Gate,110,', 'cost'],
+])('under costs of 50 and 60, %s is a %s', async (line, kind) => {
+  const { rows, problems, totals } = await read(
+    `Date,Work,Cost,Shop\n1/15/2020,Tap,50,\n2/15/2020,Sink,60,\n${line}`,
+  );
+  expect({
+    cost: rows.length - 2,
+    problem: problems.length,
+    total: totals.length,
+  }).toEqual({ cost: 0, problem: 0, total: 0, [kind]: 1 });
+});
+
+test.each(['Date,Done,Miles,Paid', '2023,Work,Miles,Cost'])(
+  'a second table headed %s is asked about, and not read as the first',
+  async headings => {
+    const file = `Date,Work,Cost,Miles\n2020-01-02,Oil,45,61500\n${headings}\n2023-01-02,Oil,92000,55`;
+    await expect(read(file)).rejects.toMatchObject({
+      details: { needs: 'columns' },
+    });
+    const columns = [
+      ['date', 'description', 'amount', 'notes'],
+      ['date', 'description', 'notes', 'amount'],
+    ];
+    expect((await read(file, { columns })).rows).toMatchObject([
+      { amountCents: 4500 },
+      { amountCents: 5500 },
+    ]);
+  },
+);
+
+test('a dated line above the headings is left out with a remark, and one list of columns is for the main table', async () => {
+  const file = 'Bought,3/14/2015,$18000\nDate,Work,Cost\n2020-01-02,Fan,5';
+  for (const columns of [undefined, [['date', 'description', 'amount']]])
+    expect(await read(file, { columns })).toMatchObject({
+      rows: [{ description: 'Fan' }],
+      problems: [],
+      remarks: [expect.stringMatching(/line 1 is left out/)],
+    });
+});
+
+test('an unquoted 1,250.00 is not taken for 1.00 and a mileage', async () => {
+  expect(
+    await read(
+      'Date,Work,Cost,Miles\n2020-01-02,Oil,45,61500\n2020-01-15,Engine,1,250.00',
+    ),
+  ).toMatchObject({
+    rows: [{ description: 'Oil' }],
+    problems: [{ message: expect.stringContaining('“1,250.00”') }],
   });
 });
 

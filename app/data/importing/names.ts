@@ -59,18 +59,28 @@ export function destinationOf(
   return distinctName(existing, records);
 }
 
-/** Sums up a name's rows, and warns of any that are older than their item, since those may belong to the item that it replaced. */
+/** Counts a name's rows from before their item was bought. Those may be repairs of the item that it replaced. */
+export function countOlderThanItem(
+  { rows }: FoundName,
+  records: RecordReader,
+): number {
+  return rows.filter(
+    ({ date, itemId, isRepeat }) =>
+      date &&
+      itemId &&
+      !isRepeat &&
+      date < (records.get('item', itemId)?.purchaseDate ?? ''),
+  ).length;
+}
+
+/** Sums up a name's rows, and warns of any that are older than their item. */
 export function describeRows(
-  { rows, spellings }: FoundName,
+  name: FoundName,
   records: RecordReader,
   money: (cents: number) => string,
 ): string {
-  const tooEarly = rows.filter(
-    ({ date, itemId }) =>
-      date &&
-      itemId &&
-      date < (records.get('item', itemId)?.purchaseDate ?? ''),
-  ).length;
+  const { rows, spellings } = name;
+  const tooEarly = countOlderThanItem(name, records);
   return [
     `${counted(rows.length, 'row')}, ${money(centsOf(rows))}.`,
     spellings.length > 1 &&

@@ -2,7 +2,6 @@ import { xor } from 'es-toolkit/array/xor';
 import { type ReactNode, useState } from 'react';
 import { StyleSheet, Text } from 'react-native';
 import Button from '../../components/Button';
-import { useLeaveGuard } from '../../components/forms/useLeaveGuard';
 import HeadlineCard from '../../components/HeadlineCard';
 import IconButton from '../../components/IconButton';
 import Page from '../../components/Page';
@@ -43,7 +42,6 @@ export default function ImportPreview({
   const { type, ink } = useTheme();
   const money = useMoney();
   const [openRow, setOpenRow] = useState<ReviewRow | null>(null);
-  useLeaveGuard(ready.some(row => edits.corrections.has(row.id)));
 
   const { sheets } = reply.layout;
   const placeOf = (row: ReviewRow): string =>
@@ -89,7 +87,7 @@ export default function ImportPreview({
         />
       </TickRow>
     );
-  }
+  };
 
   return (
     <Page

@@ -1,11 +1,12 @@
 import { type ReactNode, useMemo, useState } from 'react';
-import { namesIn } from '../../data/importing/names';
+import { useLeaveGuard } from '../../components/forms/useLeaveGuard';
+import { countOlderThanItem, namesIn } from '../../data/importing/names';
 import {
   reviewRows,
   rowsToSend,
   selectRows,
 } from '../../data/importing/review';
-import { useRecord, useRecords } from '../../hooks/household';
+import { useHousehold, useRecord, useRecords } from '../../hooks/household';
 import ImportOutcome from './ImportOutcome';
 import ImportPreview from './ImportPreview';
 import NameMatcher from './NameMatcher';
@@ -28,6 +29,7 @@ export default function ImportReview({
 }: Props): ReactNode {
   const { sheet, reply, edits, onEdit } = review;
   const { corrections, matches, untickedRows, untickedSheets } = edits;
+  const { sync } = useHousehold();
   const items = useRecords(records => records.all('item'));
   const costs = useRecords(records => records.all('cost'));
   const openedFrom = useRecord('item', itemId);
@@ -45,14 +47,25 @@ export default function ImportReview({
     [rows, untickedSheets],
   );
   const [namesOpenedBy, setNamesOpenedBy] = useState<'file' | 'user' | null>(
-    !hasSeenNames && names.some(name => name.isNew) ? 'file' : null,
+    () =>
+      !hasSeenNames &&
+      names.some(
+        name => name.isNew || countOlderThanItem(name, sync.records) > 0,
+      )
+        ? 'file'
+        : null,
   );
   const saving = useImportSaving();
+  const backLeavesImport = !saving.step && namesOpenedBy !== 'user';
+  const hasUnsavedChoices =
+    selection.ready.length > 0 &&
+    corrections.size + matches.size + edits.categories.size > 0;
+  useLeaveGuard(backLeavesImport && hasUnsavedChoices);
 
   const closeNames = (): void => {
     setNamesOpenedBy(null);
     onNamesSeen();
-  }
+  };
 
   if (saving.step)
     return (

@@ -44,7 +44,9 @@ export default function NameMatch({ name, onEdit }: Props): ReactNode {
     };
     return [
       ...(newName && twins.length !== 1 ? [byName] : []),
-      ...sortedByText(items, item => item.name).map(item => choiceOfItem(item, records)),
+      ...sortedByText(items, item => item.name).map(item =>
+        choiceOfItem(item, records),
+      ),
     ];
   }, [items, records, newName]);
 
@@ -58,7 +60,7 @@ export default function NameMatch({ name, onEdit }: Props): ReactNode {
       matches: new Map(before.matches).set(name.id, match),
     }));
     setIsOpen(false);
-  }
+  };
 
   const chosen = itemId && !secondItemId ? itemId : BY_NAME + newName;
   return (

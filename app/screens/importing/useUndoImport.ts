@@ -13,7 +13,7 @@ export function useUndoImport(): (
   return async (importId, count) => {
     const sure = await confirmFirst({
       title: 'Undo this import?',
-      message: `Its ${counted(count, 'cost')} and the items that it created are removed for everyone. Any that were edited or given a file since will stay.`,
+      message: `Its ${counted(count, 'cost')} and the items that it created are removed for everyone, and do not go to Recently deleted. Any that were edited or given a file since will stay.`,
       yes: 'Undo it',
     });
     if (!sure) return false;

@@ -36,13 +36,17 @@ interface Comparison {
 const sameItemOrNone = ({ item }: DraftRow): string[] | null =>
   item ? [nameKey(item), ''] : null;
 
+/** Whether the user chose an item that the file does not name. Two cars' files can have the very same row. */
+const isSentElsewhere = ({ name, item }: DraftRow): boolean =>
+  name !== item && nameKey(name) !== nameKey(item);
+
 /** The surest comes first. */
 const comparisons: Comparison[] = [
-  // The cost was imported from this very row. Two files that name no item may still be about different things.
+  // The cost was imported from this very row, and may have been edited or moved to another item since.
   {
     ofCost: cost => cost.importKey ?? '',
     ofRow: row => row.key,
-    itemsFor: row => (row.name ? null : sameItemOrNone(row)),
+    itemsFor: row => (isSentElsewhere(row) ? sameItemOrNone(row) : null),
   },
   { ofCost: factsOf, ofRow: factsOf, itemsFor: row => [nameKey(row.item)] },
   // The cost's item has been deleted, or only one of the two has an item.

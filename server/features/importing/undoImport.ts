@@ -10,9 +10,11 @@ import {
 import type { Connection, Transaction } from '../../database/database';
 import type { Tables } from '../../database/tables';
 import type { Actor, HouseholdWriter } from '../../records/householdWriter';
-import { group } from '../../records/recordBatches';
+import type { Services } from '../../services/services';
+import { eraseFromTrash } from '../trash/erasing';
 
-// An undo removes the records that an import added, except those that have been edited since or that another record links to.
+// An undo erases the records that an import added, except those that have been edited since or that another
+// record links to. It treats Recently deleted alike, so that whatever stays there can be restored whole.
 
 interface Imported {
   householdId: string;
@@ -20,55 +22,68 @@ interface Imported {
   type: 'cost' | 'item';
 }
 
+/** The column that holds a live record's JSON, or the one that holds a deleted record's. */
+type DataColumn = 'data' | 'trashedData';
+
 function imported(
   { db }: Connection,
-  { householdId, importId, type }: Imported,
-): SelectQueryBuilder<Tables, 'records', object> {
+  { importId, ...group }: Imported,
+  column: DataColumn,
+): SelectQueryBuilder<Tables, 'records', { id: string }> {
   // Users' text cannot match this pattern, because JSON escapes its quotation marks.
-  return group(db, { householdId, type }).where(
-    'data',
-    'like',
-    `%"importId":"${importId}"%`,
-  );
+  const pattern = `%"importId":"${importId}"%`;
+  return db
+    .selectFrom('records')
+    .select('id')
+    .where(row => row.and(group))
+    .where(column, 'is not', null)
+    .where(column, 'like', pattern);
 }
 
-function isUntouched({
-  householdId,
-  importId,
-  type,
-}: Imported): RawBuilder<SqlBool> {
+function isUntouched(
+  { householdId, importId, type }: Imported,
+  column: DataColumn,
+): RawBuilder<SqlBool> {
   const asImported = `%"updatedAt":"${timeOfImport(importId)}"%`;
-  return sql`"data" like ${asImported} and not exists (
-    select 1 from "records" as "child"
+  const children = sql`select 1 from "records" as "child"
     where "child"."householdId" = ${householdId}
       and "child"."type" in (${sql.join(typesLinkingTo(type))})
-      and "child"."isHistory" in (0, 1)
-      and "child"."parentId" = "records"."id"
-      and "child"."data" is not null)`;
+      and "child"."parentId" = "records"."id"`;
+  // Live and deleted children are in different indexes, so each has its own subquery.
+  return sql`${sql.ref(column)} like ${asImported}
+    and not exists (${children} and "child"."isHistory" in (0, 1) and "child"."data" is not null)
+    and not exists (${children} and "child"."trashedData" is not null)`;
 }
 
-/** Returns how many of the import's costs it removed, and how many it kept. */
+/** Returns how many of the import's costs it removed from Costs, and how many it kept there. */
 export async function undoImport(
   tx: Transaction,
+  services: Services,
   household: HouseholdWriter,
   actor: Actor,
   importId: string,
 ): Promise<UndoImportReply> {
-  async function removeUntouched(
-    type: Imported['type'],
-  ): Promise<UndoImportReply> {
-    const which = { householdId: household.id, importId, type };
-    const rows = await imported(tx, which)
-      .select(['id', isUntouched(which).as('isUntouched')])
+  const householdId = household.id;
+  async function removeUntouched(which: Imported): Promise<UndoImportReply> {
+    const rows = await imported(tx, which, 'data')
+      .select(isUntouched(which, 'data').as('isUntouched'))
       .execute();
     const ids = rows.filter(row => row.isUntouched).map(row => row.id);
     await household.preload(ids);
     await household.run(actor, draft =>
-      ids.forEach(id => draft.remove(type, id)),
+      ids.forEach(id => draft.remove(which.type, id)),
     );
     return { removed: ids.length, kept: rows.length - ids.length };
   }
-  const costs = await removeUntouched('cost');
-  await removeUntouched('item');
-  return costs;
+
+  const costs: Imported = { householdId, importId, type: 'cost' };
+  const deletedCosts = await imported(tx, costs, 'trashedData')
+    .where(isUntouched(costs, 'trashedData'))
+    .execute();
+  for (const { id } of deletedCosts)
+    await eraseFromTrash(tx, services, { householdId, type: 'cost', id });
+  const outcome = await removeUntouched(costs);
+  // A deleted item stays restorable, because the records that linked to it no longer show that they did.
+  await removeUntouched({ householdId, importId, type: 'item' });
+  return outcome;
 }

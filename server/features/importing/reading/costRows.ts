@@ -137,7 +137,7 @@ function problemWith(
   amount: ParsedAmount,
 ): string | undefined {
   if (entry.mayBeTotal)
-    return 'It looks like a total, but is not the sum of the rows above it.';
+    return 'It looks like a total. Use it only if it is a repair.';
   if ('error' in date) return date.error;
   if ('error' in amount) return amount.error;
   if (

@@ -1,7 +1,9 @@
+import { intersection } from 'es-toolkit/array/intersection';
 import {
   type Cell,
   filledCountOf,
   isFigure,
+  isFilled,
   type Line,
   textOf,
   TITLE_LINES,
@@ -22,10 +24,17 @@ export function looksLikeCost({ cells }: Line, locale: string): boolean {
   return dates.length > 0 && withDigits.length > dates.length;
 }
 
-const mayBeHeadings = (line: Line, locale: string): boolean =>
-  !line.cells.some(isFigure) &&
-  !line.cells.some(cell => looksLikeDate(cell, locale)) &&
-  filledCountOf(line) > 1;
+function mayBeHeadings({ cells }: Line, locale: string): boolean {
+  // One year's table may have that year as its first heading.
+  const words = cells
+    .slice(/^\d{4}$/.test(textOf(cells[0])) ? 1 : 0)
+    .filter(isFilled);
+  return (
+    words.length > 1 &&
+    !words.some(isFigure) &&
+    !words.some(cell => looksLikeDate(cell, locale))
+  );
+}
 
 function hasKnownHeadings({ cells }: Line): boolean {
   const known = knownHeadingsIn(cells);
@@ -51,14 +60,15 @@ const titleAfter = ({ body }: Table): Line[] =>
 /** Splits a sheet at each row of headings, so that every table is read by its own. */
 export function findTables(lines: Line[], locale: string): Table[] {
   const unknown = widestAboveCosts(lines, locale);
+  let table: Table = { headings: [], body: [] };
+  const tables = [table];
+  const repeatsHeadings = ({ cells }: Line): boolean =>
+    intersection(table.headings, cells).filter(isFilled).length > 1;
   const startsTable = (line: Line): boolean =>
     line === unknown ||
     (mayBeHeadings(line, locale) &&
-      (hasKnownHeadings(line) ||
-        line.cells.every(cell => !cell || unknown?.cells.includes(cell))));
+      (hasKnownHeadings(line) || repeatsHeadings(line)));
 
-  let table: Table = { headings: [], body: [] };
-  const tables = [table];
   lines.forEach(line => {
     if (startsTable(line)) {
       table = { headings: line.cells, body: [] };
@@ -71,11 +81,9 @@ export function findTables(lines: Line[], locale: string): Table[] {
   if (preamble && tables.slice(1, -1).flatMap(titleAfter).length > 0)
     first?.body.unshift(...titleAfter(preamble));
 
-  // One dated line above the headings is not a table. It may say when the car was bought, for example.
-  const fewestCosts = first ? 2 : 1;
   return tables.filter(({ headings, body }) =>
     headings.length > 0
       ? body.length > 0
-      : body.filter(line => looksLikeCost(line, locale)).length >= fewestCosts,
+      : body.some(line => looksLikeCost(line, locale)),
   );
 }

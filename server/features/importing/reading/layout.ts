@@ -8,6 +8,7 @@ import { canMeanCurrency } from '@household/core/rules/costs/currencyWords';
 import { Question } from '@household/core/rules/engine/question';
 import { Refusal } from '@household/core/rules/engine/refusal';
 import { groupBy } from 'es-toolkit/array/groupBy';
+import { orderBy } from 'es-toolkit/array/orderBy';
 import { uniq } from 'es-toolkit/array/uniq';
 import {
   filledCountOf,
@@ -95,8 +96,11 @@ function mayHoldCosts({ tables, holds }: TableGroup, locale: string): boolean {
   return (
     holds.includes('date') ||
     (holds.includes('amount') && holds.length > 2) ||
-    tables.some(({ body }) =>
-      body.slice(0, TITLE_LINES).some(line => looksLikeCost(line, locale)),
+    // One dated line with no headings may only say when the car was bought.
+    tables.some(
+      ({ headings, body }) =>
+        body.slice(0, TITLE_LINES).filter(line => looksLikeCost(line, locale))
+          .length > (headings.length > 0 ? 0 : 1),
     )
   );
 }
@@ -147,14 +151,20 @@ export function matchTables(
       sheet,
     })),
   );
+  // The main table comes first, because `layout.columns` and a single list in `columns` refer to the first.
+  const bestKnownFirst = orderBy(
+    found,
+    [({ headings }) => knownHeadingsIn(headings).size],
+    ['desc'],
+  );
   const groups = Object.values(
-    groupBy(found, ({ headings }) => JSON.stringify(headings)),
+    groupBy(bestKnownFirst, ({ headings }) => JSON.stringify(headings)),
   ).map((tables, at) => matchGroup(tables, chosen[at]));
   const [first] = groups;
   if (!first) throw new Refusal(422, 'That sheet has no rows of costs.');
   const layout = {
     sheets: sheets.flatMap(({ name }) => name ?? []),
-    sheet: found[0]?.sheet ?? 0,
+    sheet: first.tables[0]?.sheet ?? 0,
     columns: first.columns,
     tables: groups.map(({ tables, columns }) => ({
       sheets: uniq(tables.map(table => table.sheet)),
@@ -186,10 +196,12 @@ export function matchTables(
   found.forEach(table => {
     const { body, sheet } = table;
     const [holds, name] = [holdsOf.get(table), sheets[sheet]?.name];
+    const [from, to] = [body[0]?.line, body.at(-1)?.line];
+    const lines = from === to ? `line ${from}` : `lines ${from} to ${to}`;
     if (holds) tables.push({ ...table, holds });
     else
       remarks.push(
-        `Lines ${body[0]?.line} to ${body.at(-1)?.line}${name ? ` of ${quoted(name)}` : ''} are left out, because they have no date column or no amount column.`,
+        `The table in ${lines}${name ? ` of ${quoted(name)}` : ''} is left out, because it has no date column or no amount column.`,
       );
   });
   return { tables, layout, remarks };

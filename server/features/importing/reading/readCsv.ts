@@ -14,23 +14,22 @@ import { knownHeadingsIn } from './headings';
 
 const SEPARATORS = [',', ';', '\t', '|'];
 const SAMPLE_LENGTH = 64 * 1024;
-/** Encodings that no spreadsheet writes. "utf-8-sig" is read as UTF-8, whose byte order mark iconv-lite strips. */
-const NOT_FROM_SPREADSHEETS = [
-  'utf-8-sig',
-  'utf-7',
-  'hz-gb-2312',
-  'iso-2022-kr',
-  'iso2022-jp-2',
-  'iso2022-jp-2004',
-  'iso2022-jp-ext',
+/** The encodings in which spreadsheets save a CSV file: Unicode, or the Windows code page of their language. */
+const ENCODINGS = [
+  ...['utf-8', 'utf-16', 'utf-16-le', 'utf-16-be'],
+  ...['cp1252', 'cp1251', 'cp1253', 'cp1255', 'cp1256'],
+  ...['cp932', 'cp949', 'gb18030'],
 ];
+/** The languages of Windows-1250. As a candidate for anyone else, that code page would turn "½" into "˝" and "è" into "č". */
+const CENTRAL_EUROPEAN = /^(?:bs|cs|hr|hu|pl|ro|sk|sl|sq|sr)\b/;
 
-function decode(bytes: Buffer): string {
+function decode(bytes: Buffer, locale: string): string {
   const { encoding } = chardet.detect(bytes, {
     maxBytes: bytes.length,
-    encodingEra: chardet.EncodingEra.MODERN_WEB,
     preferSuperset: true,
-    excludeEncodings: NOT_FROM_SPREADSHEETS,
+    includeEncodings: ENCODINGS.concat(
+      CENTRAL_EUROPEAN.test(locale) ? 'cp1250' : [],
+    ),
   });
   return iconv.decode(bytes, encoding ?? 'utf-8');
 }
@@ -59,8 +58,8 @@ function separatorOf(text: string): string {
   }).meta.delimiter;
 }
 
-export function readCsv(bytes: Buffer): Sheet {
-  const text = decode(bytes).trimEnd().replace(/\r\n?/g, '\n');
+export function readCsv(bytes: Buffer, locale: string): Sheet {
+  const text = decode(bytes, locale).trimEnd().replace(/\r\n?/g, '\n');
   if (text.includes('\0') || text.startsWith('%PDF-'))
     throw new Refusal(
       422,

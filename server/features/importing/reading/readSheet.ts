@@ -33,7 +33,7 @@ export type SheetContents = Pick<
 const ZIP_START = '504b0304';
 const OLD_EXCEL_START = 'd0cf11e0';
 
-async function sheetsIn(bytes: Buffer): Promise<Sheet[]> {
+async function sheetsIn(bytes: Buffer, locale: string): Promise<Sheet[]> {
   const start = bytes.toString('hex', 0, 4);
   if (start === OLD_EXCEL_START) {
     throw new Refusal(
@@ -41,7 +41,7 @@ async function sheetsIn(bytes: Buffer): Promise<Sheet[]> {
       'That is an old .xls workbook, or has a password. Save it as .xlsx or CSV, with no password.',
     );
   }
-  return start === ZIP_START ? readWorkbook(bytes) : [readCsv(bytes)];
+  return start === ZIP_START ? readWorkbook(bytes) : [readCsv(bytes, locale)];
 }
 
 /** Returns the index of the first sheet with known headings, or else of the first that is not empty. */
@@ -66,7 +66,7 @@ export async function readSheet(
   bytes: Buffer,
   options: ReadOptions,
 ): Promise<SheetContents> {
-  const sheets = await sheetsIn(bytes);
+  const sheets = await sheetsIn(bytes, options.locale);
   const choice = options.sheet ?? likeliestOf(sheets);
   const wanted = [...sheets.entries()].filter(
     ([at]) => choice === 'all' || at === choice,

@@ -1,4 +1,11 @@
-import { isFigure, isFilled, type Line, quoted, textOf } from './cells';
+import {
+  type Cell,
+  isFigure,
+  isFilled,
+  type Line,
+  quoted,
+  textOf,
+} from './cells';
 import { knownHeadingsIn } from './headings';
 import type { MatchedTable } from './layout';
 
@@ -12,16 +19,28 @@ const mayBeOneNumber = ({ cells }: Line, at: number): boolean =>
   BEFORE_COMMA.test(textOf(cells[at])) &&
   AFTER_COMMA.test(textOf(cells[at + 1]));
 
-/** Whether a column holds numbers of its own, such as mileage, so that a number in it is no sign of a split. */
-function holdsNumbers(
+const hasDecimals = (cell?: Cell): boolean => textOf(cell).includes('.');
+
+/**
+ * Returns a test for whether a line's amount, in the column `at`, runs on into the next column.
+ * That column may hold numbers of its own, such as mileage. A number written as those are is no sign of a split.
+ */
+function splitAmountTest(
   { headings, holds, body }: MatchedTable,
   at: number,
-): boolean {
-  if (holds[at] === 'amount') return true;
-  if (knownHeadingsIn(headings.slice(at, at + 1)).size > 0) return false;
-  return body.some(
-    line => isFigure(line.cells[at] ?? '') && !mayBeOneNumber(line, at - 1),
+): (line: Line) => boolean {
+  const next = at + 1;
+  if (holds[at] !== 'amount' || holds[next] === 'amount') return () => false;
+  const isForText = knownHeadingsIn([headings[next] ?? '']).size > 0;
+  const ownStyles = new Set(
+    (isForText ? [] : body)
+      .filter(
+        line => isFigure(line.cells[next] ?? '') && !mayBeOneNumber(line, at),
+      )
+      .map(({ cells }) => hasDecimals(cells[next])),
   );
+  return line =>
+    mayBeOneNumber(line, at) && !ownStyles.has(hasDecimals(line.cells[next]));
 }
 
 /** Returns a function that explains why a line of this table seems wrongly split, if it does. */
@@ -35,15 +54,12 @@ export function splitCellFinder(
     headings.length,
     lengths[Math.floor((lengths.length - 1) / 2)] ?? 0,
   );
-  const splittableAmounts = holds.flatMap((held, at) =>
-    held === 'amount' && separator === ',' && !holdsNumbers(table, at + 1)
-      ? at
-      : [],
-  );
+  const splitTests =
+    separator === ',' ? holds.map((_, at) => splitAmountTest(table, at)) : [];
   return line => {
     const { cells } = line;
-    const split = splittableAmounts.find(at => mayBeOneNumber(line, at));
-    if (split !== undefined)
+    const split = splitTests.findIndex(isSplit => isSplit(line));
+    if (split >= 0)
       return `Its amount may be ${quoted(cells.slice(split, split + 2).join())}, split into two cells at the comma.`;
     if (
       cells.length > usualLength ||

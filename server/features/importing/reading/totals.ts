@@ -1,6 +1,6 @@
 import { sumBy } from 'es-toolkit/math/sumBy';
 import { type Line, textOf } from './cells';
-import { looksLikeDate } from './dates';
+import { isDate, looksLikeDate } from './dates';
 import type { TableReader } from './tableReader';
 
 const TOTAL =
@@ -39,6 +39,16 @@ export class RunningTotal {
 
   addsUpTo(cents: number): boolean {
     return cents > 0 && this.candidates().includes(cents);
+  }
+
+  /** Unlike `addsUpTo`, this is false for an amount that only equals the one cost above it. */
+  isSumOfSeveral(cents: number): boolean {
+    return this.addsUpTo(cents) && cents > this.open.largest;
+  }
+
+  /** A total is more than our sum if some of the amounts above it could not be read. */
+  exceedsSumOfSeveral(cents: number): boolean {
+    return cents > this.open.cents && this.open.cents > this.open.largest;
   }
 
   isTooSmallForTotal(cents: number): boolean {
@@ -83,18 +93,31 @@ export function kindOfLine(
     )
     .map(cell => textOf(cell));
 
-  if (looksLikeDate(date, locale)) {
-    if (!labels.some(isTotalLabel) || table.textIn(line, 'provider'))
-      return 'cost';
-  } else {
-    if (labels.some(isTotalLabel)) return 'total';
-    const isBareAmount = !description && !date && !table.textIn(line, 'item');
-    if (!isBareAmount && !labels.some(text => MENTIONS_TOTAL.test(text)))
-      return 'cost';
-  }
+  const isLabelled = labels.some(isTotalLabel);
+  const mentionsTotal =
+    isLabelled || labels.some(text => MENTIONS_TOTAL.test(text));
+  const isBareAmount = !description && !table.textIn(line, 'item');
+  if (!mentionsTotal && !isBareAmount) return 'cost';
+  if (isLabelled && !looksLikeDate(date, locale)) return 'total';
+
   const amount = table.amountIn(line);
   if ('error' in amount) return 'cost';
   const { cents } = amount;
-  if (running.addsUpTo(cents)) return 'total';
-  return running.isTooSmallForTotal(cents) ? 'cost' : 'unsure';
+  const provider = table.textIn(line, 'provider');
+  const isLikelyTotal = isDate(date, locale)
+    ? isLabelled && !provider
+    : mentionsTotal || !date;
+  if (isLikelyTotal) {
+    if (running.addsUpTo(cents)) return 'total';
+    return running.isTooSmallForTotal(cents) ? 'cost' : 'unsure';
+  }
+
+  // The line reads like a repair, such as "Total rebuild", so only its amount can show that it is a total.
+  if (running.isSumOfSeveral(cents)) {
+    if (mentionsTotal) return 'total';
+    return !provider && table.holds.includes('description') ? 'unsure' : 'cost';
+  }
+  return mentionsTotal && !provider && running.exceedsSumOfSeveral(cents)
+    ? 'unsure'
+    : 'cost';
 }
