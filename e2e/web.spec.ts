@@ -85,3 +85,20 @@ test('a browser whose language is “C” opens the app, in US formats', async (
   await page.reload();
   await expect(text(page, 'Overdue since Mar 23, 2020')).toBeVisible();
 });
+
+test('a browser that blocks site data gets an error, not a blank page', async ({
+  openDevice,
+}) => {
+  const { page } = await openDevice();
+  await page.addInitScript(() =>
+    ['localStorage', 'sessionStorage'].forEach(name =>
+      Object.defineProperty(window, name, {
+        get() {
+          throw new DOMException('Access is denied.', 'SecurityError');
+        },
+      }),
+    ),
+  );
+  await page.reload();
+  await expect(text(page, /Access is denied/)).toBeVisible();
+});

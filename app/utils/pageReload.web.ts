@@ -3,11 +3,19 @@ import type { PageReload } from './pageReload';
 // Session storage belongs to this tab alone, and survives a detour to a proxy's sign-in page.
 const KEY = 'household/drafts';
 
+function takeStoredDrafts(): Record<string, unknown> {
+  try {
+    const stored = sessionStorage.getItem(KEY);
+    sessionStorage.removeItem(KEY);
+    return JSON.parse(stored ?? '{}');
+  } catch {
+    // A browser that blocks site data throws here, before any screen exists to show the error.
+    return {};
+  }
+}
+
 const readers = new Map<() => unknown, string>();
-const keptDrafts = new Map<string, unknown>(
-  Object.entries(JSON.parse(sessionStorage.getItem(KEY) ?? '{}')),
-);
-sessionStorage.removeItem(KEY);
+const keptDrafts = new Map(Object.entries(takeStoredDrafts()));
 
 let isUnderWay = false;
 
