@@ -29,25 +29,24 @@ function BuzzRow({ buzz }: { buzz: Buzz }): ReactNode {
       event => event.kind === 'replied' || event.kind === 'declined',
     ),
   );
-  const declinerId = useHandedBackBy(buzz);
+  const handedBackBy = useHandedBackBy(buzz);
+  const declinerId = isOpen(buzz) ? handedBackBy : null;
   const reply = latest?.kind === 'replied' || declinerId ? latest : undefined;
   const { icon, tone } = statusLooks[buzz.status];
 
   let parties = `${nameOf(senderId)} to ${nameOf(assigneeId)}`;
   if (buzz.status === 'done' && senderId === userId)
     parties = `${nameOf(assigneeId)} finished it`;
-  else if (declinerId && isOpen(buzz))
-    parties = `${nameOf(declinerId)} can’t do it`;
+  else if (declinerId) parties = `${nameOf(declinerId)} can’t do it`;
   else if (senderId === userId)
     parties = `To ${nameOf(assigneeId, 'yourself')}`;
   else if (assigneeId === userId) parties = `From ${nameOf(senderId)}`;
   else if (assigneeId === senderId) parties = `${nameOf(senderId)}’s own task`;
 
-  const otherId = assigneeId === userId ? senderId : assigneeId;
+  const otherId = declinerId ?? (assigneeId === userId ? senderId : assigneeId);
   // A reply needs no name if `parties` names its author and nobody else.
   const isOneNamed = declinerId || [senderId, assigneeId].includes(userId);
-  const isAuthorNamed =
-    isOneNamed && reply?.actorId === (declinerId ?? otherId);
+  const isAuthorNamed = isOneNamed && reply?.actorId === otherId;
   const speaker = reply && !isAuthorNamed ? `${nameOf(reply.actorId)}: ` : '';
 
   return (
