@@ -79,7 +79,9 @@ test('a buzz with a photo goes through a question, an answer, a hand-back and Do
   await anas.getByRole('radio', { name: 'Ben' }).click();
   await button(anas, 'Save').click();
   await readEmail('Ana buzzed you: Buy this part', 'This buzz has a photo.');
+  await bens.setViewportSize({ width: 320, height: 568 });
   await link('Done').click();
+  await expect(button(bens, 'Mark done')).toBeInViewport();
   await field(bens, 'Cost in USD (optional)').fill('45');
   await bens.keyboard.press('Enter');
   await expect(bens.getByRole('status')).toHaveText(

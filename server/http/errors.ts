@@ -40,17 +40,23 @@ function describe(error: FastifyError): [status: number, message: string] {
   return [500, 'The server had a problem. Try again in a moment.'];
 }
 
-export function replyWithError(
-  error: FastifyError,
-  request: FastifyRequest,
-  reply: FastifyReply,
-): void {
-  const [status, message] = describe(error);
+/** Sets the reply's status for an error, logs a server fault, and returns the message to show the user. */
+export function reportError(error: unknown, reply: FastifyReply): string {
+  const { request } = reply;
+  const [status, message] = describe(error as FastifyError);
   if (status >= 500) {
     const route = request.routeOptions.url;
     request.log.error({ err: error, route }, 'A request failed');
   }
-  reply
-    .code(status)
-    .send({ message, ...(error instanceof Question && error.details) });
+  reply.code(status);
+  return message;
+}
+
+export function replyWithError(
+  error: FastifyError,
+  _request: FastifyRequest,
+  reply: FastifyReply,
+): void {
+  const message = reportError(error, reply);
+  reply.send({ message, ...(error instanceof Question && error.details) });
 }

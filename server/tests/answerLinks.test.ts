@@ -7,9 +7,11 @@ import {
   expect,
   onTestFinished,
   test,
+  vi,
 } from 'vitest';
 import { emailUnconfirmed } from '../features/notifications/emailFallback';
 import { sign } from '../http/signatures';
+import { DiskFull } from '../system/diskSpace';
 import { createHousehold } from '../testing/apiUser';
 import { linkIn } from '../testing/mailbox';
 import { startTestServer } from '../testing/testServer';
@@ -63,7 +65,7 @@ const status = async () => (await ana.get('buzz', buzz.id)).status;
 
 test('the email has the due date and all the notes, and users’ text stays text', async () => {
   expect(mail.text).toContain('Due Mar 23, 2041');
-  expect(mail.text).toContain(buzz.notes);
+  expect(mail.text).toContain(`Notes: ${buzz.notes}`);
   const page = await (await fetch(linkIn(mail, 'On it'))).text();
   for (const html of [mail.html, page]) {
     expect(html).toContain('Fix &lt;b&gt;sink');
@@ -88,6 +90,16 @@ test('a GET changes nothing', async () => {
     expect((await fetch(linkIn(mail, label))).status).toBe(200);
   expect(await ana.ok('GET', '/sync')).toEqual(before);
 });
+
+test.each(['Done', 'Can’t do it'])(
+  'the page that “%s” opens does not offer “On it”',
+  async label => {
+    const url = new URL(linkIn(mail, label));
+    const page = await pageOf(fetch(url));
+    expect(page).toContain(`<section id="${url.hash.slice(1)}">`);
+    expect(page).not.toContain('On it');
+  },
+);
 
 test('“On it” and Done work with no sign-in, once however often they are used', async () => {
   const twice = (label, form) =>
@@ -203,21 +215,22 @@ test('the Done email says what it cost, and its link needs no sign-in', async ()
   );
 });
 
+async function attach({ id }, mime, body) {
+  const { attachmentId, uploadUrl } = await ana.ok(
+    'POST',
+    `/buzzes/${id}/attachments`,
+    {
+      kind: mime === 'image/png' ? 'photo' : 'manual',
+      mime,
+      sizeBytes: body.length,
+      name: '<i>Part',
+    },
+  );
+  await pageOf(fetch(uploadUrl, { method: 'PUT', body }));
+  return attachmentId;
+}
+
 test('the page shows its buzz’s photos and PDFs, and no other file', async () => {
-  async function attach({ id }, mime, body) {
-    const { attachmentId, uploadUrl } = await ana.ok(
-      'POST',
-      `/buzzes/${id}/attachments`,
-      {
-        kind: mime === 'image/png' ? 'photo' : 'manual',
-        mime,
-        sizeBytes: body.length,
-        name: '<i>Part',
-      },
-    );
-    await pageOf(fetch(uploadUrl, { method: 'PUT', body }));
-    return attachmentId;
-  }
   const create = {
     width: 8,
     height: 8,
@@ -247,6 +260,23 @@ test('the page shows its buzz’s photos and PDFs, and no other file', async () 
   expect((await fetch(`${url}&file=${otherFileId}`)).status).toBe(404);
   await reassign(cy);
   expect((await fetch(files[0])).status).toBe(403);
+});
+
+test('a deleted file is not on the page or in an email, until it is restored', async () => {
+  const id = await attach(buzz, 'application/pdf', pdfOfSize(100));
+  const url = linkIn(mail, 'Open it');
+  const download = await fetch(`${url}&file=${id}`);
+  expect(await download.text()).toContain('%PDF');
+
+  await ana.ok('DELETE', `/records/attachment/${id}`);
+  await ana.ok('POST', `/buzzes/${buzz.id}/nudge`);
+  expect((await nextMailTo(ben)).text).not.toContain('This buzz has');
+  expect(await pageOf(fetch(url))).not.toContain(id);
+  for (const each of [`${url}&file=${id}`, download.url])
+    expect((await fetch(each)).status).toBe(404);
+
+  await ana.ok('POST', `/deleted/attachment/${id}/restore`);
+  expect(await pageOf(fetch(url))).toContain(id);
 });
 
 describe('a reply', () => {
@@ -361,6 +391,17 @@ describe('a typed cost', () => {
       expect(await amounts()).toEqual([]);
     },
   );
+
+  test('stays in its field, with the reply, when the server cannot save them', async () => {
+    const write = vi.spyOn(server.services.database, 'write');
+    onTestFinished(() => write.mockRestore());
+    write.mockRejectedValue(new DiskFull());
+    const reply = await post(linkIn(mail, 'Done'), { cost: '45', text: 'Hi' });
+    expect(reply.status).toBe(507);
+    expect(await reply.text()).toMatch(
+      /disk is full.*>Hi<\/textarea>.*value="45".*Mark done/s,
+    );
+  });
 
   test('is shown as not saved when the link has expired', async () => {
     server.advance(14 * DAY);

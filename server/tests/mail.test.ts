@@ -142,6 +142,7 @@ test.each([
   ['5.4.5 Daily user sending limit exceeded', 'onData'],
   ['5.7.1 Relay access denied', 'onRcptTo'],
   ['relay not permitted', 'onRcptTo'],
+  ['5.1.0 Sender address rejected: User unknown', 'onRcptTo'],
 ])(
   'an email outlasts a day of “550 %s”, and Settings is told meanwhile',
   async (message, hook) => {

@@ -87,7 +87,7 @@ export default function Notifications(): ReactNode {
           icon="alert-triangle"
           tone="red"
           title="The last email to you was refused"
-          text={`${formatMoment(reach.emailRefusedAt, today)}. If this goes on, ask whoever runs the server to check its mail.`}
+          text={`${formatMoment(reach.emailRefusedAt, today)}. Send yourself a test. If that fails too, ask whoever runs the server to check its mail.`}
         />
       )}
       {reach.email === 'on' && !isAndroid() && (

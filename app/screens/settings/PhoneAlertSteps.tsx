@@ -120,7 +120,7 @@ export default function PhoneAlertSteps({ url }: Props): ReactNode {
       {url && <Subscribe url={url} />}
       <Step
         title="5. Tap a test alert"
-        text="Tap “Send me a test” below, then tap the alert among the phone’s notifications. If it shows only inside ntfy, go back to step 2."
+        text="Tap “Send me a test” at the bottom, then tap the alert among the phone’s notifications. If it shows only inside ntfy, go back to step 2."
       />
     </>
   );

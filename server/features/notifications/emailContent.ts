@@ -11,6 +11,7 @@ import { partition } from 'es-toolkit/array/partition';
 import { readHousehold } from '../../records/householdWriter';
 import type { Services } from '../../services/services';
 import { answerLink, stepsOpenTo } from './answers/answerLinks';
+import { stepAnchors } from './answers/answerPage';
 import {
   type BuzzThread,
   readBuzzCosts,
@@ -45,12 +46,13 @@ async function buzzParagraphs(
     ];
   }
   if (buzz.assigneeId !== userId || !isOpen(buzz)) return [body];
-  // The assignee gets the whole buzz. A body that only summarises it is left out.
-  const bodyIsSummary = data.kind === 'buzzed' || data.kind === 'nudged';
+  // The assignee gets the whole buzz, so a body that only summarises it is left out.
+  const news = data.kind === 'buzzed' || data.kind === 'nudged' ? '' : body;
   return [
-    bodyIsSummary ? '' : body,
+    news,
     buzz.dueDate ? `Due ${spelledDay(buzz.dueDate)}` : '',
-    !bodyIsSummary && body.endsWith(buzz.notes) ? '' : buzz.notes,
+    // The news of an edit may already end with the notes.
+    news.endsWith(buzz.notes) ? '' : `Notes: ${buzz.notes}`,
     describeFiles(files),
   ].filter(Boolean);
 }
@@ -83,7 +85,9 @@ export async function emailContent(
     paragraphs: await buzzParagraphs(services, userId, notification, thread),
     links: [...first, ...rest, openIt].map(({ label, step }) => ({
       label,
-      url: answerLink(services, member, thread.buzz, step),
+      url:
+        answerLink(services, member, thread.buzz, step) +
+        (stepAnchors[step] ?? ''),
     })),
   };
 }

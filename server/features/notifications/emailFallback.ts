@@ -21,6 +21,8 @@ const RETRY_REJECTED_FOR = 4 * DAY;
 /** RFC 3463's status codes for a bad destination address, and the words of servers that send no such code. */
 const UNKNOWN_RECIPIENT =
   /\b5\.1\.[1236]\b|no such user|user unknown|unknown user/i;
+/** Postfix and Exim use the same words for an unknown sender, which is a fault in `MAIL_FROM` that can be mended. */
+const ABOUT_SENDER = /\bsender\b/i;
 
 /**
  * Exponential backoff from ten seconds, capped at 50 seconds for the first half hour and at ten minutes after
@@ -47,9 +49,9 @@ function isFinal(error: unknown, age: number): boolean {
   };
   const isRejected =
     responseCode >= 500 && ['RCPT TO', 'DATA'].includes(command);
-  return (
-    isRejected && (UNKNOWN_RECIPIENT.test(response) || age > RETRY_REJECTED_FOR)
-  );
+  const hasNoMailbox =
+    UNKNOWN_RECIPIENT.test(response) && !ABOUT_SENDER.test(response);
+  return isRejected && (hasNoMailbox || age > RETRY_REJECTED_FOR);
 }
 
 async function setEmailRefusedAt(

@@ -2,6 +2,7 @@ import { hash } from 'node:crypto';
 import type { FastifyReply } from 'fastify';
 import Mustache from 'mustache';
 import { POLICY_HEADER } from '../../../http/securityHeaders';
+import type { Step } from './answerLinks';
 
 const STYLE = `
 :root{color-scheme:light dark;--page:#F5F5F5;--card:#FFF;--ink:#212121;--muted:#616161;--link:#1967D2;--bad:#C62828;--good:#1B7F37}
@@ -55,7 +56,7 @@ const PAGE = `<!doctype html>
 <h2>Replies</h2>
 {{#messages}}<div><p><b>{{heading}}</b> <span class="detail">{{time}}</span></p><p>{{text}}</p></div>{{/messages}}
 </section>{{/messages.length}}
-{{#reply}}<section>
+{{#reply}}<section id="decline">
 <label for="text">Your reply</label>
 <textarea id="text" name="text" rows="2"{{#error}} aria-describedby="text-error" autofocus{{/error}}>{{typed}}</textarea>
 {{#error}}<p id="text-error" role="alert">{{.}}</p>{{/error}}
@@ -66,7 +67,7 @@ const PAGE = `<!doctype html>
 <button formaction="{{action}}">Hand it back</button>
 </details>{{/decline}}
 </section>{{/reply}}
-{{#cost}}<section>
+{{#cost}}<section id="done">
 <label for="cost">Cost in {{currency}}{{#finishes}} (optional){{/finishes}}</label>
 <input id="cost" name="cost" inputmode="decimal" autocomplete="off" value="{{typed}}" aria-describedby="hint"{{#error}} autofocus{{/error}}>
 {{#error}}<p id="hint" role="alert">{{.}}</p>{{/error}}
@@ -77,6 +78,12 @@ const PAGE = `<!doctype html>
 {{#appPath}}<a href="{{.}}">Open the app</a>{{/appPath}}
 </main>
 </html>`;
+
+/** URL fragments that scroll to a step's button, which photos and replies can push off a phone's screen. */
+export const stepAnchors: Partial<Record<Step, string>> = {
+  done: '#done',
+  decline: '#decline',
+};
 
 /** A text field, with the address that its button posts to. */
 interface FieldView {

@@ -1,14 +1,14 @@
 import type { Attachment } from '@household/core/models/records';
 import { isOpen } from '@household/core/rules/buzzes/buzzAccess';
-import { Refusal } from '@household/core/rules/engine/refusal';
 import type { FastifyInstance, FastifyReply } from 'fastify';
+import { reportError } from '../../../http/errors';
 import type { RateLimits } from '../../../http/rateLimits';
 import { readHousehold } from '../../../records/householdWriter';
 import type { Services } from '../../../services/services';
 import { noSuchFile } from '../../attachments/fileRoutes';
 import { type Grant, signedLink } from '../../attachments/signedLinks';
 import { confirmTestAlert, TEST_ALERT_ROUTE } from '../alerts/testAlert';
-import { formOf } from './answerForm';
+import { FieldRefusal, formOf } from './answerForm';
 import { ANSWER_ROUTE, type AnswerLink, deadLink, linkOf } from './answerLinks';
 import { sendAnswerPage } from './answerPage';
 import { buzzView, type Result, resultView } from './answerView';
@@ -26,6 +26,13 @@ function grantFor(
   { id, householdId }: Attachment,
 ): Grant<'GET'> {
   return { id, householdId, userId };
+}
+
+/** Keeps what was typed through any error, a full disk as well as a refusal, so that the page can show it again. */
+function failedResult(error: unknown, reply: FastifyReply): Result {
+  const message = reportError(error, reply);
+  const field = error instanceof FieldRefusal ? error.field : undefined;
+  return { failure: { message, field }, form: formOf(reply.request) };
 }
 
 async function showPage(
@@ -84,9 +91,7 @@ async function handlePost(
       form: { ...form, text: '', cost: savedCost ? '' : form.cost },
     };
   } catch (error) {
-    if (!(error instanceof Refusal)) throw error;
-    reply.code(error.status);
-    result = { refusal: error, form };
+    result = failedResult(error, reply);
   }
   return showPage(services, reply, await readLink(services, link), result);
 }
@@ -105,11 +110,9 @@ export async function registerAnswerRoutes(
       (_request, body, done) => done(null, body),
     );
     scope.addHook('onRequest', limits.stranger);
-    scope.setErrorHandler((error, request, reply) => {
-      if (!(error instanceof Refusal)) throw error;
-      const view = resultView({ refusal: error, form: formOf(request) });
-      return sendAnswerPage(reply.code(error.status), view);
-    });
+    scope.setErrorHandler((error, _request, reply) =>
+      sendAnswerPage(reply, resultView(failedResult(error, reply))),
+    );
     scope.get(ANSWER_ROUTE, (_request, reply) => handleGet(services, reply));
     scope.post(ANSWER_ROUTE, (_request, reply) => handlePost(services, reply));
     scope.get(TEST_ALERT_ROUTE, async (request, reply) => {

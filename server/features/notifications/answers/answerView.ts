@@ -3,11 +3,10 @@ import type { Attachment, Cost } from '@household/core/models/records';
 import { spelledDay } from '@household/core/rules/buzzes/buzzAnnouncements';
 import { handedBackBy } from '@household/core/rules/buzzes/buzzParticipants';
 import { totalOf } from '@household/core/rules/costs/costTotals';
-import type { Refusal } from '@household/core/rules/engine/refusal';
 import { FORMER_MEMBER } from '@household/core/rules/household/members';
 import { formatAmount } from '@household/core/rules/money';
 import { fileNameOf } from '@household/core/rules/stuff/attachments';
-import { type AnswerForm, FieldRefusal, ownMessages } from './answerForm';
+import { type AnswerForm, type FieldRefusal, ownMessages } from './answerForm';
 import { type AnswerLink, type Step, stepsOpenTo } from './answerLinks';
 import type { AnswerView, FormView } from './answerPage';
 import type { OpenedLink } from './openLink';
@@ -19,7 +18,8 @@ const NO_THUMBNAIL = /pdf|hei[cf]/;
 export interface Result {
   form: AnswerForm;
   confirmation?: string;
-  refusal?: Refusal;
+  /** Why the step failed. With a `field`, the page shows the message beside that field. */
+  failure?: { message: string; field?: FieldRefusal['field'] };
 }
 
 /** Returns the page's own address, relative to it, with some parameters changed. */
@@ -78,22 +78,22 @@ function messagesOf(
     }));
 }
 
-function formViewOf(opened: OpenedLink, { form, refusal }: Result): FormView {
+function formViewOf(opened: OpenedLink, { form, failure }: Result): FormView {
   const { link, actor, buzz, currency, isOutdated } = opened;
   const open = isOutdated ? [] : stepsOpenTo(actor, buzz);
   const actionOf = (step: Step): string =>
     open.some(each => each.step === step) ? addressWith(link, { step }) : '';
   const errorOf = (field: FieldRefusal['field']): string =>
-    refusal instanceof FieldRefusal && refusal.field === field
-      ? refusal.message
-      : '';
+    failure?.field === field ? failure.message : '';
   const [reply, decline, done] = [
     actionOf('reply'),
     actionOf('decline'),
     actionOf('done'),
   ];
   const view: FormView = { written: ownMessages(opened).length };
-  if (link.step !== 'done') view.onIt = actionOf('on-it');
+  // Someone who tapped Done or "Can't do it" in the email must not find "On it" as the main button.
+  if (link.step !== 'done' && link.step !== 'decline')
+    view.onIt = actionOf('on-it');
   if (reply)
     view.reply = { action: reply, typed: form.text, error: errorOf('text') };
   if (decline) {
@@ -118,7 +118,7 @@ function formViewOf(opened: OpenedLink, { form, refusal }: Result): FormView {
 
 /** The page without the buzz, for a link that is invalid or outdated. It still shows what was typed and not saved. */
 export function resultView(result: Result, opened?: OpenedLink): AnswerView {
-  const { form: typed, confirmation, refusal } = result;
+  const { form: typed, confirmation, failure } = result;
   const form = opened && formViewOf(opened, result);
   const howToSave = form
     ? 'You can keep it below.'
@@ -128,7 +128,7 @@ export function resultView(result: Result, opened?: OpenedLink): AnswerView {
     title: 'Household Chore List',
     appPath: '/',
     outcome: confirmation,
-    problem: isBesideField ? '' : refusal?.message,
+    problem: isBesideField ? '' : failure?.message,
     unsaved: [
       typed.text && !form?.reply
         ? `Your reply was not sent: ${typed.text}`
@@ -141,6 +141,7 @@ export function resultView(result: Result, opened?: OpenedLink): AnswerView {
   };
 }
 
+/** The whole page: the buzz with its files, replies and cost, and the form to answer it. */
 export function buzzView(
   result: Result,
   opened: OpenedLink,
@@ -154,8 +155,8 @@ export function buzzView(
     ...view,
     title: buzz.title,
     appPath: pathOfNotification({ recordType: 'buzz', recordId: buzz.id }),
-    // A refused step must not look like a success.
-    outcome: result.refusal
+    // A failed step must not look like a success.
+    outcome: result.failure
       ? ''
       : [describeStatus(opened), result.confirmation].filter(Boolean).join(' '),
     problem:
