@@ -2,7 +2,7 @@ import { discardDeletedFiles } from '../features/attachments/fileLedger';
 import { scheduleFreezeCheck } from '../features/freeze/freezeSchedule';
 import { storeNotices } from '../features/notifications/outbox';
 import { scheduleReminders } from '../features/notifications/reminderSchedule';
-import { withdrawOutdatedAlerts } from '../features/notifications/settling';
+import { withdrawOutdatedAlerts } from '../features/notifications/deliveryState';
 import type { SavedChanges } from '../records/householdWriter';
 import type { Services } from '../services/services';
 

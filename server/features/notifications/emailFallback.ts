@@ -5,8 +5,11 @@ import { openHousehold } from '../../records/householdWriter';
 import type { Services } from '../../services/services';
 import { SEND_TIMEOUT } from './emailChannel';
 import { MAIL_CONNECTIONS } from '../../system/mailer';
-import { noteTold } from './settling';
-import { readNotification, type Waiting } from './waiting';
+import { recordDelivery } from './deliveryState';
+import {
+  readNotification,
+  type StoredNotification,
+} from './storedNotifications';
 
 const BATCH_SIZE = 50;
 /** Leaves one SMTP connection free, so that a sign-in code never waits behind a burst of notifications. */
@@ -83,7 +86,7 @@ async function claim(
   tx: Transaction,
   id: string,
   now: number,
-): Promise<Waiting | null> {
+): Promise<StoredNotification | null> {
   const claimed = await tx.db
     .updateTable('notifications')
     .set(stored => ({
@@ -131,7 +134,12 @@ async function emailOne(services: Services, id: string): Promise<void> {
   await database.write(async tx => {
     const household = await openHousehold(tx, services, householdId);
     const { data } = claimed.notification;
-    await noteTold(tx, household, userId, { id, data, by: 'emailed', at });
+    await recordDelivery(tx, household, userId, {
+      id,
+      data,
+      by: 'emailed',
+      at,
+    });
     await setEmailAt(tx, id, null);
     await setEmailRefusedAt(tx, userId, null);
   });

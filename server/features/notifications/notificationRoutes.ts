@@ -9,11 +9,11 @@ import * as z from 'zod';
 import type { Caller } from '../../http/sessions';
 import { readRoute, type Route, writeRoute } from '../../http/route';
 import type { Services } from '../../services/services';
-import { noteTold, settle } from './settling';
-import { readWaiting } from './waiting';
+import { recordDelivery, closeNotifications } from './deliveryState';
+import { readUnconfirmed } from './storedNotifications';
 
 /**
- * Returns the caller's waiting notifications. Outdated ones are settled, so that they cannot fill the page
+ * Returns the caller's waiting notifications. Outdated ones are closed, so that they cannot fill the page
  * and hide the rest.
  */
 async function collect(
@@ -21,7 +21,7 @@ async function collect(
   caller: Caller,
 ): Promise<Notification[]> {
   const { database, now } = services;
-  const waiting = await readWaiting(database, caller.userId, now());
+  const waiting = await readUnconfirmed(database, caller.userId, now());
   const staleIds = waiting
     .filter(({ applies }) => !applies)
     .map(stale => stale.notification.id);
@@ -32,7 +32,7 @@ async function collect(
   try {
     await database.write(async tx => {
       await tx.lock(caller.householdId ?? caller.userId);
-      await settle(tx, staleIds, now());
+      await closeNotifications(tx, staleIds, now());
     });
   } catch (err) {
     // Reading must go on working when the disk is full.
@@ -93,8 +93,8 @@ export const notificationRoutes: Route[] = [
       if (row.userId !== caller.userId) {
         throw new Refusal(403, 'That notification is for someone else.');
       }
-      await settle(tx, [params.id], services.now());
-      await noteTold(tx, household, caller.userId, {
+      await closeNotifications(tx, [params.id], services.now());
+      await recordDelivery(tx, household, caller.userId, {
         id: params.id,
         data: JSON.parse(row.data) as NotificationData,
         by: 'delivered',

@@ -11,7 +11,7 @@ import type { Tables } from '../../database/tables';
 import type { SavedChanges } from '../../records/householdWriter';
 import type { Services } from '../../services/services';
 import { nextAlertStamp } from './alerts/topics';
-import { shorten } from './waiting';
+import { truncateBody } from './storedNotifications';
 
 export const EMAIL_AFTER = 30 * SECOND;
 
@@ -43,7 +43,12 @@ async function storeNotice(
 ): Promise<void> {
   const createdAt = services.now();
   const id = inTimeOrder(randomUUID(), createdAt);
-  const notification: Notification = { id, title, body: shorten(body), data };
+  const notification: Notification = {
+    id,
+    title,
+    body: truncateBody(body),
+    data,
+  };
   const isOwnTap = userId === origin.actorId;
   if (isOwnTap) notification.own = true;
   const emailAt = createdAt + (data.kind === 'test' ? 0 : EMAIL_AFTER);

@@ -7,7 +7,7 @@ import { SERVER } from '../../records/householdWriter';
 import type { Services } from '../../services/services';
 import { endPhoneAlerts, replaceTopic } from './alerts/topics';
 import { readReach } from './readReach';
-import { settle } from './settling';
+import { closeNotifications } from './deliveryState';
 
 const BETWEEN_TESTS = 10 * SECOND;
 
@@ -65,7 +65,7 @@ export const reachRoutes: Route[] = [
         .executeTakeFirst();
       if (earlier && services.now() - earlier.createdAt < BETWEEN_TESTS)
         throw new Refusal(429, 'A test is on its way. Try again in a moment.');
-      if (earlier) await settle(tx, [earlier.id], services.now());
+      if (earlier) await closeNotifications(tx, [earlier.id], services.now());
       await household.run(SERVER, draft =>
         draft.notices.push({
           userId,

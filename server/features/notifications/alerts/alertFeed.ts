@@ -3,10 +3,22 @@ import type { Transaction } from '../../../database/database';
 import { prepared } from '../../../database/prepared';
 import { openHousehold } from '../../../records/householdWriter';
 import type { Services } from '../../../services/services';
-import { noteTold, withdrawAlert, withdrawAlertsAbout } from '../settling';
-import { PAGE_SIZE, readAlerts, type Waiting } from '../waiting';
+import {
+  recordDelivery,
+  withdrawAlert,
+  withdrawAlertsAbout,
+} from '../deliveryState';
+import {
+  PAGE_SIZE,
+  readAlerts,
+  type StoredNotification,
+} from '../storedNotifications';
 import { type NtfyMessage, ntfyMessageOf, stampSince } from './ntfyMessages';
-import { findSubscription, noteListening, type Subscription } from './topics';
+import {
+  findSubscription,
+  recordConnection,
+  type Subscription,
+} from './topics';
 
 /** How long an open app has to confirm a notification before the phone is rung. */
 export const OPEN_APP_GRACE = 4 * SECOND;
@@ -22,7 +34,7 @@ const setAlertedAt = prepared((db, { id, at }: { id: string; at: number }) =>
     .where('alertedAt', 'is', null)
     .returning('confirmedAt'),
 );
-const putOffEmail = prepared(
+const postponeEmail = prepared(
   (db, { id, emailAt }: { id: string; emailAt: number }) =>
     db
       .updateTable('notifications')
@@ -34,7 +46,7 @@ const putOffEmail = prepared(
 
 /** ntfy lists old messages silently when it subscribes, so a tap on an old test would prove nothing. */
 function isStaleTest(
-  { notification, row, applies }: Waiting,
+  { notification, row, applies }: StoredNotification,
   now: number,
 ): boolean {
   return (
@@ -44,11 +56,11 @@ function isStaleTest(
   );
 }
 
-async function noteAlerted(
+async function recordAlertsSent(
   tx: Transaction,
   services: Services,
   { member: { userId, householdId }, isTested }: Subscription,
-  alerts: Waiting[],
+  alerts: StoredNotification[],
   at: number,
 ): Promise<void> {
   const household = await openHousehold(tx, services, householdId);
@@ -56,8 +68,16 @@ async function noteAlerted(
     const { id, data } = notification;
     const [stored] = await setAlertedAt(tx, { id, at });
     if (isTested && data.kind !== 'test')
-      await putOffEmail(tx, { id, emailAt: row.createdAt + EMAIL_AFTER_ALERT });
-    await noteTold(tx, household, userId, { id, data, by: 'alerted', at });
+      await postponeEmail(tx, {
+        id,
+        emailAt: row.createdAt + EMAIL_AFTER_ALERT,
+      });
+    await recordDelivery(tx, household, userId, {
+      id,
+      data,
+      by: 'alerted',
+      at,
+    });
     // The notification may have been confirmed or become outdated while the alert was being sent.
     if (stored?.confirmedAt) await withdrawAlert(tx, row, services.now());
     const change = { type: data.recordType, id: data.recordId };
@@ -122,7 +142,7 @@ export class AlertFeed {
     const first = news.filter(({ row }) => row.alertedAt === null);
     if (first.length > 0) {
       await database.write(tx =>
-        noteAlerted(tx, services, current, first, now),
+        recordAlertsSent(tx, services, current, first, now),
       );
     }
     if (ready.length === PAGE_SIZE) return this.catchUp(send, appIsOpen);
@@ -131,14 +151,14 @@ export class AlertFeed {
   }
 
   /** Records that a phone is connected, for Settings to show. Writes at most once an hour. */
-  async noteListening(): Promise<void> {
+  async recordConnection(): Promise<void> {
     const { database, now, log } = this.services;
     const { topicHash, connectedAt } = this.subscription;
     if (isWithin(HOUR, connectedAt ?? 0, now())) return;
     this.subscription.connectedAt = now();
     // Only log a failure: alerts must keep working when the disk is full.
     await database
-      .write(tx => noteListening(tx, topicHash, now()))
+      .write(tx => recordConnection(tx, topicHash, now()))
       .catch(err => log.error({ err }, 'Could not note a listening phone'));
   }
 }

@@ -146,7 +146,7 @@ export class AlertHub {
   private keepAlive({ line, readers }: Phone): void {
     line.send(streamEvent('keepalive', line.topics, this.services.now()));
     line.probe?.();
-    readers.forEach(({ feed }) => feed.noteListening());
+    readers.forEach(({ feed }) => feed.recordConnection());
   }
 }
 

@@ -4,14 +4,14 @@ import type { Buzz } from '@household/core/models/records';
 import { SECOND } from '@household/core/models/time';
 import type { Services } from '../../../services/services';
 import { answerLink } from '../answers/answerLinks';
-import type { Waiting } from '../waiting';
+import type { StoredNotification } from '../storedNotifications';
 import { testAlertLink } from './testAlert';
 import type { Subscription } from './topics';
 
 const MESSAGE_ID = /^([\da-z]{8})([\da-f]{4})$/;
 /** ntfy's "high" pops up over the screen; its default only sounds. */
 const PRIORITY = { usual: 3, high: 4 };
-const PRESSING = ['buzzed', 'nudged', 'freeze', 'test'];
+const URGENT_KINDS = ['buzzed', 'nudged', 'freeze', 'test'];
 
 interface NtfyAction {
   id: string;
@@ -67,7 +67,7 @@ export function streamEvent(
 function actionsOf(
   services: Services,
   { member, opensAppLinks }: Subscription,
-  { notification: { data }, record }: Waiting,
+  { notification: { data }, record }: StoredNotification,
 ): NtfyAction[] {
   const actions: NtfyAction[] = [];
   // A reply's alert stays after the buzz is accepted, finished or reassigned, when the button would be stale.
@@ -100,7 +100,7 @@ function actionsOf(
 export function ntfyMessageOf(
   services: Services,
   subscription: Subscription,
-  alert: Waiting,
+  alert: StoredNotification,
 ): NtfyMessage {
   const { topic, topicHash, opensAppLinks } = subscription;
   const { id, title, body, data } = alert.notification;
@@ -116,7 +116,7 @@ export function ntfyMessageOf(
     ...envelope,
     event: 'message',
     title,
-    priority: PRESSING.includes(data.kind) ? PRIORITY.high : PRIORITY.usual,
+    priority: URGENT_KINDS.includes(data.kind) ? PRIORITY.high : PRIORITY.usual,
   } as const;
   if (data.kind === 'test') {
     const message = 'Tap this alert to confirm that your phone rings.';

@@ -95,7 +95,7 @@ export function registerAlertRoutes(
     holder: EventEmitter,
   ): void {
     holder.once('close', hub.join(line, feedsOf(request)));
-    feedsOf(request).forEach(feed => feed.noteListening());
+    feedsOf(request).forEach(feed => feed.recordConnection());
   }
 
   async function poll(request: FastifyRequest): Promise<string> {
@@ -105,7 +105,7 @@ export function registerAlertRoutes(
         each => messages.push(each),
         hub.isAppOpen(feed.userId),
       );
-      await feed.noteListening();
+      await feed.recordConnection();
     }
     return messages
       .sort((a, b) => (a.id < b.id ? -1 : 1))

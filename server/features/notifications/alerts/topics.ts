@@ -111,7 +111,7 @@ export async function endPhoneAlerts(
   await tx.signal({ kind: 'accessChanged', userId });
 }
 
-export async function noteListening(
+export async function recordConnection(
   { db }: Transaction,
   topicHash: string,
   now: number,

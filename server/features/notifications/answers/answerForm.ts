@@ -25,7 +25,7 @@ export class FieldRefusal extends Refusal {
   }
 }
 
-export function formOf({ body, headers }: FastifyRequest): AnswerForm {
+export function parseAnswerForm({ body, headers }: FastifyRequest): AnswerForm {
   const fields = new URLSearchParams(body as string | undefined);
   const language = /^[a-z]{2,3}(-[a-z]{2}\b)?/i.exec(
     headers['accept-language'] ?? '',

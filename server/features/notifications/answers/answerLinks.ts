@@ -27,10 +27,10 @@ const link = linkProof.extend({
 });
 
 export type AnswerLink = z.infer<typeof link>;
-export type Step = AnswerLink['step'];
+export type AnswerStep = AnswerLink['step'];
 
 interface OfferedStep {
-  step: Step;
+  step: AnswerStep;
   label: string;
   rule: BuzzStep;
 }
@@ -64,7 +64,7 @@ export function answerLink(
   services: Services,
   member: Membership,
   buzz: Buzz,
-  step: Step,
+  step: AnswerStep,
 ): string {
   const assignedAt = buzz.assigneeId === member.userId ? buzz.assignedAt : null;
   const query = new URLSearchParams({
@@ -82,7 +82,7 @@ export function deadLink(): Refusal {
   );
 }
 
-export function linkOf({ params, query }: FastifyRequest): AnswerLink {
+export function parseAnswerLink({ params, query }: FastifyRequest): AnswerLink {
   const { data } = link.safeParse({
     ...(query as object),
     ...(params as object),

@@ -2,7 +2,7 @@ import { hash } from 'node:crypto';
 import type { FastifyReply } from 'fastify';
 import Mustache from 'mustache';
 import { POLICY_HEADER } from '../../../http/securityHeaders';
-import type { Step } from './answerLinks';
+import type { AnswerStep } from './answerLinks';
 
 const STYLE = `
 :root{color-scheme:light dark;--page:#F5F5F5;--card:#FFF;--ink:#212121;--muted:#616161;--link:#1967D2;--bad:#C62828;--good:#1B7F37}
@@ -80,7 +80,7 @@ const PAGE = `<!doctype html>
 </html>`;
 
 /** URL fragments that scroll to a step's button, which photos and replies can push off a phone's screen. */
-export const stepAnchors: Partial<Record<Step, string>> = {
+export const stepAnchors: Partial<Record<AnswerStep, string>> = {
   done: '#done',
   decline: '#decline',
 };

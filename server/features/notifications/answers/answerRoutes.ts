@@ -8,10 +8,15 @@ import type { Services } from '../../../services/services';
 import { noSuchFile } from '../../attachments/fileRoutes';
 import { type Grant, signedLink } from '../../attachments/signedLinks';
 import { confirmTestAlert, TEST_ALERT_ROUTE } from '../alerts/testAlert';
-import { FieldRefusal, formOf } from './answerForm';
-import { ANSWER_ROUTE, type AnswerLink, deadLink, linkOf } from './answerLinks';
+import { FieldRefusal, parseAnswerForm } from './answerForm';
+import {
+  ANSWER_ROUTE,
+  type AnswerLink,
+  deadLink,
+  parseAnswerLink,
+} from './answerLinks';
 import { sendAnswerPage } from './answerPage';
-import { buzzView, type Result, resultView } from './answerView';
+import { buzzView, type AnswerResult, resultView } from './answerView';
 import { readBuzzCosts } from './buzzThread';
 import { type OpenedLink, openLink } from './openLink';
 import { takeStep } from './takeStep';
@@ -29,17 +34,17 @@ function grantFor(
 }
 
 /** Keeps what was typed through any error, a full disk as well as a refusal, so that the page can show it again. */
-function failedResult(error: unknown, reply: FastifyReply): Result {
+function failedResult(error: unknown, reply: FastifyReply): AnswerResult {
   const message = reportError(error, reply);
   const field = error instanceof FieldRefusal ? error.field : undefined;
-  return { failure: { message, field }, form: formOf(reply.request) };
+  return { failure: { message, field }, form: parseAnswerForm(reply.request) };
 }
 
 async function showPage(
   services: Services,
   reply: FastifyReply,
   opened: OpenedLink,
-  result: Result,
+  result: AnswerResult,
 ): Promise<FastifyReply> {
   if (opened.isOutdated)
     return sendAnswerPage(reply, resultView(result, opened));
@@ -61,11 +66,13 @@ async function handleGet(
   reply: FastifyReply,
 ): Promise<FastifyReply> {
   const { request } = reply;
-  const link = linkOf(request);
+  const link = parseAnswerLink(request);
   const opened = await readLink(services, link);
   if (opened.isOutdated) throw deadLink();
   if (!link.file)
-    return showPage(services, reply, opened, { form: formOf(request) });
+    return showPage(services, reply, opened, {
+      form: parseAnswerForm(request),
+    });
   // A file's link expires in minutes, so it is made when the file is tapped and not when the page is drawn.
   const file = opened.files.find(({ id }) => id === link.file);
   if (!file) throw noSuchFile();
@@ -78,9 +85,9 @@ async function handlePost(
   services: Services,
   reply: FastifyReply,
 ): Promise<FastifyReply> {
-  const link = linkOf(reply.request);
-  const form = formOf(reply.request);
-  let result: Result;
+  const link = parseAnswerLink(reply.request);
+  const form = parseAnswerForm(reply.request);
+  let result: AnswerResult;
   try {
     const confirmation = await services.database.write(tx =>
       takeStep(tx, services, link, form),

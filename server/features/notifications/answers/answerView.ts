@@ -7,7 +7,7 @@ import { FORMER_MEMBER } from '@household/core/rules/household/members';
 import { formatAmount } from '@household/core/rules/money';
 import { fileNameOf } from '@household/core/rules/stuff/attachments';
 import { type AnswerForm, type FieldRefusal, ownMessages } from './answerForm';
-import { type AnswerLink, type Step, stepsOpenTo } from './answerLinks';
+import { type AnswerLink, type AnswerStep, stepsOpenTo } from './answerLinks';
 import type { AnswerView, FormView } from './answerPage';
 import type { OpenedLink } from './openLink';
 
@@ -15,7 +15,7 @@ import type { OpenedLink } from './openLink';
 const NO_THUMBNAIL = /pdf|hei[cf]/;
 
 /** What came of a request. `form` holds only the typed values that have not been saved. */
-export interface Result {
+export interface AnswerResult {
   form: AnswerForm;
   confirmation?: string;
   /** Why the step failed. With a `field`, the page shows the message beside that field. */
@@ -25,7 +25,7 @@ export interface Result {
 /** Returns the page's own address, relative to it, with some parameters changed. */
 function addressWith(
   { member, expires, signature, step }: AnswerLink,
-  changed: { step: Step } | { file: string },
+  changed: { step: AnswerStep } | { file: string },
 ): string {
   return `?${new URLSearchParams({ member, expires, signature, step, ...changed })}`;
 }
@@ -78,10 +78,13 @@ function messagesOf(
     }));
 }
 
-function formViewOf(opened: OpenedLink, { form, failure }: Result): FormView {
+function formViewOf(
+  opened: OpenedLink,
+  { form, failure }: AnswerResult,
+): FormView {
   const { link, actor, buzz, currency, isOutdated } = opened;
   const open = isOutdated ? [] : stepsOpenTo(actor, buzz);
-  const actionOf = (step: Step): string =>
+  const actionOf = (step: AnswerStep): string =>
     open.some(each => each.step === step) ? addressWith(link, { step }) : '';
   const errorOf = (field: FieldRefusal['field']): string =>
     failure?.field === field ? failure.message : '';
@@ -117,7 +120,10 @@ function formViewOf(opened: OpenedLink, { form, failure }: Result): FormView {
 }
 
 /** The page without the buzz, for a link that is invalid or outdated. It still shows what was typed and not saved. */
-export function resultView(result: Result, opened?: OpenedLink): AnswerView {
+export function resultView(
+  result: AnswerResult,
+  opened?: OpenedLink,
+): AnswerView {
   const { form: typed, confirmation, failure } = result;
   const form = opened && formViewOf(opened, result);
   const howToSave = form
@@ -143,7 +149,7 @@ export function resultView(result: Result, opened?: OpenedLink): AnswerView {
 
 /** The whole page: the buzz with its files, replies and cost, and the form to answer it. */
 export function buzzView(
-  result: Result,
+  result: AnswerResult,
   opened: OpenedLink,
   costs: Cost[],
   thumbnailOf: (photo: Attachment) => string,

@@ -19,7 +19,7 @@ import {
   parseCost,
   parseNewReply,
 } from './answerForm';
-import { type AnswerLink, deadLink, type Step } from './answerLinks';
+import { type AnswerLink, deadLink, type AnswerStep } from './answerLinks';
 import { readBuzzCosts } from './buzzThread';
 import { type OpenedLink, openLink } from './openLink';
 
@@ -79,8 +79,8 @@ function confirmCost({ currency, form }: Submission, cents: number): string {
  * Each step returns the words that confirm it, beyond the buzz's status. Repeating a step changes nothing
  * and is not an error. A typed reply is sent with "On it" and Done too, so that it is not lost.
  */
-const steps: Record<Step, (submission: Submission) => Promise<string>> = {
-  'on-it': async function(submission) {
+const steps: Record<AnswerStep, (submission: Submission) => Promise<string>> = {
+  'on-it': async function (submission) {
     const { buzz, actor, form } = submission;
     if (form.text) await sendReply(submission);
     const isRepeat =

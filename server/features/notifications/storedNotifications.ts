@@ -33,7 +33,7 @@ const MAX_BODY_LENGTH = 200;
 /**
  * A stored notification with its current record, and whether the notification still applies to that record.
  */
-export interface Waiting {
+export interface StoredNotification {
   notification: Notification;
   applies: boolean;
   record: AnyRecord | null;
@@ -84,14 +84,14 @@ const alertsAfter = prepared((db, key: { userId: string; stamp: number }) =>
     .orderBy('alertStamp')
     .limit(PAGE_SIZE),
 );
-const standingAlerts = prepared((db, key: Pick<Row, 'recordId'>) =>
+const shownAlerts = prepared((db, key: Pick<Row, 'recordId'>) =>
   withRecords(db)
     .where('recordId', '=', key.recordId)
     .where('alertedAt', 'is not', null)
     .where('confirmedAt', 'is', null),
 );
 
-export function shorten(text: string): string {
+export function truncateBody(text: string): string {
   if (text.length <= MAX_BODY_LENGTH) return text;
   const characters = [...text];
   if (characters.length <= MAX_BODY_LENGTH) return text;
@@ -134,7 +134,7 @@ function checkAgainstRecords(
   connection: Connection,
   rows: Row[],
   now: number,
-): Promise<Waiting[]> {
+): Promise<StoredNotification[]> {
   const instant = new Date(now).toISOString();
   const historyOf = memoize((id: string) => readBuzzHistory(connection, id));
   return Promise.all(
@@ -157,7 +157,7 @@ function checkAgainstRecords(
       const notification: Notification = {
         id,
         title,
-        body: shorten(body),
+        body: truncateBody(body),
         data,
       };
       if (row.alertedAt !== null) notification.alerted = true;
@@ -170,11 +170,11 @@ function checkAgainstRecords(
 /**
  * Returns a member's oldest unconfirmed notifications, for the app to show. Tests go only by alert and email.
  */
-export async function readWaiting(
+export async function readUnconfirmed(
   connection: Connection,
   userId: string,
   now: number,
-): Promise<Waiting[]> {
+): Promise<StoredNotification[]> {
   const rows = await withRecords(connection.db)
     .where('userId', '=', userId)
     .where('confirmedAt', 'is', null)
@@ -190,7 +190,7 @@ export async function readNotification(
   connection: Connection,
   id: string,
   now: number,
-): Promise<Waiting | undefined> {
+): Promise<StoredNotification | undefined> {
   const rows = await withRecords(connection.db)
     .where('waiting.id', '=', id)
     .execute();
@@ -203,17 +203,17 @@ export async function readAlerts(
   userId: string,
   afterStamp: number,
   now: number,
-): Promise<Waiting[]> {
+): Promise<StoredNotification[]> {
   const rows = await alertsAfter(connection, { userId, stamp: afterStamp });
   return checkAgainstRecords(connection, rows, now);
 }
 
 /** Returns the notifications about a record that are still showing as alerts on someone's phone. */
-export async function readStandingAlerts(
+export async function readShownAlerts(
   connection: Connection,
   recordId: string,
   now: number,
-): Promise<Waiting[]> {
-  const rows = await standingAlerts(connection, { recordId });
+): Promise<StoredNotification[]> {
+  const rows = await shownAlerts(connection, { recordId });
   return rows.length > 0 ? checkAgainstRecords(connection, rows, now) : [];
 }

@@ -10,9 +10,9 @@ import type {
   SavedChanges,
 } from '../../records/householdWriter';
 import { nextAlertStamp } from './alerts/topics';
-import { readStandingAlerts } from './waiting';
+import { readShownAlerts } from './storedNotifications';
 
-interface Told {
+interface Delivery {
   id: string;
   data: NotificationData;
   by: Exclude<Buzz['delivery'], 'pending'>;
@@ -20,7 +20,7 @@ interface Told {
   at: number;
 }
 
-const setToldAt = prepared((db, { id, at }: Pick<Told, 'id' | 'at'>) =>
+const setToldAt = prepared((db, { id, at }: Pick<Delivery, 'id' | 'at'>) =>
   db
     .updateTable('notifications')
     .set({ toldAt: at })
@@ -29,11 +29,11 @@ const setToldAt = prepared((db, { id, at }: Pick<Told, 'id' | 'at'>) =>
 );
 
 /** Records that a notification was sent or seen, and updates the delivery state of its buzz. */
-export async function noteTold(
+export async function recordDelivery(
   tx: Transaction,
   household: HouseholdWriter,
   userId: string,
-  { id, data, by, at }: Told,
+  { id, data, by, at }: Delivery,
 ): Promise<void> {
   await setToldAt(tx, { id, at });
   if (data.kind !== 'buzzed' && data.kind !== 'nudged') return;
@@ -43,7 +43,7 @@ export async function noteTold(
 }
 
 /**
- * Gives a settled notification a new alert stamp, so that the phone's feed reads it again and sends a
+ * Gives a closed notification a new alert stamp, so that the phone's feed reads it again and sends a
  * `message_delete`.
  */
 export async function withdrawAlert(
@@ -63,19 +63,19 @@ export async function withdrawAlert(
  * Closes confirmed or outdated notifications: cancels their emails and withdraws their phone alerts. The
  * caller must hold the household's lock.
  */
-export async function settle(
+export async function closeNotifications(
   tx: Transaction,
   ids: string[],
   now: number,
 ): Promise<void> {
-  const settled = await tx.db
+  const closed = await tx.db
     .updateTable('notifications')
     .set({ confirmedAt: now, emailAt: null, alertStamp: null })
     .where('id', 'in', ids)
     .where('confirmedAt', 'is', null)
     .returning(['id', 'userId', 'alertedAt'])
     .execute();
-  for (const row of settled) {
+  for (const row of closed) {
     if (row.alertedAt !== null) await withdrawAlert(tx, row, now);
   }
 }
@@ -87,10 +87,10 @@ export async function withdrawAlertsAbout(
   now: number,
 ): Promise<void> {
   if (!remindingTypes.some(reminding => reminding === type)) return;
-  const outdatedIds = (await readStandingAlerts(tx, id, now))
+  const outdatedIds = (await readShownAlerts(tx, id, now))
     .filter(({ applies }) => !applies)
     .map(({ row }) => row.id);
-  if (outdatedIds.length > 0) await settle(tx, outdatedIds, now);
+  if (outdatedIds.length > 0) await closeNotifications(tx, outdatedIds, now);
 }
 
 export async function withdrawOutdatedAlerts({
