@@ -5,6 +5,7 @@ import { useMemberName, useRecords, useSyncState } from '../hooks/household';
 import { formatDay } from '../data/dates';
 import type { Repeating } from '../data/repeating';
 import { useCompletion } from '../hooks/useCompletion';
+import { useStillRows } from '../hooks/useStillRows';
 import Button from './Button';
 import type Card from './Card';
 import LogRow from './LogRow';
@@ -21,8 +22,9 @@ export default function CompletionLog({ repeating, link }: Props): ReactNode {
   const completions = useRecords(records =>
     records.children('completion', repeating.id),
   );
-  const rows = useMemo(() => latestDoneFirst(completions), [completions]);
-  const [latest] = rows;
+  const sorted = useMemo(() => latestDoneFirst(completions), [completions]);
+  const rows = useStillRows(sorted, 'completion');
+  const [latest] = sorted;
   const canUndo = latest && isDueDateUnchangedSince(repeating, latest);
   return (
     <PagedCard

@@ -1,6 +1,7 @@
 import { id as lastingId } from '@household/core/models/fields';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
+import { useRecord } from '../hooks/household';
 import { useDelete } from '../hooks/useDelete';
 import { layout } from '../styles/shared';
 import { useTheme } from '../styles/theme';
@@ -27,11 +28,13 @@ export default function LogRow({
   const deleteWithUndo = useDelete();
   // A row that has not synced has only a temporary id, which the server would not recognise in a delete.
   const isSynced = lastingId.safeParse(id).success;
+  // A deleted entry keeps its row while the rows are held still.
+  const isDeleted = !useRecord(type, id);
   return (
-    <Row title={title} detail={detail}>
+    <Row title={title} detail={isDeleted ? 'Removed' : detail}>
       <View style={layout.row}>
         {children}
-        {isSynced && (
+        {isSynced && !isDeleted && (
           <IconButton
             icon="trash-2"
             name={`Delete: ${title}`}

@@ -6,6 +6,7 @@ import PagedCard from '../../components/PagedCard';
 import TickRow from '../../components/TickRow';
 import { useToday } from '../../hooks/clock';
 import { useHousehold, useRecords } from '../../hooks/household';
+import { useStillRows } from '../../hooks/useStillRows';
 import { formatDay } from '../../data/dates';
 import { latestFirst, sortedByText } from '../../data/sorting';
 
@@ -36,7 +37,7 @@ const MemoisedRow = memo(KidChoreRow);
 export default function KidChores({ kidId }: { kidId: string }): ReactNode {
   const today = useToday();
   const chores = useRecords(records => records.children('kidChore', kidId));
-  const rows = useMemo(() => {
+  const sorted = useMemo(() => {
     const isPast = ({ repeatDaily, doneOn }: KidChore): boolean =>
       !repeatDaily && doneOn !== null && doneOn < today;
     return [
@@ -47,6 +48,7 @@ export default function KidChores({ kidId }: { kidId: string }): ReactNode {
       ...latestFirst(chores.filter(isPast), chore => chore.doneOn ?? ''),
     ];
   }, [chores, today]);
+  const rows = useStillRows(sorted, 'kidChore');
   return (
     <PagedCard
       title="Chores"

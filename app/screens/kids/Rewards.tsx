@@ -3,6 +3,7 @@ import LogRow from '../../components/LogRow';
 import PagedCard from '../../components/PagedCard';
 import { useToday } from '../../hooks/clock';
 import { useRecords, useSyncState } from '../../hooks/household';
+import { useStillRows } from '../../hooks/useStillRows';
 import { formatMoment } from '../../data/dates';
 import { latestFirst } from '../../data/sorting';
 
@@ -10,9 +11,9 @@ function Rewards({ kidId }: { kidId: string }): ReactNode {
   const today = useToday();
   const loaded = useSyncState(state => state.historyLoaded);
   const rewards = useRecords(records => records.children('jarReward', kidId));
-  const rows = useMemo(
-    () => latestFirst(rewards, reward => reward.emptiedAt),
-    [rewards],
+  const rows = useStillRows(
+    useMemo(() => latestFirst(rewards, reward => reward.emptiedAt), [rewards]),
+    'jarReward',
   );
   return (
     <PagedCard

@@ -16,7 +16,7 @@ export default function ClearTickedButton({
   const { clearTicked } = useHousehold();
   const clear = async (): Promise<void> => {
     const title = `Cleared ${counted(ticked, 'ticked entry', 'ticked entries')}`;
-    void showToast({ tone: 'news', title, undo: await clearTicked(listId) });
+    showToast({ tone: 'news', title, undo: await clearTicked(listId) });
   };
   return <Button compact look="link" label="Clear ticked" onPress={clear} />;
 }

@@ -2,9 +2,12 @@ import type { ReactNode } from 'react';
 import Button from '../../components/Button';
 import Hint from '../../components/Hint';
 import Page from '../../components/Page';
+import Row from '../../components/Row';
 import RowList from '../../components/RowList';
+import StillRow from '../../components/StillRow';
 import { confirmFirst } from '../../context/confirmation';
 import { useHousehold } from '../../hooks/household';
+import { useHeld } from '../../interaction/rowHold';
 import RefusedFileRow from './RefusedFileRow';
 import RefusedWriteRow from './RefusedWriteRow';
 import { useNotSaved } from './useNotSaved';
@@ -23,6 +26,15 @@ export default function NotSaved(): ReactNode {
     if (sure) sync.dismissRefusals(writes.flatMap(({ keys }) => keys));
   };
 
+  // A line that has been dealt with keeps its row while the rows are held still.
+  const rows = useHeld(lines);
+  const renderLine = (id: string): ReactNode => {
+    const line = lines.find(each => each.id === id);
+    if (!line) return <Row icon="check" tone="grey" title="Dealt with" />;
+    if ('keys' in line) return <RefusedWriteRow line={line} />;
+    return <RefusedFileRow file={line} />;
+  };
+
   return (
     <Page
       title="Not saved"
@@ -34,14 +46,8 @@ export default function NotSaved(): ReactNode {
       }
     >
       <RowList
-        rows={lines}
-        renderRow={line =>
-          'keys' in line ? (
-            <RefusedWriteRow line={line} />
-          ) : (
-            <RefusedFileRow file={line} />
-          )
-        }
+        rows={rows}
+        renderRow={({ id }) => <StillRow>{renderLine(id)}</StillRow>}
         empty={<Hint icon="check-circle" text="Nothing is left to review." />}
       />
     </Page>
