@@ -89,7 +89,9 @@ test('after a 401 the queue waits for the same person, and nobody else sees it',
   ana.link.setOffline(false);
 
   await signInAs(page, server, zoe.email);
-  await expect(sent(page)).not.toContainText('Fix sink');
+  // The first steps show only once the household has loaded, and this one only while it has no buzz.
+  await expect(button(page, 'Send a buzz')).toBeVisible();
+  await expect(page.getByText('Fix sink')).toHaveCount(0);
   const token = await page.evaluate(() =>
     localStorage.getItem('household/sessionToken'),
   );

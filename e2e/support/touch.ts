@@ -4,7 +4,7 @@ import { once } from 'es-toolkit';
 
 /** A little longer than the 350 ms within which the app takes two taps for a double tap. */
 const BETWEEN_TAPS_MS = 370;
-const DOUBLE_TAP_GAP_MS = 100;
+export const DOUBLE_TAP_GAP_MS = 100;
 const REST_MS = 150;
 
 interface Point {
@@ -38,13 +38,23 @@ export async function middleOf(control: Locator): Promise<Point> {
 
 /**
  * Touches each point in turn, whatever lies there by then. Like a real finger, it keeps its pace
- * without waiting for the app. The browser needs `hasTouch`.
+ * without waiting for the app. Like a real screen, it stamps each touch with the moment that it was
+ * due, so a busy machine delivers a touch late without changing the gaps. Chromium only, with `hasTouch`.
  */
 export async function tapPoints(page: Page, points: Point[], gapMs: number) {
+  const input = await page.context().newCDPSession(page);
+  const start = Date.now();
   await Promise.all(
-    points.map(async ({ x, y }, index) => {
+    points.map(async (point, index) => {
       await sleep(index * gapMs);
-      await page.touchscreen.tap(x, y);
+      const timestamp = (start + index * gapMs) / 1000;
+      const touch = (type, ...touchPoints) =>
+        input.send('Input.dispatchTouchEvent', {
+          type,
+          touchPoints,
+          timestamp,
+        });
+      await Promise.all([touch('touchStart', point), touch('touchEnd')]);
     }),
   );
   await sleep(BETWEEN_TAPS_MS);
