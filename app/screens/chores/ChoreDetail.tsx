@@ -16,6 +16,7 @@ import type { ScreenProps } from '../routes';
 
 export default function ChoreDetail({
   route,
+  navigation,
 }: ScreenProps<'ChoreDetail'>): ReactNode {
   const { id } = route.params;
   const nameOf = useMemberName();
@@ -52,6 +53,8 @@ export default function ChoreDetail({
           detail={
             following === next ? undefined : `Then ${nameOf(following, 'you')}`
           }
+          lines={0}
+          onPress={() => navigation.navigate('ChoreEditor', { id })}
         />
       </Card>
       <CompletionLog repeating={chore} />
