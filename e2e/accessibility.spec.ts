@@ -1,8 +1,14 @@
+import { screenPaths } from '@household/core/models/paths';
+import {
+  pollAlerts,
+  switchAlertsOn,
+} from '@household/server/testing/alertPhone';
 import { createHousehold } from '@household/server/testing/apiUser';
+import { devices } from '@playwright/test';
 import { faultsOn } from './support/audit';
 import { button, expect, field, tab, test, text } from './support/fixtures';
 import { loseOneOfEach } from './support/losses';
-import { choose, goOffline, signInAs, tick } from './support/steps';
+import { choose, chooseFile, goOffline, signInAs, tick } from './support/steps';
 import { everyAddress } from './support/tour';
 import { oneWord, wordyHousehold } from './support/wordyHousehold';
 
@@ -61,21 +67,33 @@ test('the sheets, the banner and a toast are accessible', async ({
   server,
   openDevice,
 }) => {
+  test.slow();
   const me = await wordyHousehold(server);
-  const [[item], [kid]] = await Promise.all([me.all('item'), me.all('kid')]);
+  const [[item], [kid], [cost], [chore]] = await Promise.all(
+    ['item', 'kid', 'cost', 'choreRule'].map(type => me.all(type)),
+  );
   const device = await openDevice(me, narrow);
   const { page } = device;
-  for (const [address, opener] of [
+  for (const [address, ...openers] of [
     ['/edit/buzz', 'Item: No item'],
     [`/item/${item.id}`, 'Add attachment'],
+    [`/item/${item.id}`, 'Merge into another item'],
+    [`/cost/${cost.id}`, 'Record a refund'],
+    ['/costs', 'Import, export and report', 'Home report'],
+    [`/chore/${chore.id}`, /^Done on/],
+    [`/${screenPaths.RecentlyDeleted}`, /^Delete for good/],
     [`/kid/${kid.id}`, 'Empty jar'],
     ['/settings', /^Remove B/],
     ['/', /^Done: /],
   ]) {
     await openAt(page, address);
-    await button(page, opener).first().click();
-    await page.getByRole('dialog').waitFor();
-    await audit(page, `the sheet on ${address}`);
+    for (const opener of openers) {
+      await button(page, opener).first().click();
+      await page.getByRole('dialog').waitFor();
+      // A question's yes is dimmed for its first second.
+      await expect(page.locator('[role=dialog] :disabled')).toHaveCount(0);
+      await audit(page, `the sheet of ${opener}`);
+    }
   }
   await field(page, 'Cost (optional)').fill('45');
   await button(page, /^Item: /).click();
@@ -102,6 +120,55 @@ test('Not saved is accessible with lines in it', async ({
   await button(device.page, /^Use mine/).waitFor();
   await audit(device.page, 'the lines');
 });
+
+test('each step of an import is accessible', async ({ server, openDevice }) => {
+  const [ana] = await createHousehold(server, 'Ana');
+  const { page } = await openDevice(ana, narrow);
+  const rows = [
+    'Date,Description,Item,Outlay',
+    `04/05/2022,${oneWord(200)},${oneWord(80)},999999.99`,
+    `06/05/2022,${oneWord(200)},Roof,about 85`,
+  ];
+  const auditThenPress = async name => {
+    await button(page, name).waitFor();
+    await audit(page, `the step with ${name}`);
+    await button(page, name).click();
+  };
+  await openAt(page, '/import');
+  await chooseFile(page, 'Choose a file', {
+    name: `${oneWord(60)}.csv`,
+    mimeType: 'text/csv',
+    buffer: Buffer.from(rows.join('\n')),
+  });
+  await auditThenPress(/^Outlay/);
+  await tick(page, 'Amount').click();
+  await button(page, 'Continue').click();
+  await auditThenPress(/day first/);
+  await auditThenPress('Show the rows');
+  await auditThenPress(/Line 3/);
+  await field(page, 'Amount').fill('85');
+  await auditThenPress('Use this row');
+  await auditThenPress('Import 2 costs');
+  await auditThenPress('Done');
+});
+
+for (const device of ['Pixel 7', 'Desktop Chrome']) {
+  test(`the steps to phone alerts are accessible on ${device}`, async ({
+    server,
+    openDevice,
+  }) => {
+    const [ana] = await createHousehold(server, 'Ana');
+    const { userAgent } = devices[device];
+    const { page } = await openDevice(ana, { ...narrow, userAgent });
+    await openAt(page, `/${screenPaths.Notifications}`);
+    await button(page, /^Ring .* phone/).click();
+    await text(page, /^2\. /).waitFor();
+    await audit(page, 'subscribing');
+    await pollAlerts(await switchAlertsOn(ana));
+    await text(page, 'Not tested yet').waitFor();
+    await audit(page, 'testing');
+  });
+}
 
 test('Sign in and Household setup are accessible', async ({
   server,
@@ -160,6 +227,7 @@ test('a buzz goes from Send to Done by keyboard alone', async ({
   await expect(page.getByRole('heading', { name: 'All buzzes' })).toBeFocused();
   await pressOn(tick(page, 'Show history'), 'Space');
   await expect(tick(page, 'Show history')).toBeChecked();
+  await pressOn(button(page, 'On it: Fix sink'), 'Enter');
   await pressOn(button(page, 'Done: Fix sink'), 'Enter');
   await tabTo(field(page, 'Cost (optional)'));
   await keyboard.type('45\n');

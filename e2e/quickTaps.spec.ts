@@ -310,6 +310,7 @@ test('Delete down a checkup’s log takes the entries aimed at', async ({
     await api.ok('POST', `/checkups/${id}/complete`, { date });
   await page.goto(`/checkup/${id}`);
   await tapEach(buttons(page, 'Delete', ['Mar 1, 2020', 'Feb 1, 2020']), 450);
+  await expect(toast(page, 'Deleted: Feb 1, 2020')).toBeVisible();
   await expect
     .poll(() => api.all('completion'))
     .toMatchObject([{ date: '2020-01-01' }]);

@@ -31,6 +31,7 @@ export async function wordyHousehold(server, words = oneWord) {
     notes: words(4000),
   });
   await attach(me, itemId);
+  await me.put('item', { name });
 
   const asked = { title, notes: words(1000), itemId, dueDate: past };
   await me.put('buzz', { ...asked, assigneeId: other.id });
@@ -54,7 +55,10 @@ export async function wordyHousehold(server, words = oneWord) {
   await other.ok('POST', `/checkups/${id}/complete`);
   await me.put('checkup', { nextDue: past }, id);
   const rotation = people.map(person => person.id).reverse();
-  await me.put('choreRule', { title, ...interval, startDate: past, rotation });
+  const chore = { title, ...interval, startDate: past, rotation };
+  await me.put('choreRule', chore);
+  const logged = await me.put('choreRule', chore);
+  await other.ok('POST', `/chores/${logged.id}/complete`);
   const stock = { quantity: MAX_QUANTITY, minQuantity: MAX_QUANTITY };
   await me.put('part', { name, itemId, partNumber: name, ...stock });
   const list = await me.put('list', { title: name, kind: 'shopping' });
@@ -62,6 +66,8 @@ export async function wordyHousehold(server, words = oneWord) {
   const kid = await me.put('kid', { name: words(30), jarTarget: 1 });
   const kidChore = await me.put('kidChore', { kidId: kid.id, title });
   await me.ok('POST', `/kid-chores/${kidChore.id}/tick`);
+  const deleted = await me.put('kidChore', { kidId: kid.id, title });
+  await other.ok('DELETE', `/records/kidChore/${deleted.id}`);
 
   for (const { id: notificationId } of await me.notifications())
     await me.ok('POST', `/notifications/${notificationId}/received`);
