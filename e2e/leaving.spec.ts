@@ -13,6 +13,7 @@ import {
 } from './support/fixtures';
 import {
   attachFile,
+  goOnline,
   openSettings,
   pdfFile,
   sendBuzz,
@@ -98,20 +99,30 @@ test('signing out asks first only if something is unsent', async ({
   await expectEmptied(ben.page, 'Send me a code');
 });
 
-test('a lost phone is signed out from another device, which stays signed in', async ({
+test('a phone that is signed out from another device keeps only its unsent work, until its member is back', async ({
   server,
   members,
   openDevice,
 }) => {
-  const [lost] = await members('Ana');
+  const [lost] = await members('Ana', 'Ben');
+  await strandWork(lost);
   const kept = await signIn(server, 'Ana', lost.api.email);
   const { page } = await openDevice(kept);
   await openSettings(page);
   await step(page, 'Sign out other devices');
   await button(page, 'Sign them out').click();
   await expect(toast(page, 'other devices are signed out')).toBeVisible();
+  await goOnline(lost);
   await expect(button(lost.page, 'Send me a code')).toBeVisible();
-  expect(await kept.all('household')).toHaveLength(1);
+  await expect
+    .poll(() => storedRows(lost.page, ['current', 'history']))
+    .toBe(0);
+  expect(await kept.all('buzz')).toEqual([]);
+
+  await signInAs(lost.page, server, lost.api.email);
+  await expect(text(lost.page, 'Fix sink')).toBeVisible();
+  await expect.poll(() => kept.all('buzz')).toHaveLength(1);
+  await expect.poll(() => kept.all('attachment')).toHaveLength(1);
 });
 
 test('leaving needs a connection, and hands the household on', async ({

@@ -6,24 +6,21 @@ import { fileSharing } from '../utils/shareFile';
 import { environment } from '../utils/environment';
 import { pageReload } from '../utils/pageReload';
 
-/** Dismisses this device's notifications and cancels its scheduled reminders. */
-export async function clearNotifications(): Promise<void> {
-  await notifier.clear();
-  await writePreference('scheduledReminders', {});
-}
-
 async function clearFilesAndNotifications(scope: string): Promise<void> {
   fileSharing.forgetSharedFiles();
   pageReload?.forgetDrafts();
   await openFileStore(scope).erase();
-  await clearNotifications();
+  await notifier.clear();
+  await writePreference('scheduledReminders', {});
 }
 
 /**
- * For when a different person signs in after a session expired. Clears the cached records, and keeps unsent
- * writes until their author signs in again.
+ * Erases this device’s cached records, downloaded files, notifications and scheduled reminders. Unsent
+ * writes and uploads stay until their author signs in again.
  */
-export async function hideFromNewcomer(device: DeviceStore): Promise<void> {
+export async function eraseAllButUnsentWork(
+  device: DeviceStore,
+): Promise<void> {
   await Promise.all([
     device.claim('nobody'),
     clearFilesAndNotifications('nobody'),

@@ -20,11 +20,7 @@ import { environment } from '../utils/environment';
 import { showNews } from '../interaction/toasts';
 import { adoptUnsentWork } from './adoptUnsentWork';
 import { awaitCode, resumeAwaitedCode } from './awaitedCode';
-import {
-  clearNotifications,
-  eraseHousehold,
-  hideFromNewcomer,
-} from './eraseDevice';
+import { eraseAllButUnsentWork, eraseHousehold } from './eraseDevice';
 import { restoreInviteCode, setInviteCode } from './invitation';
 import { type OpenHousehold, openHousehold } from './openHousehold';
 import { queueSignOut, sendSignOuts, watchSignOuts } from './signOuts';
@@ -70,7 +66,7 @@ async function eraseWhatEnded(account: Account | null): Promise<void> {
   const { user, householdId } = former;
   if (account && account.user.id !== user.id) {
     await adoptUnsentWork(device, serverUrl, former, account);
-    await hideFromNewcomer(device);
+    await eraseAllButUnsentWork(device);
   } else if (householdId && householdId !== account?.householdId) {
     await eraseHousehold(device, scopeOf(serverUrl, user.id, householdId));
   }
@@ -161,14 +157,12 @@ async function connect(url: string, token: string): Promise<ServerClient> {
         const session = useSession.getState();
         if (session.client !== client) return;
         // Unless the account is gone, the queue stays on disk and waits for the same person to sign in again.
-        await switchAccount(
-          null,
-          reason === ACCOUNT_DELETED ? null : session.account,
-        );
+        const account = reason === ACCOUNT_DELETED ? null : session.account;
+        await switchAccount(null, account);
         await tokenVault.erase();
         showNews(reason);
-        // This may be a lost phone that was signed out remotely, so it must stop showing reminders.
-        await clearNotifications();
+        // This may be a lost phone that was signed out remotely, so it must keep no copy of the household.
+        if (account) await eraseAllButUnsentWork(device);
       }),
   });
   return client;

@@ -1,6 +1,6 @@
-/** How many rows all of the page's IndexedDB databases hold. */
-export function storedRows(page) {
-  return page.evaluate(async () => {
+/** How many rows the page's IndexedDB databases hold, in the named object stores or in all. */
+export function storedRows(page, storeNames?: string[]) {
+  return page.evaluate(async only => {
     const resultOf = request =>
       new Promise(resolve => {
         request.onsuccess = () => resolve(request.result);
@@ -8,7 +8,10 @@ export function storedRows(page) {
     let rows = 0;
     for (const { name } of await indexedDB.databases()) {
       const db = await resultOf(indexedDB.open(name));
-      for (const store of db.objectStoreNames) {
+      const stores = [...db.objectStoreNames].filter(
+        store => only?.includes(store) ?? true,
+      );
+      for (const store of stores) {
         rows += await resultOf(
           db.transaction(store).objectStore(store).count(),
         );
@@ -16,5 +19,5 @@ export function storedRows(page) {
       db.close();
     }
     return rows;
-  });
+  }, storeNames);
 }
