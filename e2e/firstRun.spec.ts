@@ -235,6 +235,7 @@ test('a phone’s browser shows once how to add the app, and asks for lasting st
   await expect(hint).toBeHidden();
 });
 
+const inHours = hours => new Date(Date.now() + hours * HOUR).toISOString();
 const testWithFeed = test.extend({
   serverEnv: ({ feed }, use) => use({ FORECAST_URL: feed.url }),
 });
@@ -242,7 +243,6 @@ const testWithFeed = test.extend({
 testWithFeed(
   'someone who joins after the warning sees the freeze until it is over, and that the feed is failing',
   async ({ server, feed, openDevice }) => {
-    const inHours = hours => new Date(Date.now() + hours * HOUR).toISOString();
     feed.forecast({ [inHours(10)]: 25, [inHours(11)]: 40 });
     const ana = await signIn(server, 'Ana');
     const { household } = await ana.ok('POST', '/households', {
@@ -267,5 +267,21 @@ testWithFeed(
     await checkDueForecasts(server.services);
     await page.reload();
     await expect(card(page, 'Household')).toContainText('feed is failing');
+  },
+);
+
+testWithFeed(
+  'with a colder night to follow, the warning and Home both give both lows',
+  async ({ server, feed, openDevice }) => {
+    feed.forecast({ [inHours(10)]: 28, [inHours(11)]: 40, [inHours(36)]: 10 });
+    const ana = await signIn(server, 'Ana');
+    await ana.ok('POST', '/households', { name: 'Elm', zip: '02134' });
+    await checkDueForecasts(server.services);
+    const [{ body }] = await ana.notifications();
+    expect(body).toMatch(/low of 28 °F .*, then 10 °F by \w+day morning/);
+    const { page } = await openDevice(ana);
+    const notice = card(page, 'Hard freeze coming');
+    await expect(notice).toContainText(body);
+    await expect(notice).toContainText('First freeze ends');
   },
 );

@@ -11,10 +11,12 @@ export function freezeSummary(
   now: string,
   today: string,
 ): string {
-  const { from, until } = freeze;
+  const { from, until, colder } = freeze;
   const lows = describeLows(freeze).replace(/\S+ °F/g, unbroken);
   const start = from > now ? `Starts: ${formatMoment(from, today)}\n` : '';
-  return `${lows}\n${start}Ends: ${formatMoment(until, today)}`;
+  // A bare "Ends" would read as if the colder night were over by then too.
+  const ends = colder ? 'First freeze ends' : 'Ends';
+  return `${lows}\n${start}${ends}: ${formatMoment(until, today)}`;
 }
 
 export function freezeNote(
