@@ -32,12 +32,12 @@ function mayHaveSentNothing({
 function whereToLook(awaited: AwaitedCode): string {
   const { email, sentBy, digits = SIGN_IN_CODE_DIGITS } = awaited;
   if (!sentBy) return `Enter the latest code that was sent for ${email}.`;
-  const proviso = mayHaveSentNothing(awaited)
-    ? ', if it has an account or is the server owner’s'
-    : '';
-  return sentBy === 'email'
-    ? `We emailed a ${digits}-digit code to ${email}${proviso}. It is good for 10 minutes.`
-    : `This server sends no email, so its console shows the code for ${email}${proviso}.`;
+  if (sentBy === 'console')
+    return `This server sends no email, so its console shows the code for ${email}${mayHaveSentNothing(awaited) ? ', or why there is none' : ''}.`;
+  const sent = mayHaveSentNothing(awaited)
+    ? `If ${email} has an account or owns this server, we emailed it a ${digits}-digit code.`
+    : `We emailed a ${digits}-digit code to ${email}.`;
+  return `${sent} It is good for 10 minutes.`;
 }
 
 const goBack = (): Promise<void> => awaitCode(null);

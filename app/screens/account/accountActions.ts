@@ -21,10 +21,11 @@ import {
 
 // Account and household actions that cannot be undone. Each asks for confirmation first.
 
-const FINAL = 'This cannot be undone.';
+const paragraphs = (notes: string[]): string =>
+  notes.filter(Boolean).join('\n\n');
 
 function ask(title: string, yes: string, ...notes: string[]): Promise<boolean> {
-  return confirmFirst({ title, yes, message: notes.filter(Boolean).join(' ') });
+  return confirmFirst({ title, yes, message: paragraphs(notes) });
 }
 
 /** Asks the user to type a word, since one tap must not be enough to destroy an account or a household. */
@@ -34,7 +35,7 @@ function askToType(
   ...notes: string[]
 ): Promise<boolean> {
   const backups = backupNote(useSession.getState().account?.backupDays);
-  const message = [...notes, FINAL, backups].filter(Boolean).join(' ');
+  const message = paragraphs([...notes, `This cannot be undone. ${backups}`]);
   return confirmFirst({ title, yes, message, typedWord: 'delete' });
 }
 
@@ -159,6 +160,7 @@ export async function askToEraseData(): Promise<void> {
     'Delete account and data',
     erasureNote(content),
     note,
+    unsentWork(),
   );
   if (sure) await deleteAccount(true, ending);
 }
