@@ -39,7 +39,7 @@ test('a mail server’s reply is logged by its code alone', async () => {
     disabledCommands: ['STARTTLS'],
     disableReverseLookup: true,
     onRcptTo: ({ address }, _session, done) =>
-      done(new Error(`${address} does not want ${PRIVATE_TEXT}`)),
+      done(new Error(`5.1.1 ${address} does not want ${PRIVATE_TEXT}`)),
   });
   await once(smtp.listen(0, '127.0.0.1'), 'listening');
   onTestFinished(() => smtp.close());
