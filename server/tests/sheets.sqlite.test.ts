@@ -2,7 +2,7 @@ import { formatAmount } from '@household/core/rules/money';
 import fc from 'fast-check';
 import { unzipSync, zipSync } from 'fflate';
 import iconv from 'iconv-lite';
-import { describe, expect, test } from 'vitest';
+import { describe, expect, onTestFinished, test, vi } from 'vitest';
 import { readSheet } from '../features/importing/reading/readSheet';
 import { repairsCsv, workbookOf } from '../testing/sheets';
 
@@ -128,6 +128,21 @@ describe('dates', () => {
     expect(await daysOf([date])).toEqual(['2020-03-05']);
   });
 
+  test.each(['Pacific/Honolulu', 'Pacific/Auckland'])(
+    'a workbook’s date cell keeps its day on a server in %s',
+    async zone => {
+      const file = await workbookOf({
+        Log: [
+          ['Date', 'Work', 'Cost'],
+          [new Date('2020-03-05'), 'Tap', 5],
+        ],
+      });
+      vi.stubEnv('TZ', zone);
+      onTestFinished(() => vi.unstubAllEnvs());
+      expect((await read(file)).rows).toMatchObject([{ date: '2020-03-05' }]);
+    },
+  );
+
   test('one order holds for the whole file', async () => {
     expect(await daysOf(['04/05/2022', '30/05/2022'])).toEqual([
       '2022-05-04',
@@ -172,6 +187,12 @@ test('titles, empty rows, repeated headings and totals are left out', async () =
     ],
     problems: [],
   });
+});
+
+test('a row of units and a rule of dashes are left out', async () => {
+  expect(
+    await read('Date,Work,Cost,Miles\n,,$,-\n2020-01-02,Tap,5,\n---,---,---,'),
+  ).toMatchObject({ rows: [{ amountCents: 500 }], problems: [] });
 });
 
 test.each([

@@ -116,9 +116,9 @@ export const importRoutes: Route[] = [
     access: 'member',
     params: z.object({ id }),
     reply: undoImportReply,
-    async handle({ tx, services, household, caller, params }) {
+    async handle({ tx, household, caller, params }) {
       await household.refuseForeign('cost', params.id);
-      return undoImport(tx, services, household, caller, params.id);
+      return undoImport(tx, household, caller, params.id);
     },
   }),
 ];

@@ -10,8 +10,6 @@ import {
 import type { Connection, Transaction } from '../../database/database';
 import type { Tables } from '../../database/tables';
 import type { Actor, HouseholdWriter } from '../../records/householdWriter';
-import type { Services } from '../../services/services';
-import { eraseFromTrash } from '../trash/erasing';
 
 // An undo erases the records that an import added, except those that have been edited since or that another
 // record links to. It treats Recently deleted alike, so that whatever stays there can be restored whole.
@@ -58,7 +56,6 @@ function isUntouched(
 /** Returns how many of the import's costs it removed from Costs, and how many it kept there. */
 export async function undoImport(
   tx: Transaction,
-  services: Services,
   household: HouseholdWriter,
   actor: Actor,
   importId: string,
@@ -80,8 +77,9 @@ export async function undoImport(
   const deletedCosts = await imported(tx, costs, 'trashedData')
     .where(isUntouched(costs, 'trashedData'))
     .execute();
-  for (const { id } of deletedCosts)
-    await eraseFromTrash(tx, services, { householdId, type: 'cost', id });
+  await household.run(actor, draft =>
+    deletedCosts.forEach(({ id }) => draft.remove('cost', id)),
+  );
   const outcome = await removeUntouched(costs);
   // A deleted item stays restorable, because the records that linked to it no longer show that they did.
   await removeUntouched({ householdId, importId, type: 'item' });

@@ -57,8 +57,13 @@ function widestAboveCosts(lines: Line[], locale: string): Line | undefined {
 const titleAfter = ({ body }: Table): Line[] =>
   body.slice(-1).filter(line => filledCountOf(line) === 1);
 
+/** False for a rule of dashes, or for a row of units such as "$" under the headings. */
+const hasWordsOrFigures = ({ cells }: Line): boolean =>
+  cells.some(cell => /[\p{L}\p{N}]/u.test(textOf(cell)));
+
 /** Splits a sheet at each row of headings, so that every table is read by its own. */
-export function findTables(lines: Line[], locale: string): Table[] {
+export function findTables(allLines: Line[], locale: string): Table[] {
+  const lines = allLines.filter(hasWordsOrFigures);
   const unknown = widestAboveCosts(lines, locale);
   let table: Table = { headings: [], body: [] };
   const tables = [table];
