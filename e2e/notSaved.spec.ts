@@ -211,3 +211,22 @@ test('an edit of a record that was deleted for good can be added as new', async 
     .poll(() => ben.api.all('item'))
     .toMatchObject([{ name: 'Boiler', make: 'Vaillant' }]);
 });
+
+test('an edit that lost to a delete can be put back once someone else has restored the record', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  const { page } = ana;
+  const id = await editWhileDeleted(ana, ben);
+  ana.link.setOffline(false);
+  await banner(page).click();
+  await ben.api.ok('POST', `/deleted/item/${id}/restore`);
+
+  await expect(card(page, 'Boiler')).toContainText(
+    'Ben deleted it, and it has been restored since.',
+  );
+  await button(page, 'Use mine: Boiler').click();
+  await expect
+    .poll(() => ben.api.all('item'))
+    .toMatchObject([{ make: 'Vaillant' }]);
+});

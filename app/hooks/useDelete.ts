@@ -20,6 +20,6 @@ export function useDelete(): (
     const what =
       (name ?? nameOfRecord(type, record)) || recordDefinitions[type].noun;
     const undo = await remove(type, id);
-    void showToast({ tone: 'news', title: `Deleted: ${what}`, undo });
+    showToast({ tone: 'news', title: `Deleted: ${what}`, about: id, undo });
   };
 }

@@ -38,12 +38,14 @@ export function whyItWasLost(
 ): string[] {
   const type = typeChangedBy(change);
   const record = reader.records.get(type, change.id);
-  if (!record && deletion) {
+  // Fields in `lost` were beaten by an edit, which is still the reason once the record is restored.
+  if (deletion && !(record && lost)) {
     const what =
       deletion.type === type
         ? 'it'
         : `its ${recordDefinitions[deletion.type].noun}`;
-    return [`${who(deletion.by, reader)} deleted ${what}.`];
+    const since = record ? ', and it has been restored since' : '';
+    return [`${who(deletion.by, reader)} deleted ${what}${since}.`];
   }
   if (!record) return [refusal === OUTRANKED ? 'It was deleted.' : refusal];
   if (change.name === 'delete' && refusal === OUTRANKED)

@@ -10,6 +10,7 @@ import { confirmFirst } from '../../context/confirmation';
 import { formatDay, formatMoment } from '../../data/dates';
 import { useToday } from '../../hooks/clock';
 import { useHousehold, useMemberName } from '../../hooks/household';
+import { endToastAbout } from '../../interaction/toasts';
 import { layout, TARGET } from '../../styles/shared';
 import { useTheme } from '../../styles/theme';
 
@@ -49,13 +50,14 @@ export default function DeletedRow({
 
   const restore = async (): Promise<void> => {
     await call('POST', `/deleted/${type}/${id}/restore`);
+    endToastAbout(id);
     onDone('restored');
   };
   const erase = async (): Promise<void> => {
-    const rest =
-      typesDeletedWith(type).length > 0
-        ? ', with all that was deleted with it'
-        : '';
+    const children = typesDeletedWith(type)
+      .map(childType => recordDefinitions[childType].noun)
+      .join(' and ');
+    const rest = children && `, with every ${children} that it had`;
     const isSure = await confirmFirst({
       title: `Delete this ${noun} for good?`,
       message: `“${title}” is erased for everyone${rest}. This cannot be undone.`,
@@ -63,6 +65,7 @@ export default function DeletedRow({
     });
     if (!isSure) return;
     await call('DELETE', `/deleted/${type}/${id}`);
+    endToastAbout(id);
     onDone('erased');
   };
 

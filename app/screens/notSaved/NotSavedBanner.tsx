@@ -32,7 +32,7 @@ export default function NotSavedBanner(): ReactNode {
     const timer = setTimeout(() => {
       fresh.forEach(({ keys }) => keys.forEach(key => told.current.add(key)));
       const more = fresh.length > 1 ? ` and ${fresh.length - 1} more` : '';
-      void showToast({
+      showToast({
         tone: 'problem',
         title: `Not saved: ${latest.name}${more}`,
         detail: latest.why.join(' '),
