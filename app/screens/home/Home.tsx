@@ -33,8 +33,8 @@ export default function Home(): ReactNode {
       <PermissionBanner />
       <InvitationNotice />
       <FreezeNotice />
-      <HomeScreenNotice />
       <HomeGroups due={due} coming={coming} />
+      <HomeScreenNotice />
       <DueCard due={due} />
       <ReachOffer />
       <FirstSteps />
