@@ -65,6 +65,7 @@ test('with no mail, Home offers phone alerts once, and they can be tested and sw
   await expect(text(page, 'Your phone rings')).toBeVisible();
 
   await button(page, 'Switch off phone alerts').click();
+  await button(page, 'Switch them off').click();
   await phone.closed;
   await expect(text(page, 'Nothing reaches you')).toBeVisible();
   await button(page, 'Back').click();

@@ -22,8 +22,9 @@ async function visitServer(opened: OpenedHousehold): Promise<boolean> {
   const household = await opened();
   if (!household) return true;
   const { inbox, sync } = household;
-  if (!(await inbox.collect())) return false;
+  // This comes first, because a notification that ntfy is known to have rung for is not shown again.
   await refreshReach(sync.options.client).catch(() => undefined);
+  if (!(await inbox.collect())) return false;
   const timeUp = new Promise(resolve => {
     setTimeout(resolve, SYNC_WITHIN);
   });

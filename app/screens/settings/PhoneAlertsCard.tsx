@@ -62,6 +62,15 @@ export default function PhoneAlertsCard({
     await refreshReach(client);
   };
   const switchOff = async (): Promise<void> => {
+    const sure =
+      !isConnected ||
+      (await confirmFirst({
+        title: 'Switch off phone alerts?',
+        message:
+          'To get them back, you will have to subscribe each phone again.',
+        yes: 'Switch them off',
+      }));
+    if (!sure) return;
     await client.call('DELETE', '/account/phone-alerts');
     setUrl('');
     await refreshReach(client);
