@@ -1,5 +1,11 @@
-import { button, expect, field, test, text } from './support/fixtures';
-import { goOffline, goOnline, openFromMore, tick } from './support/steps';
+import { button, card, expect, field, test, text } from './support/fixtures';
+import {
+  goOffline,
+  goOnline,
+  openFromMore,
+  sendBuzz,
+  tick,
+} from './support/steps';
 
 test('an open editor follows another member’s save, and both keep their notes', async ({
   members,
@@ -53,12 +59,64 @@ for (const isOffline of [false, true]) {
     if (isOffline) await goOffline(ana);
     await api.ok('POST', `/parts/${id}/adjust`, { delta: -1 });
     await expect(field(page, 'Quantity')).toHaveValue(isOffline ? '1' : '0');
-    await field(page, 'Quantity').fill('1');
+    await field(page, 'Quantity').selectText();
+    await page.keyboard.type('1');
     await button(page, 'Save').click();
     await goOnline(ana);
     await expect.poll(() => api.get('part', id)).toMatchObject({ quantity: 1 });
   });
 }
+
+test('passing through a part’s quantity without typing keeps another member’s −', async ({
+  members,
+}) => {
+  const [ana] = await members('Ana');
+  const { page, api } = ana;
+  const { id } = await api.put('part', { name: 'Fuse', quantity: 3 });
+  await page.goto(`/edit/part?id=${id}`);
+  await expect(field(page, 'Quantity')).toHaveValue('3');
+  await goOffline(ana);
+  await api.ok('POST', `/parts/${id}/adjust`, { delta: -1 });
+  await field(page, 'Quantity').press('Tab');
+  await field(page, 'Minimum').fill('1');
+  await button(page, 'Save').click();
+  await goOnline(ana);
+  // Writes are sent in order, so any recount has arrived once this buzz has.
+  await sendBuzz(page, 'Buy fuses');
+  await expect.poll(() => api.all('buzz')).toHaveLength(1);
+  expect(await api.get('part', id)).toMatchObject({
+    quantity: 2,
+    minQuantity: 1,
+  });
+});
+
+test('an offline Done and its Undo leave another member’s Done alone', async ({
+  members,
+}) => {
+  const [ana, ben] = await members('Ana', 'Ben');
+  const { id } = await ana.api.put('choreRule', {
+    title: 'Bins',
+    intervalCount: 1,
+    intervalUnit: 'weeks',
+    startDate: '2020-01-01',
+    rotation: [ana.api.id, ben.api.id],
+  });
+  await ben.page.goto(`/chore/${id}`);
+  await expect(text(ben.page, 'Next turn: Ana')).toBeVisible();
+  await goOffline(ben);
+  await ana.api.ok('POST', `/chores/${id}/complete`);
+  await button(ben.page, 'Mark done').click();
+  await button(card(ben.page, 'Log'), /^Undo/).click();
+  await expect(text(ben.page, 'Next turn: Ana')).toBeVisible();
+  await button(ben.page, 'Back').click();
+  await sendBuzz(ben.page, 'Oops');
+  await goOnline(ben);
+  await expect.poll(() => ana.api.all('buzz')).toHaveLength(1);
+  expect(await ana.api.all('completion')).toMatchObject([
+    { doneBy: ana.api.id },
+  ]);
+  expect(await ana.api.get('choreRule', id)).toMatchObject({ turnIndex: 1 });
+});
 
 test('a part added to the list again keeps the words and the tick that a member gave its entry', async ({
   members,

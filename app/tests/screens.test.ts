@@ -5,6 +5,7 @@ import { hosts } from './support/controls';
 import {
   backend,
   button,
+  field,
   fill,
   happen,
   openAs,
@@ -72,6 +73,14 @@ test('a list can be added to and ticked, with its drag handles', async () => {
     { checked: false },
     { text: 'Milk', checked: true },
   ]);
+});
+
+test('the keyboard’s return key adds each pasted line as an entry', async () => {
+  await open(`list/${ids.list}`);
+  await fill('New entry', 'Rice\nBeans');
+  const box = await field('New entry');
+  await happen(() => fireEvent(box, 'submitEditing'));
+  await synced(owner, 'listEntry', [{}, { text: 'Rice' }, { text: 'Beans' }]);
 });
 
 test('Costs draws a bar for the month that has a cost', async () => {

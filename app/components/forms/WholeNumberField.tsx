@@ -1,5 +1,6 @@
 import { parseAmount } from '@household/core/rules/money';
 import type { ReactNode } from 'react';
+import type { TextInputProps } from 'react-native';
 import * as z from 'zod';
 import { locale } from '../../utils/deviceLocale';
 import type { FieldProps } from './Field';
@@ -17,7 +18,7 @@ export function typedWholeNumber(range: z.ZodInt): z.ZodType<number, string> {
 }
 
 export default function WholeNumberField(
-  field: FieldProps & { onFocus?: () => void },
+  field: FieldProps & Pick<TextInputProps, 'onKeyPress'>,
 ): ReactNode {
   return (
     <TextField

@@ -61,7 +61,9 @@ export default function PartEditor({
       <WholeNumberField
         name="quantity"
         label="Quantity"
-        onFocus={() => setEnteredQuantity(true)}
+        onKeyPress={({ nativeEvent: { key } }) => {
+          if (/^\d$/.test(key)) setEnteredQuantity(true);
+        }}
       />
       <WholeNumberField
         name="minQuantity"

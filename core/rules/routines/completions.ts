@@ -9,7 +9,6 @@ import { whoseTurn } from './rotation';
 import { dueAfter } from './schedule';
 
 type Completed = ActionBody<'completeCheckup'> & Tap;
-type Undone = ActionBody<'undoCheckup'> & Tap;
 
 export const completionRecord: RecordDefinition<'completion'> = {
   type: 'completion',
