@@ -16,6 +16,7 @@ import {
   choose,
   goOffline,
   goOnline,
+  openFromMore,
   openSettings,
   pdfFile,
   sendBuzz,
@@ -29,13 +30,20 @@ test('the owner sees the last backup, and a deletion says how long backups keep 
   server,
   members,
 }) => {
-  const [{ page }] = await members('Ana');
+  const [{ page, api }] = await members('Ana');
   await openSettings(page);
   await expect(card(page, 'Household')).toContainText('None yet.');
   await backUp(server);
   await page.reload();
   await expect(card(page, 'Household')).toContainText('Last good backup');
   await button(page, /^Request data deletion/).click();
+  await expect(text(page, /backups keep a copy for 7 days/)).toBeVisible();
+
+  const { id } = await api.put('part', { name: 'Fuse' });
+  await api.ok('DELETE', `/records/part/${id}`);
+  await page.goto('/');
+  await openFromMore(page, 'Recently deleted');
+  await button(page, /^Delete for good/).click();
   await expect(text(page, /backups keep a copy for 7 days/)).toBeVisible();
 });
 

@@ -103,12 +103,12 @@ async function lookAtPresent(
 /** Backs up the data that a restore is about to replace. Only damaged data is replaced without a backup. */
 async function backUpBeforeRestoring(
   settings: Settings,
-  inUse: string,
+  archive: string,
 ): Promise<void> {
   const database = await connect(settings, createLog());
   try {
     const taken = await backUpToFolder(database, settings, 'before-restore', {
-      inUse,
+      keep: archive,
     });
     printBackup(`Backed up what was here to ${taken.file}`, taken);
   } catch (error) {

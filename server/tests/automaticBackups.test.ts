@@ -80,6 +80,31 @@ test('a clock that jumps ahead and back neither expires backups nor stops them',
   expect(await daysAfter(-369 * DAY)).toEqual([1, 2]);
 });
 
+test('the last backup of a lost database outlives a sign-in on its empty replacement', async () => {
+  const lost = await steppedServer();
+  await createHousehold(lost.server, 'Ana');
+  await lost.daysAfter(0);
+  await lost.daysAfter(DAY);
+
+  const { server, daysAfter } = await steppedServer({
+    BACKUP_DIR: path.join(lost.services.settings.DATA_DIR, 'backups'),
+  });
+  expect(await daysAfter(14 * DAY)).toEqual([2]);
+  await createHousehold(server, 'Ana');
+  expect(await daysAfter(HOUR)).toEqual([2, 15]);
+  expect(await daysAfter(10 * DAY)).toEqual([2, 25]);
+});
+
+test('a backup that holds a deleted account expires like any other', async () => {
+  const { server, daysAfter } = await steppedServer();
+  const [ana] = await createHousehold(server, 'Ana');
+  await daysAfter(0);
+  await ana.ok('POST', '/account/delete', { eraseContent: true });
+  server.advance(HOUR);
+  await createHousehold(server, 'Eve');
+  expect(await daysAfter(8 * DAY)).toEqual([9]);
+});
+
 test('a server that was off backs up when it starts, without a missing attachment, and check says so', async () => {
   const [host, fresh] = [await scratchHost(), await scratchHost()];
   const env = { BACKUP_DIR: path.join(host.folder, 'elsewhere') };
@@ -166,9 +191,20 @@ describe.runIf(mayMount)('on a disk with room for two backups', () => {
     await restart();
     expect(await files()).toEqual([newer, expect.any(String)]);
 
+    const replaced = backupFileFor(
+      outside,
+      'before-restore',
+      Date.now() - 4 * DAY,
+    );
+    await writeFile(replaced, 'The only copy of what a restore replaced');
+    await rename(newer, older);
+    await rename((await files()).at(-1), newer);
+    await restart();
+    expect(await files()).toEqual([replaced, newer, expect.any(String)]);
+
     const last = nightsAgo(1.5);
-    await rename((await files())[1], last);
-    await rm(newer);
+    await rename((await files()).at(-1), last);
+    await Promise.all([rm(newer), rm(replaced)]);
     await upload(12);
     await restart();
     expect(await readdir(path.dirname(last))).toEqual([path.basename(last)]);

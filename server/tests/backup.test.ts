@@ -73,6 +73,26 @@ test.each(moves)(
   },
 );
 
+test.each(moves)(
+  'what waits in Recently deleted on %s can be restored on %s, with its files and links',
+  async (from, to) => {
+    const [old, fresh] = [await scratchHost(from), await scratchHost(to)];
+    const { owner, member, ids } = await createFullHousehold(await old.serve());
+    await member.ok('DELETE', `/records/item/${ids.item}`);
+    const { deleted } = await owner.ok('GET', '/deleted');
+    expect(deleted).toMatchObject([{ type: 'item' }, { type: 'part' }]);
+    const file = path.join(old.folder, 'home.tgz');
+    expect(await old.run(['backup', file])).toMatchObject(succeeded);
+
+    expect(await fresh.run(['restore', file])).toMatchObject(succeeded);
+    owner.url = (await fresh.serve()).url;
+    expect(await owner.ok('GET', '/deleted')).toEqual({ deleted });
+    await owner.ok('POST', `/deleted/item/${ids.item}/restore`);
+    expect(await download(owner, ids.attachment)).toEqual(pdfOfSize(100));
+    expect(await owner.all('cost')).toMatchObject([{ itemId: ids.item }]);
+  },
+);
+
 test('a backup taken under writes and deletions is consistent', async () => {
   const [host, fresh] = [await scratchHost(), await scratchHost()];
   const [ana, ben] = await createHousehold(await host.serve(), 'Ana', 'Ben');
@@ -83,6 +103,7 @@ test('a backup taken under writes and deletions is consistent', async () => {
     const buzz = await ana.put('buzz', { title: 'Fix', assigneeId: ben.id });
     await ben.ok('POST', `/buzzes/${buzz.id}/done`, { costCents: 1 });
     await ana.ok('DELETE', `/records/item/${item.id}`);
+    await ana.ok('DELETE', `/deleted/item/${item.id}`);
   }
   // More rows than are copied at a time.
   await Promise.all(Array.from({ length: 100 }, repair));

@@ -128,6 +128,34 @@ test('removed members and erased accounts stay out, however often it is restored
   expect(await readdir(inData(host, 'files'))).toEqual([]);
 });
 
+test('an erased account’s files do not come back in Recently deleted', async () => {
+  const { host, server, ana, cy, item } = await backedUp();
+  await ana.ok('DELETE', `/records/item/${item.id}`);
+  await succeed(host, 'backup', 'trashed.tgz');
+  await cy.ok('POST', '/account/delete', { eraseContent: true });
+  await server.stop();
+  await succeed(host, 'restore', 'trashed.tgz', '--replace');
+  expect(await readdir(inData(host, 'files'))).toEqual([]);
+  await serveTo(host, ana);
+  await ana.ok('POST', `/deleted/item/${item.id}/restore`);
+  expect(await ana.all('attachment')).toEqual([]);
+});
+
+test('on a new machine, restoring an older backup first does not let in whom a newer one keeps out', async () => {
+  const { host, file: monday, ana, ben, cy } = await backedUp();
+  await ana.ok('DELETE', `/households/members/${ben.id}`);
+  await cy.ok('POST', '/account/delete', {});
+  const tuesday = path.join(host.folder, 'tuesday.tgz');
+  await succeed(host, 'backup', tuesday);
+  const fresh = await scratchHost();
+  for (const file of [monday, tuesday])
+    await succeed(fresh, 'restore', file, '--replace');
+  await serveTo(fresh, ana, ben, cy);
+  expect((await ben.call('GET', '/sync')).status).toBe(403);
+  expect((await cy.call('GET', '/sync')).status).toBe(401);
+  expect(await ana.all('membership')).toMatchObject([{ userId: ana.id }]);
+});
+
 test('a deleted household stays deleted, unless it is restored to an empty place', async () => {
   const { host, server, file, ana } = await backedUp();
   await ana.ok('DELETE', '/households');

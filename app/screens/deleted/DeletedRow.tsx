@@ -7,7 +7,9 @@ import { StyleSheet, Text, View } from 'react-native';
 import Button from '../../components/Button';
 import Tag from '../../components/Tag';
 import { confirmFirst } from '../../context/confirmation';
+import { useSession } from '../../context/session';
 import { formatDay, formatMoment } from '../../data/dates';
+import { backupNote } from '../../data/settingsWording';
 import { useToday } from '../../hooks/clock';
 import { useHousehold, useMemberName } from '../../hooks/household';
 import { endToastAbout } from '../../interaction/toasts';
@@ -40,6 +42,7 @@ export default function DeletedRow({
 }: Props): ReactNode {
   const theme = useTheme();
   const { call } = useHousehold();
+  const backupDays = useSession(({ account }) => account?.backupDays);
   const { type, id, name, parentName, deletedAt, deletedBy } = entry;
   const who = useMemberName()(deletedBy, 'you');
   const when = formatMoment(deletedAt, useToday());
@@ -60,7 +63,7 @@ export default function DeletedRow({
     const rest = children && `, with every ${children} that it had`;
     const isSure = await confirmFirst({
       title: `Delete this ${noun} for good?`,
-      message: `“${title}” is erased for everyone${rest}. This cannot be undone.`,
+      message: `“${title}” is erased for everyone${rest}. This cannot be undone. ${backupNote(backupDays)}`,
       yes: 'Delete for good',
     });
     if (!isSure) return;

@@ -18,7 +18,7 @@ function describe(
     : 'None yet.';
   if (days === 0) return `${last} Nightly backups are off on this server.`;
   return failing
-    ? `${last} Whoever hosts the server can run “household-chore-list check” to see why.`
+    ? `${last} The latest try failed. Whoever hosts the server can run “household-chore-list check” to see why.`
     : `${last} The server takes one each night, and keeps it for ${counted(days, 'day')}.`;
 }
 

@@ -1,6 +1,5 @@
 import { existsSync } from 'node:fs';
-import { realpath, rm } from 'node:fs/promises';
-import path from 'node:path';
+import { rm } from 'node:fs/promises';
 import { DAY, HOUR } from '@household/core/models/time';
 import { sql } from 'kysely';
 import type { Logger } from 'pino';
@@ -15,10 +14,10 @@ import { type Settings, SetupError } from '../../system/settings';
 import {
   backupFileFor,
   backupFolderOf,
+  expendableBackups,
   freeRoom,
   lastGoodBackup,
   type Occasion,
-  olderBackups,
   prepareBackupFolder,
 } from './backupFolder';
 import { readOutcome, recordOutcome } from './backupStatus';
@@ -28,21 +27,18 @@ import { type Backup, takeBackup } from './takeBackup';
 const NIGHTLY_HOUR = 3;
 
 /**
- * Takes a backup into BACKUP_DIR, first deleting older ones if it needs their room. `inUse` is an
- * archive that is being restored, and must stay.
+ * Takes a backup into BACKUP_DIR, first deleting older ones if it needs their room. `keep` is an
+ * archive that must not be deleted, such as one that is being restored.
  */
 export async function backUpToFolder(
   database: Database,
   settings: Settings,
   occasion: Occasion,
-  { now = Date.now(), inUse }: { now?: number; inUse?: string } = {},
+  { now = Date.now(), keep }: { now?: number; keep?: string } = {},
 ): Promise<Backup & { file: string }> {
   await prepareBackupFolder(settings);
   const file = backupFileFor(settings, occasion, now);
-  const spared = inUse && path.basename(await realpath(inUse));
-  const expendable = (await olderBackups(settings, now)).filter(
-    older => path.basename(older.file) !== spared,
-  );
+  const expendable = await expendableBackups(settings, now, keep);
   const taken = await takeBackup(database, settings, file, bytes =>
     freeRoom(settings, expendable, bytes),
   );
@@ -127,17 +123,41 @@ async function isNightlyDue({
   return Boolean(await anyAccount.executeTakeFirst());
 }
 
-async function takeNightly({
+/**
+ * Returns the newest backup from before this database's first account. It may be the only copy of a
+ * database that was lost, so a sign-in on the empty replacement must not get it deleted. After a
+ * deletion here there is none, because backups were promised to keep the deleted data only so long.
+ */
+async function lastBackupOfFormerDatabase({
   settings,
-  log,
-  now,
-  database,
-}: Services): Promise<void> {
+  database: { db },
+}: Services): Promise<string | undefined> {
+  const anyDeletion = await db
+    .selectFrom('deletedAccounts')
+    .select('idHash')
+    .unionAll(db.selectFrom('deletedHouseholds').select('idHash'))
+    .limit(1)
+    .executeTakeFirst();
+  const firstAccount = await db
+    .selectFrom('users')
+    .select('createdAt')
+    .orderBy('createdAt')
+    .limit(1)
+    .executeTakeFirst();
+  if (anyDeletion || !firstAccount) return undefined;
+  return (await lastGoodBackup(settings, firstAccount.createdAt - 1))?.file;
+}
+
+async function takeNightly(
+  { settings, log, now, database }: Services,
+  keep?: string,
+): Promise<void> {
   // The server has a single SQLite connection, which a long snapshot would keep from every request.
   const own = database.dialect === 'sqlite' && (await connect(settings, log));
   try {
     const taken = await backUpToFolder(own || database, settings, 'nightly', {
       now: now(),
+      keep,
     });
     logMissingFiles(log, taken);
     await recordOutcome(settings, { missing: taken.missing });
@@ -150,19 +170,22 @@ async function takeNightly({
   }
 }
 
-async function pruneBackups({
-  settings,
-  database,
-  now,
-}: Services): Promise<void> {
+async function pruneBackups(
+  { settings, database, now }: Services,
+  keep?: string,
+): Promise<void> {
   const life = settings.BACKUP_DAYS * DAY;
   // Going by the trusted time, a clock that jumps does not make every backup expire.
   const from = (await earliestNow(database, now())) - life;
   const until = (await latestNow(database, now())) + life;
-  for (const { file, takenAt } of await olderBackups(settings, now())) {
+  for (const { file, takenAt } of await expendableBackups(
+    settings,
+    now(),
+    keep,
+  )) {
     if (takenAt < from || takenAt > until) await rm(file);
   }
-  const older = await olderBackups(settings, now());
+  const older = await expendableBackups(settings, now(), keep);
   // Old backups also give way to new uploads.
   if (older.length > 0)
     await freeRoom(settings, older, spaceIn(backupFolderOf(settings)).share);
@@ -174,7 +197,8 @@ export async function keepBackups(services: Services): Promise<void> {
   const isInMemory = !DATABASE_URL && !existsSync(sqliteFileIn(DATA_DIR));
   if (BACKUP_DAYS === 0 || isInMemory) return;
   await withBackupLock(services.database, async () => {
-    if (await isNightlyDue(services)) await takeNightly(services);
-    await pruneBackups(services);
+    const keep = await lastBackupOfFormerDatabase(services);
+    if (await isNightlyDue(services)) await takeNightly(services, keep);
+    await pruneBackups(services, keep);
   });
 }

@@ -1,5 +1,14 @@
-import { access, constants, mkdir, readdir, rm, stat } from 'node:fs/promises';
+import {
+  access,
+  constants,
+  mkdir,
+  readdir,
+  realpath,
+  rm,
+  stat,
+} from 'node:fs/promises';
 import path from 'node:path';
+import { partition } from 'es-toolkit/array/partition';
 import { sumBy } from 'es-toolkit/math/sumBy';
 import { explainFailure, type Settings } from '../../system/settings';
 import { roomForArchive } from './room';
@@ -69,14 +78,25 @@ export async function lastGoodBackup(
   return (await listBackups(settings)).findLast(each => each.takenAt <= now);
 }
 
-/** Returns every backup but the last good one, oldest first. */
-export async function olderBackups(
+/**
+ * Returns all backups but the last good one and the file `keep`, in the order that they should give
+ * up their room: oldest first, except that the only copy of what a restore replaced goes last.
+ */
+export async function expendableBackups(
   settings: Settings,
   now: number,
+  keep?: string,
 ): Promise<StoredBackup[]> {
   const all = await listBackups(settings);
   const last = (await lastGoodBackup(settings, now)) ?? all.at(-1);
-  return all.filter(({ file }) => file !== last?.file);
+  const keptName = keep && path.basename(await realpath(keep));
+  const expendable = all.filter(
+    ({ file }) => file !== last?.file && path.basename(file) !== keptName,
+  );
+  return partition(
+    expendable,
+    each => each.occasion !== 'before-restore',
+  ).flat();
 }
 
 /** Deletes these backups in order until `bytes` fit. If deleting all of them would not be enough, deletes none. */
