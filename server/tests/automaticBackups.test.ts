@@ -177,10 +177,11 @@ describe.runIf(mayMount)('on a disk with room for two backups', () => {
       backupFileFor(outside, 'nightly', Date.now() - nights * DAY);
     const files = async () =>
       (await listBackups(outside)).map(({ file }) => file);
-    async function restart() {
+    /** Runs the backup job once. By default the server that stays up has it off, since the test renames backups. */
+    async function restart(BACKUP_DAYS = '0') {
       await server.stop();
       await runCommand([], host.env, { wrapper });
-      server = await host.serve({}, { wrapper });
+      server = await host.serve({ BACKUP_DAYS }, { wrapper });
       ana.url = server.url;
     }
 
@@ -206,7 +207,7 @@ describe.runIf(mayMount)('on a disk with room for two backups', () => {
     await rename((await files()).at(-1), last);
     await Promise.all([rm(newer), rm(replaced)]);
     await upload(12);
-    await restart();
+    await restart('7');
     expect(await readdir(path.dirname(last))).toEqual([path.basename(last)]);
     expect(await ana.ok('GET', '/backups')).toMatchObject({ failing: true });
     expect((await runCommand(['check'], host.env, { wrapper })).output).toMatch(

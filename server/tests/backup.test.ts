@@ -153,6 +153,7 @@ test('restore replaces data only when asked, and never under a running server', 
 test('a damaged or too new backup is refused, and the data stays', async () => {
   const { host, server, file, owner, ids } = await backedUp();
   await owner.ok('DELETE', `/records/attachment/${ids.attachment}`);
+  await owner.ok('DELETE', `/deleted/attachment/${ids.attachment}`);
   const before = await owner.ok('GET', '/sync');
   await server.stop();
   const whole = await readFile(file);
