@@ -42,8 +42,7 @@ export default function RefundSheet({ cost, onClose }: Props): ReactNode {
     refundedCents: cost.refundedCents ? amountText(cost.refundedCents) : '',
   });
   const save = onSubmit(async ({ refundedCents }) => {
-    const amountCents = paidCents - refundedCents;
-    await put('cost', cost.id, { amountCents, refundedCents });
+    await put('cost', cost.id, { refundedCents });
     onClose();
   });
   const advice = cost.refundedCents

@@ -5,6 +5,7 @@ import {
   plainEdits,
   toMember,
 } from '../engine/recordDefinition';
+import { reconcileRefund } from './refunds';
 
 export const costRecord: RecordDefinition<'cost'> = {
   type: 'cost',
@@ -36,6 +37,7 @@ export const costRecord: RecordDefinition<'cost'> = {
       paidBy: draft.context.actorId,
     }),
     setOnce: ['buzzId'],
+    reconcile: reconcileRefund,
     create: (_draft, cost) => ({ ...cost, importId: null, importKey: null }),
   },
 };

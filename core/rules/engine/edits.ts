@@ -157,7 +157,8 @@ function updateRecord<T extends EditableType>(
   const fields = Object.keys(accepted);
   if (base && fields.length === 0) return draft.lost.length === 0;
 
-  const edited = { ...stored, ...accepted, updatedAt: at };
+  const reconciled = rule.reconcile?.(accepted as Patch<T>, stored, base);
+  const edited = { ...stored, ...accepted, ...reconciled, updatedAt: at };
   draft.save(type, {
     ...rule.update(draft, edited, stored),
     ...stampsAfter(stored, fields, { at, by: actorId }, now),
@@ -182,7 +183,10 @@ function putMissing<T extends EditableType>(
   }
   // Restoring a backup can remove a record that a device still has. An edit of that record creates it
   // again from `base`.
-  const known = base ? { ...parsePatch(type, base), ...patch } : patch;
+  const seen = base ? parsePatch(type, base) : undefined;
+  const reconciled =
+    seen && editRuleOf<T>(definition).reconcile?.(patch, seen, base);
+  const known = { ...seen, ...patch, ...reconciled };
   createRecord<T>(draft, definition, known, at, id);
   return true;
 }

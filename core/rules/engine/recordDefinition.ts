@@ -32,6 +32,15 @@ export interface EditRule<T extends EditableType> {
       (draft: Draft, edited: RecordOf<T>, stored: RecordOf<T>) => void
     >
   >;
+  /**
+   * For fields whose values depend on each other. Given the fields that an edit gets to set and the record's current
+   * ones, returns the values to store. `base` is what the edit's author saw, unvalidated.
+   */
+  reconcile?(
+    patch: Partial<FieldsOf<T>>,
+    current: Partial<FieldsOf<T>>,
+    base: unknown,
+  ): Partial<FieldsOf<T>>;
   /** `edited` is the stored record with the new fields laid over it. */
   update(draft: Draft, edited: RecordOf<T>, stored: RecordOf<T>): RecordOf<T>;
 }
