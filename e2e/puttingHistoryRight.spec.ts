@@ -140,3 +140,45 @@ test('a refund lowers the totals, and the cost still shows what was paid', async
     .poll(() => api.get('cost', id))
     .toMatchObject({ amountCents: 110_000, refundedCents: 0 });
 });
+
+test('a refund and another member’s offline correction of the amount both count', async ({
+  members,
+}) => {
+  const [{ page, api }, ben] = await members('Ana', 'Ben');
+  const { id } = await api.put('cost', {
+    description: 'Roof',
+    amountCents: 100_000,
+  });
+  await page.goto(`/cost/${id}`);
+  await ben.page.goto(`/cost/${id}`);
+  await button(ben.page, 'Edit cost').click();
+  await goOffline(ben);
+  await button(page, 'Record a refund').click();
+  await field(page, 'Amount refunded').fill('300');
+  await button(page, 'Save').click();
+  await field(ben.page, 'Amount').fill('1100');
+  await button(ben.page, 'Save').click();
+  await goOnline(ben);
+  for (const each of [page, ben.page])
+    await expect(card(each, 'Roof')).toContainText(
+      '$1,100.00 paid · $300.00 refunded',
+    );
+});
+
+test('an editor that is open while its item is merged saves to the item that stayed', async ({
+  members,
+}) => {
+  const [{ page, api }] = await members('Ana');
+  const kept = await api.put('item', { name: 'CR-V' });
+  const { id } = await api.put('item', { name: 'Honda' });
+  await page.goto(`/item/${id}`);
+  await button(page, 'Edit item').click();
+  await field(page, 'Serial number (optional)').fill('A1');
+  await api.ok('POST', `/items/${id}/merge`, { intoId: kept.id });
+  // The item's page lies hidden beneath the editor, and shows that the merge has arrived.
+  await expect(page.getByText('CR-V').first()).toBeAttached();
+  await button(page, 'Save').click();
+  await expect
+    .poll(() => api.all('item'))
+    .toMatchObject([{ name: 'CR-V', serial: 'A1' }]);
+});

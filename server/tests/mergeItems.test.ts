@@ -100,6 +100,31 @@ test('an edit made before a merge still stands when it arrives after', async () 
   ]);
 });
 
+test('a queued edit of the merged item applies to the item that stayed', async () => {
+  const { ana, ben, kept, twin } = await twins({ notes: 'Salt is low.' });
+  await merge(ana, twin, kept);
+  const edit = { serial: 'B2', notes: 'The door sticks.', base: twin };
+  await ben.put('item', edit, twin.id);
+  const items = await ana.all('item');
+  expect(items).toMatchObject([{ name: 'Dishwasher', serial: 'B2' }]);
+  expect(items[0].notes).toMatch(/^Salt is low\.\s+The door sticks\.$/);
+});
+
+test('a cost and a file that were deleted before a merge are restored to the item that stayed', async () => {
+  const { ana, kept, twin } = await twins();
+  const deleted = Object.entries({
+    cost: await ana.put('cost', { ...pump, itemId: twin.id }),
+    attachment: await attach(ana, twin.id),
+  });
+  for (const [type, { id }] of deleted)
+    await ana.ok('DELETE', `/records/${type}/${id}`);
+  await merge(ana, twin, kept);
+  for (const [type, { id }] of deleted) {
+    await ana.ok('POST', `/deleted/${type}/${id}/restore`, {});
+    expect(await ana.all(type)).toMatchObject([{ id, itemId: kept.id }]);
+  }
+});
+
 test('two members who merge a pair in opposite directions are left with one item', async () => {
   const { ana, ben, kept, twin } = await twins();
   await merge(ana, twin, kept);

@@ -5,6 +5,7 @@ import type {
 } from '@household/core/models/records';
 import { recordDefinitions } from '@household/core/rules/engine/recordDefinitions';
 import { sameValue, valueOf } from '@household/core/rules/engine/fieldStamps';
+import { survivingId } from '@household/core/rules/engine/mergedItems';
 import { type ParamListBase, useNavigation } from '@react-navigation/native';
 import type { NativeStackNavigationProp } from '@react-navigation/native-stack';
 import { pickBy } from 'es-toolkit/object/pickBy';
@@ -120,11 +121,13 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
     // Send only the changed fields, so that another member's change to a different field is kept.
     const changed = record ? changedPart(fields, seen) : fields;
     if (confirmSave && !(await confirmSave(changed))) return;
-    if (record && !sync.records.get(type, id)) {
+    const target = survivingId(sync.records, type, id);
+    if (record && !sync.records.get(type, target)) {
       if (!(await confirmRestore(noun))) return;
       await restore(type, record);
     }
-    if (Object.keys(changed).length > 0) await put(type, id, changed, { seen });
+    if (Object.keys(changed).length > 0)
+      await put(type, target, changed, { seen });
     if (record) await alsoSave?.(changed, fields);
     await files?.attachTo(id);
     if (page && !record) leave(() => navigation.replace(page, { id }));

@@ -3,7 +3,7 @@ import type { RecordReader } from './recordReader';
 
 /**
  * For the id of an item that was merged into another, returns the id of the item that stayed. Any other id is returned
- * unchanged. Links and uploads go through this, so that a write queued before a merge ends up on the right item.
+ * unchanged. Edits, links and uploads go through this, so that a write queued before a merge ends up on the right item.
  */
 export function survivingId(
   records: RecordReader,

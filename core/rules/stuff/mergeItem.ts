@@ -48,15 +48,20 @@ function moveChildren(draft: Draft, from: Item, to: Item): void {
       `Together they have ${files.length} files, and an item can have ${MAX_FILES_PER_ITEM}. Delete some, then merge.`,
     );
   }
-  typesLinkingTo('item').forEach(type =>
-    draft.records.children(type, from.id).forEach(child =>
-      draft.save(type, {
-        ...child,
-        itemId: to.id,
-        ...(type === 'checkup' && { itemRetired: to.retiredOn !== null }),
-      }),
-    ),
-  );
+  typesLinkingTo('item').forEach(type => {
+    const link = {
+      itemId: to.id,
+      ...(type === 'checkup' && { itemRetired: to.retiredOn !== null }),
+    };
+    draft.records
+      .children(type, from.id)
+      .forEach(child => draft.save(type, { ...child, ...link }));
+    // Records in the trash move too, so that they are restored to the item that stayed.
+    draft.records.trashedChildren(type, from.id).forEach(child => {
+      const record = { ...child.trashed.record, ...link };
+      draft.saveTombstone({ ...child, trashed: { ...child.trashed, record } });
+    });
+  });
 }
 
 /**
