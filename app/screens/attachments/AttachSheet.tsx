@@ -37,12 +37,12 @@ export default function AttachSheet({ holder, onClose }: Props): ReactNode {
 
   const add = async (source: FileSource): Promise<void> => {
     setProblem(null);
-    const shelf = { type: holder.type, held };
+    const destination = { type: holder.type, held };
     try {
-      const chosen = await chooseFiles(source, shelf);
+      const chosen = await chooseFiles(source, destination);
       if (chosen.length === 0) return;
       const gone = pickerGone();
-      await prepareEach(chosen, shelf, file =>
+      await prepareEach(chosen, destination, file =>
         queueFile(household, holder, kind, file).finally(() =>
           pickedFiles.release(file),
         ),

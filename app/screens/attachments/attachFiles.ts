@@ -55,14 +55,14 @@ function checked(file: PickedFile): PickedFile {
 }
 
 /** The type of record that files are being picked for, and how many files that record already has. */
-interface Shelf {
+interface Destination {
   type: HolderType;
   held: number;
 }
 
 export async function chooseFiles(
   source: FileSource,
-  { type, held }: Shelf,
+  { type, held }: Destination,
 ): Promise<PickedFile[]> {
   // Check the limit before the camera opens, so that nobody takes a photo that cannot be kept.
   if (held >= MAX_FILES_PER_ITEM)
@@ -76,7 +76,7 @@ export async function chooseFiles(
  */
 export async function prepareEach(
   chosen: PickedFile[],
-  { type, held }: Shelf,
+  { type, held }: Destination,
   take: (file: PickedFile) => unknown,
 ): Promise<void> {
   let room = MAX_FILES_PER_ITEM - held;

@@ -61,10 +61,10 @@ export function usePickedFiles(type: FormFiles['type'], id = ''): FormFiles {
     picked,
     drop,
     async pick(source) {
-      const shelf = { type, held: saved + picked.length };
-      const chosen = await chooseFiles(source, shelf);
+      const destination = { type, held: saved + picked.length };
+      const chosen = await chooseFiles(source, destination);
       await oneAtATime(() =>
-        prepareEach(chosen, shelf, file => hold([...held.current, file])),
+        prepareEach(chosen, destination, file => hold([...held.current, file])),
       );
     },
     attachTo: holderId =>

@@ -1,6 +1,5 @@
 import type { Buzz } from '@household/core/models/records';
 import { costOfDone } from '@household/core/rules/costs/costs';
-import { memoize } from 'es-toolkit/function/memoize';
 import { memo, type ReactNode, useState } from 'react';
 import { useWatch } from 'react-hook-form';
 import { Text } from 'react-native';

@@ -68,7 +68,7 @@ export default function CostOverview({
       grouping === 'date'
         ? costLines(listed)
         : groupLines(groupsOf(listed, grouping, records, nameOf), openIds),
-    // eslint-disable-next-line react-hooks/exhaustive-deps -- `records` is one object for good; `items` says when it changed
+    // eslint-disable-next-line react-hooks/exhaustive-deps -- `records` never changes identity, so `items` triggers the recompute
     [listed, grouping, openIds, records, items, nameOf],
   );
 

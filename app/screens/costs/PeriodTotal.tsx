@@ -8,7 +8,6 @@ import {
 } from '@household/core/rules/costs/costTotals';
 import { memo, type ReactNode } from 'react';
 import HeadlineCard from '../../components/HeadlineCard';
-import { counted } from '../../data/wording';
 import { useToday } from '../../hooks/clock';
 import { useMoney } from '../../hooks/household';
 

@@ -11,7 +11,7 @@ import { useCosts } from '../../hooks/useCosts';
 const OFFERED = 8;
 const wordsOf = (provider: Provider): string => provider.name;
 
-/** Who did the work and their number. Those used before are offered, narrowed by what is typed. */
+/** The fields for who did the work and their phone number. Earlier providers that match the typed name are offered. */
 export default function ProviderFields(): ReactNode {
   const {
     setValue,

@@ -60,7 +60,7 @@ export default function ItemDetail({
       {repairs ? (
         <>
           <ItemFigures item={item} costs={repairs} />
-          <ItemRepairs item={item} repairs={repairs} />
+          <ItemRepairs repairs={repairs} />
         </>
       ) : (
         <HeadlineCard label="Lifetime repairs" figure="Loading…" />

@@ -1,4 +1,4 @@
-import type { Cost, Item } from '@household/core/models/records';
+import type { Cost } from '@household/core/models/records';
 import {
   ALL_TIME,
   recentTrend,
@@ -26,13 +26,12 @@ function describeTrend(
 }
 
 interface Props {
-  item: Item;
   /** Newest first. */
   repairs: readonly Cost[];
 }
 
 /** Charts an item's repair costs by year, above the list of its repairs. Choosing a bar filters the list. */
-export default function ItemRepairs({ item, repairs }: Props): ReactNode {
+export default function ItemRepairs({ repairs }: Props): ReactNode {
   const money = useMoney();
   const today = useToday();
   const { bars, bar, chooseBar, listed } = useCostSelection(repairs, ALL_TIME);

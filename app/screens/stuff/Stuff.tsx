@@ -13,13 +13,13 @@ import { sortedByText } from '../../data/sorting';
 import { counted } from '../../data/wording';
 import ItemRow from './ItemRow';
 
-type Shelf = ItemCategory | 'retired' | null;
+type ItemFilter = ItemCategory | 'retired' | null;
 
-const inUse: Choice<Shelf>[] = [
+const inUse: Choice<ItemFilter>[] = [
   { value: null, label: 'All' },
   ...categoryChoices,
 ];
-const withRetired: Choice<Shelf>[] = [
+const withRetired: Choice<ItemFilter>[] = [
   ...inUse,
   { value: 'retired', label: 'Retired' },
 ];
@@ -27,9 +27,12 @@ const withRetired: Choice<Shelf>[] = [
 const wordsOf = ({ name, make, modelNumber, serial, notes }: Item): string =>
   [name, make, modelNumber, serial, notes].join(' ');
 
-function isOn(shelf: Shelf, { category, retiredOn }: Item): boolean {
-  if (retiredOn) return shelf === 'retired';
-  return shelf === null || shelf === category;
+function passesFilter(
+  filter: ItemFilter,
+  { category, retiredOn }: Item,
+): boolean {
+  if (retiredOn) return filter === 'retired';
+  return filter === null || filter === category;
 }
 
 function emptyHint(items: readonly Item[], matches: readonly Item[]): string {
@@ -48,10 +51,10 @@ export default function Stuff(): ReactNode {
   const navigation = useNavigation();
   const items = useRecords(records => records.all('item'));
   const [query, setQuery] = useState('');
-  const [chosen, setChosen] = useState<Shelf>(null);
+  const [chosen, setChosen] = useState<ItemFilter>(null);
   const hasRetired = items.some(item => item.retiredOn);
-  const shelf = chosen === 'retired' && !hasRetired ? null : chosen;
-  const category = shelf && shelf !== 'retired' ? shelf : undefined;
+  const filter = chosen === 'retired' && !hasRetired ? null : chosen;
+  const category = filter && filter !== 'retired' ? filter : undefined;
   const sorted = useMemo(() => sortedByText(items, item => item.name), [items]);
   usePreparedSearch(sorted, wordsOf);
   const matches = useMemo(
@@ -59,8 +62,8 @@ export default function Stuff(): ReactNode {
     [sorted, query],
   );
   const found = useMemo(
-    () => matches.filter(item => isOn(shelf, item)),
-    [matches, shelf],
+    () => matches.filter(item => passesFilter(filter, item)),
+    [matches, filter],
   );
 
   return (
@@ -68,7 +71,7 @@ export default function Stuff(): ReactNode {
       title="Stuff"
       refills
       rows={found}
-      filter={`${shelf} ${query}`}
+      filter={`${filter} ${query}`}
       renderRow={renderRow}
       header={
         items.length > 0 && (
@@ -78,7 +81,7 @@ export default function Stuff(): ReactNode {
               sideways
               name="Category"
               choices={hasRetired ? withRetired : inUse}
-              value={shelf}
+              value={filter}
               onChange={setChosen}
             />
           </>
