@@ -182,3 +182,25 @@ test('an editor that is open while its item is merged saves to the item that sta
     .poll(() => api.all('item'))
     .toMatchObject([{ name: 'CR-V', serial: 'A1' }]);
 });
+
+test('an edit of a merged item that loses is reported against the item that stayed', async ({
+  members,
+}) => {
+  const [{ api }, ben] = await members('Ana', 'Ben');
+  const { page } = ben;
+  const kept = await api.put('item', { name: 'CR-V' });
+  const { id } = await api.put('item', { name: 'Honda' });
+  await page.goto(`/item/${id}`);
+  await button(page, 'Edit item').click();
+  await goOffline(ben);
+  await field(page, 'Serial number (optional)').fill('A1');
+  await button(page, 'Save').click();
+  await expect(card(page, 'Details')).toContainText('A1');
+  await api.ok('POST', `/items/${id}/merge`, { intoId: kept.id });
+  await api.put('item', { serial: 'B2' }, kept.id);
+  await goOnline(ben);
+  await button(page, /Tap to review/).click();
+  await expect(text(page, /Serial: A1 \(now B2\)/)).toBeVisible();
+  await expect(text(page, /Ana changed it after you did/)).toBeVisible();
+  await expect(button(page, /^Restore/)).toHaveCount(0);
+});

@@ -9,6 +9,7 @@ import type {
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { Refusal, refusalFrom } from '@household/core/rules/engine/refusal';
 import type { Restorable } from '@household/core/rules/engine/tombstone';
+import { targetIdOf } from '@household/core/rules/engine/mergedItems';
 import { createStore } from 'zustand/vanilla';
 import pLimit from 'p-limit';
 import { Replica } from './replica';
@@ -256,9 +257,13 @@ export class HouseholdSync {
   /** Stores on each refused write who deleted its record, if anyone did, and dismisses the refusals that lost nothing. */
   private reviewRefused(): void {
     this.queue.refused.forEach(write => {
-      const deletion = deletionBehind(write.change, this.records);
-      if (deletion && deletion.at !== write.deletion?.at)
-        this.keep(this.queue.refuse({ ...write, deletion }));
+      // A merged item was not deleted: its lost edits belong to the item that stayed.
+      const id = targetIdOf(write.change, this.records);
+      const change = { ...write.change, id };
+      const deletion = deletionBehind(change, this.records);
+      const isNewlyDeleted = deletion && deletion.at !== write.deletion?.at;
+      if (isNewlyDeleted || id !== write.change.id)
+        this.keep(this.queue.refuse({ ...write, change, deletion }));
     });
     // `isLost` is final only now: before, the records may lack history, or include queued writes that will be refused.
     const { refused, pending } = this.queue;

@@ -1,3 +1,4 @@
+import type { Change } from '../../models/changes';
 import type { RecordType } from '../../models/records';
 import type { RecordReader } from './recordReader';
 
@@ -14,4 +15,11 @@ export function survivingId(
   return (
     records.current(type).find(item => item.mergedIds.includes(id))?.id ?? id
   );
+}
+
+/** Returns the id of the record that a change writes to. An edit of a merged item goes to the item that stayed. */
+export function targetIdOf(change: Change, records: RecordReader): string {
+  return change.name === 'put' && change.body.base
+    ? survivingId(records, change.type, change.id)
+    : change.id;
 }
