@@ -246,7 +246,7 @@ test('a waiting upload can be deleted, and one whose item is gone says so', asyn
   await expect(offlineBanner(ana.page)).toBeVisible();
   await attachFile(ana.page, 'Choose a PDF', pdfFile());
   await attachFile(ana.page, 'Choose a photo', await cameraPhoto(ana.page));
-  await button(ana.page, 'manual.pdf, Waiting').click();
+  await button(ana.page, 'Rename, share or delete manual.pdf').click();
   await button(ana.page, 'Delete manual').click();
   await button(ana.page, 'Delete').click();
   await expect(button(ana.page, /, Waiting$/)).toHaveCount(1);
@@ -344,7 +344,7 @@ testElsewhere(
     const [ana, ben] = await members('Ana', 'Ben');
     await openFurnace(ana, ben);
     await attachFile(ana.page, 'Choose a PDF', pdfFile());
-    await sentTile(ben.page, 'manual.pdf').click();
+    await button(ben.page, 'Rename, share or delete manual.pdf').click();
     expect(await downloaded(ben.page)).toEqual(pdfFile().buffer);
     expect(feed.requests).toEqual([]);
   },

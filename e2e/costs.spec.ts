@@ -163,7 +163,9 @@ test('the year splits by item, category, month and search', async ({
     'Vehicle1 repair · 71%',
     'Home1 repair · 29%',
   ]);
+  await radio(page, 'By date').click();
   await button(page, 'Next month').click();
+  await radio(page, 'By category').click();
   await expect(text(page, 'No repair costs for April 2030.')).toBeVisible();
   await button(page, /Clear filter/).click();
   await expect(rows(page)).toHaveCount(3);

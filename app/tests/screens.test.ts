@@ -85,6 +85,7 @@ test('the keyboard’s return key adds each pasted line as an entry', async () =
 
 test('Costs draws a bar for the month that has a cost', async () => {
   await open('costs');
+  fireEvent.press(await screen.findByRole('radio', { name: 'By date' }));
   const month = await button(/\d{4}: \$45\.00$/);
   await happen(() =>
     fireEvent(month, 'layout', { nativeEvent: { layout: { width: 340 } } }),
@@ -95,7 +96,6 @@ test('Costs draws a bar for the month that has a cost', async () => {
 
 test('Costs shares its year as a CSV file', async () => {
   await open('costs');
-  await button(/\d{4}: \$45\.00$/);
   await press('Import, export and report');
   await press('Export CSV');
   await waitFor(() => expect(system.shared).toHaveLength(1));
