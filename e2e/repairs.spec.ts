@@ -297,6 +297,7 @@ test('in January the year’s total stands over the last twelve months', async (
   await choose(page, 'By date');
   await expect(text(page, 'Last 12 months')).toBeVisible();
   await button(page, 'March 2030: $400.00').click();
+  await choose(page, 'By item');
   await expect(button(page, /^Furnace, \$400.00/)).toBeVisible();
 });
 
