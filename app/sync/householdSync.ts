@@ -9,7 +9,7 @@ import type {
 import type { RecordReader } from '@household/core/rules/engine/recordReader';
 import { Refusal, refusalFrom } from '@household/core/rules/engine/refusal';
 import type { Restorable } from '@household/core/rules/engine/tombstone';
-import { targetIdOf } from '@household/core/rules/engine/mergedItems';
+import { followMerges } from '@household/core/rules/engine/mergedItems';
 import { createStore } from 'zustand/vanilla';
 import pLimit from 'p-limit';
 import { Replica } from './replica';
@@ -258,11 +258,10 @@ export class HouseholdSync {
   private reviewRefused(): void {
     this.queue.refused.forEach(write => {
       // A merged item was not deleted: its lost edits belong to the item that stayed.
-      const id = targetIdOf(write.change, this.records);
-      const change = { ...write.change, id };
+      const change = followMerges(write.change, this.records);
       const deletion = deletionBehind(change, this.records);
       const isNewlyDeleted = deletion && deletion.at !== write.deletion?.at;
-      if (isNewlyDeleted || id !== write.change.id)
+      if (isNewlyDeleted || change !== write.change)
         this.keep(this.queue.refuse({ ...write, change, deletion }));
     });
     // `isLost` is final only now: before, the records may lack history, or include queued writes that will be refused.

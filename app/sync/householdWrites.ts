@@ -8,6 +8,7 @@ import type {
 import type { RecordChange } from '@household/core/models/sync';
 import { recordsUnder } from '@household/core/rules/engine/cascade';
 import { editableNamesOf } from '@household/core/rules/engine/fieldStamps';
+import { survivingId } from '@household/core/rules/engine/mergedItems';
 import {
   isRestorable,
   type Restorable,
@@ -67,7 +68,8 @@ export function writesOf(sync: HouseholdSync): HouseholdWrites {
   return {
     async put(type, id, fields, { seen, ifAbsent } = {}) {
       await sync.write(at => {
-        const stored: AnyRecord | undefined = sync.records.get(type, id);
+        const target = survivingId(sync.records, type, id);
+        const stored: AnyRecord | undefined = sync.records.get(type, target);
         const base = stored && { ...editablePartOf(type, stored), ...seen };
         const updatedAt = stampAfter(stored?.updatedAt, at);
         const body = { ...fields, base, ifAbsent, updatedAt };

@@ -100,13 +100,17 @@ test('an edit made before a merge still stands when it arrives after', async () 
   ]);
 });
 
-test('a queued edit of the merged item applies to the item that stayed', async () => {
+test('a queued edit of the merged item applies to the item that stayed, but does not rename or retire it', async () => {
   const { ana, ben, kept, twin } = await twins({ notes: 'Salt is low.' });
   await merge(ana, twin, kept);
   const edit = { serial: 'B2', notes: 'The door sticks.', base: twin };
   await ben.put('item', edit, twin.id);
+  const retiring = { name: 'Duplicate', retiredOn: '2020-01-01', base: twin };
+  await ben.put('item', retiring, twin.id);
   const items = await ana.all('item');
-  expect(items).toMatchObject([{ name: 'Dishwasher', serial: 'B2' }]);
+  expect(items).toMatchObject([
+    { name: 'Dishwasher', retiredOn: null, serial: 'B2' },
+  ]);
   expect(items[0].notes).toMatch(/^Salt is low\.\s+The door sticks\.$/);
 });
 

@@ -126,8 +126,7 @@ function OpenEditor<T extends EditableType, Typed extends FieldValues>({
       if (!(await confirmRestore(noun))) return;
       await restore(type, record);
     }
-    if (Object.keys(changed).length > 0)
-      await put(type, target, changed, { seen });
+    if (Object.keys(changed).length > 0) await put(type, id, changed, { seen });
     if (record) await alsoSave?.(changed, fields);
     await files?.attachTo(id);
     if (page && !record) leave(() => navigation.replace(page, { id }));

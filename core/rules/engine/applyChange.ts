@@ -25,6 +25,7 @@ import { emptyJar, tickKidChore, untickKidChore } from '../kids/jar';
 import { requireMember } from '../household/members';
 import { mergeItem } from '../stuff/mergeItem';
 import { adjustPart, recountPart } from '../stuff/parts';
+import { followMerges } from './mergedItems';
 import { parseOrRefuse } from './refusal';
 import { restoreRecord, updateTrashAfterPut } from './restoring';
 import { setChoreTurn } from '../routines/schedule';
@@ -86,8 +87,9 @@ interface ChangeResult {
  * Applies a member's write to the draft. The app calls this to show the result at once, and the server
  * calls it again to store the result. Throws a `Refusal` if the write is not allowed.
  */
-export function applyChange(draft: Draft, change: Change): ChangeResult {
+export function applyChange(draft: Draft, sent: Change): ChangeResult {
   requireMember(draft);
+  const change = followMerges(sent, draft.records);
   const { name, id, body } = change;
   const type = typeChangedBy(change);
   const resultOf = (applied: boolean, recordId = id): ChangeResult => ({

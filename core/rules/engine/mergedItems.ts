@@ -1,3 +1,4 @@
+import { omit } from 'es-toolkit/object/omit';
 import type { Change } from '../../models/changes';
 import type { RecordType } from '../../models/records';
 import type { RecordReader } from './recordReader';
@@ -17,9 +18,13 @@ export function survivingId(
   );
 }
 
-/** Returns the id of the record that a change writes to. An edit of a merged item goes to the item that stayed. */
-export function targetIdOf(change: Change, records: RecordReader): string {
-  return change.name === 'put' && change.body.base
-    ? survivingId(records, change.type, change.id)
-    : change.id;
+/**
+ * Turns an edit of a merged item into an edit of the item that stayed, and returns any other change as it is.
+ * As in the merge itself, the item that stayed keeps its name, and stays retired or in use.
+ */
+export function followMerges(change: Change, records: RecordReader): Change {
+  if (change.name !== 'put' || !change.body.base) return change;
+  const id = survivingId(records, change.type, change.id);
+  if (id === change.id) return change;
+  return { ...change, id, body: omit(change.body, ['name', 'retiredOn']) };
 }
