@@ -25,6 +25,7 @@ test('twins are told apart and merged offline, and another member’s queued cos
   });
   await ben.page.goto(`/item/${twin.id}`);
   await expect(card(ben.page, 'Lifetime repairs')).toContainText('$120.00');
+  await expect(card(ben.page, 'Warranty')).toHaveCount(0);
   await goOffline(ben);
   await attachFile(ben.page, 'Choose a PDF', pdfFile());
   await button(ben.page, 'Add cost').click();
@@ -65,6 +66,7 @@ test('a rename that makes twins offers to merge them', async ({ members }) => {
   await button(page, 'Save').click();
   await button(page, 'Merge').click();
   await expect(page.getByRole('heading', { name: 'CR-V' })).toBeVisible();
+  await expect(card(page, 'Age')).toHaveCount(0);
   await expect
     .poll(() => api.all('item'))
     .toMatchObject([{ name: 'CR-V', serial: 'A1' }]);

@@ -35,7 +35,8 @@ test('a buzz carries a quote, and its Done records the repair in its own words',
   await expect.poll(() => opened.url()).toMatch(/^blob:/);
   await page.bringToFront();
 
-  await button(page, /^On it/).click();
+  // The buzz's toast may still be up, with a second On it.
+  await button(page, 'On it').first().click();
   await button(page, /^Done/).click();
   await field(page, 'Cost (optional)').fill('450');
   await field(page, 'Description').fill('New relief valve');
