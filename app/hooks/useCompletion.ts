@@ -62,7 +62,7 @@ export function useCompletion(repeating: Repeating): Completing {
         label: 'Add cost',
         onPress: () => navigation.navigate('CostEditor', { checkupId: id }),
       };
-      void showToast({
+      showToast({
         tone: 'news',
         title: `Done: ${title}`,
         detail: `Next due ${dueNow()}`,

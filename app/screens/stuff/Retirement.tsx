@@ -12,7 +12,7 @@ export function useRetire(): (item: Item) => Promise<void> {
   const { put } = useHousehold();
   return async ({ id, name }) => {
     await put('item', id, { retiredOn: today() });
-    void showToast({
+    showToast({
       tone: 'news',
       title: `Retired: ${name}`,
       detail: 'Its checkups stop. Its costs and files stay.',
