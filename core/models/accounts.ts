@@ -24,7 +24,7 @@ function typedCode(prompt: string): z.ZodString {
     .max(64, prompt);
 }
 
-/** The message of a 401 for a deleted account. It is the only 401 after which a device erases its data. */
+/** The message of a 401 for a deleted account. It is the only 401 after which a device erases its unsent work too. */
 export const ACCOUNT_DELETED = 'This account was deleted.';
 
 export const user = z.object({

@@ -114,14 +114,14 @@ export interface Tables {
     emailAt: number | null;
     emailTries: number;
     confirmedAt: number | null;
-    /** Its place among its member's phone alerts. Withdrawing it moves it to the end. */
+    /** The notification's position among its member's phone alerts. Withdrawing the alert moves it to the end. */
     alertStamp: number | null;
-    /** When it was written to a listening phone. */
+    /** When the alert was sent to a listening phone. */
     alertedAt: number | null;
-    /** When its words first went out by alert or email, or were confirmed by an app. */
+    /** When the notification first went out by alert or email, or was confirmed by an app. */
     toldAt: number | null;
   };
-  /** One row for each member who has them on. */
+  /** One row for each member who has phone alerts on. */
   phoneAlerts: {
     userId: string;
     topicHash: string;
