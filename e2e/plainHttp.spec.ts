@@ -1,6 +1,6 @@
 import { createHousehold } from '@household/server/testing/apiUser';
 import { findTestBrowser } from '@household/scripts/programs';
-import { button, expect, tab, test } from './support/fixtures';
+import { expect, tab, test } from './support/fixtures';
 import {
   attachFile,
   finishBuzz,

@@ -121,6 +121,9 @@ test('a backup taken under writes and deletions is consistent', async () => {
   const done = (await ana.all('buzz')).filter(buzz => buzz.status === 'done');
   expect(done.length).toBeGreaterThanOrEqual(100);
   expect(await ana.all('cost')).toHaveLength(done.length);
+  // The snapshot may fall between an item's delete and its erasure, when its file must still be there.
+  for (const { id } of (await ana.ok('GET', '/deleted')).deleted)
+    await ana.ok('POST', `/deleted/item/${id}/restore`);
   const keys = (await ana.all('attachment')).map(each => each.storageKey);
   expect((await filesOf(fresh)).sort()).toEqual(keys.sort());
 });

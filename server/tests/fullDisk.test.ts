@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { existsSync } from 'node:fs';
 import { readdir, rm, statfs, writeFile } from 'node:fs/promises';
-import { describe, expect, onTestFinished, test } from 'vitest';
+import { describe, expect, test } from 'vitest';
 import { createHousehold } from '../testing/apiUser';
 import { scratchHost } from '../testing/scratchHost';
 import { mayMount, mountSmallDisk } from '../testing/smallDisk';

@@ -4,7 +4,6 @@ import { Refusal } from '@household/core/rules/engine/refusal';
 import * as z from 'zod';
 import { readRoute, type Route, writeRoute } from '../../http/route';
 import { SERVER } from '../../records/householdWriter';
-import type { Services } from '../../services/services';
 import { endPhoneAlerts, replaceTopic } from './alerts/topics';
 import { readReach } from './readReach';
 import { closeNotifications } from './deliveryState';

@@ -80,7 +80,7 @@ function confirmCost({ currency, form }: Submission, cents: number): string {
  * and is not an error. A typed reply is sent with "On it" and Done too, so that it is not lost.
  */
 const steps: Record<AnswerStep, (submission: Submission) => Promise<string>> = {
-  'on-it': async function (submission) {
+  'on-it': async submission => {
     const { buzz, actor, form } = submission;
     if (form.text) await sendReply(submission);
     const isRepeat =
