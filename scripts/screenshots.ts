@@ -6,7 +6,7 @@ import { findChromium } from './programs';
 import { root } from './run';
 import { fillSampleHousehold } from './sample/sampleHousehold';
 
-/** Late in a year, so that the chart has bars, and fixed, so that the pictures change only with the app. */
+/** Late in a year, so that Costs has plenty to show, and fixed, so that the pictures change only with the app. */
 const NOW = Date.parse('2026-11-17T18:30:00Z');
 
 const server = await startTestServer(
@@ -52,7 +52,10 @@ try {
   await shoot('buzz');
 
   await page.goto(`${server.url}/costs`);
-  await page.getByTestId('bar').first().waitFor();
+  await page
+    .getByText(/^\d+\srepairs/)
+    .first()
+    .waitFor();
   await shoot('costs');
 } finally {
   await browser.close();
