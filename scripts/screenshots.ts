@@ -52,10 +52,7 @@ try {
   await shoot('buzz');
 
   await page.goto(`${server.url}/costs`);
-  await page
-    .getByText(/^\d+\srepairs/)
-    .first()
-    .waitFor();
+  await page.getByRole('button', { name: /^Family car/ }).waitFor();
   await shoot('costs');
 } finally {
   await browser.close();
