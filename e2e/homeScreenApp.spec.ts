@@ -90,6 +90,27 @@ iPhoneTest(
 );
 
 iPhoneTest(
+  'a chore’s picked next turn survives that reload',
+  async ({ iPhone: { page, ana, ben } }) => {
+    await ana.put('choreRule', {
+      title: 'Bins',
+      intervalCount: 1,
+      intervalUnit: 'weeks',
+      startDate: '2020-01-07',
+      rotation: [ben.id, ana.id],
+    });
+    await openRow(page, 'Bins');
+    await button(page, 'Edit chore').tap();
+    await choose(page, 'Ana');
+    await dropIndexedDb(page);
+    await button(page, 'Save').tap();
+    await expect
+      .poll(() => ana.all('choreRule'))
+      .toMatchObject([{ turnIndex: 1 }]);
+  },
+);
+
+iPhoneTest(
   'a reply, a Done sheet’s cost and a list entry also survive that reload',
   async ({ iPhone: { page, ana, ben } }) => {
     await ana.put('buzz', { title: 'Fix sink', assigneeId: ben.id });

@@ -10,6 +10,7 @@ import RecordEditor from '../../components/forms/RecordEditor';
 import TextField from '../../components/forms/TextField';
 import { today } from '../../hooks/clock';
 import { useHousehold, useRecord } from '../../hooks/household';
+import { useReloadDraft } from '../../hooks/useReloadDraft';
 import type { ScreenProps } from '../routes';
 import NextTurnField from './NextTurnField';
 import RotationField from './RotationField';
@@ -37,6 +38,7 @@ export default function ChoreEditor({
   const { userId, act, sync } = useHousehold();
   const stored = useRecord('choreRule', id);
   const [nextId, setNextId] = useState<string>();
+  useReloadDraft<string>('next turn', () => nextId, setNextId);
   const saveTurn = async (): Promise<void> => {
     const saved = id && sync.records.get('choreRule', id);
     if (saved && nextId && saved.rotation.includes(nextId))
