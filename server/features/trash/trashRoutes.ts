@@ -31,6 +31,8 @@ async function listTrash(
     .leftJoin('records as parent', join =>
       join
         .onRef('parent.id', '=', 'own.parentId')
+        // Naming every type lets SQLite use the primary key. It would otherwise scan the household for each row.
+        .on('parent.type', 'in', recordTypes)
         .onRef('parent.householdId', '=', 'own.householdId'),
     )
     .select(['own.type', 'own.id', 'own.deletedAt', 'own.deletedBy'])
