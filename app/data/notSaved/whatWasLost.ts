@@ -116,6 +116,12 @@ export function describeFields(
   });
 }
 
+/** Ids, days and choices are strings too, but have schemas of other kinds. */
+function isFreeText(schema: unknown): boolean {
+  const inner = schema instanceof z.ZodOptional ? schema.unwrap() : schema;
+  return inner instanceof z.ZodString;
+}
+
 /** The fields of a write that hold typed words or an amount. */
 export function typedFieldsOf(change: Change): string[] {
   const schema: z.ZodObject | undefined =
@@ -124,10 +130,9 @@ export function typedFieldsOf(change: Change): string[] {
       : actions[change.name].body;
   return Object.entries(schema?.shape ?? {})
     .filter(([name, field]) =>
-      // Ids, days and choices have schemas of other kinds.
       name.endsWith('Cents')
         ? typeof change.body[name] === 'number'
-        : field instanceof z.ZodString && change.body[name],
+        : isFreeText(field) && change.body[name],
     )
     .map(([name]) => name);
 }
